@@ -7,7 +7,7 @@ import { ROWS_PER_STATEMENT } from '../db/sql';
 import { removeSavedMail } from '../notices/mailer';
 import { withdrawMessages } from '../notices/outbox';
 import { cancelBookings } from './cancel';
-import { findSeats } from './queries';
+import { findSeats, type Seat } from './queries';
 
 const SESSIONS_AT_A_TIME = 25;
 
@@ -34,21 +34,31 @@ async function forget(context: Context, choose: (tx: Database) => Promise<string
   await removeSavedMail(settings, forgotten);
 }
 
-/** For "Delete my details". It frees the device's upcoming seats, even within the last day, and sends no mail. */
+/**
+ * For someone who asks to be erased. It frees their upcoming seats, even within the last day, and sends no mail.
+ * `choose` runs in the same transaction, under the seat lock.
+ */
+export function eraseSeats(context: Context, choose: (tx: Database) => Promise<Seat[]>): Promise<void> {
+  return forget(context, async (tx) => {
+    const now = context.now();
+    const seats = await choose(tx);
+    for (const { booking } of seats.filter(({ session }) => now < session.startsAt)) {
+      await cancelBookings(tx, { column: 'id', id: booking.id, by: 'learner', tell: false }, now);
+    }
+    return seats.map(({ booking }) => booking.id);
+  });
+}
+
+/** For "Delete my details". */
 export function eraseDevice(
   context: Context,
   deviceHash: string,
   alsoInTransaction?: (tx: Database) => Promise<unknown>,
 ): Promise<void> {
-  return forget(context, async (tx) => {
-    const now = context.now();
-    const seats = await findSeats(tx, 'deviceHash', [deviceHash]);
-    for (const { booking } of seats.filter(({ session }) => now < session.startsAt)) {
-      await cancelBookings(tx, { column: 'id', id: booking.id, by: 'learner', tell: false }, now);
-    }
+  return eraseSeats(context, async (tx) => {
     await tx.deleteFrom('outbox').where('recipient', '=', deviceHash).execute();
     await alsoInTransaction?.(tx);
-    return seats.map(({ booking }) => booking.id);
+    return findSeats(tx, 'deviceHash', [deviceHash]);
   });
 }
 

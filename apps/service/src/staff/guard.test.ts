@@ -7,6 +7,7 @@ import { signedIn, staffClient } from './testing';
 /** Who may use what, written apart from the routes. Any route that is not named is an administrator's. */
 const expectedRoles = [
   [/^\w+ \/(sign-in|welcome)/, 'anyone'],
+  [/^POST \/bookings\/:id\/erase$/, 'coordinator'],
   [/^\w+ \/(account|bookings|overview)/, 'instructor'],
   [/^(GET|HEAD) \/sessions/, 'instructor'],
   [/^POST \/sessions\/:id\/bookings$/, 'instructor'],

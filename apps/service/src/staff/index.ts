@@ -12,6 +12,7 @@ import { uploadRoutes } from './uploads/routes';
 import { serveUploads } from './uploads/serve';
 import { deleteUnusedUploads } from './uploads/unused';
 import { aedRoutes } from './work/aeds';
+import { bookingRoutes } from './work/bookings';
 import { mailRoutes } from './work/mail';
 import { newsRoutes } from './work/news';
 import { overviewRoutes } from './work/overview';
@@ -34,6 +35,7 @@ export const staff: Subject = {
     sessionRoutes,
     placeRoutes,
     rosterRoutes,
+    bookingRoutes,
     mailRoutes,
     aedRoutes,
     newsRoutes,

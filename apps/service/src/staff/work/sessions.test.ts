@@ -1,3 +1,5 @@
+import { readdir } from 'node:fs/promises';
+import { join } from 'node:path';
 import { DAY, HOUR } from '@cpr/core/time';
 import { readSheet } from 'read-excel-file/node';
 import { describe, expect, test } from 'vitest';
@@ -5,7 +7,9 @@ import { bookingMail } from '../../bookings/mail';
 import { addBooking } from '../../bookings/testing';
 import { addSession, sessionDetails } from '../../courses/testing';
 import { deliver } from '../../notices/delivery';
+import { registerTestDevice } from '../../push/testing';
 import { freePort } from '../../testing/free-port';
+import { readEverything } from '../../testing/lived-in';
 import { databases, testService } from '../../testing/vitest';
 import { signedIn } from '../testing';
 
@@ -110,6 +114,43 @@ describe.each(databases)('sessions and rosters on %s', (database) => {
       ['=测试 学员', '91234567'],
       ['Test Caller', '61234567'],
     ]);
+  });
+
+  test('erasing a caller leaves nothing of them, frees their next seat, and spares who shares their number', async () => {
+    const { app, context, clock, clerk, read } = await desk(database);
+    const past = await addSession(context, { startsAt: START + HOUR });
+    const next = await addSession(context);
+    const book = async ({ id }, person) => (await clerk.post(`/sessions/${id}/bookings`, person)).json();
+    const attended = await book(past, { ...caller, email: 'caller@example.com' });
+    await clerk.post(`/bookings/${attended.id}/attendance`, { ...attended, status: 'attended' });
+    await deliver(context, bookingMail);
+    const { deviceId } = await addBooking(context, next.id, { fullName: 'TEST CALLER', mobile: '61234567' });
+    await registerTestDevice(app, 'caller', { deviceId });
+    await book(next, { ...caller, fullName: 'Test Spouse' });
+    clock.now += 2 * DAY;
+    const names = async (query) => (await read(`/bookings?${query}`)).data.map(({ fullName }) => fullName);
+    expect(await names('q=caller')).toEqual(['TEST CALLER']);
+    expect(await names('q=caller&show=all')).toEqual(['Test Caller', 'TEST CALLER']);
+
+    expect((await clerk.post(`/bookings/${attended.id}/erase`)).json()).toEqual({ erased: 2 });
+    const rows = Object.values(await readEverything(context.db)).flat();
+    expect(rows.filter((row) => /test.caller|caller@/i.test(row))).toEqual([]);
+    const savedMail = await readdir(join(context.settings.DATA_DIR, 'mail'), { recursive: true });
+    expect(savedMail).toEqual([]);
+    expect(await names('q=61234567&show=all')).toEqual(['Test Spouse']);
+    expect((await read(`/sessions/${next.id}`)).seatsTaken).toBe(1);
+    expect((await read(`/sessions/${past.id}/roster`)).entries).toMatchObject([{ status: 'attended' }]);
+    const log = await context.db.selectFrom('auditLog').select('summary').execute();
+    expect(log.filter(({ summary }) => summary.startsWith('Erased on request'))).toHaveLength(2);
+    expect((await clerk.post(`/bookings/${attended.id}/erase`)).json()).toEqual({ erased: 0 });
+  });
+
+  test('erasing one seat that has no number leaves the others of that name', async () => {
+    const { context, clerk, read } = await desk(database);
+    const path = `/sessions/${(await addSession(context, { seatsTaken: 3 })).id}`;
+    const [seat] = (await read(`${path}/roster`)).entries;
+    expect((await clerk.post(`/bookings/${seat.id}/erase`)).json()).toEqual({ erased: 1 });
+    expect((await read(path)).seatsTaken).toBe(2);
   });
 
   test("the first page counts by Singapore's days and weeks, without cancelled sessions or samples", async () => {
