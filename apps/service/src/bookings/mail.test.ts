@@ -1,7 +1,7 @@
 import { DAY, HOUR } from '@cpr/core/time';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { addSession } from '../courses/testing';
-import { deliver, LONGEST_RETRY_MS } from '../notices/delivery';
+import { deliver, LEASE_MS, LONGEST_RETRY_MS } from '../notices/delivery';
 import { retryMessage, undelivered } from '../notices/outbox';
 import { startMailServer } from '../notices/testing';
 import { databases } from '../testing/vitest';
@@ -60,6 +60,22 @@ describe.each(databases)('mail on %s', (database) => {
     expect(calendarOf(cancellation)).toEqual(
       expect.arrayContaining(['METHOD:CANCEL', uid, 'SEQUENCE:2', 'STATUS:CANCELLED']),
     );
+  });
+
+  test('a mail whose worker died before recording it goes again, with the same Message-ID', async () => {
+    const { context, sessionId, newMail, clock, server } = await withMail(database);
+    await addBooking(context, sessionId);
+    await addBooking(context, sessionId);
+    const dying = (...batch) => bookingMail.send(...batch).then(() => new Promise(() => undefined));
+    void deliver(context, { ...bookingMail, send: dying });
+    await expect.poll(() => server.received).toHaveLength(2);
+    const idsOf = (mails) => mails.map(({ messageId }) => messageId).sort();
+    const first = idsOf(await newMail());
+    expect(new Set(first).size).toBe(2);
+
+    clock.now += LEASE_MS;
+    expect(idsOf(await newMail())).toEqual(first);
+    expect(await newMail()).toEqual([]);
   });
 
   test('a moved and then cancelled session is told of by mail, by notification and in the app', async () => {
