@@ -1,9 +1,10 @@
+import { sortBy } from 'es-toolkit';
 import { sql, type Kysely } from 'kysely';
 import { UsageError } from '../usage-error';
 import { isPostgres, type Database } from './database';
 import { primaryKey, required } from './sql';
 
-/** They run in the order of their names, across subjects. A released one is never edited. */
+/** They run in the order of their names, across subjects. A released one is never edited: see releases/. */
 export type Migrations = Record<`${number}-${string}`, { up: (db: Kysely<unknown>) => Promise<void> }>;
 
 const sharedTables: Migrations = {
@@ -33,6 +34,8 @@ export function migrationsOf(subjects: { migrations?: Migrations }[]): Migration
   return subjects.reduce((all, subject) => ({ ...all, ...subject.migrations }), sharedTables);
 }
 
+export const inOrder = (migrations: Migrations) => sortBy(Object.entries(migrations), [([name]) => name]);
+
 /** Makes other processes that would change the tables wait. On SQLite, every transaction does. */
 export async function lockTables(tx: Database): Promise<void> {
   if (isPostgres(tx)) await sql`select pg_advisory_xact_lock(995)`.execute(tx);
@@ -56,7 +59,7 @@ export async function applyMigrations(tx: Database, migrations: Migrations): Pro
       'This database was written by a newer release. Nothing was changed; run that release.',
     );
   }
-  for (const [name, { up }] of Object.entries(migrations).sort(([a], [b]) => (a < b ? -1 : 1))) {
+  for (const [name, { up }] of inOrder(migrations)) {
     if (applied.includes(name)) continue;
     await up(tx as Kysely<unknown>);
     await tx.insertInto('appliedMigrations').values({ name }).execute();

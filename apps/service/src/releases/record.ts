@@ -1,0 +1,35 @@
+// Writes down what this version stores, for releases.test.ts to hold every later one to. See docs/operations.md.
+import { mkdir, readFile, writeFile } from 'node:fs/promises';
+import { join } from 'node:path';
+import { gunzipSync } from 'node:zlib';
+import manifest from '../../../../package.json' with { type: 'json' };
+import { migrationsOf } from '../db/migrate';
+import { writeMadeUpSets } from '../open-data/testing/made-up-sets';
+import { backUp } from '../operations/keep';
+import { startFakeExpo } from '../push/fake-expo';
+import { subjects } from '../subjects';
+import { createInstallation } from '../testing/installation';
+import { fillEveryTable } from './fill-every-table';
+import { schemaOf } from './migration-sql';
+
+const expo = await startFakeExpo();
+const installation = await createInstallation({ env: { EXPO_BASE_URL: expo.url } });
+try {
+  await writeMadeUpSets(String(installation.env.OPEN_DATA_DIR));
+  const service = await installation.start({ runJobs: false });
+  const held = await fillEveryTable(service);
+  const { settings } = service.context;
+  const backup = join(settings.DATA_DIR, 'backup');
+  await backUp(settings, backup);
+
+  const folder = join(import.meta.dirname, manifest.version);
+  // Fails if it exists, since a release is recorded once.
+  await mkdir(folder);
+  await writeFile(join(folder, 'schema.sql'), await schemaOf(migrationsOf(subjects)));
+  await writeFile(join(folder, 'backup.jsonl'), gunzipSync(await readFile(backup)));
+  await writeFile(join(folder, 'held.json'), `${JSON.stringify(held, undefined, 2)}\n`);
+  console.log(`Recorded in ${folder}`);
+} finally {
+  await installation.remove();
+  expo.stop();
+}
