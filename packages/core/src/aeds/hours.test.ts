@@ -33,6 +33,14 @@ describe('whether an AED can be reached', () => {
     ['Mon - Sun 00:00-23:59; Remarks: Mon: Depends on the tide;', 'Tue 12:00', 'open'],
     ['Mon - Sun 09:00-17:30; Remarks: Ring the bell after 5:00 PM', 'Tue 16:59', 'open'],
     ['Mon - Sun 09:00-17:30; Remarks: Ring the bell after 5:00 PM', 'Tue 17:00', 'mayBeLocked'],
+    ['Mon - Sun 09:00-17:30; Remarks: Only open after 2:00 PM', 'Tue 10:00', 'mayBeLocked'],
+    ['Daily 09:00-22:00; Remarks: Closed before 11am and after 9pm', 'Tue 10:00', 'mayBeLocked'],
+    ['Daily 09:00-22:00; Remarks: Ask the guard; Tue: Call after 9pm', 'Tue 10:00', 'mayBeLocked'],
+    ['Daily 08:00-12:00, 14:00-18:00; Remarks: Sat: Closes at 11:00 AM', 'Sat 10:59', 'open'],
+    ['Daily 08:00-12:00, 14:00-18:00; Remarks: Sat: Closes at 11:00 AM', 'Sat 11:00', 'closed'],
+    ['Daily 08:00-12:00, 14:00-18:00; Remarks: Sat: Closes at 1:00 PM', 'Sat 12:30', 'closed'],
+    ['Daily 08:00-12:00, 14:00-18:00; Remarks: Sat: Closes at 1:00 PM', 'Sun 03:00', 'closed'],
+    ['Daily 09:00-18:00; Remarks: Sat: Closes at 1:00', 'Sat 15:00', 'mayBeLocked'],
     ['', 'Mon 12:00', 'unknown'],
     ['ask the guard', 'Mon 12:00', 'unknown'],
   ])('%j on %s is %s', (hours, when, expected) => {
@@ -70,6 +78,8 @@ describe('hours as people type them', () => {
     ['Tues, Thurs & Sat 08:00-12:00', 'Tue 08:00-12:00; Thu 08:00-12:00; Sat 08:00-12:00;'],
     ['Mon 09:00-12:00, 14:00-18:00', 'Mon 09:00-18:00; Remarks: Mon: Closed from 12:00 PM to 2:00 PM;'],
     ['Mon - Sun 09:00-18:00; Sun Closed', 'Mon - Sat 09:00-18:00; Sun Closed;'],
+    ['24 hours, Sat & Sun closed', 'Mon - Fri 00:00-23:59; Sat - Sun Closed;'],
+    ['8:30-5pm', 'Mon - Sun 08:30-17:00;'],
   ])('%j means %j', (typed, registryForm) => {
     expect(parseHours(typed).days.some(Boolean)).toBe(true);
     expect(parseHours(typed)).toEqual(parseHours(registryForm));
@@ -79,6 +89,12 @@ describe('hours as people type them', () => {
     '9-5',
     'Mon - Fri 9:00-5:00',
     '9am-5pm Mon-Fri',
+    '9am-5pm Mon-Fri, Sat closed',
+    '9am-5pm, Mon-Fri, Sat closed',
+    'Closed Sun, Mon-Sat 9am-5pm',
+    'Mon-Fri 9am-5pm; Sat; Sun 24 hours',
+    'Mon 9:00-12:00, 2:00-5:00',
+    'Daily 1:30-5pm',
     'Mon - Sun 00:00-00:00',
     'Mon - Sun 25:00-26:00',
     'Mon - Sun 09:00-18:00 except public holidays',

@@ -21,6 +21,7 @@ export interface WeeklyHours {
 }
 
 const NOON = 12 * 60;
+const DAWN = 6 * 60;
 const EVERY_DAY = [0, 1, 2, 3, 4, 5, 6];
 const DAY_NAMES = ['mon', 'tue', 'wed', 'thu', 'fri', 'sat', 'sun'];
 const DAY_GROUPS: Record<string, number[]> = { weekday: [0, 1, 2, 3, 4], weekend: [5, 6] };
@@ -36,13 +37,19 @@ const TOKEN = new RegExp(
     `${TIME}${TO}${TIME}`,
     '(?:open )?(24 ?(?:hours|hrs?|h|/ ?7))',
     '(closed)',
-    '([^\\s;,:&.])',
+    '([;,])',
+    '([^\\s:&.])',
   ].join('|'),
   'g',
 );
 const REMARK_DAY = /\b(mon|tue|wed|thu|fri|sat|sun): ?/i;
 const CLOSES_AT = new RegExp(`^closes at ${TIME}$`);
-const ONLY_AFTER = new RegExp(`after ${TIME}$`);
+/** "Call the guard after 5pm" leaves the time before in no doubt, as "Open only after 5pm" does not. */
+const HINDERED_AFTER = new RegExp(
+  `^(?!.*\\b(?:before|until|till)\\b)(?:please )?(?:call|ring|ask|closed|locked)\\b.*after ${TIME}$`,
+);
+/** "5:00", unlike "05:00" and "5am", may well mean the afternoon. */
+const EITHER_HALF = /^[1-9][:.]\d\d$/;
 
 function minuteOf(time: string): number {
   const [, hour = '', minute = '0', half] =
@@ -59,8 +66,9 @@ function spanOf(start: string, end: string): Span | undefined {
   const to = minuteOf(end) === MINUTES_PER_DAY - 1 ? MINUTES_PER_DAY : minuteOf(end);
   // "00:00-00:00" means always to some and never to others.
   if (!(from < MINUTES_PER_DAY && to >= 0) || from === to) return undefined;
-  // "9:00-5:00" most likely ends in the afternoon, and must not be called open all night.
-  if (to < from && from < NOON + 60 && /^[1-9][:.]\d\d$/.test(end)) return undefined;
+  // Neither "9:00-5:00" nor "1:30-5pm" may be called open at night.
+  if (EITHER_HALF.test(end) && from < NOON + 60) return undefined;
+  if (EITHER_HALF.test(start) && end.endsWith('pm') && from + NOON < to) return undefined;
   return { from, to: to < from ? to + MINUTES_PER_DAY : to };
 }
 
@@ -75,22 +83,31 @@ function readRules(text: string): WeeklyHours['days'] | undefined {
   const days: WeeklyHours['days'] = EVERY_DAY.map(() => undefined);
   let named: number[] = [];
   let spans: Span[] | undefined;
+  let timesCameFirst = false;
+  let stopBefore: string | undefined;
   TOKEN.lastIndex = 0;
   for (let token = TOKEN.exec(text); token; token = TOKEN.exec(text)) {
-    const [, firstDay, lastDay, group, start, end, allDay, closed] = token;
+    const [, firstDay, lastDay, group, start, end, allDay, closed, stop] = token;
     if (firstDay ?? group) {
+      // As in "9am-5pm Mon-Fri, Sat closed", where Mon-Fri belongs to the times before it.
+      if (spans && named.length === 0 && !stopBefore) return undefined;
       const more = firstDay ? daysFrom(firstDay, lastDay) : (DAY_GROUPS[group ?? ''] ?? EVERY_DAY);
       named = spans ? more : named.concat(more);
       spans = undefined;
-      continue;
+    } else if (stop) {
+      const endsRule = stop === ';' || timesCameFirst;
+      if (endsRule && named.length > 0 && !spans) return undefined;
+    } else {
+      const span = allDay ? { from: 0, to: MINUTES_PER_DAY } : start && end ? spanOf(start, end) : undefined;
+      // "Closed" beside times, as in "closed 13:00-14:00", is a break that these rules cannot hold.
+      if (closed ? spans : !span || spans?.length === 0) return undefined;
+      spans = span ? (spans ?? []).concat(span) : [];
+      timesCameFirst ||= named.length === 0;
+      for (const day of named.length > 0 ? named : EVERY_DAY) days[day] = { spans };
     }
-    const span = allDay ? { from: 0, to: MINUTES_PER_DAY } : start && end ? spanOf(start, end) : undefined;
-    // "Closed" beside times, as in "closed 13:00-14:00", is a break that these rules cannot hold.
-    if (closed ? spans : !span || spans?.length === 0) return undefined;
-    spans = span ? (spans ?? []).concat(span) : [];
-    for (const day of named.length > 0 ? named : EVERY_DAY) days[day] = { spans };
+    stopBefore = stop;
   }
-  // Days with no times after them, as in "9am-5pm Mon-Fri", must not leave the times on every day.
+  // Days with no times after them, as in "9am-5pm, Mon-Fri", must not leave the times on every day.
   return spans ? days : undefined;
 }
 
@@ -103,17 +120,28 @@ function without(spans: Span[], pause: Span): Span[] {
     .filter(({ from, to }) => from < to);
 }
 
-/** The day as a remark changes it, if the remark is of a kind that is understood. */
-function applyRemark(day: DayHours, remark: string): DayHours | undefined {
-  const last = day.spans[day.spans.length - 1];
-  const closing = minuteOf(CLOSES_AT.exec(remark)?.[1] ?? '99:99');
-  if (last && closing >= 0) {
-    const pastMidnight = closing <= last.from || (last.to >= MINUTES_PER_DAY && closing < 6 * 60);
-    const to = closing + (pastMidnight ? MINUTES_PER_DAY : 0);
-    return { ...day, spans: [...day.spans.slice(0, -1), { from: last.from, to }] };
-  }
+function closingAt(spans: Span[], time: string): Span[] | undefined {
+  const last = spans[spans.length - 1];
+  const minute = minuteOf(time);
+  if (!last || Number.isNaN(minute) || EITHER_HALF.test(time)) return undefined;
+  const isPastMidnight = minute < DAWN && (minute <= last.from || last.to >= MINUTES_PER_DAY);
+  const to = minute + (isPastMidnight ? MINUTES_PER_DAY : 0);
+  if (to > last.from) return [...spans.slice(0, -1), { from: last.from, to }];
+  const shortened = without(spans, { from: to, to: Infinity });
+  return shortened.length > 0 ? shortened : undefined;
+}
+
+/** The day's spans as a remark changes them, if the remark is of a kind that is understood. */
+function applyRemark(spans: Span[], remark: string): Span[] | undefined {
+  const closing = CLOSES_AT.exec(remark)?.[1];
+  if (closing) return closingAt(spans, closing);
   const pauses = /^closed from /.test(remark) && readRules(remark.replace('closed from', ''))?.[0]?.spans;
-  return pauses ? { ...day, spans: pauses.reduce(without, day.spans) } : undefined;
+  return pauses ? pauses.reduce(without, spans) : undefined;
+}
+
+function withDoubt(day: DayHours, remark: string): DayHours {
+  const from = minuteOf(HINDERED_AFTER.exec(remark)?.[1] ?? '0:00') || 0;
+  return { ...day, doubtfulFrom: Math.min(from, day.doubtfulFrom ?? Infinity) };
 }
 
 /** Reads the registry's hours, and those that people commonly type. What it cannot be sure of is unknown. */
@@ -133,10 +161,9 @@ export function parseHours(text: string): WeeklyHours {
     const dayName = parts[at - 1]?.toLowerCase();
     for (const weekday of dayName ? daysFrom(dayName) : EVERY_DAY) {
       const day = days[weekday];
-      const changed = day && applyRemark(day, remark.toLowerCase());
-      if (!changed && !notes.includes(remark)) notes.push(remark);
-      const doubtfulFrom = minuteOf(ONLY_AFTER.exec(remark.toLowerCase())?.[1] ?? '0:00') || 0;
-      days[weekday] = changed ?? (day && { ...day, doubtfulFrom });
+      const spans = day && applyRemark(day.spans, remark.toLowerCase());
+      if (!spans && !notes.includes(remark)) notes.push(remark);
+      days[weekday] = day && (spans ? { ...day, spans } : withDoubt(day, remark.toLowerCase()));
     }
   }
   return { days, notes };
