@@ -1,5 +1,5 @@
 import { button, field, heading, shown } from './bookings-steps';
-import * as stored from './stored-by-0.1.0';
+import * as stored from './support/stored-by-0.1.0';
 import { locatedAt, nearestRows, TEST_POINT } from './support/aeds';
 import { expect, open, test } from './support/test';
 
