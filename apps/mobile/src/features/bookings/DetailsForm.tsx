@@ -1,28 +1,23 @@
 import type { Booking } from '@cpr/core/bookings/booking';
-import { NAME_LENGTH, type BookingForm, type FormError } from '@cpr/core/bookings/form';
-import { CANCEL_NOTICE_HOURS, cancelDeadline, obstacleToBooking } from '@cpr/core/bookings/rules';
+import { AGE_BANDS, NAME_LENGTH, type BookingForm, type FormError } from '@cpr/core/bookings/form';
 import { formatPhone } from '@cpr/core/courses/phone';
 import type { Session } from '@cpr/core/courses/session';
-import { mdiAccountCheckOutline, mdiCloudOffOutline, mdiShieldLockOutline } from '@mdi/js';
-import { router } from 'expo-router';
+import { mdiAccountCheckOutline } from '@mdi/js';
 import { useState } from 'react';
 import { Controller, useWatch, type FieldError as FieldFault } from 'react-hook-form';
 import type { TextInputProps } from 'react-native';
-import { useConfig } from '@/data/config';
-import { useNow } from '@/data/now';
-import { useIsOnline } from '@/data/query-client';
 import { useRecord } from '@/data/record';
 import { Button } from '@/ui/Button';
+import { ChoiceField } from '@/ui/ChoiceField';
 import { Checkbox } from '@/ui/choices';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
-import { Text } from '@/ui/Text';
 import { FieldError, TextField } from '@/ui/TextField';
-import { AgeField } from './AgeField';
-import { RefusalBanner } from './RefusalBanner';
+import { PrivacyNotice } from './PrivacyNotice';
 import type { Refusal } from './requests';
 import { bookingsResource, type Draft } from './shared/store';
+import { SubmitBooking } from './SubmitBooking';
 import { useDetailsForm } from './use-details-form';
 
 const keyboards = {
@@ -100,8 +95,10 @@ export function DetailsForm({ session, draft, sending, refusal, onSubmit }: Deta
         control={control}
         name="ageBand"
         render={({ field, fieldState: { error } }) => (
-          <AgeField
+          <ChoiceField
             ref={field.ref}
+            label={t('bookings.form.ageBand')}
+            options={AGE_BANDS.map((value) => ({ value, label: t(`bookings.ageBands.${value}`) }))}
             value={field.value}
             error={error && wordsFor(error)}
             onChange={(band) => {
@@ -134,7 +131,7 @@ export function DetailsForm({ session, draft, sending, refusal, onSubmit }: Deta
       {Object.keys(formState.errors).some((name) => name !== 'consent') && (
         <Banner tone="danger" text={t('bookings.form.checkAbove')} />
       )}
-      <Submit
+      <SubmitBooking
         session={session}
         sending={sending}
         refusal={refusal}
@@ -147,53 +144,4 @@ export function DetailsForm({ session, draft, sending, refusal, onSubmit }: Deta
 function useLastBooking(): Booking | undefined {
   const bookings = useRecord(bookingsResource.copy).value?.data ?? [];
   return [...bookings].sort((a, b) => Date.parse(b.createdAt) - Date.parse(a.createdAt))[0];
-}
-
-function PrivacyNotice() {
-  const { t } = useWords();
-  const { retentionDays, privacyContact } = useConfig();
-  return (
-    <Banner
-      tone="neutral"
-      icon={mdiShieldLockOutline}
-      title={t('bookings.privacy.title')}
-      text={t('bookings.privacy.use', { count: retentionDays })}
-    >
-      <Text variant="small" selectable>
-        {privacyContact
-          ? t('bookings.privacy.contact', { contact: privacyContact })
-          : t('bookings.privacy.askCentre')}
-      </Text>
-    </Banner>
-  );
-}
-
-function Submit(props: Pick<DetailsFormProps, 'session' | 'sending' | 'refusal'> & { onPress: () => void }) {
-  const { session, sending, refusal, onPress } = props;
-  const { t } = useWords();
-  const now = useNow();
-  const online = useIsOnline();
-  // While it is being sent, the seat that filled the session may be this one.
-  const obstacle = sending ? undefined : obstacleToBooking(session, false, now);
-  return (
-    <>
-      {!obstacle && now > cancelDeadline({ session }) && (
-        <Banner text={t('bookings.form.soon', { count: CANCEL_NOTICE_HOURS })} />
-      )}
-      <RefusalBanner refusal={obstacle ?? refusal} />
-      {!online && (
-        <Banner urgent tone="caution" icon={mdiCloudOffOutline} text={t('courses.obstacle.offline')} />
-      )}
-      {obstacle ? (
-        <Button label={t('courses.seeOthers')} onPress={() => router.dismissTo('/courses')} />
-      ) : (
-        <Button
-          label={t(sending ? 'bookings.form.sending' : 'bookings.form.submit')}
-          busy={sending}
-          disabled={!online}
-          onPress={onPress}
-        />
-      )}
-    </>
-  );
 }

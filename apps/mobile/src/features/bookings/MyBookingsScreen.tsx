@@ -5,17 +5,17 @@ import { StyleSheet } from 'react-native';
 import { useNow } from '@/data/now';
 import { useResource } from '@/data/resource';
 import { SessionFacts } from '@/features/courses/shared/SessionFacts';
-import { usePull } from '@/features/courses/shared/use-pull';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
-import { Column, Panel, Row } from '@/ui/layout';
+import { Panel, Row } from '@/ui/layout';
 import { Badge } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
+import { Section } from '@/ui/Section';
 import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
 import { Tappable } from '@/ui/Tappable';
-import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
+import { usePull } from '@/ui/use-pull';
 import { Cancelling } from './Cancelling';
 import { RefCode } from './RefCode';
 import { ChangeBanner } from './shared/ChangeBanner';
@@ -40,14 +40,11 @@ export function MyBookingsScreen() {
           {(['upcoming', 'past'] as const).map(
             (name) =>
               groups[name].length > 0 && (
-                <Column key={name}>
-                  <Text variant="heading" level={2}>
-                    {t(`bookings.${name}`)}
-                  </Text>
+                <Section key={name} title={t(`bookings.${name}`)}>
                   {groups[name].map((booking) => (
                     <BookingCard key={booking.id} booking={booking} upcoming={name === 'upcoming'} />
                   ))}
-                </Column>
+                </Section>
               ),
           )}
           <Button kind="secondary" {...findCourse} />

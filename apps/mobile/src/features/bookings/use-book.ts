@@ -3,7 +3,7 @@ import type { Session } from '@cpr/core/courses/session';
 import { useMutation } from '@tanstack/react-query';
 import { useNavigation } from 'expo-router';
 import { queryClient } from '@/data/query-client';
-import { showJustFilled } from '@/features/courses/shared/sessions';
+import { showJustFilled } from '@/features/courses/shared/just-filled';
 import { book } from './requests';
 
 /** `data` is the refusal, if there was one. */

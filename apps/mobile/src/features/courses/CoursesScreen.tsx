@@ -1,167 +1,46 @@
-import { filterSessions, listSessions, NEAR_KM, type Listed } from '@cpr/core/courses/filter';
-import type { Session } from '@cpr/core/courses/session';
-import { mdiCalendarBlankOutline, mdiCalendarSearch, mdiTicketConfirmationOutline } from '@mdi/js';
-import { useFocusEffect } from 'expo-router';
-import { useCallback, useMemo, useRef } from 'react';
-import { FlatList, StyleSheet } from 'react-native';
-import { useNow } from '@/data/now';
-import { useResource, type ResourceState } from '@/data/resource';
-import { useSeatsHeld } from '@/features/bookings/shared/own-bookings';
+import { mdiTicketConfirmationOutline } from '@mdi/js';
+import { StyleSheet } from 'react-native';
+import { useResource } from '@/data/resource';
 import { useIsCrowded } from '@/device/text-size';
-import { Button, IconButton } from '@/ui/Button';
+import { IconButton } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
-import { Column, Row } from '@/ui/layout';
-import { Banner } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
-import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
-import { Status } from '@/ui/Status';
+import { NoData } from '@/ui/states';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
-import { Filters } from './Filters';
-import { SessionRow } from './SessionRow';
-import { MOST_SESSIONS, sessionsResource, useJustFilled } from './shared/sessions';
-import { usePull } from './shared/use-pull';
-import { useFilter } from './use-filter';
+import { SessionList } from './SessionList';
+import { sessionsResource } from './shared/sessions';
 
 export function CoursesScreen() {
-  const { t, language } = useWords();
+  const { t } = useWords();
   const sessions = useResource(sessionsResource);
-  // A long title needs the room, and Home has the same link in words.
-  const hasRoom = !useIsCrowded() && language !== 'ta';
-  const myBookings = !hasRoom ? (
-    <IconButton
-      href="/bookings"
-      label={t('bookings.title')}
-      icon={mdiTicketConfirmationOutline}
-      color="accent"
-    />
-  ) : (
-    <Tappable href="/bookings" style={styles.myBookings}>
-      <Icon path={mdiTicketConfirmationOutline} color="accent" />
-      <Text variant="strong" color="accent" maxScale={1.15}>
-        {t('bookings.title')}
-      </Text>
-    </Tappable>
-  );
   return (
-    <Screen title={t('courses.title')} actions={myBookings} fill={Boolean(sessions.data)}>
+    <Screen title={t('courses.title')} actions={<MyBookingsLink />} fill={Boolean(sessions.data)}>
       {sessions.data ? <SessionList {...sessions} data={sessions.data} /> : <NoData {...sessions} />}
     </Screen>
   );
 }
 
-function SessionList({ data, trouble, refresh }: ResourceState<Session[]> & { data: Session[] }) {
-  const { t } = useWords();
-  const now = useNow();
-  const held = useSeatsHeld();
-  const pull = usePull(refresh);
-  const controls = useFilter();
-  const { filter, clear } = controls;
-  const all = useMemo(() => listSessions(data), [data]);
-  const listed = useMemo(() => all.filter(({ start }) => start > now), [all, now]);
-  const { found, far } = useMemo(() => filterSessions(listed, filter), [listed, filter]);
-
-  const list = useRef<FlatList<Listed>>(null);
-  const showTop = useCallback(() => list.current?.scrollToOffset({ offset: 0, animated: false }), []);
-  const justFilled = useJustFilled();
-  useFocusEffect(
-    useCallback(() => {
-      if (!useJustFilled.getState()) return undefined;
-      showTop();
-      return () => useJustFilled.setState(false);
-    }, [showTop]),
-  );
-
-  const header = (
-    <Column>
-      {justFilled && (
-        <Banner
-          urgent
-          tone="caution"
-          title={t('courses.justFilled.title')}
-          text={t('courses.justFilled.message')}
-        />
-      )}
-      <OfflineBanner trouble={trouble} />
-      {listed.length > 0 && (
-        <>
-          <Text color="muted">{t('courses.intro')}</Text>
-          <Filters listed={listed} controls={controls} onClose={showTop} />
-          {Object.values(filter).some(Boolean) && (
-            <Row wrap style={styles.summary}>
-              <Status color="muted">
-                {t(filter.near && !far ? 'courses.foundNear' : 'courses.found', {
-                  count: found.length,
-                  km: NEAR_KM,
-                })}
-              </Status>
-              <Button kind="quiet" label={t('courses.filter.clear')} onPress={clear} style={styles.action} />
-            </Row>
-          )}
-          {far && <Banner text={t('courses.filter.near.far', { km: NEAR_KM })} />}
-          {found.some(({ session }) => session.sample) && (
-            <Banner tone="caution" text={t('courses.sample.inList')} />
-          )}
-        </>
-      )}
-    </Column>
-  );
-
-  const empty =
-    listed.length > 0 ? (
-      <EmptyState
-        icon={mdiCalendarSearch}
-        title={t('courses.noMatch.title')}
-        message={t('courses.noMatch.message')}
-      />
-    ) : (
-      <EmptyState
-        icon={mdiCalendarBlankOutline}
-        title={t('courses.none.title')}
-        message={t('courses.none.message')}
-      >
-        <Button label={t('courses.none.tutorials')} href="/tutorials" />
-        <Button kind="quiet" label={t('common.refresh')} busy={pull.refreshing} onPress={pull.refresh} />
-      </EmptyState>
-    );
-
+function MyBookingsLink() {
+  const { t, language } = useWords();
+  const label = t('bookings.title');
+  // A long title needs the room, and Home has the same link in words.
+  if (useIsCrowded() || language === 'ta') {
+    return <IconButton href="/bookings" label={label} icon={mdiTicketConfirmationOutline} color="accent" />;
+  }
   return (
-    <FlatList
-      ref={list}
-      data={found}
-      keyExtractor={({ session }) => session.id}
-      renderItem={({ item, index }) => (
-        <SessionRow
-          session={item.session}
-          metres={item.metres}
-          held={held.get(item.session.id)?.status}
-          firstOfDay={found[index - 1]?.date !== item.date}
-          lastOfDay={found[index + 1]?.date !== item.date}
-        />
-      )}
-      ListHeaderComponent={header}
-      ListEmptyComponent={empty}
-      ListFooterComponent={
-        data.length >= MOST_SESSIONS ? (
-          <Text color="muted" center style={styles.more}>
-            {t('courses.more')}
-          </Text>
-        ) : null
-      }
-      initialNumToRender={6}
-      maxToRenderPerBatch={4}
-      windowSize={7}
-      refreshing={pull.refreshing}
-      onRefresh={pull.refresh}
-      contentContainerStyle={styles.list}
-    />
+    <Tappable href="/bookings" style={styles.myBookings}>
+      <Icon path={mdiTicketConfirmationOutline} color="accent" />
+      <Text variant="strong" color="accent" maxScale={1.15}>
+        {label}
+      </Text>
+    </Tappable>
   );
 }
 
 const styles = StyleSheet.create({
-  action: { paddingHorizontal: space.sm, flexShrink: 1 },
   myBookings: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -169,7 +48,4 @@ const styles = StyleSheet.create({
     maxWidth: '46%',
     paddingRight: space.md,
   },
-  summary: { justifyContent: 'space-between', marginVertical: -space.sm },
-  more: { paddingTop: space.lg },
-  list: { paddingHorizontal: space.lg, paddingBottom: space.xl },
 });

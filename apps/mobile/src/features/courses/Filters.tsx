@@ -1,3 +1,4 @@
+import { sessionLanguageName } from '@cpr/content/session-languages';
 import type { DateRange, Listed, SessionFilter } from '@cpr/core/courses/filter';
 import { singaporeInstant } from '@cpr/core/time';
 import { mdiCalendarRange, mdiCrosshairsGps, mdiMapMarkerOutline, mdiTranslate } from '@mdi/js';
@@ -5,13 +6,12 @@ import { useRef, useState } from 'react';
 import type { View } from 'react-native';
 import { moveFocusTo } from '@/device/focus';
 import { Button } from '@/ui/Button';
+import { ChipGrid } from '@/ui/ChipGrid';
 import { Chip, RadioChips } from '@/ui/choices';
 import { useWords, type Words } from '@/ui/i18n';
 import { Column, Panel } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
 import { DateRangePicker } from './DateRangePicker';
-import { ChipGrid } from './shared/ChipGrid';
-import { languageName } from './shared/session-words';
 import type { FilterControls } from './use-filter';
 
 const icons = { area: mdiMapMarkerOutline, dates: mdiCalendarRange, language: mdiTranslate };
@@ -82,7 +82,7 @@ export function Filters({ listed, controls, onClose }: FiltersProps) {
         />
         {chip('area', filter.area)}
         {chip('dates', filter.dates && rangeName(filter.dates, words))}
-        {chip('language', filter.language && languageName(filter.language, words))}
+        {chip('language', filter.language && sessionLanguageName(filter.language, t))}
       </ChipGrid>
       {(locating === 'denied' || locating === 'unavailable') && (
         <Banner urgent tone="caution" text={t(`courses.filter.near.${locating}`)} />
@@ -90,7 +90,7 @@ export function Filters({ listed, controls, onClose }: FiltersProps) {
       {opened && (
         <Panel>
           {opened === 'area' && choices('area', (area) => area)}
-          {opened === 'language' && choices('language', (language) => languageName(language, words))}
+          {opened === 'language' && choices('language', (language) => sessionLanguageName(language, t))}
           {opened === 'dates' && (
             <>
               <DateRangePicker

@@ -1,3 +1,4 @@
+import { sessionLanguageName } from '@cpr/content/session-languages';
 import type { OwnBooking } from '@cpr/core/bookings/on-device';
 import type { Session } from '@cpr/core/courses/session';
 import { mdiChevronRight, mdiTranslate } from '@mdi/js';
@@ -13,7 +14,7 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { SeatsBadge } from './SeatsBadge';
-import { languageName, sessionHours } from './shared/session-words';
+import { sessionHours } from './shared/session-hours';
 import { sessionPath } from './shared/sessions';
 
 interface SessionRowProps {
@@ -53,7 +54,7 @@ export const SessionRow = memo(function SessionRow(props: SessionRowProps) {
           <Row wrap gap="xs" style={styles.badges}>
             {held && <StatusBadge status={held} />}
             <SeatsBadge session={session} />
-            <Badge icon={mdiTranslate} text={languageName(session.language, words)} />
+            <Badge icon={mdiTranslate} text={sessionLanguageName(session.language, t)} />
             {session.sample && <Badge tone="caution" text={t('courses.sample.badge')} />}
           </Row>
         </View>

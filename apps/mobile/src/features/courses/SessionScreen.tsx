@@ -10,13 +10,14 @@ import { Column, Panel } from '@/ui/layout';
 import { PlacePreview } from '@/ui/map/MapArea';
 import { Banner } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
+import { Section } from '@/ui/Section';
 import { OfflineBanner } from '@/ui/states';
 import { Text } from '@/ui/Text';
+import { usePull } from '@/ui/use-pull';
 import { SeatsBadge } from './SeatsBadge';
 import { MissingSession } from './shared/MissingSession';
 import { SampleBanner, SessionFacts } from './shared/SessionFacts';
 import { sessionPath, useSessionInAddress } from './shared/sessions';
-import { usePull } from './shared/use-pull';
 import { CallCentreButton, DirectionsButton } from './shared/VenueLinks';
 
 export function SessionScreen() {
@@ -69,21 +70,15 @@ function Details({ session, held }: SessionProps) {
       <Panel>
         <SessionFacts session={session} />
       </Panel>
-      <Column gap="sm">
-        <Text variant="heading" level={2}>
-          {t('courses.about.title')}
-        </Text>
+      <Section title={t('courses.about.title')}>
         <Text>{session.description || t('courses.about.usual')}</Text>
         <Text color="muted">{t('courses.about.cancelling', { count: CANCEL_NOTICE_HOURS })}</Text>
-      </Column>
-      <Column>
-        <Text variant="heading" level={2}>
-          {t('courses.gettingThere')}
-        </Text>
+      </Section>
+      <Section title={t('courses.gettingThere')}>
         <PlacePreview place={session} label={t('courses.map', { venue: session.venueName })} />
         <DirectionsButton session={session} />
         <CallCentreButton session={session} />
-      </Column>
+      </Section>
     </>
   );
 }

@@ -3,15 +3,15 @@ import { bestScore } from '@cpr/core/learning/scores';
 import { mdiTimerOutline, mdiTrophy } from '@mdi/js';
 import { useResource } from '@/data/resource';
 import { Picture } from '@/device/Picture';
+import { Card } from '@/ui/Card';
 import { useWords } from '@/ui/i18n';
 import { Column, Row, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';
 import { Badge } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
 import { makeStyles } from '@/ui/styles';
-import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { radius, space } from '@/ui/tokens';
+import { space } from '@/ui/tokens';
 import { gamesResource } from './games-resource';
 import { gamePath } from './shared/game-path';
 import { gamePictures } from './shared/pictures';
@@ -29,7 +29,7 @@ export function GamesScreen() {
       {gameKinds.map((game) => {
         const score = bestScore(scores[game]);
         return (
-          <Tappable key={game} href={gamePath(game)} style={styles.card}>
+          <Card key={game} href={gamePath(game)}>
             <Picture source={gamePictures[game]} label="" style={styles.picture} />
             <Column gap="xs" style={styles.words}>
               <Row wrap style={styles.title}>
@@ -40,7 +40,7 @@ export function GamesScreen() {
               </Row>
               <Text color="muted">{t(`games.${game}.hint`)}</Text>
             </Column>
-          </Tappable>
+          </Card>
         );
       })}
       <RowGroup>
@@ -56,13 +56,6 @@ export function GamesScreen() {
 }
 
 const useStyles = makeStyles((colors) => ({
-  card: {
-    overflow: 'hidden',
-    borderRadius: radius.md,
-    borderWidth: 1,
-    borderColor: colors.border,
-    backgroundColor: colors.surface,
-  },
   picture: { aspectRatio: 2, backgroundColor: colors.sunken },
   words: { paddingHorizontal: space.lg, paddingVertical: space.md },
   title: { justifyContent: 'space-between' },

@@ -45,7 +45,7 @@ export function ArticleBlock({ block }: { block: Block }) {
         </Column>
       );
     case 'image':
-      return <NewsPicture url={block.url} label={block.alt} fit="contain" style={styles.picture} />;
+      return <NewsPicture path={block.url} label={block.alt} fit="contain" style={styles.picture} />;
   }
 }
 

@@ -18,7 +18,7 @@ export function ArticleScreen() {
       {article ? (
         <Column role="article" gap="lg">
           <OfflineBanner trouble={state.trouble} />
-          <NewsPicture url={article.imageUrl} label={article.imageAlt} />
+          <NewsPicture path={article.imageUrl} label={article.imageAlt} />
           <Column gap="xs">
             <Text variant="title" level={2} selectable>
               {article.title}
@@ -33,7 +33,7 @@ export function ArticleScreen() {
         </Column>
       ) : gone ? (
         <EmptyState icon={mdiNewspaperRemove} title={t('news.gone.title')} message={t('news.gone.message')}>
-          <Button kind="secondary" label={t('news.gone.action')} href="/news" replace />
+          <Button label={t('news.gone.action')} href="/news" replace />
         </EmptyState>
       ) : (
         <NoData {...state} />

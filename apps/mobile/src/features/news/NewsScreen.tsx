@@ -1,7 +1,7 @@
 import { mdiNewspaperVariantOutline, mdiRefresh } from '@mdi/js';
 import { useMutation } from '@tanstack/react-query';
 import { useMemo } from 'react';
-import { ActivityIndicator, FlatList, RefreshControl, StyleSheet } from 'react-native';
+import { ActivityIndicator, FlatList, StyleSheet } from 'react-native';
 import { queryClient } from '@/data/query-client';
 import { useResource } from '@/data/resource';
 import { Button, IconButton } from '@/ui/Button';
@@ -12,6 +12,7 @@ import { Screen } from '@/ui/Screen';
 import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
 import { useColors } from '@/ui/styles';
 import { space } from '@/ui/tokens';
+import { usePull } from '@/ui/use-pull';
 import { feed, itemsOf, loadOlder, nextCursor } from './feed';
 import { Headline } from './Headline';
 
@@ -20,8 +21,7 @@ export function NewsScreen() {
   const { accent } = useColors();
   const news = useResource(feed);
   const items = useMemo(() => itemsOf(news.data), [news.data]);
-  // Only a refresh that the user asked for shows the spinner, so that the list never jumps by itself.
-  const refresh = useMutation({ mutationFn: news.refresh }, queryClient);
+  const pull = usePull(news.refresh);
   const older = useMutation({ mutationFn: loadOlder }, queryClient);
   const hasOlder = nextCursor(news.data) !== undefined;
 
@@ -31,8 +31,8 @@ export function NewsScreen() {
       title={t('news.title')}
       actions={
         <>
-          {refresh.isPending && <ActivityIndicator aria-label={t('common.loading')} color={accent} />}
-          <IconButton label={t('common.refresh')} icon={mdiRefresh} onPress={() => refresh.mutate()} />
+          {pull.refreshing && <ActivityIndicator aria-label={t('common.loading')} color={accent} />}
+          <IconButton label={t('common.refresh')} icon={mdiRefresh} onPress={pull.refresh} />
         </>
       }
     >
@@ -42,13 +42,8 @@ export function NewsScreen() {
         keyExtractor={({ id }) => id}
         renderItem={({ item, index }) => <Headline item={item} lead={index === 0} />}
         contentContainerStyle={styles.list}
-        refreshControl={
-          <RefreshControl
-            refreshing={refresh.isPending}
-            onRefresh={() => refresh.mutate()}
-            tintColor={accent}
-          />
-        }
+        refreshing={pull.refreshing}
+        onRefresh={pull.refresh}
         onEndReached={() => hasOlder && !news.trouble && !older.isPending && !older.isError && older.mutate()}
         ListHeaderComponent={news.data && news.trouble ? <OfflineBanner trouble={news.trouble} /> : null}
         ListEmptyComponent={

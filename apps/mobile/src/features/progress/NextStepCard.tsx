@@ -1,15 +1,14 @@
 import type { Translate } from '@cpr/content/translator';
 import type { NextStep } from '@cpr/core/learning/practice';
 import { Picture } from '@/device/Picture';
-import { textLength } from '@/device/text-size';
 import { gamePath } from '@/features/games/shared/game-path';
 import { gamePictures } from '@/features/games/shared/pictures';
 import { Thumbnail } from '@/features/tutorials/shared/Thumbnail';
 import { tutorialPath } from '@/features/tutorials/shared/tutorials';
-
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
-import { Column, Panel, Row } from '@/ui/layout';
+import { Panel } from '@/ui/layout';
+import { PictureRow } from '@/ui/PictureRow';
 import { Text } from '@/ui/Text';
 import { radius } from '@/ui/tokens';
 
@@ -50,28 +49,23 @@ function describe(step: NextStep, t: Translate) {
 
 const pictureStyle = { width: 104, aspectRatio: 4 / 3, borderRadius: radius.sm };
 
+function NextStepPicture({ step }: { step: NextStep }) {
+  if (step.kind === 'tutorial') return <Thumbnail path={step.tutorial.thumbUrl} style={pictureStyle} />;
+  const source = gamePictures[step.kind === 'game' ? step.game : 'rhythm'];
+  return <Picture source={source} label="" style={pictureStyle} />;
+}
+
 export function NextStepCard({ step }: { step: NextStep }) {
   const { t } = useWords();
   const { title, why, action } = describe(step, t);
   return (
     <Panel>
-      <Row wrap gap="md">
-        {step.kind === 'tutorial' ? (
-          <Thumbnail address={step.tutorial.thumbUrl} style={pictureStyle} />
-        ) : (
-          <Picture
-            source={gamePictures[step.kind === 'game' ? step.game : 'rhythm']}
-            label=""
-            style={pictureStyle}
-          />
-        )}
-        <Column gap="xs" style={{ flexGrow: 1, flexBasis: textLength(136) }}>
-          <Text variant="label" color="accent" level={2}>
-            {t('progress.next.title')}
-          </Text>
-          <Text variant="heading">{title}</Text>
-        </Column>
-      </Row>
+      <PictureRow picture={<NextStepPicture step={step} />}>
+        <Text variant="label" color="accent" level={2}>
+          {t('progress.next.title')}
+        </Text>
+        <Text variant="heading">{title}</Text>
+      </PictureRow>
       {why !== '' && <Text color="muted">{why}</Text>}
       <Button {...action} />
     </Panel>

@@ -7,12 +7,12 @@ import { useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 import { randomId } from '@/device/random-id';
 import { Button } from '@/ui/Button';
-import { RadioChips } from '@/ui/choices';
+import { ChoiceField } from '@/ui/ChoiceField';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Screen } from '@/ui/Screen';
 import { Text } from '@/ui/Text';
-import { FieldError, TextField } from '@/ui/TextField';
+import { TextField } from '@/ui/TextField';
 import { PositionField, type ChosenPosition } from './PositionField';
 import { draftRecord, queueReport } from './shared/outbox';
 
@@ -58,16 +58,13 @@ export function ReportForm({ aed, draft }: { aed?: Aed; draft?: Typed }) {
         {aed?.placement ? <Text color="muted">{aed.placement}</Text> : null}
       </Column>
       {aed && (
-        <Column gap="sm">
-          <Text variant="strong">{t('reports.kindLabel')}</Text>
-          <RadioChips<ReportKind>
-            label={t('reports.kindLabel')}
-            options={FAULTS.map((value) => ({ value, label: t(`reports.kinds.${value}`) }))}
-            value={kind}
-            onChange={(chosen) => change({ kind: chosen, note })}
-          />
-          {faults.includes('kind') && <FieldError text={t('reports.errors.kind')} />}
-        </Column>
+        <ChoiceField<ReportKind>
+          label={t('reports.kindLabel')}
+          options={FAULTS.map((value) => ({ value, label: t(`reports.kinds.${value}`) }))}
+          value={kind}
+          error={faults.includes('kind') ? t('reports.errors.kind') : undefined}
+          onChange={(chosen) => change({ kind: chosen, note })}
+        />
       )}
       {kind && (
         <TextField

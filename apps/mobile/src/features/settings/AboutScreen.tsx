@@ -6,9 +6,9 @@ import { InEnglish } from '@/ui/InEnglish';
 import { Column, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';
 import { Screen } from '@/ui/Screen';
+import { Section } from '@/ui/Section';
 import { Text } from '@/ui/Text';
 import { DataSources } from './DataSources';
-import { Section } from '@/ui/Section';
 
 const credits = [
   { name: 'search', url: 'https://www.openstreetmap.org/copyright' },

@@ -9,6 +9,7 @@ import { forgetReportsAfter } from '@/features/reports/shared/outbox';
 import { Button } from '@/ui/Button';
 import { confirm } from '@/ui/confirm';
 import { useWords } from '@/ui/i18n';
+import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
 import { inTurn, pushChoices } from './push-choices';
 
@@ -39,7 +40,7 @@ export function DeleteDetails() {
   }
 
   return (
-    <>
+    <Column>
       {deletion.isSuccess && <Banner urgent tone="good" text={t('settings.delete.done')} />}
       {deletion.isError && <Banner urgent tone="danger" text={t('settings.delete.failed')} />}
       <Button
@@ -49,6 +50,6 @@ export function DeleteDetails() {
         busy={deletion.isPending}
         onPress={() => void ask()}
       />
-    </>
+    </Column>
   );
 }

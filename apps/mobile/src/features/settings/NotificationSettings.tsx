@@ -7,9 +7,9 @@ import { canPush, isAllowed } from '@/device/notifications';
 import { SwitchRow } from '@/ui/choices';
 import { useWords } from '@/ui/i18n';
 import { RowGroup } from '@/ui/layout';
+import { Section } from '@/ui/Section';
 import { Text } from '@/ui/Text';
 import { pushChoices, useTopicSwitch } from './push-choices';
-import { Section } from '@/ui/Section';
 import { SwitchProblem } from './SwitchProblem';
 
 const icons = { news: mdiNewspaperVariantOutline, bookings: mdiBellOutline };

@@ -3,28 +3,31 @@ import { useConfig } from '@/data/config';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Screen } from '@/ui/Screen';
+import { Section } from '@/ui/Section';
 import { Text } from '@/ui/Text';
 import { DeleteDetails } from './DeleteDetails';
-import { Section } from '@/ui/Section';
 
-const subjects = ['device', 'bookings', 'position', 'others', 'notifications', 'rights'] as const;
+type Subject = 'device' | 'bookings' | 'position' | 'others' | 'notifications' | 'rights';
 
 export function PrivacyScreen() {
   const { t } = useWords();
   const { retentionDays, privacyContact } = useConfig();
+  const subject = (name: Subject, more?: string) => (
+    <Section title={t(`settings.privacy.${name}.title`)}>
+      <Text>{t(`settings.privacy.${name}.text`)}</Text>
+      {more && <Text>{more}</Text>}
+    </Section>
+  );
   return (
     <Screen title={t('settings.privacy.title')} parent="/settings">
       <Column gap="xl">
         <Text variant="strong">{t('settings.privacy.summary')}</Text>
-        {subjects.map((subject) => (
-          <Section key={subject} title={t(`settings.privacy.${subject}.title`)}>
-            <Text>{t(`settings.privacy.${subject}.text`)}</Text>
-            {subject === 'bookings' && (
-              <Text>{t('settings.privacy.retention', { count: retentionDays })}</Text>
-            )}
-            {subject === 'position' && <Text>{t('reports.privacy', { days: DECIDED_KEPT_DAYS })}</Text>}
-          </Section>
-        ))}
+        {subject('device')}
+        {subject('bookings', t('settings.privacy.retention', { count: retentionDays }))}
+        {subject('position', t('reports.privacy', { days: DECIDED_KEPT_DAYS }))}
+        {subject('others')}
+        {subject('notifications')}
+        {subject('rights')}
         <Section title={t('settings.privacy.contact.title')}>
           <Text selectable>
             {privacyContact
@@ -32,9 +35,7 @@ export function PrivacyScreen() {
               : t('settings.privacy.contact.centre')}
           </Text>
         </Section>
-        <Column>
-          <DeleteDetails />
-        </Column>
+        <DeleteDetails />
       </Column>
     </Screen>
   );

@@ -3,9 +3,9 @@ import { useWords } from '@/ui/i18n';
 import { Column, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';
 import { Screen } from '@/ui/Screen';
+import { Section } from '@/ui/Section';
 import { DeleteDetails } from './DeleteDetails';
 import { NotificationSettings } from './NotificationSettings';
-import { Section } from '@/ui/Section';
 import { StorageSettings } from './StorageSettings';
 
 export function SettingsScreen() {
@@ -31,9 +31,7 @@ export function SettingsScreen() {
             />
           </RowGroup>
         </Section>
-        <Column>
-          <DeleteDetails />
-        </Column>
+        <DeleteDetails />
       </Column>
     </Screen>
   );

@@ -1,5 +1,5 @@
-import { megabytesOf } from '@cpr/core/megabytes';
 import type { Tutorial } from '@cpr/core/learning/tutorial';
+import { megabytesOf } from '@cpr/core/megabytes';
 import { mdiClose, mdiDeleteOutline, mdiDownload } from '@mdi/js';
 import { useState } from 'react';
 import { useIsOnline } from '@/data/query-client';
@@ -11,7 +11,7 @@ import { Banner } from '@/ui/Notice';
 import { ProgressBar } from '@/ui/ProgressBar';
 import { useSpokenOnChange } from '@/ui/Status';
 import { Text } from '@/ui/Text';
-import { download, removeDownload, useDownloadOf } from './shared/downloads';
+import { download, removeDownload, useDownloadOf, type Download } from './shared/downloads';
 
 function sizeOf(tutorials: Tutorial[]): string {
   return megabytesOf(tutorials.reduce((sum, { bytes }) => sum + bytes, 0));
@@ -24,7 +24,8 @@ export function DownloadPanel({ tutorials }: { tutorials: Tutorial[] }) {
   const downloadOf = useDownloadOf();
   const [stuck, setStuck] = useState(false);
   const count = tutorials.length;
-  const having = (state: string) => tutorials.filter((tutorial) => downloadOf(tutorial).state === state);
+  const having = (state: Download['state']) =>
+    tutorials.filter((tutorial) => downloadOf(tutorial).state === state);
   const missing = tutorials.filter((tutorial) => downloadOf(tutorial).state !== 'saved');
   const underWay = having('downloading');
   const saved =

@@ -7,12 +7,14 @@ import { Screen } from '@/ui/Screen';
 import { EmptyState, NoData } from '@/ui/states';
 import { Player } from './player/Player';
 import { watchedRecord } from './shared/tutorials';
-import { useTutorials } from './use-tutorials';
+import { useTutorials } from './shared/use-tutorials';
+import { useKeptThumbnails } from './use-kept-thumbnails';
 
 export function PlayerScreen() {
   const { t } = useWords();
   const { id } = useLocalSearchParams<{ id?: string }>();
   const { data: tutorials, ...state } = useTutorials();
+  useKeptThumbnails(tutorials);
   const watched = useRecord(watchedRecord);
   const index = tutorials?.findIndex((each) => each.id === id) ?? -1;
   const tutorial = tutorials?.[index];

@@ -2,10 +2,10 @@ import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { formatClock, isCompleted, type TutorialProgress } from '@cpr/core/learning/watching';
 import { mdiCheckCircle, mdiDownload } from '@mdi/js';
 import { StyleSheet } from 'react-native';
-import { textLength } from '@/device/text-size';
 import { useWords } from '@/ui/i18n';
-import { Column, Row } from '@/ui/layout';
+import { Row } from '@/ui/layout';
 import { Badge } from '@/ui/Notice';
+import { PictureRow } from '@/ui/PictureRow';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
@@ -25,8 +25,7 @@ export function TutorialRow({ tutorial, progress, saved, replace }: TutorialRowP
   const percent = progress?.watchedPct ?? 0;
   return (
     <Tappable href={tutorialPath(tutorial.id)} replace={replace} style={styles.row}>
-      <Thumbnail address={tutorial.thumbUrl} style={styles.thumbnail} />
-      <Column gap="xs" style={styles.words}>
+      <PictureRow picture={<Thumbnail path={tutorial.thumbUrl} style={styles.thumbnail} />}>
         <Text variant="strong">{tutorial.title}</Text>
         <Row wrap gap="xs">
           <Text variant="small" color="muted" style={styles.length}>
@@ -39,22 +38,13 @@ export function TutorialRow({ tutorial, progress, saved, replace }: TutorialRowP
           )}
           {saved && <Badge icon={mdiDownload} text={t('tutorials.download.badge')} />}
         </Row>
-      </Column>
+      </PictureRow>
     </Tappable>
   );
 }
 
 const styles = StyleSheet.create({
-  row: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    gap: space.md,
-    padding: space.md,
-    borderRadius: radius.md,
-  },
+  row: { padding: space.md, borderRadius: radius.md },
   thumbnail: { width: '36%', maxWidth: 168 },
-  // Large text goes below the thumbnail, rather than break its words beside it.
-  words: { flexGrow: 1, flexShrink: 1, flexBasis: textLength(140) },
   length: { marginEnd: space.xs },
 });

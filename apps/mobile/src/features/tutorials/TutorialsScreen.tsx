@@ -8,13 +8,15 @@ import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
 import { DownloadPanel } from './DownloadPanel';
 import { useDownloadOf } from './shared/downloads';
 import { watchedRecord } from './shared/tutorials';
+import { useTutorials } from './shared/use-tutorials';
 import { WatchedCount } from './shared/WatchedCount';
 import { TutorialRow } from './TutorialRow';
-import { useTutorials } from './use-tutorials';
+import { useKeptThumbnails } from './use-kept-thumbnails';
 
 export function TutorialsScreen() {
   const { t } = useWords();
   const { data: tutorials, ...state } = useTutorials();
+  useKeptThumbnails(tutorials);
   const watched = useRecord(watchedRecord).value;
   const downloadOf = useDownloadOf();
 

@@ -7,13 +7,14 @@ import { useConfig } from '@/data/config';
 import { useAppStore } from '@/device/app-store';
 import { Picture } from '@/device/Picture';
 import { Button } from '@/ui/Button';
+import { Fact } from '@/ui/Fact';
 import { useWords } from '@/ui/i18n';
-import { SideIcon } from '@/ui/Icon';
 import { Column, Panel, Row, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';
 import { Banner } from '@/ui/Notice';
 import { QrCode } from '@/ui/QrCode';
 import { Screen } from '@/ui/Screen';
+import { Section } from '@/ui/Section';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 
@@ -48,12 +49,9 @@ export function VolunteerScreen() {
       }
     >
       <Picture source={picture} label="" style={styles.picture} />
-      <Column gap="sm">
-        <Text variant="heading" level={2}>
-          {t('volunteer.headline')}
-        </Text>
+      <Section title={t('volunteer.headline')}>
         <Text>{t('volunteer.intro')}</Text>
-      </Column>
+      </Section>
 
       {!store && (
         <Panel>
@@ -74,24 +72,18 @@ export function VolunteerScreen() {
 
       <Panel gap="lg">
         {steps.map(({ name, icon }) => (
-          <Row key={name} gap="md" style={styles.step}>
-            <SideIcon path={icon} size={28} color="accent" />
-            <Column gap="xs" style={styles.words}>
-              <Text variant="strong" level={3}>
-                {t(`volunteer.steps.${name}.title`)}
-              </Text>
-              <Text>{t(`volunteer.steps.${name}.text`)}</Text>
-            </Column>
-          </Row>
+          <Fact
+            key={name}
+            icon={icon}
+            text={t(`volunteer.steps.${name}.title`)}
+            detail={t(`volunteer.steps.${name}.text`)}
+          />
         ))}
       </Panel>
 
-      <Column gap="sm">
-        <Text variant="heading" level={2}>
-          {t('volunteer.who.title')}
-        </Text>
+      <Section title={t('volunteer.who.title')}>
         <Text>{t('volunteer.who.text')}</Text>
-      </Column>
+      </Section>
       <RowGroup>
         <ListRow href="/courses" title={t('volunteer.course.title')} hint={t('volunteer.course.hint')} />
         <ListRow
@@ -115,8 +107,6 @@ const styles = StyleSheet.create({
     alignSelf: 'center',
     borderRadius: radius.md,
   },
-  step: { alignItems: 'flex-start' },
-  words: { flex: 1 },
   store: { flexGrow: 1, flexBasis: 200, alignItems: 'center', paddingTop: space.xs },
   storeButton: { alignSelf: 'stretch' },
 });

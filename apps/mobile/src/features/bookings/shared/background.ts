@@ -1,5 +1,5 @@
 import type { Booking } from '@cpr/core/bookings/booking';
-import { settles, type Attempt } from '@cpr/core/bookings/on-device';
+import { settles, type Attempt, type OwnBooking } from '@cpr/core/bookings/on-device';
 import { isUpcoming } from '@cpr/core/bookings/rules';
 import { MINUTE, SECOND } from '@cpr/core/time';
 import { useQuery } from '@tanstack/react-query';
@@ -18,7 +18,7 @@ const WHILE_BOOKED_MS = 5 * MINUTE;
 export function useBookingsBackground(): void {
   const now = useNow();
   const upcoming = useOwnBookings().bookings.filter((booking) => isUpcoming(booking, now));
-  const some = (wanted: string) => upcoming.some(({ status }) => status === wanted);
+  const some = (wanted: OwnBooking['status']) => upcoming.some(({ status }) => status === wanted);
   const refetchInterval = some('pending') ? WHILE_PENDING_MS : some('confirmed') && WHILE_BOOKED_MS;
   useQuery({ ...bookingsResource.query, refetchInterval }, queryClient);
 

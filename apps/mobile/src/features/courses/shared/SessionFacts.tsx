@@ -1,24 +1,11 @@
+import { sessionLanguageName } from '@cpr/content/session-languages';
 import type { Session } from '@cpr/core/courses/session';
 import { mdiCalendarClock, mdiMapMarkerOutline, mdiTranslate } from '@mdi/js';
-import { StyleSheet, View } from 'react-native';
+import { Fact } from '@/ui/Fact';
 import { useWords } from '@/ui/i18n';
-import { SideIcon } from '@/ui/Icon';
-import { Column, Row } from '@/ui/layout';
+import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
-import { Text } from '@/ui/Text';
-import { languageName, sessionHours } from './session-words';
-
-export function Fact({ icon, text, detail }: { icon: string; text: string; detail?: string }) {
-  return (
-    <Row gap="md" accessible style={styles.fact}>
-      <SideIcon path={icon} color="accent" />
-      <View style={styles.words}>
-        <Text variant="strong">{text}</Text>
-        {detail && <Text color="muted">{detail}</Text>}
-      </View>
-    </Row>
-  );
-}
+import { sessionHours } from './session-hours';
 
 /** When, where and in which language. `brief` leaves out the address and the language. */
 export function SessionFacts({ session, brief }: { session: Session; brief?: boolean }) {
@@ -39,7 +26,7 @@ export function SessionFacts({ session, brief }: { session: Session; brief?: boo
       {!brief && (
         <Fact
           icon={mdiTranslate}
-          text={t('courses.taughtIn', { language: languageName(session.language, words) })}
+          text={t('courses.taughtIn', { language: sessionLanguageName(session.language, t) })}
         />
       )}
     </Column>
@@ -54,5 +41,3 @@ export function SampleBanner({ session }: { session: Session }) {
     )
   );
 }
-
-const styles = StyleSheet.create({ fact: { alignItems: 'flex-start' }, words: { flex: 1 } });

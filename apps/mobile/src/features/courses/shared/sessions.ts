@@ -1,9 +1,8 @@
 import { nextPagePath } from '@cpr/core/courses/pages';
 import { sessionListSchema, type Session } from '@cpr/core/courses/session';
 import { SECOND } from '@cpr/core/time';
-import { router, useLocalSearchParams } from 'expo-router';
+import { useLocalSearchParams } from 'expo-router';
 import { useMemo } from 'react';
-import { create } from 'zustand';
 import { request, type Reply, type RequestOptions } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
 import { defineResource, useResource } from '@/data/resource';
@@ -44,11 +43,3 @@ export function useSessionInAddress() {
 }
 
 export const sessionPath = (id: string) => `/courses/${encodeURIComponent(id)}`;
-
-export const useJustFilled = create(() => false);
-
-/** Returns to the list, which says that the last seat went to someone else. */
-export function showJustFilled(): void {
-  useJustFilled.setState(true);
-  router.dismissTo('/courses');
-}

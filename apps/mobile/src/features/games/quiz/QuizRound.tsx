@@ -14,8 +14,8 @@ import type { RoundProps } from '../outcome';
 import { streaksRecord } from '../shared/records';
 import { Explanation } from './Explanation';
 import { Option, type OptionState } from './Option';
+import { QuestionScene } from './QuestionScene';
 import { QuizReview } from './QuizReview';
-import { Setting } from './Setting';
 
 /** How much of the answers stays in view above an explanation. */
 const CONTEXT_HEIGHT = 90;
@@ -81,7 +81,12 @@ export function QuizRound({ title, content, onFinish }: RoundProps) {
         />
       }
     >
-      <Setting question={question} place={index + 1} answered={answers.length} total={questions.length} />
+      <QuestionScene
+        question={question}
+        place={index + 1}
+        answered={answers.length}
+        total={questions.length}
+      />
       <Text ref={prompt} variant="heading" level={2}>
         {question.prompt}
       </Text>

@@ -1,7 +1,13 @@
+import rhythm0 from '@cpr/content/media/stills/rhythm-0.webp';
+import rhythm1 from '@cpr/content/media/stills/rhythm-1.webp';
+import rhythm2 from '@cpr/content/media/stills/rhythm-2.webp';
+import rhythm3 from '@cpr/content/media/stills/rhythm-3.webp';
 import { useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Picture } from '@/device/Picture';
-import { chestPictures } from '../pictures';
+
+/** From released to fully pressed. */
+const chestPictures = [rhythm0, rhythm1, rhythm2, rhythm3];
 
 /** The picture for each moment of a push: down at once, and up more slowly. */
 const PUSH = [2, 3, 3, 3, 2, 1, 0];

@@ -1,12 +1,5 @@
 import { guideline } from '@cpr/content/guideline';
-import {
-  COUNT_IN_BEATS,
-  guideVolumes,
-  paceOf,
-  recentRate,
-  TAPS_IN_ROUND,
-  withTap,
-} from '@cpr/core/learning/rhythm';
+import { paceOf, recentRate, TAPS_IN_ROUND, withTap } from '@cpr/core/learning/rhythm';
 import {
   mdiArrowDownBold,
   mdiArrowUpBold,
@@ -26,6 +19,7 @@ import { ProgressBar } from '@/ui/ProgressBar';
 import { makeStyles, useColors } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
+import { BeatMarks } from './BeatMarks';
 import { Chest } from './Chest';
 import { useGuideBeat } from './use-guide-beat';
 
@@ -43,39 +37,6 @@ function adviceFor(counting: boolean, taps: number[]): keyof typeof advices {
   if (taps.length === TAPS_IN_ROUND) return 'done';
   const rate = recentRate(taps);
   return rate === undefined ? 'push' : paceOf(rate, guideline);
-}
-
-/** The guide beat for the eye: a mark that steps along, and fades with the click. Nothing flashes. */
-function BeatMarks({ beat }: { beat?: number }) {
-  const styles = useStyles();
-  const { t } = useWords();
-  const volume = guideVolumes[beat ?? 0];
-  if (volume === undefined) {
-    return (
-      <Row style={styles.marks}>
-        <Text color="muted" maxScale={1.3}>
-          {t('games.rhythm.alone')}
-        </Text>
-      </Row>
-    );
-  }
-  const isCountIn = (beat ?? 0) < COUNT_IN_BEATS;
-  return (
-    <Row aria-hidden gap="md" style={[styles.marks, { opacity: volume }]}>
-      {Array.from({ length: COUNT_IN_BEATS }, (_, index) => {
-        const isNow = beat !== undefined && beat % COUNT_IN_BEATS === index;
-        return (
-          <View key={index} style={[styles.mark, isNow && styles.markNow]}>
-            {isCountIn && (
-              <Text variant="heading" color={isNow ? 'onAccent' : 'muted'} maxScale={1}>
-                {COUNT_IN_BEATS - index}
-              </Text>
-            )}
-          </View>
-        );
-      })}
-    </Row>
-  );
 }
 
 export function Pushing({ onDone }: { onDone: (taps: number[]) => void }) {
@@ -145,15 +106,5 @@ const useStyles = makeStyles((colors) => ({
     backgroundColor: colors.surface,
   },
   chest: { flex: 1 },
-  marks: { justifyContent: 'center', minHeight: 56 },
-  mark: {
-    width: 40,
-    height: 40,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.round,
-    backgroundColor: colors.sunken,
-  },
-  markNow: { backgroundColor: colors.accent },
   figures: { justifyContent: 'space-between' },
 }));

@@ -1,7 +1,7 @@
 import type { Step } from '@cpr/core/learning/game';
-import { textLength } from '@/device/text-size';
 import { useWords } from '@/ui/i18n';
-import { Column, Row, RowGroup } from '@/ui/layout';
+import { Column, RowGroup } from '@/ui/layout';
+import { PictureRow } from '@/ui/PictureRow';
 import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
 import { Verdict } from '../Verdict';
@@ -16,19 +16,21 @@ export function StepsReview({ order, rightOrder }: { order: Step[]; rightOrder: 
       </Text>
       <RowGroup>
         {rightOrder.map((step, index) => (
-          <Row key={step.id} accessible wrap gap="md" style={{ alignItems: 'flex-start', padding: space.md }}>
-            <StepPicture id={step.id} />
-            <Column gap="xs" style={{ flexGrow: 1, flexShrink: 1, flexBasis: textLength(140) }}>
-              <Text variant="strong">{t('games.steps.card', { place: index + 1, step: step.text })}</Text>
-              <Text variant="small" color="muted">
-                {step.reason}
-              </Text>
-              <Verdict
-                right={order[index] === step}
-                miss={t('games.steps.youHad', { place: order.indexOf(step) + 1 })}
-              />
-            </Column>
-          </Row>
+          <PictureRow
+            key={step.id}
+            accessible
+            picture={<StepPicture id={step.id} />}
+            style={{ alignItems: 'flex-start', padding: space.md }}
+          >
+            <Text variant="strong">{t('games.steps.card', { place: index + 1, step: step.text })}</Text>
+            <Text variant="small" color="muted">
+              {step.reason}
+            </Text>
+            <Verdict
+              right={order[index] === step}
+              miss={t('games.steps.youHad', { place: order.indexOf(step) + 1 })}
+            />
+          </PictureRow>
         ))}
       </RowGroup>
     </Column>

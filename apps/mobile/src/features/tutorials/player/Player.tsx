@@ -1,6 +1,6 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
-import { COMPLETED_AT_PCT, isCompleted, playedSpans, type Watched } from '@cpr/core/learning/watching';
-import { mdiArrowRight, mdiCheckCircle } from '@mdi/js';
+import type { Watched } from '@cpr/core/learning/watching';
+import { mdiArrowRight } from '@mdi/js';
 import { useRef } from 'react';
 import type { ScrollView } from 'react-native';
 import { z } from 'zod';
@@ -8,21 +8,20 @@ import { defineRecord, useRecord } from '@/data/record';
 import type { VideoHandle } from '@/device/video-types';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
-import { Column, Row, RowGroup } from '@/ui/layout';
-import { Badge, Banner } from '@/ui/Notice';
-import { ProgressBar } from '@/ui/ProgressBar';
+import { RowGroup } from '@/ui/layout';
+import { Banner } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
 import { Section } from '@/ui/Section';
-import { useSpokenOnChange } from '@/ui/Status';
 import { Text } from '@/ui/Text';
 import { DownloadPanel } from '../DownloadPanel';
 import { tutorialPath } from '../shared/tutorials';
 import { TutorialRow } from '../TutorialRow';
 import { CaptionBox } from './CaptionBox';
 import { Controls } from './Controls';
-import { Reading } from './Reading';
 import { Stage } from './Stage';
+import { TranscriptAndSources } from './TranscriptAndSources';
 import { usePlayback } from './use-playback';
+import { WatchedShare } from './WatchedShare';
 
 const captionsShown = defineRecord({ key: 'captions', version: 1, schema: z.boolean(), initial: true });
 
@@ -40,9 +39,8 @@ export function Player({ tutorial, next, watched }: PlayerProps) {
   const shown = useRecord(captionsShown).value;
   const { captions, durationSec } = tutorial;
   const hasCaptions = captions.length > 0;
-  const progress = watched[tutorial.id];
-  const completed = isCompleted(progress);
-  useSpokenOnChange(completed && t('tutorials.watched'));
+  // Only the built-in films have sources, and a voice that is known to be English.
+  const isInOtherLanguage = language !== 'en' && tutorial.sources.length > 0;
 
   function playFrom(seconds: number) {
     playback.play();
@@ -77,34 +75,15 @@ export function Player({ tutorial, next, watched }: PlayerProps) {
       </RowGroup>
 
       {!playback.kept && <Banner urgent tone="danger" text={t('common.notSaved')} />}
-      <Column gap="sm">
-        <Row wrap style={{ justifyContent: 'space-between', minHeight: 28 }}>
-          <Text variant="strong">
-            {t('tutorials.percentWatched', { percent: progress?.watchedPct ?? 0 })}
-          </Text>
-          <Row role="status" style={{ maxWidth: '100%' }}>
-            {completed ? (
-              <Badge tone="good" icon={mdiCheckCircle} text={t('tutorials.watched')} />
-            ) : (
-              <Text variant="small" color="muted">
-                {t('tutorials.player.tickAt', { percent: COMPLETED_AT_PCT })}
-              </Text>
-            )}
-          </Row>
-        </Row>
-        <ProgressBar
-          color="good"
-          filled={playedSpans(progress, tutorial).map(([from, to]) => [from / durationSec, to / durationSec])}
-        />
-      </Column>
+      <WatchedShare tutorial={tutorial} progress={watched[tutorial.id]} />
       {tutorial.summary !== '' && <Text>{tutorial.summary}</Text>}
-      {language !== 'en' && tutorial.sources.length > 0 && (
+      {isInOtherLanguage && (
         <Text variant="small" color="muted">
           {t('language.narration')}
         </Text>
       )}
       <DownloadPanel tutorials={[tutorial]} />
-      <Reading tutorial={tutorial} onChoose={playFrom} />
+      <TranscriptAndSources tutorial={tutorial} onChoose={playFrom} />
       {next && (
         <Section title={t('tutorials.player.upNext')}>
           <RowGroup>

@@ -68,9 +68,7 @@ export function Stage({ tutorial, playback, videoRef }: StageProps) {
           style={StyleSheet.absoluteFill}
         />
       )}
-      {position === 0 && status !== 'playing' && (
-        <Thumbnail address={tutorial.thumbUrl} style={styles.poster} />
-      )}
+      {position === 0 && status !== 'playing' && <Thumbnail path={tutorial.thumbUrl} style={styles.poster} />}
       {status === 'loading' && wanted && (
         <View style={styles.spinner}>
           <ActivityIndicator aria-label={t('common.loading')} size="large" color={colors.onSignal} />

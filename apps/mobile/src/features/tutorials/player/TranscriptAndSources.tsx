@@ -27,8 +27,13 @@ function Fold({ title, icon, children }: { title: string; icon: string; children
   );
 }
 
-/** The transcript, each line of which leads to its moment in the film, and the sources. */
-export function Reading({ tutorial, onChoose }: { tutorial: Tutorial; onChoose: (seconds: number) => void }) {
+interface Props {
+  tutorial: Tutorial;
+  /** Each line of the transcript leads to its moment in the film. */
+  onChoose: (seconds: number) => void;
+}
+
+export function TranscriptAndSources({ tutorial, onChoose }: Props) {
   const { t } = useWords();
   const { captions, sources } = tutorial;
   return (

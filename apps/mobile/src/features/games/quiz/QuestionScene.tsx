@@ -7,12 +7,12 @@ import { Column, Row } from '@/ui/layout';
 import { ProgressBar } from '@/ui/ProgressBar';
 import { Text } from '@/ui/Text';
 import { radius } from '@/ui/tokens';
-import { questionPicture } from '../pictures';
+import { questionPicture } from './pictures';
 
 /** In a shorter window, a full picture would push every answer out of sight. */
 const TALL_ENOUGH = 720;
 
-interface SettingProps {
+interface QuestionSceneProps {
   question: Question;
   /** From 1. */
   place: number;
@@ -21,7 +21,7 @@ interface SettingProps {
 }
 
 /** How far the round has come, and where the question is set. */
-export function Setting({ question, place, answered, total }: SettingProps) {
+export function QuestionScene({ question, place, answered, total }: QuestionSceneProps) {
   const { t } = useWords();
   const isCrowded = useIsCrowded();
   const isShort = useWindowDimensions().height < TALL_ENOUGH;

@@ -1,7 +1,7 @@
 import { Children } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 import { textLength } from '@/device/text-size';
-import { Row } from '@/ui/layout';
+import { Row } from './layout';
 
 /** Chips of one width, which keep their places when a label changes. Large text gets one a line. */
 export function ChipGrid({ children, ...rest }: ViewProps) {

@@ -1,0 +1,10 @@
+import { router } from 'expo-router';
+import { create } from 'zustand';
+
+export const useJustFilled = create(() => false);
+
+/** Returns to the list, which says that the last seat went to someone else. */
+export function showJustFilled(): void {
+  useJustFilled.setState(true);
+  router.dismissTo('/courses');
+}

@@ -1,0 +1,12 @@
+import type { Tutorial } from '@cpr/core/learning/tutorial';
+import { useEffect } from 'react';
+import { keepPictures } from '@/device/kept-pictures';
+import { serviceUrl } from '@/device/service-url';
+
+/** For offline use, once someone has looked at the tutorials. */
+export function useKeptThumbnails(tutorials: Tutorial[] | undefined): void {
+  useEffect(() => {
+    const thumbnails = tutorials?.map(({ thumbUrl }) => serviceUrl(thumbUrl));
+    if (thumbnails) void keepPictures('tutorials', thumbnails);
+  }, [tutorials]);
+}
