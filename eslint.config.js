@@ -20,18 +20,13 @@ const layersAbove = (...layers) => ({
 });
 const phoneLibraries = [
   {
-    regex: '^(expo-(?!router)|expo$|react-native-(maps|svg)|leaflet|idb-keyval|@react-native-)',
+    regex: '^(expo-|expo$|react-native-(maps|svg)|leaflet|idb-keyval|@react-native-)',
     message: 'Phone abilities are reached through src/device.',
   },
   {
     regex: '^react-native$',
     importNames: ['Platform', 'Linking', 'Alert', 'Modal', 'Share'],
     message: 'Only src/device asks for the platform, and nothing may cover Call and Give CPR.',
-  },
-  {
-    regex: '^(expo-router|react-native)$',
-    importNamePattern: '^(Link|Tabs|Button|Switch|ImageBackground|LayoutAnimation|Touchable.*)$',
-    message: 'metro.config.js leaves this out of the web bundle. src/ui has our own.',
   },
 ];
 const missingInHermes = { message: 'Hermes lacks this.' };
@@ -104,11 +99,11 @@ export default defineConfig(
       ],
     },
   },
-  forbidImports(`${app}/device/**`, layersAbove('app', 'features', 'data', 'ui')),
-  forbidImports(`${app}/{ui,data}/**`, layersAbove('app', 'features'), ...phoneLibraries),
-  forbidImports(`${app}/app/**`, ...phoneLibraries),
+  forbidImports(`${app}/device/**`, layersAbove('app', 'web', 'features', 'data', 'ui')),
+  forbidImports(`${app}/{ui,data}/**`, layersAbove('app', 'web', 'features'), ...phoneLibraries),
+  forbidImports(`${app}/app/**/!(_layout).tsx`, ...phoneLibraries),
   features.map((feature) =>
-    forbidImports(`${app}/features/${feature}/**`, layersAbove('app'), ...phoneLibraries, {
+    forbidImports(`${app}/features/${feature}/**`, layersAbove('app', 'web'), ...phoneLibraries, {
       regex: `^(@/features/|(\\.\\./)+)(${features.filter((other) => other !== feature).join('|')})/(?!shared/)`,
       message: "Another feature's insides are its own. Import from its shared/ folder.",
     }),

@@ -27,7 +27,7 @@ async function expectAccessibleLightAndDark(page, settle = async () => {}) {
 base('every route is among the listed screens', async () => {
   const files = await readdir(new URL('../apps/mobile/src/app', import.meta.url), { recursive: true });
   const routes = files
-    .filter((file) => file.endsWith('.tsx') && !['+html.tsx', '_layout.tsx'].includes(file))
+    .filter((file) => file.endsWith('.tsx') && file !== '_layout.tsx')
     .map((file) => file.replace('.tsx', '').replaceAll('\\', '/'));
   const listed = Object.values(tours).flatMap((screens) => screens.map(({ route }) => route));
   expect(new Set(listed)).toEqual(new Set(routes));

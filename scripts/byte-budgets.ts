@@ -6,7 +6,7 @@ export const PHONE_BUNDLES = '.cache/phones';
 const app = (...path: string[]) => join(root, 'apps/mobile', ...path);
 
 function scriptsOfPage(page: string): number {
-  const scripts = readFileSync(app('dist', page), 'utf8').matchAll(/<script[^>]* src="([^"]+)"/g);
+  const scripts = readFileSync(app('dist', page), 'utf8').matchAll(/ (?:src|href)="(\/[^"]+\.js)"/g);
   return [...scripts].reduce((bytes, [, path]) => bytes + statSync(app('dist', `${path}.br`)).size, 0);
 }
 
@@ -19,11 +19,16 @@ function hermesBundle(platform: string): number {
 
 /** A little above today's sizes, so that growth is a decision. */
 const budgets = [
-  { what: "Home's scripts, brotli", kilobytes: 400, measure: () => scriptsOfPage('index.html') },
+  { what: "Home's scripts, brotli", kilobytes: 162, measure: () => scriptsOfPage('index.html') },
   {
     what: "The AED screen's scripts, brotli",
-    kilobytes: 410,
+    kilobytes: 162,
     measure: () => scriptsOfPage('aeds/index.html'),
+  },
+  {
+    what: "The Courses screen's scripts, brotli",
+    kilobytes: 310,
+    measure: () => scriptsOfPage('courses/index.html'),
   },
   { what: 'Android bytecode', kilobytes: 6000, measure: () => hermesBundle('android') },
   { what: 'iOS bytecode', kilobytes: 6000, measure: () => hermesBundle('ios') },

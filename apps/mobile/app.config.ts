@@ -78,9 +78,9 @@ const config: ExpoConfig = {
     ].map((name) => `android.permission.${name}`),
   },
   locales,
-  web: { output: 'static' },
+  web: { output: 'single' },
   plugins: [
-    ['expo-router', { asyncRoutes: { web: true }, sitemap: false }],
+    ['expo-router', { sitemap: false }],
     ['expo-localization', { supportedLocales: { ios: Object.keys(locales) } }],
     ['expo-video', { supportsBackgroundPlayback: false, supportsPictureInPicture: false }],
     [

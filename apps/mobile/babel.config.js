@@ -19,4 +19,9 @@ function inlineIcons({ types }) {
   };
 }
 
-module.exports = { presets: ['babel-preset-expo'], plugins: [inlineIcons] };
+module.exports = {
+  presets: ['babel-preset-expo'],
+  plugins: [inlineIcons],
+  // Jest cannot run `import()` itself.
+  env: { test: { plugins: ['@babel/plugin-transform-dynamic-import'] } },
+};

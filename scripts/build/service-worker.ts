@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 import { readdirSync, readFileSync } from 'node:fs';
 import { join, relative, sep } from 'node:path';
 import { EMERGENCY_NUMBER_SLOT } from '@cpr/core/emergency';
-import { NOT_FOUND_PAGE, offlineAddressOfPage, routeOfPage, SERVICE_WORKER_FILE } from '@cpr/core/web-pages';
+import { NOT_FOUND_PAGE, offlineAddressOfPage, SERVICE_WORKER_FILE } from '@cpr/core/web-pages';
 import * as esbuild from 'esbuild';
 import { root } from '../shell';
 
@@ -10,7 +10,7 @@ export async function buildServiceWorker(output: string): Promise<void> {
   const names = readdirSync(output, { recursive: true, withFileTypes: true })
     .filter((entry) => entry.isFile())
     .map((entry) => relative(output, join(entry.parentPath, entry.name)).replaceAll(sep, '/'))
-    .filter((name) => name !== NOT_FOUND_PAGE && !name.startsWith('_expo/.'));
+    .filter((name) => name !== NOT_FOUND_PAGE && name !== 'metadata.json' && !name.startsWith('_expo/.'));
 
   const files = names.map((name) => {
     const revision = createHash('sha256')
@@ -24,12 +24,7 @@ export async function buildServiceWorker(output: string): Promise<void> {
     return { url: `/${name}`, revision: /[0-9a-f]{32}/.test(name) ? null : revision };
   });
 
-  const pages = names
-    .filter((name) => name.endsWith('.html'))
-    .map((name) => ({ route: routeOfPage(name), url: offlineAddressOfPage(name) }))
-    // A fixed route wins over one with a parameter.
-    .sort((a, b) => a.route.split(':').length - b.route.split(':').length)
-    .map(({ route, url }) => ({ pattern: `^${route.replace(/:\w+/g, '[^/]+')}/?$`, url }));
+  const pages = names.filter((name) => name.endsWith('.html'));
 
   await esbuild.build({
     entryPoints: [join(root, 'apps/mobile/service-worker/index.ts')],

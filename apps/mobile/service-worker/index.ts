@@ -1,3 +1,4 @@
+import { matchRoute, offlineAddressOfPage, routeOfPage } from '@cpr/core/web-pages';
 import { clientsClaim } from 'workbox-core';
 import { addPlugins, matchPrecache, precacheAndRoute } from 'workbox-precaching';
 import { RangeRequestsPlugin } from 'workbox-range-requests';
@@ -6,20 +7,20 @@ import { registerRoute } from 'workbox-routing';
 declare const self: ServiceWorkerGlobalScope;
 /** The build fills these in. */
 declare const FILES: { url: string; revision: string | null }[];
-declare const PAGES: { pattern: string; url: string }[];
+declare const PAGES: string[];
 
 // Video is asked for in ranges, and must be answered in ranges.
 addPlugins([new RangeRequestsPlugin()]);
 precacheAndRoute(FILES);
 
 // Pages come from the cache first: a weak network must not stand between anyone and Call.
-for (const { pattern, url } of PAGES) {
-  const paths = new RegExp(pattern);
-  registerRoute(
-    ({ request, url: { pathname } }) => request.mode === 'navigate' && paths.test(pathname),
-    async ({ request }) => (await matchPrecache(url)) ?? fetch(request),
-  );
-}
+const pageOfRoute = new Map(PAGES.map((page) => [routeOfPage(page), offlineAddressOfPage(page)]));
+const pageAt = ({ pathname }: URL) =>
+  pageOfRoute.get(matchRoute([...pageOfRoute.keys()], pathname)?.route ?? '');
+registerRoute(
+  ({ request, url }) => request.mode === 'navigate' && pageAt(url),
+  async ({ request, url }) => (await matchPrecache(pageAt(url) ?? '')) ?? fetch(request),
+);
 
 // Pictures that the app has put by for offline use. The network comes first, so a redrawn one is seen.
 registerRoute(

@@ -1,3 +1,11 @@
+import aeds from '../locales/en/aeds.json' with { type: 'json' };
+import aids from '../locales/en/aids.json' with { type: 'json' };
+import common from '../locales/en/common.json' with { type: 'json' };
+import emergency from '../locales/en/emergency.json' with { type: 'json' };
+import film from '../locales/en/film.json' with { type: 'json' };
+import home from '../locales/en/home.json' with { type: 'json' };
+import language from '../locales/en/language.json' with { type: 'json' };
+import places from '../locales/en/places.json' with { type: 'json' };
 import msEmergency from '../locales/ms/emergency.json' with { type: 'json' };
 import msFilm from '../locales/ms/film.json' with { type: 'json' };
 import msHome from '../locales/ms/home.json' with { type: 'json' };
@@ -17,3 +25,6 @@ export const firstMessages = {
   ms: { emergency: msEmergency, film: msFilm, home: msHome, language: msLanguage },
   ta: { emergency: taEmergency, film: taFilm, home: taHome, language: taLanguage },
 };
+
+/** English stands in until a language has loaded, so it also has the words of the AED screens. */
+export const firstEnglish = { aeds, aids, common, emergency, film, home, language, places };

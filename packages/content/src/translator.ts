@@ -1,5 +1,5 @@
 import { createInstance, type i18n, type ParseKeys, type TFunction } from 'i18next';
-import type { appMessages } from './app-messages';
+import type { firstEnglish } from './first-messages';
 import { guideline } from './guideline';
 import type { serviceMessages } from './service-messages';
 
@@ -13,7 +13,7 @@ export type MessageKey = ParseKeys;
 export type Translate = TFunction;
 
 /** Ready as soon as it returns, so that no screen waits for its words. */
-export function createTranslator(english: typeof appMessages, others: Record<string, object> = {}): i18n {
+export function createTranslator(english: typeof firstEnglish, others: Record<string, object> = {}): i18n {
   const translator = createInstance();
   void translator.init({
     lng: 'en',

@@ -1,11 +1,7 @@
-import { z } from 'zod';
-
 export const translatedLanguages = ['zh', 'ms', 'ta'] as const;
 export const languages = ['en', ...translatedLanguages] as const;
 export type TranslatedLanguage = (typeof translatedLanguages)[number];
 export type Language = (typeof languages)[number];
-
-export const languageSchema = z.enum(languages);
 
 /** Each in itself, so that someone who reads no other can find theirs. */
 export const ownNames: Record<Language, string> = { en: 'English', zh: '中文', ms: 'Melayu', ta: 'தமிழ்' };

@@ -1,10 +1,12 @@
 import { z } from 'zod';
 import type { Session } from './courses/session';
-import { languageSchema, translatedLanguages } from './language';
+import { languages, translatedLanguages } from './language';
 import type { Question, Step } from './learning/game';
 import type { Tutorial } from './learning/tutorial';
 import { formatClock } from './learning/watching';
 import type { ArticleFields } from './news/article';
+
+export const languageSchema = z.enum(languages);
 
 /**
  * Gives the words that stand in for an original, and is told what that original is for. A translation is tied

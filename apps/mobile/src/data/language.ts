@@ -1,4 +1,4 @@
-import { bestLanguage, languageSchema, type Language } from '@cpr/core/language';
+import { bestLanguage, languages, type Language } from '@cpr/core/language';
 import { preferredLanguages } from '@/device/language';
 import { defineRecord } from './record';
 
@@ -6,7 +6,8 @@ import { defineRecord } from './record';
 export const chosenLanguage = defineRecord({
   key: 'language',
   version: 1,
-  schema: languageSchema.nullable(),
+  // Not zod, which the web's first load leaves out.
+  schema: { parse: (stored) => languages.find((language) => language === stored) ?? null },
   initial: null,
 });
 

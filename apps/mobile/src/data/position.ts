@@ -1,8 +1,8 @@
-import { useFocusEffect } from 'expo-router';
 import { useCallback, useState } from 'react';
 import { create } from 'zustand';
 import { isLocationAllowed, watchPosition } from '@/device/location';
 import type { Fix, LocationTrouble } from '@/device/location-types';
+import { useFocusEffect } from '@/device/navigation';
 
 /** In memory only, so that the next screen starts with it. It is never stored or sent. */
 const useLastFix = create<{ fix?: Fix }>(() => ({}));

@@ -1,12 +1,12 @@
 import { useEffect, useSyncExternalStore } from 'react';
-import type { ZodType } from 'zod';
 import { smallStore, type TextStore } from '@/device/small-store';
 
 interface RecordOptions<Value> {
   key: string;
   /** Raise it when the shape changes, and give `upgrade`. */
   version: number;
-  schema: ZodType<Value>;
+  /** A zod schema, or anything else that throws on a value that is not sound. */
+  schema: { parse: (stored: unknown) => Value };
   /** The value on a fresh install, and in place of a damaged one. */
   initial: Value;
   upgrade?: (stored: unknown, storedVersion: number) => unknown;

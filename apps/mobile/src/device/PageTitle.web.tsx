@@ -1,9 +1,6 @@
-import Head from 'expo-router/head';
+import { useIsFocused } from './navigation';
 
+/** React moves it into the head, where the newest title is the one that counts. */
 export function PageTitle({ title }: { title: string }) {
-  return (
-    <Head>
-      <title>{title}</title>
-    </Head>
-  );
+  return useIsFocused() && <title>{title}</title>;
 }

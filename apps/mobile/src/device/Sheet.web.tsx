@@ -1,5 +1,6 @@
-import { useSyncExternalStore, type ComponentProps, type FunctionComponent } from 'react';
-import * as ReactNative from 'react-native';
+import { useSyncExternalStore } from 'react';
+import { StyleSheet, type ViewStyle } from 'react-native';
+import { unstable_createElement as createElement } from 'react-native-web';
 import type { SheetButtonProps, SheetProps } from './Sheet.native';
 
 // The browser's own popover, which opens and closes before any script has loaded.
@@ -52,18 +53,12 @@ export function Sheet({ id, label, onOpen, children }: SheetProps) {
   );
 }
 
-type ButtonProps = Omit<ComponentProps<'button'>, 'style'> & Pick<SheetButtonProps, 'style'>;
-
-// A View would drop the popover attributes. This takes them, and React Native's styles too.
-const { unstable_createElement: createElement } = ReactNative as unknown as {
-  unstable_createElement: (tag: 'button', props: ButtonProps) => ReturnType<FunctionComponent>;
-};
-
-const { button } = ReactNative.StyleSheet.create<{ button: ReactNative.ViewStyle }>({
+const { button } = StyleSheet.create<{ button: ViewStyle }>({
   button: { display: 'flex', flexDirection: 'column', borderWidth: 0, borderStyle: 'solid', minWidth: 0 },
 });
 
 export function SheetButton({ sheet, action, style, children }: SheetButtonProps) {
+  // A View would drop the popover attributes. This takes them, and React Native's styles too.
   return createElement('button', {
     type: 'button',
     popoverTarget: sheet,

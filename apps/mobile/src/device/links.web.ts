@@ -1,6 +1,6 @@
-import { router } from 'expo-router';
 import type { GestureResponderEvent, PressableProps } from 'react-native';
 import type { LinkOptions } from './links.native';
+import { router } from './navigation';
 
 export const linkFailureIsKnown: boolean = false;
 

@@ -1,9 +1,9 @@
 import { mdiArrowLeft } from '@mdi/js';
-import { router, useFocusEffect } from 'expo-router';
 import { useCallback, useRef, type ReactNode, type Ref } from 'react';
 import { RefreshControl, ScrollView, View, type Text as NativeText } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { moveFocusTo } from '@/device/focus';
+import { router, useFocusEffect } from '@/device/navigation';
 import { PageTitle } from '@/device/PageTitle';
 import { IconButton } from './Button';
 import { useWords } from './i18n';

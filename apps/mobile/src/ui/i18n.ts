@@ -1,5 +1,4 @@
 import '@/device/intl';
-import { appMessages } from '@cpr/content/app-messages';
 import { formatInstant, type DateStyle } from '@cpr/content/dates';
 import { firstMessages } from '@cpr/content/first-messages';
 import { loadLaterMessages } from '@cpr/content/later-messages/load';
@@ -8,8 +7,9 @@ import { roundDistance } from '@cpr/core/geo';
 import type { Language } from '@cpr/core/language';
 import { useSyncExternalStore } from 'react';
 import { markPageLanguage } from '@/device/language';
+import { startingMessages } from '@/device/starting-messages';
 
-const translator = createTranslator(appMessages, firstMessages);
+const translator = createTranslator(startingMessages, firstMessages);
 const loaded = new Set<Language>();
 
 export interface Words {
@@ -46,16 +46,19 @@ function publish(words: Words) {
   listeners.forEach((listener) => listener());
 }
 
+/** Adds the messages that the first load leaves out. */
+export async function loadMessages(language: Language): Promise<void> {
+  if (loaded.has(language)) return;
+  addMessages(translator, language, (await loadLaterMessages[language]()).messages);
+  loaded.add(language);
+}
+
 /** The emergency messages change at once, and the rest when they come. Calling it again retries. */
 export async function showLanguage(language: Language): Promise<void> {
   if (current.language !== language) publish(wordsFor(language));
   if (language === 'en' || loaded.has(language)) return;
-  try {
-    addMessages(translator, language, (await loadLaterMessages[language]()).messages);
-    loaded.add(language);
-  } catch {
-    // Offline, with a language that this browser has never had.
-  }
+  // It fails offline, with a language that this browser has never had.
+  await loadMessages(language).catch(() => undefined);
   if (current.language === language) publish(wordsFor(language, !loaded.has(language)));
 }
 

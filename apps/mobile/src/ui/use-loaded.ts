@@ -1,4 +1,5 @@
 import { useEffect, useState } from 'react';
+import { loadLater } from './load-later';
 
 /**
  * Code that is fetched only when wanted. Unlike `React.lazy`, it appears as soon as it comes, and a failure is
@@ -8,7 +9,7 @@ export function useLoaded<Module>(load: () => Promise<Module>, wanted = true) {
   const [state, setState] = useState<{ loaded?: Module; failed?: true }>({});
   useEffect(() => {
     if (!wanted) return;
-    load().then(
+    loadLater(load).then(
       (loaded) => setState({ loaded }),
       () => setState({ failed: true }),
     );

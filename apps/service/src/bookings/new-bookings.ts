@@ -1,6 +1,6 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import { makeRefCode } from '@cpr/core/bookings/ref-code';
-import { languageSchema } from '@cpr/core/language';
+import { languageSchema } from '@cpr/core/translations';
 import { chunk, range } from 'es-toolkit';
 import type { SessionRow } from '../courses/schema';
 import { recountSeats } from '../courses/seats';

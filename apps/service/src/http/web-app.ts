@@ -48,8 +48,9 @@ export async function serveWebApp(app: App, context: Context): Promise<void> {
   const files = (await readdir(WEB_APP_DIR, { recursive: true })).map((file) => file.replaceAll(sep, '/'));
   for (const file of files.filter((name) => name.endsWith('.html') && name !== NOT_FOUND_PAGE)) {
     const page = withNumber(file, HTML);
-    app.get(routeOfPage(file), page);
-    app.get(offlineAddressOfPage(file), page);
+    const route = routeOfPage(file);
+    const asTyped = route.replace(/\/?$/, '/');
+    for (const address of new Set([route, asTyped, offlineAddressOfPage(file)])) app.get(address, page);
   }
   // Browsers keep each page with its policy. The worker's slots are in the pages' revisions, so a new policy renews them.
   const worker = withNumber(

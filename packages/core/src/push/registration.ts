@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { languageSchema } from '../language';
+import { languageSchema } from '../translations';
 
 const pushTokenSchema = z
   .string()

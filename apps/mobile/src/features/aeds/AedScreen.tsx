@@ -1,9 +1,9 @@
 import type { Aed } from '@cpr/core/aeds/aed';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { mdiMapMarkerOff } from '@mdi/js';
-import { useLocalSearchParams } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useSnapshot } from '@/data/snapshots';
+import { useLocalSearchParams } from '@/device/navigation';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';

@@ -5,13 +5,13 @@ import { useDeferredValue, useEffect, useMemo, useRef, useState, type ReactNode,
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useNow } from '@/data/now';
 import { useSnapshot } from '@/data/snapshots';
-import { ReportLinks } from '@/features/reports/shared/ReportLinks';
 import { IconButton } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Screen } from '@/ui/Screen';
 import { space } from '@/ui/tokens';
 import { AedMap } from './AedMap';
+import { ReportLinks } from './extras';
 import { ListAge } from './ListAge';
 import { NearestList } from './NearestList';
 import { Advice, FixNotice, NoRegistry } from './notices';

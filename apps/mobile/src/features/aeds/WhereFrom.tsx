@@ -9,9 +9,9 @@ import { Banner } from '@/ui/Notice';
 import { useSpokenOnChange } from '@/ui/Status';
 import { Text } from '@/ui/Text';
 import { useLoaded } from '@/ui/use-loaded';
+import { SavedPlaceOffer } from './extras';
 import { isOld } from './notices';
 import { choosePlace, type ChosenPlace, type Origin } from './origin';
-import { SavedPlaceOffer } from './saved/SavedPlaceOffer';
 
 // Someone whose position is known never waits for search.
 const loadSearch = () => import('@/features/places/shared/PlaceSearch');

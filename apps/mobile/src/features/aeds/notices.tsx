@@ -2,7 +2,6 @@ import { isInSingapore } from '@cpr/core/geo';
 import { MINUTE } from '@cpr/core/time';
 import { mdiCloudOffOutline, mdiPhone } from '@mdi/js';
 import type { SnapshotState } from '@/data/snapshots';
-import { EarlyDownload } from '@/device/EarlyDownload';
 import type { Fix } from '@/device/location-types';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
@@ -46,14 +45,7 @@ export function FixNotice({ fix, now }: { fix: Fix; now: number }) {
 
 export function NoRegistry({ status }: Pick<SnapshotState<unknown>, 'status'>) {
   const { t } = useWords();
-  if (status === 'loading') {
-    return (
-      <>
-        <EarlyDownload path={aedsSnapshot.path} unlessStored={aedsSnapshot.receiptKey} />
-        <Loading text={t('aeds.loading')} />
-      </>
-    );
-  }
+  if (status === 'loading') return <Loading text={t('aeds.loading')} />;
   return (
     <EmptyState icon={mdiCloudOffOutline} title={t('aeds.missing.title')} message={t('aeds.missing.message')}>
       <Button kind="secondary" label={t('common.retry')} onPress={() => void aedsSnapshot.refresh()} />

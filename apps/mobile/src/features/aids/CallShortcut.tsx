@@ -1,4 +1,4 @@
-import { router, useFocusEffect } from 'expo-router';
+import { router, useFocusEffect } from '@/device/navigation';
 import { showSheet } from '@/device/Sheet';
 import { CALL_SHEET } from '@/features/emergency/shared/SignalButton';
 

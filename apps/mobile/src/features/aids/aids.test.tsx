@@ -5,10 +5,10 @@ import * as Location from 'expo-location';
 import { setItems } from 'expo-quick-actions';
 import { act, fireEvent, renderRouter, screen } from 'expo-router/testing-library';
 import { Platform, Share } from 'react-native';
+import AppLayout from '@/app/_layout';
 import Send from '@/app/aeds/send/[id]';
 import Walk from '@/app/aeds/walk/[id]';
 import Cpr from '@/app/cpr';
-import { AppShell } from '@/features/shell/AppShell';
 import { compasses, disk, face, grantLocation, moveTo, watchers } from '@/testing/aed-devices';
 import { pressShortcut } from '@/testing/quick-actions';
 import { useShortcuts } from './shared/background';
@@ -20,8 +20,6 @@ jest.mock('react-native-maps', () => require('@/testing/aed-devices').reactNativ
 jest.mock('expo-quick-actions', () => require('@/testing/quick-actions').expoQuickActions);
 jest.mock('expo-video', () => require('@/testing/video-player').expoVideo);
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
-// Jest cannot run a dynamic import.
-jest.mock('./shared/extras', () => require('./rescue'));
 jest.mock('../../../assets/snapshots/aeds.bin', () => 1, { virtual: true });
 jest.mock('../../../assets/snapshots/places.bin', () => 2, { virtual: true });
 
@@ -29,7 +27,7 @@ const HERE = { lat: 1.35, lon: 103.82 };
 const Blank = () => null;
 function Layout() {
   useShortcuts();
-  return <AppShell />;
+  return <AppLayout />;
 }
 const settle = () => act(async () => {});
 const press = (name) => act(async () => fireEvent.press(screen.getByText(name)));

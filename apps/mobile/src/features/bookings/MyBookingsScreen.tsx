@@ -1,9 +1,9 @@
 import { isUnsettled, splitByTime, type OwnBooking } from '@cpr/core/bookings/on-device';
 import { mdiChevronRight, mdiTicketOutline } from '@mdi/js';
-import { router } from 'expo-router';
 import { StyleSheet } from 'react-native';
 import { useNow } from '@/data/now';
 import { useResource } from '@/data/resource';
+import { router } from '@/device/navigation';
 import { SessionFacts } from '@/features/courses/shared/SessionFacts';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';

@@ -1,9 +1,9 @@
 import { CANCEL_NOTICE_HOURS, cancelDeadline, obstacleToBooking } from '@cpr/core/bookings/rules';
 import type { Session } from '@cpr/core/courses/session';
 import { mdiCloudOffOutline } from '@mdi/js';
-import { router } from 'expo-router';
 import { useNow } from '@/data/now';
 import { useIsOnline } from '@/data/query-client';
+import { router } from '@/device/navigation';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

@@ -1,6 +1,6 @@
 import { changeTo, isUnsettled, type OwnBooking } from '@cpr/core/bookings/on-device';
-import { useFocusEffect } from 'expo-router';
 import { useCallback } from 'react';
+import { useFocusEffect } from '@/device/navigation';
 import { markChangeSeen } from './shared/store';
 
 /** Once a booking's own screen has shown a change, Home need not. */

@@ -1,11 +1,11 @@
 import { filterSessions, listSessions, NEAR_KM, type Listed } from '@cpr/core/courses/filter';
 import type { Session } from '@cpr/core/courses/session';
 import { mdiCalendarBlankOutline, mdiCalendarSearch } from '@mdi/js';
-import { useFocusEffect } from 'expo-router';
 import { useCallback, useMemo, useRef } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { useNow } from '@/data/now';
 import type { ResourceState } from '@/data/resource';
+import { useFocusEffect } from '@/device/navigation';
 import { useSeatsHeld } from '@/features/bookings/shared/own-bookings';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';

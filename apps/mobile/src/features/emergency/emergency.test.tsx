@@ -13,7 +13,8 @@ jest.mock('expo-haptics', () => ({
   impactAsync: jest.fn(async () => {}),
 }));
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
-jest.mock('@/features/shell/Background', () => ({ default: () => null }));
+jest.mock('expo-location', () => require('@/testing/aed-devices').expoLocation);
+jest.mock('@/features/shell/Background', () => ({ Background: () => null }));
 jest.mock('@cpr/content/media/emergency/film.mp4', () => 'film');
 jest.mock('@cpr/content/media/emergency/beat.mp4', () => 'beat');
 

@@ -1,6 +1,6 @@
-import { router, usePathname } from 'expo-router';
 import { useEffect } from 'react';
 import { create } from 'zustand';
+import { router, usePathname } from '@/device/navigation';
 import { goBack } from '@/ui/Screen';
 import { interrupt } from './shared/interruption';
 

@@ -7,7 +7,8 @@ import { chosenLanguage } from '@/data/language';
 
 jest.mock('expo-video', () => require('@/testing/video-player').expoVideo);
 jest.mock('expo-localization', () => ({ getLocales: jest.fn() }));
-jest.mock('@/features/shell/Background', () => ({ default: () => null }));
+jest.mock('expo-location', () => require('@/testing/aed-devices').expoLocation);
+jest.mock('@/features/shell/Background', () => ({ Background: () => null }));
 
 const { ta, zh } = firstMessages;
 const press = (name) => act(async () => fireEvent.press(screen.getByText(name)));

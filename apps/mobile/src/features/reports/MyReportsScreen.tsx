@@ -1,9 +1,9 @@
 import { stateOf, type OwnReport } from '@cpr/core/reports/on-device';
 import { REPORTS_PER_DEVICE_PER_DAY } from '@cpr/core/reports/report';
 import { mdiCheck, mdiClockOutline, mdiClose, mdiFlagOutline } from '@mdi/js';
-import { useLocalSearchParams } from 'expo-router';
 import { useIsOnline } from '@/data/query-client';
 import { useRecord } from '@/data/record';
+import { useLocalSearchParams } from '@/device/navigation';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Panel, Row } from '@/ui/layout';

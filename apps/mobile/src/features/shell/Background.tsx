@@ -3,6 +3,7 @@ import { useResource } from '@/data/resource';
 import { useAedsBackground } from '@/features/aeds/shared/background';
 import { useShortcuts } from '@/features/aids/shared/background';
 import { useBookingsBackground } from '@/features/bookings/shared/background';
+import { useLanguageBackground } from '@/features/language/shared/background';
 import { useNewsBackground } from '@/features/news/shared/background';
 import { usePlacesBackground } from '@/features/places/shared/background';
 import { useProgressBackground } from '@/features/progress/shared/background';
@@ -18,6 +19,7 @@ function useConfigBackground() {
 const tasks = [
   useShortcuts,
   useConfigBackground,
+  useLanguageBackground,
   useAedsBackground,
   usePlacesBackground,
   useBookingsBackground,
@@ -35,7 +37,7 @@ const tasks = [
 );
 
 /** What features do whichever screen is open, such as keeping data for offline use. Each fails alone. */
-export default function Background() {
+export function Background() {
   return tasks.map((Task, index) => (
     <Boundary key={index}>
       <Task />

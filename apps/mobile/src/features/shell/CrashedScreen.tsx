@@ -1,5 +1,4 @@
 import { mdiAlertCircleOutline } from '@mdi/js';
-import type { ErrorBoundaryProps } from 'expo-router';
 import { useLayoutEffect } from 'react';
 import { useHomeButtons } from '@/features/emergency/shared/own-buttons';
 import { Button } from '@/ui/Button';
@@ -7,7 +6,7 @@ import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';
 import { EmptyState } from '@/ui/states';
 
-export function CrashedScreen({ retry }: ErrorBoundaryProps) {
+export function CrashedScreen({ retry }: { retry: () => unknown }) {
   const { t } = useWords();
   // It may be Home that crashed, and took its own emergency buttons with it.
   useLayoutEffect(() => {

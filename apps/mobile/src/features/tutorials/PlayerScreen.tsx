@@ -1,6 +1,6 @@
 import { mdiVideoOffOutline } from '@mdi/js';
-import { useLocalSearchParams } from 'expo-router';
 import { useRecord } from '@/data/record';
+import { useLocalSearchParams } from '@/device/navigation';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';

@@ -1,5 +1,5 @@
-import { router } from 'expo-router';
 import { useEffect } from 'react';
+import { router } from '@/device/navigation';
 import { hideSheet, showSheet } from '@/device/Sheet';
 import { offerShortcuts, watchShortcuts, type Shortcut } from '@/device/shortcuts';
 import { CALL_SHEET } from '@/features/emergency/shared/SignalButton';

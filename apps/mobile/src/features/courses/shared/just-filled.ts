@@ -1,5 +1,5 @@
-import { router } from 'expo-router';
 import { create } from 'zustand';
+import { router } from '@/device/navigation';
 
 export const useJustFilled = create(() => false);
 

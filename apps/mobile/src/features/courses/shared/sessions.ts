@@ -1,11 +1,11 @@
 import { nextPagePath } from '@cpr/core/courses/pages';
 import { sessionListSchema, type Session } from '@cpr/core/courses/session';
 import { SECOND } from '@cpr/core/time';
-import { useLocalSearchParams } from 'expo-router';
 import { useMemo } from 'react';
 import { request, type Reply, type RequestOptions } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
 import { defineResource, useResource } from '@/data/resource';
+import { useLocalSearchParams } from '@/device/navigation';
 
 /** The soonest are kept, and the list says when there may be more. */
 export const MOST_SESSIONS = 10_000;

@@ -1,24 +1,35 @@
 import { mdiHeart } from '@mdi/js';
-import { Animated, View } from 'react-native';
+import type { PropsWithChildren } from 'react';
+import { View } from 'react-native';
+import { useStore } from 'zustand';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
 import { useReducedMotion } from '@/ui/reduced-motion';
 import { makeStyles } from '@/ui/styles';
 import { radius } from '@/ui/tokens';
+import type { Depth } from './use-beat';
 
 const SIZE = 72;
 
-/** Swells at each click. With reduced motion it stays still, and only deepens in colour. */
-export function BeatHeart({ depth }: { depth: Animated.Value }) {
+export function BeatHeart({ depth }: { depth: Depth }) {
   const { t } = useWords();
-  const styles = useStyles();
-  const from = (rest: number) => depth.interpolate({ inputRange: [0, 1], outputRange: [rest, 1] });
+  return (
+    <View accessible role="img" aria-label={t('emergency.guide.beat')} style={useStyles().ring}>
+      <Swelling depth={depth}>
+        <Icon path={mdiHeart} size={42} color="onAccent" />
+      </Swelling>
+    </View>
+  );
+}
+
+/** Swells at each click. With reduced motion it stays still, and only deepens in colour. */
+function Swelling({ depth, children }: PropsWithChildren<{ depth: Depth }>) {
+  const pushed = useStore(depth);
+  const from = (rest: number) => rest + (1 - rest) * pushed;
   const beat = useReducedMotion() ? { opacity: from(0.45) } : { transform: [{ scale: from(0.62) }] };
   return (
-    <View accessible role="img" aria-label={t('emergency.guide.beat')} style={styles.ring}>
-      <Animated.View testID="beat" style={[styles.disc, beat]}>
-        <Icon path={mdiHeart} size={42} color="onAccent" />
-      </Animated.View>
+    <View testID="beat" style={[useStyles().disc, beat]}>
+      {children}
     </View>
   );
 }

@@ -1,13 +1,14 @@
 import { guideline } from '@cpr/content/guideline';
-import { View, type Animated } from 'react-native';
+import { View } from 'react-native';
 import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
 import { Text } from '@/ui/Text';
 import { useFit } from '../fit';
 import { BeatHeart } from './BeatHeart';
+import type { Depth } from './use-beat';
 
 /** How deep and how fast, on either side of the beat. */
-export function Rhythm({ depth }: { depth: Animated.Value }) {
+export function Rhythm({ depth }: { depth: Depth }) {
   const { t } = useWords();
   return (
     <Row>

@@ -2,7 +2,8 @@ import { emergencyFilm } from '@cpr/content/emergency-film';
 import { beatSeconds } from '@cpr/content/guideline';
 import { beatAt, filmSeconds, followPlayer } from '@cpr/core/beat';
 import { useEffect, useState, type RefObject } from 'react';
-import { Animated, AppState } from 'react-native';
+import { AppState } from 'react-native';
+import { createStore, type StoreApi } from 'zustand';
 import { pulse } from '@/device/haptics';
 import type { VideoHandle } from '@/device/video-types';
 
@@ -10,13 +11,16 @@ const { cues, firstBeatSeconds } = emergencyFilm;
 const RESUME_EVERY_SECONDS = 1;
 const monotonicSeconds = () => performance.now() / 1000;
 
+/** How far the chest is pushed, from 0 to 1. A store, so that each frame redraws the heart alone. */
+export type Depth = StoreApi<number>;
+
 /** Drives the overlay, the haptics and the captions from the player, and nudges a player that has stopped. */
 export function useBeat(video: RefObject<VideoHandle | null>, length: number, running: boolean) {
-  const [depth] = useState(() => new Animated.Value(0));
+  const [depth] = useState(() => createStore(() => 0));
   const [cue, setCue] = useState(cues[0]);
 
   useEffect(() => {
-    if (!running) return depth.setValue(0);
+    if (!running) return depth.setState(0);
     let clock = { reported: 0, reportedAt: monotonicSeconds() };
     let last = { count: -1, at: -Infinity };
     let resumedAt = clock.reportedAt;
@@ -26,7 +30,7 @@ export function useBeat(video: RefObject<VideoHandle | null>, length: number, ru
       clock = followPlayer(clock, video.current?.position() ?? NaN, now);
       const seconds = filmSeconds(clock, now, length);
       const beat = beatAt(seconds, firstBeatSeconds, beatSeconds);
-      depth.setValue(beat.depth);
+      depth.setState(beat.depth);
       setCue(cues.findLast(({ from }) => from <= seconds));
 
       // The count also changes when the film loops or the player steps back a little.

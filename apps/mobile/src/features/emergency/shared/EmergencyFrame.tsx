@@ -1,16 +1,18 @@
-import { usePathname } from 'expo-router';
 import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { inertProps } from '@/device/focus';
+import { usePathname } from '@/device/navigation';
 import { useColors } from '@/ui/styles';
 import { CallSheet } from '../CallSheet';
 import { EmergencyBar } from '../EmergencyBar';
+import { useFollowEmergencyNumber } from '../emergency-number';
 import { useGuide } from '../guide-state';
 import { CprGuide } from '../guide/CprGuide';
 import { useHomeButtons } from './own-buttons';
 
 /** Holds the screens, and keeps Call and the CPR guide outside them, where no crash or dialog reaches. */
 export function EmergencyFrame({ children }: { children: ReactNode }) {
+  useFollowEmergencyNumber();
   const guide = useGuide();
   const atHome = usePathname() === '/';
   const homeHasButtons = useHomeButtons((home) => home.inView) && atHome;

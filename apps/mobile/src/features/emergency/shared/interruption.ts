@@ -1,6 +1,6 @@
-import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useRef } from 'react';
 import { AppState } from 'react-native';
+import { useFocusEffect } from '@/device/navigation';
 
 const listeners = new Set<() => void>();
 

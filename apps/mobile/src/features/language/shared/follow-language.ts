@@ -1,6 +1,5 @@
 import { useEffect } from 'react';
 import { chosenLanguage, deviceLanguage, readLanguage } from '@/data/language';
-import { queryClient } from '@/data/query-client';
 import { watchPreferredLanguages } from '@/device/language';
 import { watchOnline } from '@/device/network';
 import { showLanguage } from '@/ui/i18n';
@@ -13,8 +12,6 @@ export function useFollowLanguage(): void {
     let shown: string | undefined;
     async function follow() {
       const language = await readLanguage();
-      // The service translates news and staff's own words.
-      if (shown && shown !== language) void queryClient.invalidateQueries();
       shown = language;
       await showLanguage(language);
     }

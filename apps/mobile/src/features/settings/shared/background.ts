@@ -1,8 +1,8 @@
 import { useMutation } from '@tanstack/react-query';
-import { router, usePathname } from 'expo-router';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
 import { queryClient, useIsOnline } from '@/data/query-client';
+import { router, usePathname } from '@/device/navigation';
 import { watchNotifications } from '@/device/notifications';
 import { useWords } from '@/ui/i18n';
 import { inTurn, renewRegistration } from '../push-choices';

@@ -1,23 +1,11 @@
-import { ctx } from 'expo-router/_ctx';
+import { SERVICE_WORKER_FILE } from '@cpr/core/web-pages';
+import { loadScreen, routes } from './routes';
 
-const routes = ctx as { keys: () => string[]; (path: string): Promise<unknown> };
-const URGENT_ROUTE = /^\.\/(cpr|aeds)/;
-
-/** Once the first screen is up: keep the whole app for offline use, and load the other screens' code. */
-export function finishStarting(): void {
-  document.documentElement.dataset.ready = '';
-  // Where the browser has no service worker or no room for one, the app still works online.
-  loadTheRest().catch(() => undefined);
-}
-
-// A route whose code is not yet loaded costs React's 300 ms wait, however fast the code then comes.
-async function loadTheRest() {
-  const urgent = routes.keys().filter((path) => URGENT_ROUTE.test(path));
-  await Promise.allSettled(urgent.map((path) => routes(path)));
-
-  await navigator.serviceWorker.register('/service-worker.js');
+/** Once the first screen is up: keeps the whole app on the device, and readies the other screens' code. */
+export async function keepForOfflineUse(): Promise<void> {
+  await navigator.serviceWorker.register(`/${SERVICE_WORKER_FILE}`);
   const registration = await navigator.serviceWorker.ready;
-  for (const path of routes.keys()) await routes(path);
+  for (const route of routes) await loadScreen(route);
   // Only now, because a new release clears this one's code from the cache.
   takeNewReleases(registration);
 }

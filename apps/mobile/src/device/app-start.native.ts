@@ -1,2 +1,0 @@
-/** A phone build already holds all of the app. */
-export function finishStarting(): void {}

@@ -1,0 +1,8 @@
+export {
+  Redirect,
+  router,
+  useFocusEffect,
+  useIsFocused,
+  useLocalSearchParams,
+  usePathname,
+} from 'expo-router';

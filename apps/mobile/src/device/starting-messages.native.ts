@@ -1,0 +1,1 @@
+export { appMessages as startingMessages } from '@cpr/content/app-messages';

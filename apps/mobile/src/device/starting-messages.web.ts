@@ -1,0 +1,1 @@
+export { firstEnglish as startingMessages } from '@cpr/content/first-messages';

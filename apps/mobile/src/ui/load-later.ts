@@ -1,0 +1,8 @@
+import { loadSharedCode } from '@/device/shared-code';
+import { loadMessages } from './i18n';
+
+/** The way to `import()` code that the web's first load leaves out: it comes with all that it needs. */
+export async function loadLater<Module>(load: () => Promise<Module>): Promise<Module> {
+  const [loaded] = await Promise.all([loadSharedCode().then(load), loadMessages('en')]);
+  return loaded;
+}

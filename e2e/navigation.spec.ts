@@ -1,0 +1,80 @@
+import { besideAnAed, startStocked } from './support/screens';
+import { expect, open, test } from './support/test';
+
+test.use({ ...besideAnAed, service: async ({ installation }, use) => use(await startStocked(installation)) });
+
+const title = (page) => page.getByRole('heading', { level: 1 });
+const back = (page) => page.getByRole('button', { name: 'Back', exact: true }).click();
+
+async function expectAt(page, path, name) {
+  await expect(page).toHaveURL(path);
+  await expect(title(page)).toHaveText(name);
+  await expect(page).toHaveTitle(new RegExp(`^${name}`));
+}
+
+test("the browser's Back and Forward move through the screens, and Home keeps its place", async ({
+  page,
+}) => {
+  await open(page, '/');
+  const volunteer = page.getByRole('link', { name: /Volunteer/ });
+  await volunteer.click();
+  await expectAt(page, '/volunteer', 'Volunteer');
+  await page.goBack();
+  await expectAt(page, '/', 'CPR Companion');
+  await expect(volunteer).toBeInViewport();
+  await page.goForward();
+  await expectAt(page, '/volunteer', 'Volunteer');
+  await back(page);
+  await expectAt(page, '/', 'CPR Companion');
+});
+
+test('after a reload, history still leads to the screens that it names', async ({ page }) => {
+  await open(page, '/');
+  await page.getByRole('link', { name: 'Settings' }).click();
+  await page.getByRole('link', { name: /Privacy/ }).click();
+  await expect(page).toHaveURL('/settings/privacy');
+  await page.reload();
+  await page.locator('html[data-ready]').waitFor();
+  await page.evaluate(() => history.go(-2));
+  await expectAt(page, '/', 'CPR Companion');
+  await page.goForward();
+  await expectAt(page, '/settings', 'Settings');
+  await back(page);
+  await expectAt(page, '/', 'CPR Companion');
+});
+
+test('Back from a screen that a link opened goes to its parent', async ({ page }) => {
+  await open(page, '/settings/about/?from=elsewhere#top');
+  await back(page);
+  await expectAt(page, '/settings', 'Settings');
+});
+
+test.describe(() => {
+  test.use({ serviceWorkers: 'block' });
+
+  test('Call, the guide and the nearest AEDs need only the scripts that a page starts with', async ({
+    page,
+  }) => {
+    await page.route(/\/_expo\/.*\/(?!entry-|__expo-metro-runtime-)[^/]+$/, (route) => route.abort());
+    await open(page, '/');
+    await page.getByRole('link', { name: 'Nearest AED' }).click();
+    await page.getByTestId('nearest-aeds').getByRole('link', { name: /80 m/ }).click();
+    await expect(page.getByRole('link', { name: 'Directions' })).toBeVisible();
+    await page.getByRole('button', { name: 'Call 995' }).click();
+    await page.getByRole('dialog').getByRole('link', { name: 'Give CPR' }).click();
+    await page.waitForFunction(() => document.querySelector('video')?.currentTime > 0);
+  });
+
+  test('a link to a screen whose code does not come keeps Give CPR, and can be tried again', async ({
+    page,
+  }) => {
+    await page.route('**/__common-*', (route) => route.abort());
+    await open(page, '/volunteer');
+    await expect(page.getByText('This screen could not open')).toBeVisible();
+    await page.getByRole('link', { name: 'Give CPR' }).first().click();
+    await page.getByRole('button', { name: 'Close the CPR guide' }).click();
+    await page.unroute('**/__common-*');
+    await page.getByRole('button', { name: 'Try again' }).click();
+    await expectAt(page, '/volunteer', 'Volunteer');
+  });
+});

@@ -1,0 +1,25 @@
+import bookings from '../../locales/en/bookings.json' with { type: 'json' };
+import courses from '../../locales/en/courses.json' with { type: 'json' };
+import games from '../../locales/en/games.json' with { type: 'json' };
+import lessons from '../../locales/en/lessons.json' with { type: 'json' };
+import news from '../../locales/en/news.json' with { type: 'json' };
+import progress from '../../locales/en/progress.json' with { type: 'json' };
+import quiz from '../../locales/en/quiz.json' with { type: 'json' };
+import reports from '../../locales/en/reports.json' with { type: 'json' };
+import settings from '../../locales/en/settings.json' with { type: 'json' };
+import tutorials from '../../locales/en/tutorials.json' with { type: 'json' };
+import volunteer from '../../locales/en/volunteer.json' with { type: 'json' };
+
+export const messages = {
+  bookings,
+  courses,
+  games,
+  lessons,
+  news,
+  progress,
+  quiz,
+  reports,
+  settings,
+  tutorials,
+  volunteer,
+};

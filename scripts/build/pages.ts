@@ -1,0 +1,67 @@
+import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import { dirname, join } from 'node:path';
+import { createContext, runInContext } from 'node:vm';
+
+/** What the app may use beside the language itself. With no `window` or `document`, it knows where it is. */
+const PLATFORM = {
+  ...{ console, performance, queueMicrotask, setTimeout, clearTimeout },
+  ...{ AbortController, TextDecoder, TextEncoder, URL, URLSearchParams },
+  // React opens one for streaming, which pages do not use. A real one would keep the build from ending.
+  MessageChannel: class {
+    port1 = {};
+  },
+};
+
+/** What `apps/mobile/src/web/render-page.tsx` exports. */
+interface Renderer {
+  pages: string[];
+  renderPage: (page: string, sharedCode: string) => Promise<string>;
+}
+
+/** Expo's one empty page, and the scripts that it starts with. */
+function readExport(output: string) {
+  const html = readFileSync(join(output, 'index.html'), 'utf8');
+  const scripts = [...html.matchAll(/<script src="([^"]+)"/g)].map(([, address]) => String(address));
+  const shared = scripts.find((address) => address.includes('/__common-'));
+  if (!shared) throw new Error("Expo's page names no common script.");
+  return { first: scripts.filter((address) => address !== shared), shared };
+}
+
+/**
+ * Writes a page for each route, by running the exported app with no browser, so that the pages show just what the
+ * browser will draw. Each starts afresh, which tells the scripts that it needs.
+ */
+export async function writePages(output: string): Promise<void> {
+  const { first, shared } = readExport(output);
+
+  async function startApp() {
+    const app = createContext({ ...PLATFORM });
+    const run = (address: string) =>
+      void runInContext(readFileSync(join(output, address), 'utf8'), app, address);
+    [...first, shared].forEach(run);
+    const asked: string[] = [];
+    app.__loadBundleAsync = (address: string) => {
+      asked.push(address);
+      return Promise.resolve(run(address));
+    };
+    const renderer = await (app.renderer as () => Promise<Renderer>)();
+    return { ...renderer, rendererScript: String(asked.shift()), asked };
+  }
+
+  const { pages, rendererScript } = await startApp();
+  for (const page of pages) {
+    const { renderPage, asked } = await startApp();
+    const html = await renderPage(page, shared);
+    const later = asked.length > 0 ? [shared, ...asked] : [];
+    const tags = [
+      ...first.map((address) => `<script src="${address}" defer></script>`),
+      ...later.map((address) => `<link rel="preload" as="script" href="${address}">`),
+    ];
+    mkdirSync(dirname(join(output, page)), { recursive: true });
+    writeFileSync(
+      join(output, page),
+      html.replace('</body>', (tag) => tags.join('') + tag),
+    );
+  }
+  rmSync(join(output, rendererScript));
+}
