@@ -1,30 +1,22 @@
 import { Command } from 'commander';
 import manifest from '../../../package.json' with { type: 'json' };
+import { addBackupCommands } from './backups/commands';
 import { inContext } from './context';
+import { describeDatabase } from './db/database';
 import { migrate } from './db/migrate';
-import { troubleOf } from './db/trouble';
-import { Refusal } from './http/problem';
-import { addKeepCommands } from './operations/commands';
+import { explainFailure } from './explain-failure';
 import { serve } from './serve-command';
 import { readSettings } from './settings';
 import type { WithContext } from './subject';
 import { subjects } from './subjects';
-import { UsageError } from './usage-error';
 
 const withContext: WithContext = (work) =>
   inContext(readSettings(process.env), async (context) => {
-    await migrate(context.db, subjects);
+    const { wasEmpty } = await migrate(context.db, subjects);
+    // Or a mistyped DATA_DIR would pass for an installation with nothing in it.
+    if (wasEmpty) console.error(`Started a new database: ${describeDatabase(context.settings)}`);
     return work(context);
   });
-
-function explain(error: unknown): unknown {
-  if (error instanceof UsageError || error instanceof Refusal) return error.message;
-  const trouble = troubleOf(error);
-  if (trouble === 'full') return 'The disk is full. Free some space and try again.';
-  if (trouble !== 'away') return error;
-  const { code, message } = error as NodeJS.ErrnoException;
-  return `The database cannot be reached (${message || code}). Check DATABASE_URL or DATA_DIR.`;
-}
 
 const program = new Command('cpr-training')
   .description(
@@ -39,12 +31,12 @@ program
   .option('--demo', 'add sample courses, each marked as a sample')
   .action(serve);
 
-addKeepCommands(program, subjects);
+addBackupCommands(program, subjects);
 for (const { commands } of subjects) commands?.(program, withContext);
 
 try {
   await program.parseAsync();
 } catch (error) {
-  console.error(explain(error));
+  console.error(explainFailure(error));
   process.exitCode = 1;
 }

@@ -1,4 +1,5 @@
 import { mkdir } from 'node:fs/promises';
+import { isIPv6 } from 'node:net';
 import { pino, type DestinationStream, type Logger } from 'pino';
 import { openDatabase, type Database } from './db/database';
 import type { Settings } from './settings';
@@ -28,7 +29,7 @@ export async function openContext(settings: Settings, options: ContextOptions = 
   const { demo = false, now = Date.now, logTo = process.stderr, patient } = options;
   await mkdir(settings.DATA_DIR, { recursive: true, mode: 0o700 });
   const log = pino({ level: settings.LOG_LEVEL, serializers: { err: describeError } }, logTo);
-  const baseUrl = settings.PUBLIC_URL ?? `http://${settings.HOST}:${settings.PORT}`;
+  const baseUrl = settings.PUBLIC_URL ?? localAddress(settings);
   return { settings, db: await openDatabase(settings, log, patient), log, now, baseUrl, demo };
 }
 
@@ -40,6 +41,12 @@ export async function inContext<Result>(
 ): Promise<Result> {
   const context = await openContext(settings, { ...options, patient: true });
   return work(context).finally(() => context.db.destroy());
+}
+
+function localAddress({ HOST, PORT }: Settings): string {
+  // A browser cannot open "every address".
+  const host = HOST === '0.0.0.0' || HOST === '::' ? 'localhost' : HOST;
+  return `http://${isIPv6(host) ? `[${host}]` : host}:${PORT}`;
 }
 
 /** Drivers hang rows and addresses on their errors, so only these fields are logged. */

@@ -2,6 +2,7 @@ import { inContext, openContext, type Context, type ContextOptions } from './con
 import { migrate } from './db/migrate';
 import { forgetOldUses } from './db/rate-limits';
 import { buildApp, closeApp, type App } from './http/app';
+import { listen } from './http/listen';
 import { startJobs } from './jobs';
 import type { Settings } from './settings';
 import { subjects } from './subjects';
@@ -31,7 +32,7 @@ export async function startService(settings: Settings, options: ServiceOptions =
       settings.METRICS_PORT === undefined
         ? undefined
         : await (await import('./operations/metrics')).serveMetrics(app, context);
-    const address = await app.listen({ port: settings.PORT, host: settings.HOST });
+    const address = await listen(app, settings);
     context.baseUrl = settings.PUBLIC_URL ?? address;
 
     const jobs = [forgetOldUses, ...subjects.flatMap((subject) => subject.jobs ?? [])];

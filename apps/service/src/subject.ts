@@ -19,5 +19,5 @@ export interface Subject {
   jobs?: Job[];
   commands?: (program: Command, withContext: WithContext) => void;
   /** Lines for the operator, printed after the addresses. */
-  startNotes?: (context: Context, address: string) => Promise<string[]>;
+  startNotes?: (context: Context, address: string) => string[] | Promise<string[]>;
 }

@@ -34,13 +34,13 @@ export const aeds: Subject = {
     );
   },
 
-  async startNotes({ db, demo }) {
+  async startNotes({ db, demo, settings }) {
     if (await hasAeds(db)) return [];
     return [
       '',
       demo ? 'The AEDs shown are made up, and are labelled so.' : 'There are no AEDs yet.',
       "For Singapore's real ones, run `npx cpr-training data fetch` and start again,",
-      'or set OPEN_DATA_DIR to a folder that has the open data.',
+      `or set OPEN_DATA_DIR (now ${settings.OPEN_DATA_DIR}) to a folder that has the open data.`,
     ];
   },
 };

@@ -1,4 +1,3 @@
-import { join } from 'node:path';
 import { HOUR, MINUTE } from '@cpr/core/time';
 import { deliveryJob } from '../notices/delivery';
 import type { Subject } from '../subject';
@@ -18,11 +17,6 @@ export const bookings: Subject = {
     { name: 'queue reminders', everyMs: MINUTE, run: queueReminders },
     { name: 'forget past learners', everyMs: HOUR, run: forgetPastLearners },
   ],
-  startNotes({ settings: { SMTP_URL, PUBLIC_URL, DATA_DIR } }) {
-    if (!SMTP_URL)
-      return Promise.resolve([`  Mail     saved in ${join(DATA_DIR, 'mail')}; set SMTP_URL to send it`]);
-    return Promise.resolve(
-      PUBLIC_URL ? [] : ['Set PUBLIC_URL, or links in mail will open only on this machine.'],
-    );
-  },
+  startNotes: ({ settings: { SMTP_URL, PUBLIC_URL } }) =>
+    SMTP_URL && !PUBLIC_URL ? ['', 'Set PUBLIC_URL, or links in mail will open only on this machine.'] : [],
 };

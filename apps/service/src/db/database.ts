@@ -1,3 +1,4 @@
+import { join } from 'node:path';
 import { PostgresAdapter, type Kysely } from 'kysely';
 import type { Logger } from 'pino';
 import type { Settings } from '../settings';
@@ -17,6 +18,15 @@ export interface Tables {
 export type Database = Kysely<Tables>;
 
 export const isPostgres = (db: Database) => db.getExecutor().adapter instanceof PostgresAdapter;
+
+export const sqliteFile = (dataDir: string) => join(dataDir, 'cpr-training.sqlite');
+
+/** Without its password. */
+export function describeDatabase({ DATABASE_URL, DATA_DIR }: Settings): string {
+  if (!DATABASE_URL) return sqliteFile(DATA_DIR);
+  const { host, pathname } = new URL(DATABASE_URL);
+  return `postgres://${host}${pathname}`;
+}
 
 /** Unless `patient`, as a command or a migration must be, a query that gets no answer is given up on. */
 export async function openDatabase(settings: Settings, log: Logger, patient = false): Promise<Database> {

@@ -46,7 +46,7 @@ export async function readAppliedMigrations(db: Database): Promise<string[]> {
 }
 
 /** Not Kysely's Migrator, which cannot join a transaction, as a restore needs. */
-export async function applyMigrations(tx: Database, migrations: Migrations): Promise<void> {
+export async function applyMigrations(tx: Database, migrations: Migrations) {
   await lockTables(tx);
   await tx.schema
     .createTable('appliedMigrations')
@@ -64,9 +64,10 @@ export async function applyMigrations(tx: Database, migrations: Migrations): Pro
     await up(tx as Kysely<unknown>);
     await tx.insertInto('appliedMigrations').values({ name }).execute();
   }
+  return { wasEmpty: applied.length === 0 };
 }
 
 /** All in one transaction, so that a crash or a second process never meets half of it. */
-export function migrate(db: Database, subjects: { migrations?: Migrations }[]): Promise<void> {
+export function migrate(db: Database, subjects: { migrations?: Migrations }[]) {
   return db.transaction().execute((tx) => applyMigrations(tx, migrationsOf(subjects)));
 }

@@ -1,5 +1,4 @@
 import { closeSync, existsSync, openSync } from 'node:fs';
-import { join } from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import Sqlite from 'better-sqlite3';
 import {
@@ -11,12 +10,10 @@ import {
   type DatabaseConnection,
   type QueryResult,
 } from 'kysely';
-import type { Database } from './database';
+import { sqliteFile, type Database } from './database';
 import { NOT_TEXT, QUERY_LIMIT_MS } from './trouble';
 
 const LOCK_RETRY_MS = 4;
-
-export const sqliteFile = (dataDir: string) => join(dataDir, 'cpr-training.sqlite');
 
 export const isLocked = (error: unknown) =>
   error instanceof Sqlite.SqliteError && error.code.startsWith('SQLITE_BUSY');

@@ -10,8 +10,10 @@ export interface Mailer {
   close: () => void;
 }
 
+export const savedMailRoot = ({ DATA_DIR }: Settings) => join(DATA_DIR, 'mail');
+
 /** A folder for each booking, so that forgetting a person needs no search. */
-const savedMailFolder = ({ DATA_DIR }: Settings, about: string) => join(DATA_DIR, 'mail', about);
+const savedMailFolder = (settings: Settings, about: string) => join(savedMailRoot(settings), about);
 
 export async function removeSavedMail(settings: Settings, about: string[]): Promise<void> {
   await Promise.all(about.map((id) => rm(savedMailFolder(settings, id), { recursive: true, force: true })));

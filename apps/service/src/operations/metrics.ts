@@ -4,6 +4,7 @@ import { collectDefaultMetrics, Counter, Gauge, Histogram, Registry } from 'prom
 import type { Context } from '../context';
 import { isAnswering } from '../db/trouble';
 import type { App } from '../http/app';
+import { listen } from '../http/listen';
 import { describeRequest } from '../http/request-log';
 import { jobFailures } from '../jobs';
 
@@ -74,6 +75,5 @@ export async function serveMetrics(app: App, context: Context): Promise<string> 
     return reply.type(registry.contentType).send(await registry.metrics());
   });
   app.addHook('onClose', () => server.close());
-  const { METRICS_PORT: port, METRICS_HOST: host } = context.settings;
-  return `${await server.listen({ port, host })}/metrics`;
+  return `${await listen(server, context.settings, 'METRICS_')}/metrics`;
 }

@@ -11,7 +11,7 @@ import { deliver } from '../notices/delivery';
 import { registerTestDevice, testToken } from '../push/testing';
 import { tidyJob } from '../push/tidy';
 import { signedIn, TEST_PASSWORD } from '../staff/testing';
-import { readEverything } from '../testing/lived-in';
+import { readEverything } from '../testing/read-everything';
 import { databases, testService } from '../testing/vitest';
 import { emptyJournal } from '.';
 

@@ -5,11 +5,11 @@ import { gunzipSync } from 'node:zlib';
 import manifest from '../../../../package.json' with { type: 'json' };
 import { migrationsOf } from '../db/migrate';
 import { writeMadeUpSets } from '../open-data/testing/made-up-sets';
-import { backUp } from '../operations/keep';
+import { backUp } from '../backups/transfers';
 import { startFakeExpo } from '../push/fake-expo';
 import { subjects } from '../subjects';
 import { createInstallation } from '../testing/installation';
-import { fillEveryTable } from './fill-every-table';
+import { fillEveryTable } from '../testing/fill-every-table';
 import { schemaOf } from './migration-sql';
 
 const expo = await startFakeExpo();

@@ -11,7 +11,7 @@ import { inContext } from '../context';
 import { inOrder, migrationsOf } from '../db/migrate';
 import { deliver } from '../notices/delivery';
 import { startMailServer } from '../notices/testing';
-import { restore } from '../operations/keep';
+import { restore } from '../backups/transfers';
 import { readSettings } from '../settings';
 import { staffClient } from '../staff/testing';
 import { subjects } from '../subjects';

@@ -9,7 +9,7 @@ import { addSession, sessionDetails } from '../../courses/testing';
 import { deliver } from '../../notices/delivery';
 import { registerTestDevice } from '../../push/testing';
 import { freePort } from '../../testing/free-port';
-import { readEverything } from '../../testing/lived-in';
+import { readEverything } from '../../testing/read-everything';
 import { databases, testService } from '../../testing/vitest';
 import { signedIn } from '../testing';
 

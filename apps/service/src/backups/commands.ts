@@ -6,10 +6,10 @@ import type { Subject } from '../subject';
 const REPLACE = ['--replace', 'discard the installation that the database holds now'] as const;
 
 // It loads both databases' drivers, and a service needs only one.
-const loadKeep = () => import('./keep');
+const loadTransfers = () => import('./transfers');
 
 /** Unlike a subject's commands, these take the database as they find it, without migrating it first. */
-export function addKeepCommands(program: Command, subjects: Subject[]): void {
+export function addBackupCommands(program: Command, subjects: Subject[]): void {
   const migrations = migrationsOf(subjects);
   const settings = () => readSettings(process.env);
 
@@ -17,7 +17,7 @@ export function addKeepCommands(program: Command, subjects: Subject[]): void {
     .command('backup')
     .description('save the whole database, uploads included; the service can keep running')
     .argument('<file>', 'a new file')
-    .action(async (file: string) => console.log(await (await loadKeep()).backUp(settings(), file)));
+    .action(async (file: string) => console.log(await (await loadTransfers()).backUp(settings(), file)));
 
   program
     .command('restore')
@@ -25,7 +25,7 @@ export function addKeepCommands(program: Command, subjects: Subject[]): void {
     .argument('<file>', 'a backup of either database, from this release or an earlier one')
     .option(...REPLACE)
     .action(async (file: string, { replace }: { replace?: boolean }) =>
-      console.log(await (await loadKeep()).restore(settings(), file, { migrations, replace })),
+      console.log(await (await loadTransfers()).restore(settings(), file, { migrations, replace })),
     );
 
   program
@@ -33,6 +33,6 @@ export function addKeepCommands(program: Command, subjects: Subject[]): void {
     .description('copy the SQLite database in DATA_DIR to DATABASE_URL; stop the service first')
     .option(...REPLACE)
     .action(async ({ replace }: { replace?: boolean }) =>
-      console.log(await (await loadKeep()).moveToPostgres(settings(), { migrations, replace })),
+      console.log(await (await loadTransfers()).moveToPostgres(settings(), { migrations, replace })),
     );
 }

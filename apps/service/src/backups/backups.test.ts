@@ -1,3 +1,4 @@
+import { randomBytes } from 'node:crypto';
 import { readdir, readFile, stat, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { gunzipSync, gzipSync } from 'node:zlib';
@@ -5,15 +6,19 @@ import { sql } from 'kysely';
 import { describe, expect, test } from 'vitest';
 import { addBooking } from '../bookings/testing';
 import { inContext } from '../context';
+import { addSession } from '../courses/testing';
 import { migrationsOf } from '../db/migrate';
+import { writeMadeUpSets } from '../open-data/testing/made-up-sets';
 import { readSettings } from '../settings';
-import { staffClient } from '../staff/testing';
+import { signedIn, staffClient } from '../staff/testing';
+import { storeUpload } from '../staff/uploads/store';
 import { subjects } from '../subjects';
-import { liveIn, readEverything } from '../testing/lived-in';
+import { fillEveryTable } from '../testing/fill-every-table';
 import { runCommand } from '../testing/processes';
+import { readEverything } from '../testing/read-everything';
 import { databases, testInstallation } from '../testing/vitest';
 import { readContents } from './contents';
-import { backUp, restore } from './keep';
+import { backUp, restore } from './transfers';
 
 const migrations = migrationsOf(subjects);
 
@@ -31,8 +36,14 @@ async function install(database) {
 
 async function inUse(database) {
   const site = await install(database);
+  await writeMadeUpSets(site.settings.OPEN_DATA_DIR);
   const service = await site.start();
-  return { ...site, service, ...(await liveIn(service)) };
+  const { context } = service;
+  const session = await addSession(context, { lat: 1.3512345678901234, description: '急救 🫀 "\\\n\u2028' });
+  const booking = await addBooking(context, session.id, { fullName: 'தேர்வு Learner' });
+  const video = randomBytes(2_500_000);
+  const upload = await storeUpload(context, new Blob([video]), 'mp4');
+  return { ...site, service, session, booking, video, upload, staff: await signedIn(service) };
 }
 
 /** The links in mail and the staff's cookies still work, so the keys came along too. */
@@ -48,6 +59,7 @@ async function expectToCarryOn(service, { booking, staff, upload, video, session
 describe.each(databases)('a backup of %s', (database) => {
   test.each(databases)('made while serving, restores to %s row for row', async (other) => {
     const [source, target] = [await inUse(database), await install(other)];
+    await fillEveryTable(source.service);
     expect(await source.run('backup', source.file)).toMatchObject({ status: 0, stderr: '' });
     expect((await stat(source.file)).mode & 0o077).toBe(0);
     expect(await target.run('restore', source.file)).toMatchObject({ status: 0, stderr: '' });
@@ -142,6 +154,7 @@ test.runIf(databases.includes('PostgreSQL'))(
   'one command moves a stopped installation to PostgreSQL',
   async () => {
     const [source, target] = [await inUse('SQLite'), await install('PostgreSQL')];
+    await fillEveryTable(source.service);
     const move = () =>
       runCommand(['move-to-postgres'], {
         DATA_DIR: source.settings.DATA_DIR,

@@ -2,8 +2,9 @@ import { existsSync } from 'node:fs';
 import Sqlite from 'better-sqlite3';
 import { sql } from 'kysely';
 import { inContext } from '../context';
+import { sqliteFile } from '../db/database';
 import { APPLICATION_NAME } from '../db/postgres';
-import { isLocked, sqliteFile } from '../db/sqlite';
+import { isLocked } from '../db/sqlite';
 import type { Settings } from '../settings';
 
 /** Each open connection shares a lock on the file, so an exclusive one can be had only when there is none. */

@@ -1,7 +1,7 @@
 import { existsSync } from 'node:fs';
 import { inContext } from '../context';
+import { sqliteFile } from '../db/database';
 import type { Migrations } from '../db/migrate';
-import { sqliteFile } from '../db/sqlite';
 import type { Settings } from '../settings';
 import { UsageError } from '../usage-error';
 import { openBackup, writeBackup } from './backup-file';
