@@ -1,10 +1,11 @@
+import { testReport } from '@cpr/core/reports/fixtures';
 import { bookingRequest } from '@cpr/service/bookings/testing';
 import { testToken } from '@cpr/service/push/testing';
 import { signedIn, TEST_PASSWORD } from '@cpr/service/staff/testing';
 import { testPicture, testVideo } from '@cpr/service/staff/uploads/test-files';
-import { liveIn } from '@cpr/service/testing/lived-in';
+import { fillEveryTable } from '@cpr/service/testing/fill-every-table';
 import { databases } from '@cpr/service/testing/vitest';
-import { countBy, isPlainObject, uniqBy } from 'es-toolkit';
+import { countBy, range } from 'es-toolkit';
 import { expect, test } from 'vitest';
 import { damaged } from './support/bad-values';
 import { requestsFor } from './support/requests';
@@ -17,19 +18,17 @@ const SLOW = /^post .*\/imports\/\w+(\/refresh)?$|\/exports\//;
 /** What deletes comes last, so that the rest has something to work on. */
 const METHODS = ['get', 'put', 'patch', 'post', 'delete'];
 
-function recordsIn(value) {
-  if (Array.isArray(value)) return value.slice(0, 3).flatMap(recordsIn);
-  return isPlainObject(value) ? [value, ...Object.values(value).flatMap(recordsIn)] : [];
-}
+/** Values with rules that the OpenAPI document cannot state. */
+const TYPED_BY_STAFF = { mobile: '91234567', contactPhone: '61234567', email: 'caller@example.com' };
 
 /** Calls a served site as an administrator, from a new address each time, so that no rate limit shields it. */
 async function openTarget(database) {
   const site = await openSite({ postgresUrl: sharedServerFor(database) });
   const seeding = await site.installation.start({ runJobs: false });
-  const life = await liveIn(seeding);
+  const { learner } = await fillEveryTable(seeding);
   const server = await site.serve();
   const [statuses, faults] = [[], []];
-  let { cookies } = life.staff;
+  let { cookies } = await signedIn(seeding);
 
   async function send(method, { url, body, headers }) {
     const cookie = Object.entries(cookies)
@@ -46,55 +45,84 @@ async function openTarget(database) {
     // The publisher of the open data is a closed port here, and a 502 says so.
     if (reply.status >= 500 && reply.status !== 502)
       faults.push(`${method} ${url} ${String(body)}`.slice(0, 600));
-    if (text.includes('"signed-out"')) ({ cookies } = await signedIn(seeding));
-    return reply.headers.get('content-type')?.includes('application/json') ? JSON.parse(text) : undefined;
+    // A good request may have signed this administrator out, or given them a lesser role.
+    const isShutOut = text.includes('"signed-out"') || (reply.status === 403 && url.startsWith('/api/staff'));
+    if (isShutOut) ({ cookies } = await signedIn(seeding));
+    const isJson = reply.headers.get('content-type')?.includes('application/json');
+    return { ok: reply.ok, json: isJson ? JSON.parse(text) : undefined };
   }
+  const read = async (url) => (await send('GET', { url })).json;
+  const [booking] = await read(`/api/bookings?deviceId=${learner.deviceId}`);
   async function expectUnharmed() {
     const errors = new Set(
       server.output.flatMap((line) => (line.includes('"level":50') ? JSON.parse(line).err?.stack : [])),
     );
     expect({ faults: faults.slice(0, 20), errors: [...errors] }).toEqual({ faults: [], errors: [] });
-    await expectBooksToBalance(site, [life.booking.id]);
+    await expectBooksToBalance(site, [booking.id]);
     console.log(
       `${database}: ${statuses.length} requests`,
       countBy(statuses, (status) => status),
     );
   }
   await expectEmergencyPathServed(server);
-  return { ...life, send, statuses, expectUnharmed };
+  return { learner, booking, send, read, statuses, expectUnharmed };
+}
+
+/** What a route could be about, as it stands now: `/staff/translations/news/{id}/…` is about one of the news. */
+async function recordsFor(path, { paths }, { read, learner: { deviceId, calendarLink }, booking }) {
+  const unlisted = {
+    '/api/bookings': [bookingRequest(booking.sessionId), { ...booking, deviceId }],
+    '/api/calendar': [{ token: calendarLink.split('/')[3] }],
+    '/api/devices': [{ token: testToken(1) }],
+    '/api/reports': [testReport({ id: crypto.randomUUID(), aedId: '569001-001' })],
+    '/api/staff/account': [{ password: TEST_PASSWORD }],
+    '/api/staff/postal-codes': [{ id: '569001' }],
+  };
+  const [, given] = Object.entries(unlisted).find(([start]) => path.startsWith(start)) ?? [];
+  if (given) return given;
+
+  const list = path.split('/{')[0].replace('/translations', '');
+  const listed =
+    paths[list]?.get &&
+    !list.includes('.') &&
+    (await read(list === '/api/staff/bookings' ? `${list}?q=Learner` : list));
+  const rows = [listed?.data ?? listed ?? []].flat().filter((row) => row);
+  const detailed = rows.slice(-3).map(async (row) => {
+    const details = paths[`${list}/{id}`]?.get && (await read(`${list}/${row.id}`));
+    return { ...TYPED_BY_STAFF, ...details?.aed, ...row, ...details };
+  });
+  return Promise.all(detailed);
 }
 
 test.each(databases)(
   'no request generated from the OpenAPI document gives a 500, a hang or a crash on %s',
   async (database) => {
-    const { send, statuses, session, booking, expectUnharmed } = await openTarget(database);
-    const document = await send('GET', { url: '/api/openapi.json' });
-    const known = {
-      '/api/bookings': [booking, bookingRequest(session.id)],
-      '/api/staff/bookings': [{ id: booking.id, version: 1 }],
-      '/api/devices': [{ deviceId: booking.deviceId, token: testToken(1), password: TEST_PASSWORD }],
-    };
-
-    const lists = Object.keys(document.paths).filter(
-      (path) => !/[{.]/.test(path) && document.paths[path].get,
+    const target = await openTarget(database);
+    const document = await target.read('/api/openapi.json');
+    const operations = METHODS.flatMap((method) =>
+      Object.keys(document.paths).flatMap((path) => (document.paths[path][method] ? { method, path } : [])),
     );
+    const outcomes = [];
 
-    for (const method of METHODS) {
-      for (const url of lists) {
-        const records = recordsIn(await send('GET', { url }));
-        if (records.some((record) => 'id' in record)) known[url] = records;
-      }
-      for (const path of Object.keys(document.paths).filter((name) => document.paths[name][method])) {
-        const requests = draw(
-          requestsFor(document, path, method, known),
-          SLOW.test(`${method} ${path}`) ? sized({ quick: 0, full: 3 }) : PER_OPERATION,
-        );
-        for (const request of uniqBy(requests, JSON.stringify)) await send(method.toUpperCase(), request);
+    for (const { method, path } of operations) {
+      const operation = `${method} ${path}`;
+      const sent = new Set();
+      let records;
+      for (const turn of range(SLOW.test(operation) ? sized({ quick: 0, full: 3 }) : PER_OPERATION)) {
+        records ??= await recordsFor(path, document, target);
+        const [request] = draw(requestsFor(document, path, method, records), 1, `${operation} ${turn}`);
+        if (sent.has(JSON.stringify(request))) continue;
+        sent.add(JSON.stringify(request));
+        const { ok } = await target.send(method.toUpperCase(), request);
+        outcomes.push({ operation, ok });
+        if (ok && method !== 'get') records = undefined;
       }
     }
-    await expectUnharmed();
+    await target.expectUnharmed();
     // Otherwise the requests never got past the door.
-    expect(statuses.filter((status) => status < 300).length).toBeGreaterThan(statuses.length / 25);
+    const accepted = outcomes.filter(({ ok }) => ok).map(({ operation }) => operation);
+    expect(accepted.length).toBeGreaterThan(outcomes.length / 10);
+    expect(new Set(accepted).size).toBeGreaterThan(operations.length * (2 / 3));
   },
 );
 

@@ -1,4 +1,4 @@
-import { mapValues, pick } from 'es-toolkit';
+import { mapValues } from 'es-toolkit';
 import fc from 'fast-check';
 import { badText, badValue, spoiled } from './bad-values';
 
@@ -7,6 +7,7 @@ interface Schema {
   $ref?: string;
   type?: string | string[];
   format?: string;
+  pattern?: string;
   enum?: unknown[];
   const?: unknown;
   anyOf?: Schema[];
@@ -28,8 +29,6 @@ export interface ApiDocument {
 }
 
 type Fields = Record<string, unknown>;
-/** Real records, by the path that gave them. Their ids and values let a request reach what lies behind a 404. */
-export type Known = Record<string, Fields[]>;
 
 const FORMATS: Record<string, fc.Arbitrary<string>> = {
   uuid: fc.uuid({ version: 4 }),
@@ -48,65 +47,60 @@ const CONTENT_TYPES = [
 ];
 
 const usually = <Value>(usual: fc.Arbitrary<Value>, rare: fc.Arbitrary<Value>) =>
-  fc.oneof({ arbitrary: usual, weight: 4 }, { arbitrary: rare, weight: 1 });
-const orKnown = (known: unknown[], made: fc.Arbitrary<unknown>) =>
-  known.length > 0 ? usually(fc.constantFrom(...known), made) : made;
+  fc.oneof({ arbitrary: usual, weight: 9 }, { arbitrary: rare, weight: 1 });
 const asText = (value: unknown) =>
   Buffer.from(typeof value === 'string' ? value : (JSON.stringify(value) ?? '')).toString();
 
-function fitting(schema: Schema, document: ApiDocument, records: Fields[]): fc.Arbitrary<unknown> {
-  const inner = (part: Schema = {}) => fitting(part, document, records);
-  const {
-    type,
-    format = '',
-    properties = {},
-    required = [],
-    minimum = 0,
-    maximum = 100,
-    minItems = 0,
-  } = schema;
+/** A value of that shape, which mostly agrees with `example` as far as the example goes. */
+function fitting(schema: Schema, document: ApiDocument, example?: unknown): fc.Arbitrary<unknown> {
+  const inner = (part: Schema = {}, partExample?: unknown) => fitting(part, document, partExample);
+  const { type, format = '', pattern, properties, required = [] } = schema;
   const choices = schema.anyOf ?? schema.oneOf;
-  if (schema.$ref) return inner(document.components.schemas[schema.$ref.replace(/.*\//, '')]);
-  if (choices) return fc.oneof(...choices.map(inner));
-  if (schema.enum ?? schema.const) return fc.constantFrom(...(schema.enum ?? [schema.const]));
+  const allowed = schema.enum ?? (schema.const === undefined ? undefined : [schema.const]);
+  if (schema.$ref) return inner(document.components.schemas[schema.$ref.replace(/.*\//, '')], example);
+  if (choices) return fc.oneof(...choices.map((choice) => inner(choice, example)));
+  if (allowed) return fc.constantFrom(...allowed);
+  if (properties) {
+    const known = (example ?? {}) as Fields;
+    const requiredKeys = Object.keys(properties).filter((name) => required.includes(name) || known[name]);
+    const fields = mapValues(properties, (part, name) => inner(part, known[name]));
+    return fc.record(fields, { requiredKeys });
+  }
+  if (example !== undefined && example !== null) return fc.constant(example);
+
+  const { minimum = 0, maximum = 100, minItems = 0 } = schema;
   if (type === 'null') return fc.constant(null);
   if (type === 'boolean') return fc.boolean();
   if (type === 'integer' || type === 'number') return fc.constantFrom(minimum, maximum, 1, 2);
-  if (type === 'array')
+  if (type === 'array') {
     return fc.array(inner(schema.items), { minLength: minItems, maxLength: minItems + 2 });
-  if (type !== 'object') return FORMATS[format] ?? fc.constant('Some test words');
-
-  const fields = mapValues(properties, (part, name) =>
-    orKnown(
-      records.flatMap((record) => record[name] ?? []),
-      inner(part),
-    ),
+  }
+  return (
+    FORMATS[format] ?? (pattern ? fc.stringMatching(new RegExp(pattern)) : fc.constant('Some test words'))
   );
-  const alike = records.filter(
-    (record) => required.filter((name) => name in record).length > required.length / 2,
-  );
-  return fc
-    .tuple(fc.record(fields, { requiredKeys: required }), orKnown(alike, fc.constant({})))
-    .map(([made, real]) => ({ ...made, ...pick(real as Fields, Object.keys(properties)) }));
 }
 
-/** Requests for one operation: a few good, most with one bad part, and a few with a body of rubbish. */
-export function requestsFor(document: ApiDocument, path: string, method: string, known: Known) {
+/**
+ * Requests for one operation: some good, most with one bad part, and a few with a body of rubbish. The good parts
+ * are mostly those of one real record, so that a request gets past "not found" and "changed meanwhile".
+ */
+export function requestsFor(document: ApiDocument, path: string, method: string, records: Fields[]) {
+  const record = records.length > 0 ? usually(fc.constantFrom(...records), fc.constant({})) : fc.constant({});
+  return fc.noBias(record.chain((example) => requestsAbout(example, document, path, method)));
+}
+
+function requestsAbout(example: Fields, document: ApiDocument, path: string, method: string) {
   const { parameters = [], requestBody } = document.paths[path]?.[method] ?? {};
-  const nearby = Object.entries(known).flatMap(([source, records]) =>
-    path.startsWith(source) ? records : [],
-  );
-  const everything = Object.values(known).flat();
-  const partsIn = (place: string, records: Fields[]) => {
+  const partsIn = (place: string) => {
     const wanted = parameters.filter((parameter) => parameter.in === place);
     const properties = Object.fromEntries(wanted.map(({ name, schema }) => [name, schema]));
     const required = wanted.flatMap(({ name, required }) => (required ? name : []));
-    return fitting({ type: 'object', properties, required }, document, records);
+    return fitting({ properties, required }, document, example);
   };
   const bodySchema = requestBody?.content['application/json']?.schema;
-  const params = partsIn('path', nearby.length > 0 ? nearby : everything);
-  const query = partsIn('query', everything);
-  const body = bodySchema ? fitting(bodySchema, document, everything) : fc.constant(undefined);
+  const params = partsIn('path');
+  const query = partsIn('query');
+  const body = bodySchema ? fitting(bodySchema, document, example) : fc.constant(undefined);
 
   const good = {
     params,
@@ -118,7 +112,7 @@ export function requestsFor(document: ApiDocument, path: string, method: string,
   const takesBody = method !== 'get';
   const takes = (place: string) => parameters.some((parameter) => parameter.in === place);
   const kinds = [
-    { weight: 2, change: {} },
+    { weight: 3, change: {} },
     { weight: takes('path') ? 2 : 0, change: { params: spoiled(params) } },
     { weight: takes('query') ? 5 : 0, change: { query: spoiled(query) } },
     { weight: bodySchema ? 8 : 0, change: { body: spoiled(body) } },

@@ -1,3 +1,4 @@
+import { hash } from 'node:crypto';
 import fc from 'fast-check';
 
 export const sized = <Value>(sizes: { quick: Value; full: Value }) =>
@@ -5,6 +6,8 @@ export const sized = <Value>(sizes: { quick: Value; full: Value }) =>
 
 const SEED = Number(process.env.FAULTS_SEED ?? 995);
 
-/** The same values on every run, unless FAULTS_SEED says otherwise. */
-export const draw = <Value>(values: fc.Arbitrary<Value>, count: number) =>
-  fc.sample(values, { numRuns: count, seed: SEED });
+/** The same values on every run, unless FAULTS_SEED says otherwise. Each `occasion` has others. */
+export function draw<Value>(values: fc.Arbitrary<Value>, count: number, occasion?: string): Value[] {
+  const shift = occasion ? hash('sha256', occasion, 'buffer').readInt32LE() : 0;
+  return fc.sample(values, { numRuns: count, seed: SEED ^ shift });
+}
