@@ -1,6 +1,7 @@
 import type { AedRecord } from '@cpr/core/aeds/aed';
 import type { KnownAed } from '@cpr/core/imports/plan-aeds';
 import { chunk } from 'es-toolkit';
+import { sql } from 'kysely';
 import type { Database } from '../db/database';
 import { bumpRevision } from '../db/revisions';
 import { ROWS_PER_STATEMENT } from '../db/sql';
@@ -9,34 +10,21 @@ import { toAedRow, toKnownAed } from './rows';
 /** Bump it in every transaction that changes an AED. */
 export const AEDS_REVISION = 'aeds';
 
-const COLUMNS = [
-  'lat', 'lon', 'approximate', 'building', 'block', 'road', 'unit', 'postalCode', 'floor', 'placement', 'hours',
-  'updatedAt', 'outOfService', 'editedFields', 'version',
-] as const; // prettier-ignore
-
 export interface RegistryDates {
   datedAt: number;
   accessedAt: number;
 }
 
-/** Those that the public may see. */
-function aedsInService(db: Database) {
-  return db
+/** Those that the public may see, by id: all of them, or the one with this id. */
+export async function listAedsInService(db: Database, id?: string): Promise<AedRecord[]> {
+  const all = db
     .selectFrom('aeds')
     .select(['id', 'lat', 'lon', 'approximate', 'building', 'block', 'road', 'unit', 'postalCode'])
     .select(['floor', 'placement', 'hours', 'updatedAt'])
-    .where('outOfService', '=', 0);
-}
-
-/** By id. */
-export async function listAedsInService(db: Database): Promise<AedRecord[]> {
-  const rows = await aedsInService(db).orderBy('id').execute();
+    .where('outOfService', '=', 0)
+    .orderBy('id');
+  const rows = await (id === undefined ? all : all.where('id', '=', id)).execute();
   return rows.map((row) => ({ ...row, approximate: row.approximate === 1 }));
-}
-
-export async function findAedInService(db: Database, id: string): Promise<AedRecord | undefined> {
-  const row = await aedsInService(db).where('id', '=', id).executeTakeFirst();
-  return row && { ...row, approximate: row.approximate === 1 };
 }
 
 export async function hasAeds(db: Database): Promise<boolean> {
@@ -45,10 +33,10 @@ export async function hasAeds(db: Database): Promise<boolean> {
 
 export async function insertAeds(tx: Database, aeds: AedRecord[] | KnownAed[]): Promise<void> {
   await bumpRevision(tx, AEDS_REVISION);
-  for (const some of chunk(aeds, ROWS_PER_STATEMENT)) {
-    const rows = some.map((aed) => toAedRow({ outOfService: false, editedFields: [], version: 1, ...aed }));
-    await tx.insertInto('aeds').values(rows).execute();
-  }
+  await putAeds(
+    tx,
+    aeds.map((aed) => ({ outOfService: false, editedFields: [], version: 1, ...aed })),
+  );
 }
 
 /** All of them, or those with these values in a column. */
@@ -61,16 +49,19 @@ export async function readAeds(db: Database, only?: ['id' | 'postalCode', string
 
 /** Adds or replaces each. The caller has bumped the revision. */
 export async function putAeds(tx: Database, aeds: KnownAed[]): Promise<void> {
-  if (aeds.length === 0) return;
-  await tx
-    .insertInto('aeds')
-    .values(aeds.map(toAedRow))
-    .onConflict((conflict) =>
-      conflict
-        .column('id')
-        .doUpdateSet((row) => Object.fromEntries(COLUMNS.map((name) => [name, row.ref(`excluded.${name}`)]))),
-    )
-    .execute();
+  for (const some of chunk(aeds, ROWS_PER_STATEMENT)) {
+    const rows = some.map(toAedRow);
+    const columns = Object.keys(rows[0] ?? {});
+    await tx
+      .insertInto('aeds')
+      .values(rows)
+      .onConflict((conflict) =>
+        conflict
+          .column('id')
+          .doUpdateSet(Object.fromEntries(columns.map((name) => [name, sql.ref(`excluded.${name}`)]))),
+      )
+      .execute();
+  }
 }
 
 export async function deleteAeds(tx: Database, aeds: KnownAed[]): Promise<void> {

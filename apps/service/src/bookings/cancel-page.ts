@@ -1,19 +1,10 @@
 import type { Context } from '../context';
 import type { App } from '../http/app';
 import { Refusal } from '../http/problem';
-import { ownPagePolicy } from '../http/security-headers';
 import { cancelOwnBooking } from './cancel';
-import { LETTER_STYLE, letterAsHtml } from './letter-layout';
+import { letterPage } from './letter-layout';
 import { cancelPageLetter } from './letters';
 import { openLinks } from './links';
-
-/** Its address is a secret, so it is never stored, indexed, framed or passed on. */
-const HEADERS = {
-  'cache-control': 'no-store',
-  'referrer-policy': 'no-referrer',
-  'x-robots-tag': 'noindex',
-  'content-security-policy': ownPagePolicy(LETTER_STYLE, "form-action 'self'"),
-};
 
 /** For someone who has lost their phone. Mail scanners open links, so only the page's button cancels. */
 export async function cancelPage(app: App, context: Context): Promise<void> {
@@ -25,7 +16,8 @@ export async function cancelPage(app: App, context: Context): Promise<void> {
     method: ['GET', 'POST'],
     url: '/cancel/:token',
     async handler({ method, params }, reply) {
-      reply.headers(HEADERS);
+      // The address is a secret.
+      reply.headers({ ...letterPage.headers, 'referrer-policy': 'no-referrer' });
       const seat = await links.follow('cancel', params.token);
       if (seat && method === 'POST') {
         // After a refusal too, the page shows how things stand.
@@ -34,11 +26,7 @@ export async function cancelPage(app: App, context: Context): Promise<void> {
         });
         return reply.redirect(params.token, 303);
       }
-      const page = letterAsHtml(cancelPageLetter(seat, context.now()));
-      return reply
-        .code(seat ? 200 : 404)
-        .type('text/html; charset=utf-8')
-        .send(page);
+      return reply.code(seat ? 200 : 404).send(letterPage.render(cancelPageLetter(seat, context.now())));
     },
   });
 }

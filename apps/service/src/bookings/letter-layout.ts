@@ -1,7 +1,5 @@
 import { palettes, type Palette } from '@cpr/content/palette';
-import { languageTag } from '@cpr/core/language';
-import { escape } from 'es-toolkit';
-import Mustache from 'mustache';
+import { ownPage } from '../http/own-page';
 
 /** A mail or a page about a booking, as plain text in the learner's language. */
 export interface Letter {
@@ -31,7 +29,7 @@ body, .ground { background: ${palette.ground}; color: ${palette.text} }
 a.link { color: ${palette.accent}; border-color: ${palette.accent} }
 button { background: ${palette.accent}; color: ${palette.onAccent} }`;
 
-export const LETTER_STYLE = `
+const STYLE = `
 body { margin: 0 }
 td, button { font: 17px/1.45 -apple-system, 'Segoe UI', Roboto, Helvetica, Arial, sans-serif; overflow-wrap: anywhere }
 table { width: 100%; border-spacing: 0 }
@@ -55,17 +53,8 @@ ${colours(palettes.light)}
 @media (prefers-color-scheme: dark) { ${colours(palettes.dark)} }
 `;
 
-/** Tables, because Outlook lays out nothing else. Mustache escapes every value. */
-const HTML = `<!doctype html>
-<html lang="{{language}}">
-<head>
-<meta charset="utf-8">
-<meta name="viewport" content="width=device-width, initial-scale=1">
-<meta name="color-scheme" content="light dark">
-<title>{{title}}</title>
-<style>{{{style}}}</style>
-</head>
-<body><div role="main">
+/** Tables, because Outlook lays out nothing else. */
+const BODY = `<div role="main">
 <table role="presentation"><tr><td class="ground" align="center"><table role="presentation" class="column">
 <tr><td class="brand">CPR Companion</td></tr>
 <tr><td class="card">
@@ -86,15 +75,9 @@ const HTML = `<!doctype html>
 </td></tr>
 <tr><td class="footer">{{#footer}}<p class="quiet small">{{.}}</p>{{/footer}}</td></tr>
 </table></td></tr></table>
-</div></body>
-</html>
-`;
+</div>`;
 
-export function letterAsHtml(letter: Letter): string {
-  const view = { ...letter, language: languageTag(letter.language), style: LETTER_STYLE };
-  // Mustache's own escaping also rewrites slashes, which hides a link from some mail programs.
-  return Mustache.render(HTML, view, {}, { escape });
-}
+export const letterPage = ownPage<Letter>(STYLE, BODY);
 
 export function letterAsText({ warning, heading, paragraphs, code, facts, closing, link, footer }: Letter) {
   const blocks = [

@@ -4,7 +4,7 @@ import type { Context } from '../context';
 import type { Channel, Message, Outcome } from '../notices/delivery';
 import { openMailer, removeSavedMail } from '../notices/mailer';
 import { calendarFile } from './calendar';
-import { letterAsHtml, letterAsText } from './letter-layout';
+import { letterAsText, letterPage } from './letter-layout';
 import { noticeLetter } from './letters';
 import { openLinks, type Links } from './links';
 import { MAIL, readNotices, type Notice } from './notices';
@@ -33,7 +33,7 @@ function compose(
     messageId: `<${message.id}@${address.split('@').at(-1)}>`,
     headers: { 'Auto-Submitted': 'auto-generated' },
     text: letterAsText(letter),
-    html: letterAsHtml(letter),
+    html: letterPage.render(letter),
     icalEvent: notice.kind === 'reminder' ? undefined : { ...invitation, filename: 'cpr-course.ics' },
   };
 }

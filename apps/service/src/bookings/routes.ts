@@ -27,11 +27,6 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
   const links = await openLinks(db);
   const book = inGroups<Attempt, Seat>(BOOKINGS_PER_COMMIT, (attempts) => bookSeats(context, attempts));
 
-  app.addHook('onRequest', (_request, reply, done) => {
-    reply.header('cache-control', 'no-store');
-    done();
-  });
-
   app.post(
     '/bookings',
     {

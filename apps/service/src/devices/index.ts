@@ -18,8 +18,7 @@ const response = { 204: z.undefined(), ...problems(422, 429) };
 
 export const devices: Subject = {
   api(app, context) {
-    app.addHook('onRequest', async (request, reply) => {
-      reply.header('cache-control', 'no-store');
+    app.addHook('onRequest', async (request) => {
       const retryAfterSeconds = await countUse(
         context.db,
         DEVICE_CALLS,

@@ -51,8 +51,8 @@ export function consolePolicy({ TILE_URL }: Settings): string {
 }
 
 /** For a page that the service writes itself, with one style sheet in it and no script. */
-export function ownPagePolicy(style: string, alsoAllowed: string): string {
-  return `default-src 'none'; style-src 'sha256-${digestOf(style)}'; ${alsoAllowed}; ${NEVER}`;
+export function ownPagePolicy(style: string): string {
+  return `default-src 'none'; style-src 'sha256-${digestOf(style)}'; img-src data:; form-action 'self'; ${NEVER}`;
 }
 
 /** What every reply starts with. A route replaces those that it must, so one that forgets is still safe. */

@@ -2,18 +2,10 @@ import { aedIdSchema } from '@cpr/core/aeds/aed';
 import { publicAed } from '@cpr/core/aeds/describe';
 import { SHARE_PATH } from '@cpr/core/aeds/share';
 import { bestLanguage } from '@cpr/core/language';
-import { findAedInService } from '../aeds/queries';
+import { listAedsInService } from '../aeds/queries';
 import { followEmergencyNumber } from '../config/queries';
-import { ownPagePolicy } from '../http/security-headers';
 import type { Subject } from '../subject';
-import { PAGE_STYLE, sharePage } from './page';
-
-const HEADERS = {
-  // It says whether the AED is open at this minute.
-  'cache-control': 'no-store',
-  'x-robots-tag': 'noindex',
-  'content-security-policy': ownPagePolicy(PAGE_STYLE, 'img-src data:'),
-};
+import { SHARE_PAGE_HEADERS, sharePage } from './page';
 
 /** The page for someone who is sent to fetch an AED, and has no app. */
 export const share: Subject = {
@@ -21,7 +13,7 @@ export const share: Subject = {
     const currentNumber = followEmergencyNumber(context);
     app.get<{ Params: { id: string } }>(`${SHARE_PATH}/:id`, async ({ params, headers }, reply) => {
       const id = aedIdSchema.safeParse(params.id).data;
-      const record = id === undefined ? undefined : await findAedInService(context.db, id);
+      const [record] = id === undefined ? [] : await listAedsInService(context.db, id);
       const page = sharePage({
         aed: record && publicAed(record),
         // Browsers list their languages in order of preference.
@@ -30,9 +22,8 @@ export const share: Subject = {
         now: context.now(),
       });
       return reply
-        .headers(HEADERS)
+        .headers(SHARE_PAGE_HEADERS)
         .code(record ? 200 : 404)
-        .type('text/html; charset=utf-8')
         .send(page);
     });
   },

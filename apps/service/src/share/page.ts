@@ -3,9 +3,7 @@ import type { Aed } from '@cpr/core/aeds/aed';
 import { whereToLook } from '@cpr/core/aeds/describe';
 import { availabilityOf } from '@cpr/core/aeds/hours';
 import { appleDirections, googleDirections } from '@cpr/core/directions';
-import { languageTag } from '@cpr/core/language';
-import { escape } from 'es-toolkit';
-import Mustache from 'mustache';
+import { ownPage } from '../http/own-page';
 import { translateInto } from '../translate';
 
 const variables = (palette: Palette) =>
@@ -13,7 +11,7 @@ const variables = (palette: Palette) =>
     .map(([name, colour]) => `--${name}:${colour}`)
     .join(';');
 
-export const PAGE_STYLE = `
+const STYLE = `
 :root { ${variables(palettes.light)} }
 @media (prefers-color-scheme: dark) { :root { ${variables(palettes.dark)} } }
 body { margin: 0; background: var(--ground); color: var(--text); font: 1.0625rem/1.4 system-ui, sans-serif; overflow-wrap: anywhere }
@@ -35,18 +33,7 @@ a { color: inherit }
 .main { padding: 22px 16px; border-color: var(--aed); background: var(--aed); color: var(--onSignal); font-size: 1.25rem }
 `;
 
-/** Mustache escapes every value. */
-const HTML = `<!doctype html>
-<html lang="{{language}}">
-<head>
-<meta charset="utf-8">
-<meta name="viewport" content="width=device-width, initial-scale=1">
-<meta name="color-scheme" content="light dark">
-<link rel="icon" href="data:,">
-<title>{{title}}</title>
-<style>{{{style}}}</style>
-</head>
-<body>
+const BODY = `
 <header><div><h1>{{title}}</h1><p>{{lead}}</p></div></header>
 <main>
 {{#place}}
@@ -62,9 +49,10 @@ const HTML = `<!doctype html>
 <p>{{call}}</p>
 {{#credit}}<small class="quiet"><a href="https://data.gov.sg/open-data-licence">{{.}}</a></small>{{/credit}}
 </main>
-</body>
-</html>
 `;
+
+const page = ownPage(STYLE, BODY);
+export const SHARE_PAGE_HEADERS = page.headers;
 
 interface PageFacts {
   /** There is none if it has left the list since the link was made. */
@@ -76,12 +64,9 @@ interface PageFacts {
 
 export function sharePage({ aed, language, emergencyNumber, now }: PageFacts): string {
   const t = translateInto(language);
-  const frame = {
-    language: languageTag(language),
-    style: PAGE_STYLE,
-    call: t('aids.page.call', { number: emergencyNumber }),
-  };
-  const render = (content: object) => Mustache.render(HTML, { ...frame, ...content }, {}, { escape });
+  const call = t('aids.page.call', { number: emergencyNumber });
+  const render = <Content extends { title: string }>(content: Content) =>
+    page.render({ language, call, ...content });
   if (!aed) {
     const links = [{ url: '/aeds', label: t('aeds.detail.findAnother'), main: true }];
     return render({ title: t('aeds.detail.goneTitle'), lead: t('aids.page.goneHint'), links });
