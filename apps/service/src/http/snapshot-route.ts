@@ -21,12 +21,16 @@ export function notLoaded(name: SnapshotName): Refusal {
 export function serveSnapshot(app: App, db: Database, { name, revision, make }: SnapshotSource): void {
   const current = cachedByRevision(db, revision, async () => {
     const bytes = await make();
-    if (!bytes) throw notLoaded(name);
-    return prepareReply(bytes, 'application/octet-stream');
+    // Having none is remembered too, since finding that out may take a process.
+    return bytes && prepareReply(bytes, 'application/octet-stream');
   });
   app.get(
     `/snapshots/${name}`,
     { schema: { summary: `The app's offline copy of the ${name}`, response: problems(503) } },
-    async (request, reply) => sendPrepared(request, reply, await current()),
+    async (request, reply) => {
+      const snapshot = await current();
+      if (!snapshot) throw notLoaded(name);
+      return sendPrepared(request, reply, snapshot);
+    },
   );
 }
