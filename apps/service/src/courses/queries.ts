@@ -58,7 +58,7 @@ export function findSessions(db: Database, filter: SessionFilter): Promise<Sessi
   const { from, to, area, afterId, withSamples, limit } = filter;
   let query = db.selectFrom('sessions').selectAll().where('startsAt', '>=', from);
   if (to !== undefined) query = query.where('startsAt', '<=', to);
-  if (area) query = query.where(({ eb, fn }) => eb(fn('lower', ['area']), '=', area.toLowerCase()));
+  if (area) query = query.where(({ eb, fn }) => eb(fn('lower', ['area']), '=', fn('lower', [eb.val(area)])));
   if (afterId) query = query.where((row) => row('startsAt', '>', from).or('id', '>', afterId));
   if (!withSamples) query = query.where('sample', '=', 0);
   return query.orderBy('startsAt').orderBy('id').limit(limit).execute();

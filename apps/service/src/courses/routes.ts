@@ -1,7 +1,8 @@
 import { SESSIONS_PER_REPLY } from '@cpr/core/courses/pages';
 import { sessionIdSchema, sessionListSchema, sessionSchema } from '@cpr/core/courses/session';
+import { dateQuerySchema, instantOfQuery } from '@cpr/core/date-query';
 import type { Language } from '@cpr/core/language';
-import { DAY, iso, singaporeInstant } from '@cpr/core/time';
+import { DAY, iso } from '@cpr/core/time';
 import { languageQuerySchema, sessionIn } from '@cpr/core/translations';
 import { memoize } from 'es-toolkit';
 import { z } from 'zod';
@@ -18,15 +19,11 @@ import { SESSIONS_REVISION } from './seats';
 /** Seats go quickly, so a CDN may answer only for a moment. */
 const SEATS_CHANGE = 'public, max-age=0, s-maxage=2, must-revalidate';
 
-const bound = z
-  .union([z.literal(''), z.iso.date(), z.iso.datetime({ offset: true })], {
-    error: 'Give a date (2027-03-06) or an instant (2027-03-06T11:00:00Z)',
-  })
-  .optional();
-
 const listQuerySchema = languageQuerySchema.extend({
-  from: bound.describe('The earliest start: a date in Singapore, or an instant. Now, if left out.'),
-  to: bound.describe('The latest start. A date includes the whole of that day.'),
+  from: dateQuerySchema
+    .optional()
+    .describe('The earliest start: a date in Singapore, or an instant. Now, if left out.'),
+  to: dateQuerySchema.optional().describe('The latest start. A date includes the whole of that day.'),
   area: z
     .string()
     .trim()
@@ -36,13 +33,10 @@ const listQuerySchema = languageQuerySchema.extend({
 });
 type ListQuery = z.infer<typeof listQuerySchema>;
 
-const instantOf = (text: string, intoDay: number) =>
-  text.includes('T') ? Date.parse(text) : singaporeInstant(text) + intoDay;
-
 async function prepareList({ db, demo, now }: Context, { from, to = '', area = '', after, lang }: ListQuery) {
   const rows = await findSessions(db, {
-    from: from ? instantOf(from, 0) : now() + 1,
-    to: to ? instantOf(to, DAY - 1) : undefined,
+    from: from ? instantOfQuery(from) : now() + 1,
+    to: to ? instantOfQuery(to, DAY - 1) : undefined,
     area,
     afterId: after,
     withSamples: demo,

@@ -31,6 +31,9 @@ describe.each(databases)('the session list on %s', (database) => {
     expect(await ids(app, '?from=2030-03-05&to=2030-03-05')).toEqual(['early', 'late']);
     expect(await ids(app, '?from=2030-01-01T00:00:00Z&to=2030-03-04T16:00:00Z')).toEqual(['past', 'early']);
     expect(await ids(app, '?area=bedok')).toEqual(['early']);
+    expect(await ids(app, '?to=2030-03-05T00:00:00+08:00')).toEqual(['early']);
+    await addSession(context, { id: 'accent', area: 'Île' });
+    expect(await ids(app, `?area=${encodeURIComponent('Île')}`)).toEqual(['accent']);
     for (const bad of ['from=tomorrow', 'to=2030-02-30', 'area=%00']) {
       expect((await app.inject(`/api/sessions?${bad}`)).statusCode).toBe(422);
     }

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { singaporeInstant } from '../time';
+import { dateQuerySchema, instantOfQuery } from '../date-query';
 import { blockSchema, OWN_PICTURE } from './blocks';
 
 export const newsIdSchema = z.string().regex(/^[\w-]{1,64}$/);
@@ -25,18 +25,10 @@ export function cursorOf({ publishedAt, id }: Pick<NewsItem, 'publishedAt' | 'id
   return `${publishedAt}~${id}`;
 }
 
-const isoDate = z.iso.date();
-const sinceSchema = z
-  .string()
-  // The plus sign of an offset arrives as a space when it is not escaped.
-  .overwrite((since) => since.replace(/ (\d\d:\d\d)$/, '+$1'))
-  .refine(
-    (since) => z.union([z.literal(''), isoDate, z.iso.datetime({ offset: true })]).safeParse(since).success,
-    'Give a date such as 2027-01-05, or an instant such as 2027-01-05T09:00:00+08:00',
-  );
-
 export const newsQuerySchema = z.object({
-  since: sinceSchema.optional().describe('Only what appeared or changed at or after this date or instant'),
+  since: dateQuerySchema
+    .optional()
+    .describe('Only what appeared or changed at or after this date or instant'),
   before: z
     .string()
     .regex(/^\d{4}-[\d-]+T[\d:.]+Z~[\w-]{1,64}$/, "Give the last item's publishedAt, a ~ and its id")
@@ -55,8 +47,7 @@ export function newestFirst(first: Dated, second: Dated): number {
 
 /** The part of a newest-first list that a query asks for. A bare date starts at midnight in Singapore. */
 export function selectNews<Item extends Dated>(items: Item[], { since, before, limit }: NewsQuery): Item[] {
-  let from = -Infinity;
-  if (since) from = isoDate.safeParse(since).success ? singaporeInstant(since) : Date.parse(since);
+  const from = since ? instantOfQuery(since) : -Infinity;
   return items
     .filter((item) => Date.parse(item.updatedAt) >= from && (!before || cursorOf(item) < before))
     .slice(0, limit);
