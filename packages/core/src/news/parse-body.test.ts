@@ -44,6 +44,17 @@ test('keeps the numbers and depth of nested lists', () => {
   ]);
 });
 
+test.each([
+  ['a picture', '![](/uploads/a1.webp)', { type: 'image' }],
+  ['a list of its own', '- Speaker on', { items: [{ number: 1 }, { spans: [{ text: 'Speaker on' }] }] }],
+])('an item that goes on after %s repeats no number, and joins no other item', (_what, middle, block) => {
+  expect(parseBody(`1. Call\n\n   ${middle}\n\n   Stay calm\n2. Push`).slice(-3)).toMatchObject([
+    block,
+    { type: 'paragraph', spans: [{ text: 'Stay calm' }] },
+    { type: 'list', items: [{ number: 2 }] },
+  ]);
+});
+
 test('lifts our own pictures out of the text, and only links to those elsewhere', () => {
   expect(parseBody('Look\n![An AED](/uploads/a1.webp)\nDone ![Theirs](https://example.com/a.png)')).toEqual([
     { type: 'paragraph', spans: [{ text: 'Look' }] },

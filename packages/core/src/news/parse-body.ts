@@ -22,9 +22,13 @@ export function parseBody(body: string): Block[] {
 
   function addListItem(item: ListItem) {
     const last = blocks.at(-1);
-    if (last?.type !== 'list') blocks.push({ type: 'list', items: [item] });
-    else if (itemIsNew) last.items.push(item);
-    else last.items.at(-1)?.spans.push({ text: '\n' }, ...item.spans);
+    const items = last?.type === 'list' ? last.items : undefined;
+    const above = items?.at(-1);
+    if (itemIsNew && items) items.push(item);
+    else if (itemIsNew) blocks.push({ type: 'list', items: [item] });
+    else if (above?.depth === item.depth) above.spans.push({ text: '\n' }, ...item.spans);
+    // An item that goes on after a picture or a list of its own.
+    else blocks.push({ type: 'paragraph', spans: item.spans });
     itemIsNew = false;
   }
 
