@@ -1,6 +1,15 @@
+import { mean } from './mean';
+
 export interface Point {
   lat: number;
   lon: number;
+}
+
+export interface Bounds {
+  south: number;
+  west: number;
+  north: number;
+  east: number;
 }
 
 export const EARTH_RADIUS_METRES = 6_371_000;
@@ -30,6 +39,16 @@ export function metresBetween(from: Point, to: Point): number {
     sinHalfLat * sinHalfLat +
     Math.cos(from.lat * RADIANS_PER_DEGREE) * Math.cos(to.lat * RADIANS_PER_DEGREE) * sinHalfLon * sinHalfLon;
   return 2 * EARTH_RADIUS_METRES * Math.asin(Math.min(1, Math.sqrt(haversine)));
+}
+
+export function boxAround({ lat, lon }: Point, metres: number): Bounds {
+  const height = metres / EARTH_RADIUS_METRES / RADIANS_PER_DEGREE;
+  const width = height / Math.cos(lat * RADIANS_PER_DEGREE);
+  return { south: lat - height, west: lon - width, north: lat + height, east: lon + width };
+}
+
+export function centreOf(points: Point[]): Point {
+  return { lat: mean(points.map(({ lat }) => lat)), lon: mean(points.map(({ lon }) => lon)) };
 }
 
 /** Rounds first and then picks the unit, so that 999.6 m reads "1.0 km" and never "1000 m". */

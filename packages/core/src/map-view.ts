@@ -1,4 +1,4 @@
-import { EARTH_RADIUS_METRES, RADIANS_PER_DEGREE, type Point } from './geo';
+import { EARTH_RADIUS_METRES, RADIANS_PER_DEGREE, type Bounds, type Point } from './geo';
 
 /** Singapore is so near the equator that a degree is as wide as it is high, so one scale serves both axes. */
 
@@ -15,13 +15,6 @@ export interface Size {
 export interface Spot {
   x: number;
   y: number;
-}
-
-export interface Bounds {
-  south: number;
-  west: number;
-  north: number;
-  east: number;
 }
 
 const SPIRAL_STEPS = 1000;

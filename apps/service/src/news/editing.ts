@@ -6,7 +6,7 @@ import { bumpRevision } from '../db/revisions';
 import { Refusal } from '../http/problem';
 import type { Job } from '../jobs';
 import { deleteTranslations } from '../translations/queries';
-import { NEWS_REVISION } from './published';
+import { NEWS_REVISION, noSuchArticle } from './published';
 import type { ArticleRow } from './schema';
 
 export function toArticle(row: ArticleRow): Article {
@@ -42,7 +42,7 @@ export async function updateArticle(
     .where('id', '=', id)
     .returningAll()
     .executeTakeFirst();
-  if (!row) throw new Refusal(404, 'not-found', 'There is no such article.');
+  if (!row) throw noSuchArticle();
   return toArticle(await noteFirstAppearance(tx, row));
 }
 
@@ -57,7 +57,7 @@ export async function deleteArticle(tx: Database, id: string): Promise<void> {
   const kept = await tx.selectFrom('articles').select('id').where('id', '=', id).executeTakeFirst();
   throw kept
     ? new Refusal(409, 'was-public', 'Readers have seen this article, so it is kept. Withdraw it instead.')
-    : new Refusal(404, 'not-found', 'There is no such article.');
+    : noSuchArticle();
 }
 
 export const publishScheduled: Job = {

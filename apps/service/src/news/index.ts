@@ -2,11 +2,11 @@ import { newsIdSchema, newsItemSchema, newsQuerySchema } from '@cpr/core/news/ne
 import { languageQuerySchema } from '@cpr/core/translations';
 import { z } from 'zod';
 import { sendPrepared } from '../http/prepared-reply';
-import { problems, Refusal } from '../http/problem';
+import { problems } from '../http/problem';
 import type { Subject } from '../subject';
 import { cachedByLanguage } from '../translations/queries';
 import { publishScheduled } from './editing';
-import { NEWS_REVISION, readEdition } from './published';
+import { NEWS_REVISION, noSuchArticle, readEdition } from './published';
 import { migrations } from './schema';
 import { addShippedArticles } from './shipped';
 
@@ -40,7 +40,7 @@ export const news: Subject = {
       },
       async (request, reply) => {
         const article = (await edition(request.query.lang)).article(request.params.id);
-        if (!article) throw new Refusal(404, 'not-found', 'There is no such article.');
+        if (!article) throw noSuchArticle();
         return sendPrepared(request, reply, article);
       },
     );

@@ -5,9 +5,12 @@ import { articleIn } from '@cpr/core/translations';
 import { memoize } from 'es-toolkit';
 import type { Database } from '../db/database';
 import { prepareJson, type PreparedReply } from '../http/prepared-reply';
+import { Refusal } from '../http/problem';
 import { readNewsWords } from '../translations/queries';
 
 export const NEWS_REVISION = 'news';
+
+export const noSuchArticle = () => new Refusal(404, 'not-found', 'There is no such article.');
 
 /** Callers choose the query, so only this many answers are kept. */
 const KEPT_PAGES = 32;

@@ -117,22 +117,20 @@ async function settle({ db, log, now }: Context, messages: OutboxRow[], outcomes
   });
 }
 
-/** Whether there was anything to send. */
-async function deliverBatch(context: Context, channel: Channel, stopping: AbortSignal): Promise<boolean> {
-  const lease = randomUUID();
-  const messages = await claim(context, channel, lease);
-  if (messages.length === 0) return false;
-  await settle(context, messages, await sendUnderLease(context, channel, messages, lease, stopping));
-  return true;
-}
-
-/** Sends a channel's messages until none is due. Any number of workers may run it at once. */
+/** Sends a channel's messages until none is due, or it must pause. Any number of workers may run it at once. */
 export async function deliver(
   context: Context,
   channel: Channel,
   stopping = new AbortController().signal,
+  mustPause?: () => Promise<boolean>,
 ): Promise<void> {
-  while (!stopping.aborted && (await deliverBatch(context, channel, stopping)));
+  while (!stopping.aborted) {
+    const lease = randomUUID();
+    const messages = await claim(context, channel, lease);
+    if (messages.length === 0) return;
+    await settle(context, messages, await sendUnderLease(context, channel, messages, lease, stopping));
+    if (await mustPause?.()) return;
+  }
 }
 
 async function isBusyWithOtherWork(): Promise<boolean> {
@@ -146,10 +144,6 @@ export function deliveryJob(channel: Channel): Job {
   return {
     name: `deliver ${channel.name}`,
     everyMs: SECOND,
-    async run(context, stopping) {
-      while (!stopping.aborted && (await deliverBatch(context, channel, stopping))) {
-        if (await isBusyWithOtherWork()) return;
-      }
-    },
+    run: (context, stopping) => deliver(context, channel, stopping, isBusyWithOtherWork),
   };
 }

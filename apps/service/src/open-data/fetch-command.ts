@@ -1,4 +1,5 @@
 import { dataSources } from '@cpr/content/data-sources';
+import { megabytesOf } from '@cpr/core/megabytes';
 import { DATA_SOURCE_IDS, type DataSourceId } from '@cpr/core/places/data-sources';
 import type { Settings } from '../settings';
 import { DataError } from './data-error';
@@ -11,7 +12,7 @@ interface FetchOptions {
 }
 
 const CLEAR_LINE = '\r\x1b[K';
-const megabytes = (bytes: number) => `${(bytes / 1_000_000).toFixed(1)} MB`;
+const megabytes = (bytes: number) => `${megabytesOf(bytes)} MB`;
 
 function describeProgress(progress: Progress): string {
   if (progress.stage === 'waiting') return 'waiting for the download to start';

@@ -1,5 +1,4 @@
-import { metresBetween, type Point } from '@cpr/core/geo';
-import { boxAround } from '@cpr/core/places/nearby';
+import { boxAround, metresBetween, type Point } from '@cpr/core/geo';
 import { MOST_RELATED, NEARBY_METRES, type ReportReview, type StaffReport } from '@cpr/core/reports/review';
 import { sortBy } from 'es-toolkit';
 import { sql, type SqlBool } from 'kysely';

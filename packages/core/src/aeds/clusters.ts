@@ -1,5 +1,4 @@
-import type { Point } from '../geo';
-import type { Bounds } from '../map-view';
+import type { Bounds, Point } from '../geo';
 import type { AedRegistry } from './registry';
 import { UNITS_PER_DEGREE } from './snapshot-format';
 

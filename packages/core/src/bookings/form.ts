@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { phoneSchema } from '../courses/phone';
+import { oneLine } from '../one-line';
 
 export const AGE_BANDS = ['under18', '18to39', '40to59', '60plus'] as const;
 export type AgeBand = (typeof AGE_BANDS)[number];
@@ -40,12 +41,7 @@ function checkedText(tidy: (typed: string) => string, faultOf: (text: string) =>
 const INVISIBLE = /[\u200b\u200e\u200f\u202a-\u202e\u2066-\u2069]/g;
 
 const fullName = checkedText(
-  (typed) =>
-    typed
-      .replace(INVISIBLE, '')
-      .replace(/[\s\p{Cc}]+/gu, ' ')
-      .trim()
-      .normalize(),
+  (typed) => oneLine(typed.replace(INVISIBLE, '')).normalize(),
   (name) => {
     // Rarer Chinese characters are two code units each.
     const { length } = Array.from(name);

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { isInSingapore, metresBetween } from '../geo';
+import { oneLine } from '../one-line';
 import { HOUR } from '../time';
 import { phoneSchema } from './phone';
 import type { SESSION_LANGUAGES } from './session';
@@ -23,12 +24,7 @@ export function usualLanguageName(typed: string): string {
 const line = (longest: number) =>
   z
     .string('This is needed, as text')
-    .overwrite((text) =>
-      text
-        .normalize()
-        .replace(/[\s\p{Cc}\u200b]+/gu, ' ')
-        .trim(),
-    )
+    .overwrite((text) => oneLine(text.normalize().replaceAll('\u200b', ' ')))
     .min(1, 'This is needed')
     .max(longest, `Use at most ${longest} characters`);
 

@@ -1,5 +1,5 @@
+import { mean } from '../mean';
 import { MINUTE } from '../time';
-import { mean } from './scores';
 
 export const TAPS_IN_ROUND = 30;
 export const COUNT_IN_BEATS = 4;

@@ -22,7 +22,3 @@ export function withScore(scores: GameScore[], latest: GameScore): GameScore[] {
 export function percentRight(answers: boolean[]): number {
   return Math.round((answers.filter(Boolean).length * 100) / Math.max(1, answers.length));
 }
-
-export function mean(values: number[]): number {
-  return values.reduce((sum, value) => sum + value, 0) / values.length;
-}

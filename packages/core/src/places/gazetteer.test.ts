@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { metresBetween } from '../geo';
+import { boxAround, metresBetween } from '../geo';
 import { addressesByCode, readGazetteer } from './gazetteer';
-import { boxAround, nearestAddress, neighbourhoodWithin } from './nearby';
+import { nearestAddress, neighbourhoodWithin } from './nearby';
 import { writeGazetteer } from './write-gazetteer';
 
 const degrees = (min, max) => fc.integer({ min: min * 1e4, max: max * 1e4 }).map((units) => units / 1e4);

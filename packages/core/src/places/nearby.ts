@@ -1,5 +1,4 @@
-import { EARTH_RADIUS_METRES, metresBetween, RADIANS_PER_DEGREE, type Point } from '../geo';
-import type { Bounds } from '../map-view';
+import { boxAround, metresBetween, type Bounds, type Point } from '../geo';
 import {
   addressAt,
   firstAtLeast,
@@ -18,12 +17,6 @@ export interface Neighbourhood {
   exits: StationExit[];
   /** Stretches of shore, each reaching just past the box. The land is on their left. */
   coast: Point[][];
-}
-
-export function boxAround({ lat, lon }: Point, metres: number): Bounds {
-  const height = metres / EARTH_RADIUS_METRES / RADIANS_PER_DEGREE;
-  const width = height / Math.cos(lat * RADIANS_PER_DEGREE);
-  return { south: lat - height, west: lon - width, north: lat + height, east: lon + width };
 }
 
 /** Whether the box meets the one that the two points span. */

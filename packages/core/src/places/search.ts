@@ -1,4 +1,4 @@
-import type { Point } from '../geo';
+import { centreOf, type Point } from '../geo';
 import { addressAt, addressesByCode, firstAtLeast, type Address, type Gazetteer } from './gazetteer';
 import { findCandidates, matchCost, matchWord, type TypedWord } from './match-words';
 import { parseQuery, type Query, type Reading } from './query';
@@ -54,9 +54,7 @@ function entryPlace(gazetteer: Gazetteer, { kind, at }: Entry, query: Query): Pl
   const name = gazetteer.exits[at]?.station ?? '';
   const exits = gazetteer.exits.filter(({ station }) => station === name);
   const asked = exits.find(({ exit }) => exit === query.exit);
-  const points = asked ? [asked] : exits;
-  const mean = (axis: keyof Point) => points.reduce((sum, point) => sum + point[axis], 0) / points.length;
-  return { kind, name, exit: asked?.exit, lat: mean('lat'), lon: mean('lon') };
+  return { kind, name, exit: asked?.exit, ...centreOf(asked ? [asked] : exits) };
 }
 
 /** By road, the chief site with this block. */

@@ -1,5 +1,6 @@
 import { RADIANS_PER_DEGREE, type Point } from '../geo';
 import type { Size, Spot } from '../map-view';
+import { mean } from '../mean';
 import type { Neighbourhood } from './nearby';
 
 export const LABEL_SIZE = 13;
@@ -41,7 +42,6 @@ const SHORT_FORMS: Partial<Record<string, string>> = {
 };
 
 const shortRoad = (name: string) => name.replace(/\w+/g, (word) => SHORT_FORMS[word] ?? word);
-const mean = (values: number[]) => values.reduce((sum, value) => sum + value, 0) / values.length;
 const middleOf = (spots: Spot[]) => ({ x: mean(spots.map(({ x }) => x)), y: mean(spots.map(({ y }) => y)) });
 
 /** The data has no road lines, only addresses. Where those lie in a row, the road runs that way. */

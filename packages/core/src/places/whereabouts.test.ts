@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { readGazetteer } from './gazetteer';
-import { boxAround } from './nearby';
+import { boxAround } from '../geo';
 import { whereabouts } from './whereabouts';
 import { writeGazetteer } from './write-gazetteer';
 

@@ -1,4 +1,4 @@
-import { metresBetween, type Point } from '../geo';
+import { centreOf, metresBetween, type Point } from '../geo';
 import { sealSnapshot } from '../snapshot';
 import {
   FINE_UNITS_PER_DEGREE,
@@ -80,8 +80,7 @@ function mergeSites({ addresses, sites }: GazetteerSources): Row[] {
 
 /** The address nearest to the mean, since the mean of a curved road lies off it. */
 function middleOf<Item extends Point>(points: Item[]): Item {
-  const mean = (axis: keyof Point) => points.reduce((sum, point) => sum + point[axis], 0) / points.length;
-  const centre = { lat: mean('lat'), lon: mean('lon') };
+  const centre = centreOf(points);
   return points.reduce((best, point) =>
     metresBetween(centre, point) < metresBetween(centre, best) ? point : best,
   );

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { aedFieldsSchema, aedIdSchema } from '../aeds/aed';
+import { oneLine } from '../one-line';
 
 export const LONGEST_NOTE = 300;
 export const REPORTS_PER_DEVICE_PER_DAY = 20;
@@ -25,10 +26,7 @@ export const reportSchema = z
     id: z.uuid().toLowerCase(),
     kind: reportKindSchema,
     aedId: aedIdSchema.optional(),
-    note: z
-      .string()
-      .overwrite((text) => text.replace(/[\s\p{Cc}]+/gu, ' ').trim())
-      .max(LONGEST_NOTE),
+    note: z.string().overwrite(oneLine).max(LONGEST_NOTE),
     position: positionSchema.optional(),
     /** It may have waited offline since. */
     madeAt: z.iso.datetime(),

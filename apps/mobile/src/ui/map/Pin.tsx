@@ -1,6 +1,5 @@
 import type { ColorName } from '@cpr/content/palette';
-import type { Point } from '@cpr/core/geo';
-import type { Bounds } from '@cpr/core/map-view';
+import type { Bounds, Point } from '@cpr/core/geo';
 import { View } from 'react-native';
 import { Icon } from '../Icon';
 import { makeStyles, useColors } from '../styles';
