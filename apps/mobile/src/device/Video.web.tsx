@@ -1,13 +1,52 @@
-import { useEffect, useEffectEvent, useImperativeHandle, useRef } from 'react';
+import { useEffect, useEffectEvent, useImperativeHandle, useLayoutEffect, useRef } from 'react';
 import { View } from 'react-native';
 import { fileAddress } from './file-address';
-import type { VideoProps } from './video-types';
+import { releaseVideo, takeVideo } from './ready-video.web';
+import type { VideoProps, VideoStatus } from './video-types';
 
-/** The browser's own element: expo-video hides the refusal that tells us to ask for a tap. */
+const statusAfter: Record<string, (video: HTMLVideoElement) => VideoStatus | undefined> = {
+  waiting: () => 'loading',
+  canplay: ({ paused }) => (paused ? 'paused' : 'playing'),
+  playing: () => 'playing',
+  pause: ({ ended }) => (ended ? undefined : 'paused'),
+  ended: () => 'ended',
+  error: () => 'failed',
+};
+
+/**
+ * The browser's own element: expo-video hides the refusal that tells us to ask for a tap. React does not draw it,
+ * because it may have been made, and its film opened, before this is shown.
+ */
 export function Video(props: VideoProps) {
-  const { ref, source, label, playing, muted = false, loop, fit = 'contain', style, onStatus } = props;
+  const { ref, source, label, playing, muted = false, loop = false, fit = 'contain', style } = props;
+  const holder = useRef<View & HTMLElement>(null);
   const element = useRef<HTMLVideoElement>(null);
   const address = fileAddress(source);
+
+  const take = useEffectEvent(() => takeVideo(address));
+  const report = useEffectEvent((status?: VideoStatus) => status && props.onStatus?.(status));
+  useLayoutEffect(() => {
+    const video = (element.current = take());
+    const listening = new AbortController();
+    for (const [event, statusOf] of Object.entries(statusAfter))
+      video.addEventListener(event, () => report(statusOf(video)), { signal: listening.signal });
+    holder.current?.append(video);
+    return () => {
+      listening.abort();
+      video.remove();
+      releaseVideo(video);
+    };
+  }, []);
+
+  useLayoutEffect(() => {
+    const video = element.current;
+    if (!video) return;
+    // One element plays each film in turn, because Safari allows sound to the element that was tapped for.
+    if (video.getAttribute('src') !== address) video.src = address;
+    Object.assign(video, { muted, loop });
+    video.setAttribute('aria-label', label);
+    video.style.objectFit = fit;
+  }, [address, muted, loop, label, fit]);
 
   function play() {
     element.current?.play().catch((error: DOMException) => {
@@ -16,15 +55,6 @@ export function Video(props: VideoProps) {
   }
   const followProps = useEffectEvent(() => (playing ? play() : element.current?.pause()));
   useEffect(() => followProps(), [playing, muted, address]);
-  // A removed video otherwise keeps its download and its decoder until it is collected.
-  useEffect(() => {
-    const video = element.current;
-    return () => {
-      if (video?.isConnected) return;
-      video?.removeAttribute('src');
-      video?.load();
-    };
-  }, []);
 
   useImperativeHandle(ref, () => ({
     position: () => element.current?.currentTime ?? 0,
@@ -34,26 +64,5 @@ export function Video(props: VideoProps) {
     resume: play,
   }));
 
-  return (
-    <View style={[{ overflow: 'hidden' }, style]}>
-      <video
-        ref={element}
-        className="fill"
-        src={address}
-        aria-label={label}
-        muted={muted}
-        loop={loop}
-        preload="auto"
-        playsInline
-        disablePictureInPicture
-        style={{ objectFit: fit }}
-        onWaiting={() => onStatus?.('loading')}
-        onCanPlay={({ currentTarget }) => onStatus?.(currentTarget.paused ? 'paused' : 'playing')}
-        onPlaying={() => onStatus?.('playing')}
-        onPause={({ currentTarget }) => !currentTarget.ended && onStatus?.('paused')}
-        onEnded={() => onStatus?.('ended')}
-        onError={() => onStatus?.('failed')}
-      />
-    </View>
-  );
+  return <View ref={holder} style={[{ overflow: 'hidden' }, style]} />;
 }

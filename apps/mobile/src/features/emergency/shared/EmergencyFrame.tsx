@@ -1,7 +1,9 @@
+import film from '@cpr/content/media/emergency/film.mp4';
 import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { inertProps } from '@/device/focus';
 import { usePathname } from '@/device/navigation';
+import { useReadyVideo } from '@/device/ready-video';
 import { useColors } from '@/ui/styles';
 import { CallSheet } from '../CallSheet';
 import { EmergencyBar } from '../EmergencyBar';
@@ -14,6 +16,7 @@ import { useHomeButtons } from './own-buttons';
 export function EmergencyFrame({ children }: { children: ReactNode }) {
   useFollowEmergencyNumber();
   const guide = useGuide();
+  useReadyVideo(film, !guide.open);
   const atHome = usePathname() === '/';
   const homeHasButtons = useHomeButtons((home) => home.inView) && atHome;
   const ground = { backgroundColor: useColors().ground };

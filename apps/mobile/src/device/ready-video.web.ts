@@ -1,0 +1,39 @@
+import { useEffect } from 'react';
+import { fileAddress } from './file-address';
+
+let ready: HTMLVideoElement | undefined;
+
+function createVideo(address: string): HTMLVideoElement {
+  const settings = { className: 'fill', preload: 'auto', playsInline: true, disablePictureInPicture: true };
+  return Object.assign(document.createElement('video'), settings, { src: address });
+}
+
+/** A removed video otherwise keeps its download and its decoder until it is collected. */
+export function releaseVideo(video?: HTMLVideoElement): void {
+  video?.removeAttribute('src');
+  video?.load();
+}
+
+/** The element that stands ready with this film, or else a new one. */
+export function takeVideo(address: string): HTMLVideoElement {
+  if (ready?.getAttribute('src') !== address) return createVideo(address);
+  const taken = ready;
+  ready = undefined;
+  return taken;
+}
+
+/** Opens a film ahead of the tap that plays it, once it is on the device and so costs no download. */
+export function useReadyVideo(source: BundledFile, wanted: boolean): void {
+  useEffect(() => {
+    if (!wanted || !('serviceWorker' in navigator)) return undefined;
+    const { serviceWorker } = navigator;
+    const open = () => void (serviceWorker.controller && (ready ??= createVideo(fileAddress(source))));
+    open();
+    serviceWorker.addEventListener('controllerchange', open);
+    return () => {
+      serviceWorker.removeEventListener('controllerchange', open);
+      releaseVideo(ready);
+      ready = undefined;
+    };
+  }, [source, wanted]);
+}
