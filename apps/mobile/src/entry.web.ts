@@ -1,3 +1,4 @@
+import './web/early-download';
 import 'expo';
 import { start } from './web/start';
 

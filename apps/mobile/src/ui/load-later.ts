@@ -3,6 +3,7 @@ import { loadMessages } from './i18n';
 
 /** The way to `import()` code that the web's first load leaves out: it comes with all that it needs. */
 export async function loadLater<Module>(load: () => Promise<Module>): Promise<Module> {
-  const [loaded] = await Promise.all([loadSharedCode().then(load), loadMessages('en')]);
+  await loadSharedCode();
+  const [loaded] = await Promise.all([load(), loadMessages('en')]);
   return loaded;
 }

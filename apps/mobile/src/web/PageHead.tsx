@@ -1,5 +1,4 @@
 import { palettes } from '@cpr/content/palette';
-import { aedsSnapshot } from '@/features/aeds/shared/registry';
 import { english } from '@/ui/i18n';
 import { pageStyles } from './page-styles';
 import { popoverFallback } from './popover-fallback';
@@ -7,13 +6,7 @@ import { popoverFallback } from './popover-fallback';
 /** The content policy forbids eval, which zod would try as soon as the first schema is made. */
 const ZOD_WITHOUT_EVAL = 'globalThis.__zod_globalConfig={jitless:true}';
 
-/** Starts the download while the app's scripts are still on their way, unless the device has the list. */
-const PRELOAD_AEDS = `try {
-  localStorage.getItem('${aedsSnapshot.receiptKey}') || document.head.append(Object.assign(document.createElement('link'),
-    { rel: 'preload', as: 'fetch', crossOrigin: '', href: '${aedsSnapshot.path}' }));
-} catch {}`;
-
-export function PageHead({ showsAeds }: { showsAeds: boolean }) {
+export function PageHead() {
   return (
     <>
       <meta charSet="utf-8" />
@@ -27,7 +20,6 @@ export function PageHead({ showsAeds }: { showsAeds: boolean }) {
       <link rel="manifest" href="/manifest.webmanifest" />
       <link rel="icon" href="/icons/favicon.svg" type="image/svg+xml" />
       <link rel="apple-touch-icon" href="/icons/apple-touch-icon.png" />
-      {showsAeds && <script dangerouslySetInnerHTML={{ __html: PRELOAD_AEDS }} />}
       <script dangerouslySetInnerHTML={{ __html: ZOD_WITHOUT_EVAL }} />
       <script dangerouslySetInnerHTML={{ __html: popoverFallback }} />
       <style dangerouslySetInnerHTML={{ __html: pageStyles }} />

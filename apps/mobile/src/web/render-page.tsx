@@ -27,7 +27,7 @@ export async function renderPage(page: string, sharedCode: string): Promise<stri
   const { id, textContent } = StyleSheet.getSheet();
   const head = renderToStaticMarkup(
     <>
-      <PageHead showsAeds={route.startsWith('/aeds')} />
+      <PageHead />
       <style id={id} dangerouslySetInnerHTML={{ __html: textContent }} />
     </>,
   );
