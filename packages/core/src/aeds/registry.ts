@@ -1,4 +1,5 @@
 import { openSnapshot } from '../snapshot';
+import { fromSteps, viewAs } from '../snapshot-columns';
 import type { Aed } from './aed';
 import { publicAed } from './describe';
 import { accessOf, isAlwaysOpen, type Access } from './hours';
@@ -26,21 +27,6 @@ export interface AedRegistry extends RegistryAbout {
   find: (id: string) => Aed | undefined;
 }
 
-interface View<Values> {
-  new (buffer: ArrayBufferLike, byteOffset: number, length: number): Values;
-  BYTES_PER_ELEMENT: number;
-}
-
-function view<Values>(Type: View<Values>, section: Uint8Array = new Uint8Array()): Values {
-  return new Type(section.buffer, section.byteOffset, section.length / Type.BYTES_PER_ELEMENT);
-}
-
-function runningTotals(steps: Int32Array): Int32Array {
-  const totals = new Int32Array(steps.length);
-  for (let row = 0, total = 0, end = steps.length; row < end; row++) totals[row] = total += steps[row] ?? 0;
-  return totals;
-}
-
 function remembered<Value>(make: (index: number) => Value): (index: number) => Value {
   const made: Partial<Record<number, Value>> = {};
   return (index) => (made[index] ??= make(index));
@@ -65,11 +51,11 @@ function readPage(text: string): (line: number) => string[] {
 /** Throws unless the bytes are a sound snapshot with at least one AED. */
 export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
   const [about, latSteps, lonSteps, boxes, kindBytes, endBytes, texts] = openSnapshot(AED_SNAPSHOT, bytes);
-  const dates = view(Float64Array, about);
-  const lats = runningTotals(view(Int32Array, latSteps));
-  const lons = runningTotals(view(Int32Array, lonSteps));
-  const kinds = view(Uint16Array, kindBytes);
-  const textEnds = view(Uint32Array, endBytes);
+  const dates = viewAs(Float64Array, about);
+  const lats = fromSteps(viewAs(Int32Array, latSteps));
+  const lons = fromSteps(viewAs(Int32Array, lonSteps));
+  const kinds = viewAs(Uint16Array, kindBytes);
+  const textEnds = viewAs(Uint32Array, endBytes);
   const count = lats.length;
   if (count === 0) throw new Error('The snapshot holds no AEDs');
 
@@ -125,7 +111,7 @@ export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
     count,
     lats,
     lons,
-    boxes: view(Int32Array, boxes),
+    boxes: viewAs(Int32Array, boxes),
     aedAt,
     accessAt: (row) => kindAt(kinds[row] ?? 0).access,
     rowOf,

@@ -1,4 +1,5 @@
 import { sealSnapshot } from '../snapshot';
+import { toSteps } from '../snapshot-columns';
 import type { AedRecord } from './aed';
 import { accessNoteStart } from './hours';
 import {
@@ -51,11 +52,6 @@ function writePage(aeds: AedRecord[]): string {
     .join('\n');
 }
 
-function steps(degrees: number[]): Int32Array {
-  const units = degrees.map(toUnits);
-  return Int32Array.from(units, (value, row) => value - (units[row - 1] ?? 0));
-}
-
 function boxOf(aeds: AedRecord[]): number[] {
   const [lats, lons] = [aeds.map(({ lat }) => lat), aeds.map(({ lon }) => lon)];
   return [Math.min(...lats), Math.min(...lons), Math.max(...lats), Math.max(...lons)].map(toUnits);
@@ -85,8 +81,8 @@ export function writeAedSnapshot(
 
   return sealSnapshot(AED_SNAPSHOT, [
     Float64Array.of(changedAt, datedAt, accessedAt, Number(sample)),
-    steps(aeds.map(({ lat }) => lat)),
-    steps(aeds.map(({ lon }) => lon)),
+    Int32Array.from(toSteps(aeds.map(({ lat }) => toUnits(lat)))),
+    Int32Array.from(toSteps(aeds.map(({ lon }) => toUnits(lon)))),
     Int32Array.from(pages.flatMap(boxOf)),
     kinds,
     Uint32Array.from(texts, (text) => (end += encoder.encode(text).length)),

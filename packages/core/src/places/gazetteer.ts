@@ -1,5 +1,6 @@
 import type { Point } from '../geo';
 import { openSnapshot, type SnapshotFormat } from '../snapshot';
+import { fromSteps, viewAs, type ColumnType } from '../snapshot-columns';
 
 export interface Address extends Point {
   postalCode: string;
@@ -43,12 +44,6 @@ export const NO_NAME = -1;
 /** Parks and beaches have none. */
 export const NO_POSTAL_CODE = 0;
 
-function addUp(steps: Int16Array | Int32Array): Int32Array {
-  const values = new Int32Array(steps.length);
-  for (let row = 0, value = 0, rows = steps.length; row < rows; row++) values[row] = value += steps[row] ?? 0;
-  return values;
-}
-
 function toPoint(lat: number | undefined, lon: number | undefined, unitsPerDegree: number): Point {
   return {
     lat: (ORIGIN.lat * unitsPerDegree + (lat ?? 0)) / unitsPerDegree,
@@ -59,29 +54,22 @@ function toPoint(lat: number | undefined, lon: number | undefined, unitsPerDegre
 /** Throws on anything but a whole, unchanged snapshot of this version. */
 export function readGazetteer(snapshot: Uint8Array): Gazetteer {
   const sections = openSnapshot(PLACES_SNAPSHOT, snapshot);
-  function next<View>(Type: {
-    new (buffer: ArrayBufferLike, offset: number, length: number): View;
-    BYTES_PER_ELEMENT: number;
-  }): View {
-    const section = sections.shift();
-    if (!section) throw new Error('The places snapshot lacks a section');
-    return new Type(section.buffer, section.byteOffset, section.length / Type.BYTES_PER_ELEMENT);
-  }
+  const next = <Column>(Type: ColumnType<Column>) => viewAs(Type, sections.shift());
   function nextPoints(): Point[] {
-    const [lats, lons] = [addUp(next(Int32Array)), addUp(next(Int32Array))];
+    const [lats, lons] = [fromSteps(next(Int32Array)), fromSteps(next(Int32Array))];
     return Array.from(lats, (lat, at) => toPoint(lat, lons[at], FINE_UNITS_PER_DEGREE));
   }
 
   const names = new TextDecoder().decode(sections.shift()).split('\n');
   const nextNames = () => Array.from(next(Int32Array), (id) => names[id] ?? '');
   const addresses = {
-    codes: addUp(next(Int32Array)),
+    codes: fromSteps(next(Int32Array)),
     roads: next(Uint16Array),
-    lats: addUp(next(Int16Array)),
-    lons: addUp(next(Int16Array)),
+    lats: fromSteps(next(Int16Array)),
+    lons: fromSteps(next(Int16Array)),
   };
   const roadMiddles = next(Int32Array);
-  const sites = { rows: addUp(next(Int32Array)), blocks: next(Int32Array), buildings: next(Int32Array) };
+  const sites = { rows: fromSteps(next(Int32Array)), blocks: next(Int32Array), buildings: next(Int32Array) };
   const [stations, exitNames] = [nextNames(), nextNames()];
   const exits = nextPoints().map((point, at) => ({
     station: stations[at] ?? '',

@@ -1,5 +1,6 @@
 import { centreOf, metresBetween, type Point } from '../geo';
 import { sealSnapshot } from '../snapshot';
+import { toSteps } from '../snapshot-columns';
 import {
   FINE_UNITS_PER_DEGREE,
   NO_NAME,
@@ -37,9 +38,8 @@ const toRow = ({ postalCode, road, lat, lon }: Address): Row => ({
   lat,
   lon,
 });
-const steps = (values: number[]) => values.map((value, at) => value - (values[at - 1] ?? 0));
 const stepsOf = (points: Point[], axis: keyof Point, unitsPerDegree: number) =>
-  steps(points.map((point) => Math.round((point[axis] - ORIGIN[axis]) * unitsPerDegree)));
+  toSteps(points.map((point) => Math.round((point[axis] - ORIGIN[axis]) * unitsPerDegree)));
 
 function groupedBy<Item, Key>(items: Item[], keyOf: (item: Item) => Key): Map<Key, Item[]> {
   const groups = new Map<Key, Item[]>();
@@ -110,12 +110,12 @@ export function writeGazetteer(sources: GazetteerSources): Uint8Array<ArrayBuffe
   ];
 
   const columns = [
-    Int32Array.from(steps(rows.map(({ code }) => code))),
+    Int32Array.from(toSteps(rows.map(({ code }) => code))),
     Uint16Array.from(rows, ({ road }) => nameId(road)),
     Int16Array.from(stepsOf(rows, 'lat', UNITS_PER_DEGREE)),
     Int16Array.from(stepsOf(rows, 'lon', UNITS_PER_DEGREE)),
     Int32Array.from(roads.values(), (road) => middleOf(road).row),
-    Int32Array.from(steps(sites.map(({ row }) => row))),
+    Int32Array.from(toSteps(sites.map(({ row }) => row))),
     Int32Array.from(sites, ({ block }) => nameId(block)),
     Int32Array.from(sites, ({ building }) => nameId(building)),
     Int32Array.from(exits, ({ station }) => nameId(station)),
