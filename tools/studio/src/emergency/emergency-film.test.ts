@@ -1,19 +1,19 @@
+import { statSync } from 'node:fs';
+import { join } from 'node:path';
 import { appMessages } from '@cpr/content/app-messages';
 import { beatFilmSeconds, emergencyFilm } from '@cpr/content/emergency-film';
 import { beatSeconds, guideline } from '@cpr/content/guideline';
 import { createTranslator } from '@cpr/content/translator';
-import { statSync } from 'node:fs';
-import { join } from 'node:path';
+import { range } from 'es-toolkit';
 import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
-import { range } from '../kit/curves';
-import { decodeSound, ffmpegOutput, SAMPLE_RATE } from '../render/ffmpeg';
+import { decodeSound, ffmpegOutput, SAMPLE_RATE, words } from '../render/ffmpeg';
 import { mediaFolder } from '../render/folders';
-import { CLICK_HERTZ } from '../render/soundtrack';
+import { CLICK_HERTZ, loudest } from '../render/soundtrack';
 import { inspect } from '../testing/inspect';
 
 const path = (name) => join(mediaFolder, 'emergency', name);
-const loudest = (samples) => samples.reduce((most, sample) => Math.max(most, Math.abs(sample)), 0);
+
 const atClickPitch = (file) => decodeSound(file, `bandpass=f=${CLICK_HERTZ}:width_type=h:w=200`);
 
 /** When the sound at the click's pitch leaps up. Knows nothing of the rate. */
@@ -34,12 +34,7 @@ function frames(file) {
   const bytes = ffmpegOutput(
     '-i',
     file,
-    '-vf',
-    `crop=720:720,scale=${side}:${side}`,
-    '-pix_fmt',
-    'gray',
-    '-f',
-    'rawvideo',
+    ...words(`-vf crop=720:720,scale=${side}:${side} -pix_fmt gray -f rawvideo`),
   );
   return range(bytes.length / side ** 2).map((index) =>
     bytes.subarray(index * side ** 2, (index + 1) * side ** 2),

@@ -1,11 +1,11 @@
 import { beatFilmSeconds, emergencyFilm, emergencyLines } from '@cpr/content/emergency-film';
-import { lies } from '../film/rescue';
 import type { Film } from '../film/shot';
 import { createCamera, view } from '../kit/camera';
-import type { Marker } from '../kit/marks';
+import { lies } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
-import { drawAed, drawPad, PAD_SPOTS } from '../kit/props/aed';
-import { plain } from '../kit/settings';
+import { plain } from '../kit/places/setting';
+import { drawAed } from '../kit/props/aed';
+import { bothPads } from '../kit/props/pads';
 import { drawScene } from '../kit/stage';
 import { picture } from '../kit/svg';
 import { frame, UP } from '../kit/vector';
@@ -37,15 +37,11 @@ export function padsPicture(): string {
   const camera = createCamera(size, view([13, 18, 6], 74, 0, 70, 90));
   const casualty = lies(cast.chineseGrandfather, { bared: 2, gaze: [0, 1, 0.36] }, 34);
   const aed = frame([33, 0, 32], [1, 0, 0], UP, 0.7);
-  const onChest = (chest: Marker) =>
-    Object.values(PAD_SPOTS)
-      .map((spot) => drawPad(camera, chest, spot))
-      .join('');
   return picture(
     size,
     drawScene(camera, {
       setting: plain,
-      casualty: { ...casualty, onChest },
+      casualty: { ...casualty, onChest: bothPads(camera) },
       inFront: drawAed(camera, aed, { on: true }),
     }),
   );

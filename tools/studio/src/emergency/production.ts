@@ -1,9 +1,10 @@
-import { emergencyFilm } from '@cpr/content/emergency-film';
 import { join } from 'node:path';
+import { emergencyFilm } from '@cpr/content/emergency-film';
 import { frameAt } from '../film/shot';
-import { encode, rasterise } from '../render/encode';
+import { encode } from '../render/encode';
 import { SAMPLE_RATE } from '../render/ffmpeg';
 import { mediaFolder } from '../render/folders';
+import { rasterise } from '../render/rasterise';
 import { mixSoundtrack } from '../render/soundtrack';
 import { speak } from '../render/voice';
 import { beatAlone, guide, padsPicture } from './films';

@@ -1,44 +1,26 @@
-import type { emergencyLines } from '@cpr/content/emergency-film';
+import { emergencyLines } from '@cpr/content/emergency-film';
 import { beatSeconds, guideline } from '@cpr/content/guideline';
 import { mdiMapSearch, mdiSwapHorizontalBold } from '@mdi/js';
-import {
-  compresses,
-  drawRescue,
-  kneels,
-  lies,
-  runs,
-  stands,
-  turning,
-  views,
-  type Rescue,
-} from '../film/rescue';
+import { dispatcherInset } from '../film/dispatcher';
+import { gasping } from '../film/gasping';
+import { compresses, cpr, drawRescue, type Rescue } from '../film/rescue';
 import type { Shot } from '../film/shot';
-import {
-  beatingHeart,
-  beside,
-  depthGauge,
-  fromCentre,
-  handOver,
-  headOf,
-  heelPlacement,
-  pictograms,
-  plumbLine,
-  pushArrow,
-} from '../film/technique';
-import { view, type Camera } from '../kit/camera';
+import { beatingHeart, pictograms } from '../film/signs';
+import { depthGauge, handOver, heelPlacement, plumbLine, pushArrow } from '../film/technique';
+import { views } from '../film/views';
+import { beside, fromCentre, view } from '../kit/camera';
 import { ease } from '../kit/curves';
 import { icon } from '../kit/icons';
 import { disc, inset, judged, pop, sign, soundWaves, speech, stopwatch } from '../kit/overlays';
 import { colours } from '../kit/palette';
+import { headOf, kneels, lies, runs, stands, turning } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
-import { feeling, lookingAt, phoning, pointingAt, pressingButton } from '../kit/people/gestures';
+import { carryingAed, feeling, lookingAt, phoning, pointingAt, pressingButton } from '../kit/people/gestures';
 import { mark } from '../kit/people/poses';
-import { AED_POINTS, drawAed, drawCabinet } from '../kit/props/aed';
-import { CABINET_POINT, voidDeck } from '../kit/places';
-import { plain } from '../kit/settings';
-import { lyingAt } from '../kit/solids';
-import { dispatcherInset } from '../film/dispatcher';
-import { gasping } from '../film/breathing';
+import { plain } from '../kit/places/setting';
+import { liftLobby } from '../kit/places/void-deck';
+import { AED_POINTS, drawAed } from '../kit/props/aed';
+import { lyingAt } from '../kit/vector';
 
 const studio: Rescue = {
   setting: plain,
@@ -46,14 +28,8 @@ const studio: Rescue = {
   casualty: cast.chineseGrandfather,
   bared: 0.7,
 };
-const downstairs: Rescue = {
-  ...studio,
-  setting: (camera) => voidDeck(camera) + drawCabinet(camera, CABINET_POINT),
-};
-const aedTaken: Rescue = {
-  ...studio,
-  setting: (camera) => voidDeck(camera) + drawCabinet(camera, CABINET_POINT, false),
-};
+const downstairs: Rescue = { ...studio, setting: liftLobby('in its cabinet') };
+const aedTaken: Rescue = { ...studio, setting: liftLobby('taken') };
 
 const caller = stands(
   cast.chineseWoman,
@@ -65,20 +41,12 @@ const caller = stands(
 const wide = view([-42, 84, -30], 226, -6, 12);
 const aed = lyingAt([52, 0, 34]);
 
-export const steady: Shot = {
-  view: view([0, 52, -10], 130, -16, 13),
-  draw: (camera, { push }) => drawRescue(camera, studio, push) + pushArrow(camera, [40, 66, 0], push),
-};
+export const steady: Shot = cpr(studio, view([0, 52, -10], 130, -16, 13), (camera, { push }) =>
+  pushArrow(camera, [40, 66, 0], push),
+);
 
-const inProfile = (camera: Camera, push: number) =>
-  drawRescue(camera, studio, push) + plumbLine(camera, compresses(studio.rescuer, studio.casualty, push));
-
-const level = (stress: 'depth' | 'recoil'): Shot => ({
-  view: views.level,
-  draw: (camera, { push }) => drawRescue(camera, studio, push) + depthGauge(camera, studio, push, stress),
-});
-
-const lockedHands: Shot = { view: views.hands, draw: (camera, { push }) => drawRescue(camera, studio, push) };
+const level = (stress: 'depth' | 'recoil') =>
+  cpr(studio, views.level, (camera, { push }) => depthGauge(camera, studio, push, stress));
 
 const swapView = view([0, 66, 3], 216, 82, 11);
 
@@ -86,9 +54,8 @@ const swapView = view([0, 66, 3], 216, 82, 11);
 export const emergencyShots: Record<(typeof emergencyLines)[number], Shot> = {
   start: steady,
   push: {
-    view: view([4, 50, 0], 114, 8, 15),
+    ...cpr(studio, view([4, 50, 0], 114, 8, 15), (camera, { push }) => pushArrow(camera, [36, 60, 0], push)),
     glide: true,
-    draw: (camera, { push }) => drawRescue(camera, studio, push) + pushArrow(camera, [36, 60, 0], push),
   },
   call: {
     view: wide,
@@ -115,8 +82,10 @@ export const emergencyShots: Record<(typeof emergencyLines)[number], Shot> = {
         drawRescue(small, studio, moment.push),
       ),
   },
-  fingers: lockedHands,
-  arms: { view: views.profile, draw: (camera, { push }) => inProfile(camera, push) },
+  fingers: cpr(studio, views.hands),
+  arms: cpr(studio, views.profile, (camera, { push }) =>
+    plumbLine(camera, compresses(studio.rescuer, studio.casualty, push)),
+  ),
   depth: level('depth'),
   recoil: level('recoil'),
   sendForAed: {
@@ -141,17 +110,14 @@ export const emergencyShots: Record<(typeof emergencyLines)[number], Shot> = {
       );
     },
   },
-  alone: {
-    view: view([-20, 62, -10], 176, -20, 14),
-    draw: (camera, { time, push }) =>
-      drawRescue(camera, studio, push) +
-      judged(
-        fromCentre(camera, -200, -150),
-        icon(mdiMapSearch, 78, colours.ink),
-        false,
-        1.25 * pop(time, 2.2),
-      ),
-  },
+  alone: cpr(studio, view([-20, 62, -10], 176, -20, 14), (camera, { time }) =>
+    judged(
+      fromCentre(camera, -200, -150),
+      icon(mdiMapSearch, 78, colours.ink),
+      'wrong',
+      1.25 * pop(time, 2.2),
+    ),
+  ),
   gasping: {
     view: view([18, 30, 0], 76, -8, 24),
     draw(camera, { time, push }) {
@@ -164,21 +130,21 @@ export const emergencyShots: Record<(typeof emergencyLines)[number], Shot> = {
       return drawRescue(camera, studio, push, { casualty });
     },
   },
-  beat: {
-    view: views.threeQuarter,
-    draw: (camera, { push }) =>
-      drawRescue(camera, studio, push) + beatingHeart(fromCentre(camera, 230, -220), push),
-  },
+  beat: cpr(studio, views.threeQuarter, (camera, { push }) =>
+    beatingHeart(fromCentre(camera, 230, -220), push),
+  ),
   weight: {
-    view: views.profile,
+    ...cpr(
+      studio,
+      views.profile,
+      (camera, { push }) =>
+        plumbLine(camera, compresses(studio.rescuer, studio.casualty, push)) +
+        pushArrow(camera, [0, 62, 30], push),
+    ),
     glide: true,
-    draw: (camera, { push }) => inProfile(camera, push) + pushArrow(camera, [0, 62, 30], push),
   },
   depthAgain: level('depth'),
-  noLeaning: {
-    view: view([0, 30, 2], 58, -28, 24),
-    draw: (camera, { push }) => drawRescue(camera, studio, push),
-  },
+  noLeaning: cpr(studio, view([0, 30, 2], 58, -28, 24)),
   aedArrives: {
     view: view([34, 52, 0], 168, -14, 22),
     draw(camera, { time, push }) {
@@ -216,16 +182,20 @@ export const emergencyShots: Record<(typeof emergencyLines)[number], Shot> = {
       handOver(camera, studio, cast.malayWoman, moment, 2 * beatSeconds) +
       sign(fromCentre(camera, -10, -270), mdiSwapHorizontalBold),
   },
-  keepGoing: {
-    view: views.front,
-    draw: (camera, { push }) =>
-      drawRescue(camera, { ...studio, rescuer: cast.malayWoman }, push) +
-      beatingHeart(fromCentre(camera, 220, -150), push),
-  },
+  keepGoing: cpr({ ...studio, rescuer: cast.malayWoman }, views.front, (camera, { push }) =>
+    beatingHeart(fromCentre(camera, 220, -150), push),
+  ),
   untilCrew: {
     view: wide,
     draw(camera, { time, push }) {
-      const crew = runs(cast.paramedic, mark(-250, -80, 90), mark(-84, -62, 40), [1.2, 2.6], time, true);
+      const crew = runs(
+        cast.paramedic,
+        mark(-250, -80, 90),
+        mark(-84, -62, 40),
+        [1.2, 2.6],
+        time,
+        carryingAed('right'),
+      );
       return (
         drawRescue(camera, { ...aedTaken, rescuer: cast.malayWoman }, push, { people: [crew] }) +
         disc(fromCentre(camera, 170, -230), pictograms.ambulance, pop(time, 0.4))

@@ -1,31 +1,27 @@
+import { flicker } from '../kit/beat';
 import { view, type Camera, type Point } from '../kit/camera';
-import { range } from '../kit/curves';
-import { pathThrough } from '../kit/forms';
 import { inset, pop } from '../kit/overlays';
 import { tones } from '../kit/palette';
+import { lineThrough } from '../kit/paths';
+import { actor } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawFigure } from '../kit/people/figure';
 import { feeling } from '../kit/people/gestures';
 import { headFrame } from '../kit/people/pose';
 import { mark, sitting } from '../kit/people/poses';
-import { callCentre } from '../kit/places';
-import { circle, polyline, stroke } from '../kit/svg';
+import { callCentre } from '../kit/places/call-centre';
+import { circle, stroke } from '../kit/svg';
 import type { Frame, Vec } from '../kit/vector';
-import { actor } from './rescue';
 
 const dispatcher: Person = { ...cast.indianWoman, top: { tone: tones.navy, sleeves: 'short', collar: true } };
 
-/** How wide a talking mouth is, in a few steps so that frames repeat. */
-export const talking = (time: number) =>
-  [0, 0.3, 0.12, 0.45, 0.2, 0.35][Math.floor(time * 5.5 + 1e-6) % 6] ?? 0;
+/** How wide a talking mouth is. */
+export const talking = (time: number) => [0, 0.3, 0.12, 0.45, 0.2, 0.35][flicker(time) % 6] ?? 0;
 
 function headset(camera: Camera, head: Frame): string {
   const scale = camera.scaleAt(head.origin);
-  const band = (points: Vec[], width: number) => {
-    const path = pathThrough(points.map(head.point));
-    const line = range(25).map((step) => camera.project(path((step / 24) * (points.length - 1))));
-    return stroke(polyline(line), tones.slate.fill, width * scale);
-  };
+  const band = (points: Vec[], width: number) =>
+    stroke(lineThrough(camera, points.map(head.point), 24), tones.slate.fill, width * scale);
   return (
     band(
       [

@@ -1,76 +1,12 @@
-import { beatSeconds, guideline } from '@cpr/content/guideline';
-import { view, type Camera } from '../kit/camera';
-import { blend, clamp, ease, mix } from '../kit/curves';
+import { guideline } from '@cpr/content/guideline';
+import type { Camera, View } from '../kit/camera';
+import { lies } from '../kit/people/actors';
 import type { Person } from '../kit/people/cast';
 import type { Actor } from '../kit/people/figure';
-import { carryingAed, withGestures, type Gesture } from '../kit/people/gestures';
-import { grips, type Pose } from '../kit/people/pose';
-import {
-  besideChest,
-  compressing,
-  kneeling,
-  lying,
-  mark,
-  pressPoint,
-  running,
-  standing,
-  type Mark,
-} from '../kit/people/poses';
-import type { Setting } from '../kit/settings';
+import { besideChest, compressing, pressPoint } from '../kit/people/poses';
+import type { Setting } from '../kit/places/setting';
 import { drawScene, type Scene } from '../kit/stage';
-import { add, DOWN, type Vec } from '../kit/vector';
-
-/** The usual places for a camera, round a casualty at the origin. */
-export const views = {
-  room: view([-36, 84, -30], 232, -8, 12),
-  pair: view([-10, 55, -10], 146, -16, 13),
-  front: view([0, 55, -10], 138, 0, 9),
-  threeQuarter: view([4, 53, -18], 140, 34, 16),
-  profile: view([0, 52, -30], 142, 82, 9),
-  hands: view([0, 28, 4], 42, 6, 32),
-  level: view([2, 28, 0], 64, 0, 9),
-};
-
-export const actor = (person: Person, pose: Pose, ...gestures: Gesture[]): Actor => ({
-  person,
-  pose: withGestures(person, pose, ...gestures),
-});
-
-export const stands = (person: Person, where: Mark, ...gestures: Gesture[]) =>
-  actor(person, standing(person, where), ...gestures);
-
-export const kneels = (person: Person, where: Mark, lean: number, ...gestures: Gesture[]) =>
-  actor(person, kneeling(person, where, lean), ...gestures);
-
-export const lies = (person: Person, change: Partial<Pose> = {}, armsOut?: number): Actor => ({
-  person,
-  pose: { ...lying(person, armsOut), ...change },
-});
-
-/** One person part of the way from one pose to another. */
-export const turning = (from: Actor, to: Actor, share: number): Actor => ({
-  ...to,
-  pose: blend(from.pose, to.pose, share),
-});
-
-/** Runs from one mark to another between two times, and stands before and after. */
-export function runs(
-  person: Person,
-  from: Mark,
-  to: Mark,
-  [start, end]: [number, number],
-  time: number,
-  withAed = false,
-): Actor {
-  const share = clamp((time - start) / (end - start));
-  const heading = (Math.atan2(to.x - from.x, to.z - from.z) * 180) / Math.PI;
-  const pace = clamp(Math.hypot(to.x - from.x, to.z - from.z) / (end - start) / 170, 0.45, 1);
-  const where = mark(mix(from.x, to.x, share), mix(from.z, to.z, share), heading);
-  const moving = ease(time, start - 0.2, start + 0.15) - ease(time, end - 0.15, end + 0.2);
-  const still = standing(person, { ...where, heading: share < 0.5 ? from.heading : to.heading });
-  const pose = blend(still, running(person, where, (time - start) / (1.4 * beatSeconds), pace), moving);
-  return actor(person, pose, ...(withAed ? [carryingAed('right')] : []));
-}
+import type { Drawing, Shot } from './shot';
 
 export const compresses = (
   rescuer: Person,
@@ -81,23 +17,6 @@ export const compresses = (
   person: rescuer,
   pose: compressing(rescuer, where, pressPoint(casualty, push * guideline.depthAimCm)),
 });
-
-/** The heel of one hand on a point, with the fingers lifted and pointing across the chest. */
-export const heelOn =
-  (point: Vec): Gesture =>
-  (pose) => ({
-    ...pose,
-    arms: {
-      ...pose.arms,
-      right: {
-        wrist: add(point, [0, 2.6, -2]),
-        elbow: [-1, 0, 0],
-        fingers: [0, 0.2, 1],
-        palm: DOWN,
-        grip: { ...grips.flat, spread: 6 },
-      },
-    },
-  });
 
 export interface Rescue {
   setting: Setting;
@@ -123,3 +42,10 @@ export function drawRescue(
     ...rest,
   });
 }
+
+/** A shot of CPR to the click, with any signs drawn over it. */
+export const cpr = (rescue: Rescue, view: View, over: Drawing = () => ''): Shot => ({
+  view,
+  beat: true,
+  draw: (camera, moment) => drawRescue(camera, rescue, moment.push) + over(camera, moment),
+});

@@ -1,4 +1,5 @@
 import { beatSeconds } from '@cpr/content/guideline';
+import { pulse, ROUNDING } from '../kit/beat';
 import { createCamera, type Camera, type Size, type View } from '../kit/camera';
 import { blend, ease } from '../kit/curves';
 import { picture } from '../kit/svg';
@@ -10,6 +11,8 @@ export interface Moment {
   /** How far down a compression is: 0 between clicks, 1 on each. */
   push: number;
 }
+
+export type Drawing = (camera: Camera, moment: Moment) => string;
 
 export type Effect = 'beep' | 'shock' | 'ring';
 
@@ -23,7 +26,7 @@ export interface Shot {
   /** Seconds to go on for after the words. */
   linger?: number;
   effects?: [time: number, effect: Effect][];
-  draw: (camera: Camera, moment: Moment) => string;
+  draw: Drawing;
 }
 
 export interface TimedShot extends Shot {
@@ -40,14 +43,11 @@ export interface Film {
 
 const GLIDE_SECONDS = 2 * beatSeconds;
 
-/** Rises and falls once a beat. */
-export const pulse = (time: number) => (1 - Math.cos((2 * Math.PI * time) / beatSeconds)) / 2;
-
 export const filmSeconds = (film: Film) => film.shots.at(-1)?.to ?? 0;
 
 /** Shots begin and end between clicks, with the chest fully risen. */
 export function frameAt({ size, shots }: Film, filmTime: number): string {
-  const index = shots.findLastIndex(({ from }) => from <= filmTime + 1e-6);
+  const index = shots.findLastIndex(({ from }) => from <= filmTime + ROUNDING);
   const shot = shots[index];
   if (!shot) throw new Error(`No shot at ${filmTime} s`);
   const time = Math.max(0, filmTime - shot.from);

@@ -1,43 +1,23 @@
 import { guideline } from '@cpr/content/guideline';
-import { mdiAmbulance, mdiHeart, mdiPhoneInTalk } from '@mdi/js';
-import type { Camera, Point } from '../kit/camera';
-import { ease, range } from '../kit/curves';
-import { aedSign, icon } from '../kit/icons';
-import { bothSides, oval, roundedBox, sided, type Marker } from '../kit/marks';
-import { arrow, dashed, disc, highlight, verdict } from '../kit/overlays';
+import { beside, type Camera, type Point } from '../kit/camera';
+import { ease } from '../kit/curves';
+import type { Marker } from '../kit/marker';
+import { bothSides, oval, roundedBox, sided } from '../kit/outlines';
+import { arrow, dashed, highlight, verdict } from '../kit/overlays';
 import { colours } from '../kit/palette';
+import { kneels, lies, turning } from '../kit/people/actors';
 import { drawReachingArm, type Actor } from '../kit/people/figure';
-import { lookingAt, raisedHand } from '../kit/people/gestures';
-import { armBones, BODY, headFrame } from '../kit/people/pose';
+import { heelOn, lookingAt, raisedHand } from '../kit/people/gestures';
+import { armBones, BODY } from '../kit/people/pose';
 import { besideChest, mark, pressPoint } from '../kit/people/poses';
-import { plain } from '../kit/settings';
+import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
-import { circle, faded, fill, polygon, polyline, stroke } from '../kit/svg';
+import { circle, faded, fill, polygon, polyline, repeated, stroke } from '../kit/svg';
 import { add, type Vec } from '../kit/vector';
-import { compresses, heelOn, kneels, lies, turning, type Rescue } from './rescue';
+import { compresses, type Rescue } from './rescue';
 import type { Moment } from './shot';
 
-// Demonstrations and signs that several films share.
-
-export const pictograms = {
-  aed: aedSign(88, colours.green, colours.white),
-  call: icon(mdiPhoneInTalk, 76, colours.red),
-  ambulance: icon(mdiAmbulance, 84, colours.red),
-};
-
-/** A point in pixels from the middle of the picture, which holds for a film of any shape. */
-export const fromCentre = ({ width, height }: Camera, x: number, y: number): Point => ({
-  x: width / 2 + x,
-  y: height / 2 + y,
-});
-
-export const headOf = (camera: Camera, { person, pose }: Actor, own: Vec = [0, 0, 0]) =>
-  camera.project(headFrame(person.build, pose).point(own));
-
-export const beside = ({ x, y }: Point, right: number, down: number): Point => ({
-  x: x + right,
-  y: y + down,
-});
+// Demonstrations of compressions that several films share.
 
 export function pushArrow(camera: Camera, top: Vec, push: number): string {
   const from = camera.project(add(top, [0, -push * guideline.depthAimCm, 0]));
@@ -49,19 +29,17 @@ const breastbone = (chest: Marker) =>
   faded(
     0.62,
     bothSides((side) =>
-      range(6)
-        .map((rib) =>
-          chest.line(
-            sided(side, [
-              [2.6, 48 - rib * 3.2],
-              [7, 47.6 - rib * 3.7],
-              [9.6 + rib * 0.8, 48.2 - rib * 3.9],
-            ]),
-            colours.white,
-            3.2,
-          ),
-        )
-        .join(''),
+      repeated(6, (rib) =>
+        chest.line(
+          sided(side, [
+            [2.6, 48 - rib * 3.2],
+            [7, 47.6 - rib * 3.7],
+            [9.6 + rib * 0.8, 48.2 - rib * 3.9],
+          ]),
+          colours.white,
+          3.2,
+        ),
+      ),
     ) + chest.patch(roundedBox([0, 41], 2.1, 10, 2), colours.white),
   );
 
@@ -99,9 +77,9 @@ export function depthGauge(camera: Camera, rescue: Rescue, push: number, stress:
     dashed(at(-26, depth - goal), at(-9, depth - goal)) +
     stroke(polyline([at(-26, goal), at(-9, goal)]), colours.white, 11) +
     stroke(polyline([at(-26, goal), at(-9, goal)]), colours.green, 6) +
-    circle(at(-19, push * depth), 11, colours.ink, 'stroke="#fff" stroke-width="4"') +
+    circle(at(-19, push * depth), 11, colours.ink, [colours.white, 4]) +
     arrow(at(-19, tail + push * 2), at(-19, tip + push * 2 - 2), colours.teal, 22) +
-    verdict(at(19, -12), true, 1 + 0.5 * reached ** 3)
+    verdict(at(19, -12), 'right', 1 + 0.5 * reached ** 3)
   );
 }
 
@@ -109,12 +87,9 @@ export function depthGauge(camera: Camera, rescue: Rescue, push: number, stress:
 export function plumbLine(camera: Camera, { person, pose }: Actor): string {
   const { root, end } = armBones(person.build, pose, 'left');
   const [shoulder, wrist] = [camera.project(root), camera.project(end)];
-  const dot = (at: Point) => circle(at, 10, colours.white, `stroke="${colours.ink}" stroke-width="4"`);
+  const dot = (at: Point) => circle(at, 10, colours.white, [colours.ink, 4]);
   return dashed(shoulder, wrist) + dot(shoulder) + dot(wrist);
 }
-
-export const beatingHeart = (at: Point, push: number) =>
-  disc(at, icon(mdiHeart, 66 + 26 * push, colours.teal), 1 + 0.08 * push);
 
 /** Seen from the head end: a second rescuer waits opposite, and takes over between two pushes at `at` seconds. */
 export function handOver(

@@ -1,4 +1,4 @@
-import { clamp } from './curves';
+import { clamp } from 'es-toolkit';
 import { cos, cross, dot, sin, subtract, type Vec } from './vector';
 
 export interface Size {
@@ -74,3 +74,14 @@ export function createCamera(size: Size, from: View): Camera {
     },
   };
 }
+
+/** A point in pixels from the middle of the picture, which holds for a film of any shape. */
+export const fromCentre = ({ width, height }: Camera, x: number, y: number): Point => ({
+  x: width / 2 + x,
+  y: height / 2 + y,
+});
+
+export const beside = ({ x, y }: Point, right: number, down: number): Point => ({
+  x: x + right,
+  y: y + down,
+});

@@ -1,18 +1,16 @@
-export const clamp = (value: number, least = 0, most = 1) => Math.min(most, Math.max(least, value));
+import { clamp } from 'es-toolkit';
+
 export const mix = (from: number, to: number, share: number) => from + (to - from) * share;
 
 /** 0 before `from`, 1 after `to`, and a gentle start and stop between them. */
 export function ease(value: number, from: number, to: number): number {
-  const share = clamp((value - from) / (to - from));
+  const share = clamp((value - from) / (to - from), 0, 1);
   return share * share * (3 - 2 * share);
 }
 
 /** 1 at the centre, falling smoothly to about a third at `width` from it. */
 export const bump = (value: number, centre: number, width: number) =>
   Math.exp(-(((value - centre) / width) ** 2));
-
-/** The numbers 0 to count - 1. */
-export const range = (count: number) => Array.from({ length: count }, (_, index) => index);
 
 export function item<T>(list: readonly T[], index: number): T {
   const found = list[clamp(index, 0, list.length - 1)];
@@ -29,7 +27,7 @@ export function curve(positions: readonly number[], values: readonly number[]): 
     let i = 0;
     while (i < positions.length - 2 && position > item(positions, i + 1)) i++;
     const width = item(positions, i + 1) - item(positions, i);
-    const t = clamp((position - item(positions, i)) / width);
+    const t = clamp((position - item(positions, i)) / width, 0, 1);
     return (
       mix(item(values, i), item(values, i + 1), t * t * (3 - 2 * t)) +
       width * t * (1 - t) * ((1 - t) * item(slopes, i) - t * item(slopes, i + 1))

@@ -1,18 +1,7 @@
-import { curve, domed, range } from './curves';
+import { curve, domed } from './curves';
+import type { Path } from './paths';
 import type { Form } from './surface';
-import {
-  add,
-  between,
-  cos,
-  cross,
-  sin,
-  squareTo,
-  subtract,
-  times,
-  unit,
-  type Frame,
-  type Vec,
-} from './vector';
+import { add, cos, cross, sin, squareTo, subtract, times, unit, type Frame, type Vec } from './vector';
 
 /** A cross-section: where it lies, its half-width, and how far forward its front and back are. */
 export type Section = readonly [along: number, halfWidth: number, front: number, back: number];
@@ -54,31 +43,6 @@ export const blob =
     const closing = domed(along, -1, 1, 1);
     return (angle) => add(centre, [wide * closing * sin(angle), tall * along, deep * closing * cos(angle)]);
   };
-
-export type Path = (along: number) => Vec;
-
-/** A smooth path through points: 0 is the first, 1 the second, and so on. */
-export function pathThrough(points: readonly Vec[]): Path {
-  const axis = (index: 0 | 1 | 2) =>
-    curve(
-      range(points.length),
-      points.map((point) => point[index]),
-    );
-  const [x, y, z] = [axis(0), axis(1), axis(2)];
-  return (along) => [x(along), y(along), z(along)];
-}
-
-/** Two straight bones, 0 to 1 and 1 to 2, with the corner rounded. It runs on straight beyond both ends. */
-export function jointedPath(root: Vec, joint: Vec, end: Vec): Path {
-  const rounding = 0.16;
-  const [before, after] = [between(joint, root, rounding), between(joint, end, rounding)];
-  return (along) => {
-    if (along < 1 - rounding) return between(root, joint, along);
-    if (along > 1 + rounding) return between(joint, end, along - 1);
-    const share = (along - 1 + rounding) / (2 * rounding);
-    return between(between(before, joint, share), between(joint, after, share), share);
-  };
-}
 
 /** A round form along a path that bends about `hinge`. */
 export const tube =

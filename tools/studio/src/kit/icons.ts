@@ -1,19 +1,16 @@
 import { mdiFlash, mdiHeart } from '@mdi/js';
-import type { Point } from './camera';
-import { fill, moved, stroke } from './svg';
-
-const CENTRE: Point = { x: 0, y: 0 };
+import { fill, moved, ORIGIN, stroke } from './svg';
 
 /** A Material Design icon, centred on a point. */
-export const icon = (path: string, size: number, colour: string, at = CENTRE) =>
+export const icon = (path: string, size: number, colour: string, at = ORIGIN) =>
   moved({ x: at.x - size / 2, y: at.y - size / 2 }, size / 24, fill(path, colour));
 
 /** The heart and bolt of the AED sign. */
-export const aedSign = (size: number, heart: string, bolt: string, at = CENTRE) =>
+export const aedSign = (size: number, heart: string, bolt: string, at = ORIGIN) =>
   icon(mdiHeart, size, heart, at) + icon(mdiFlash, size * 0.52, bolt, { x: at.x, y: at.y + size * 0.02 });
 
 /** Drawn as strokes, so that no picture depends on a font. */
-export const aedLetters = (height: number, colour: string, at = CENTRE) =>
+export const aedLetters = (height: number, colour: string, at = ORIGIN) =>
   moved(
     at,
     height / 10,

@@ -1,14 +1,9 @@
 import type { Camera } from './camera';
 import { item } from './curves';
-import { marker, oval, roundedBox, type Marker, type Spot } from './marks';
+import { oval, roundedBox, type Spot } from './outlines';
 import type { Tone } from './palette';
 import { fill, outlined, polygon, stroke } from './svg';
-import { dot, frame, UP, type Frame, type Vec } from './vector';
-
-/** Upright, facing the audience. */
-export const standingAt = (origin: Vec, scale = 1): Frame => frame(origin, UP, [0, 0, 1], scale);
-/** Face up, with its top away from the audience. */
-export const lyingAt = (origin: Vec, scale = 1): Frame => frame(origin, [0, 0, -1], UP, scale);
+import { dot, lyingAt, standingAt, type Frame, type Vec } from './vector';
 
 /** A flat outline in a frame's x and y, given thickness from `back` to `front` along its z. */
 export function slab(
@@ -40,13 +35,6 @@ export function slab(
   );
 }
 
-export const box = ([x, y]: Spot, halfWidth: number, halfHeight: number): Spot[] => [
-  [x + halfWidth, y + halfHeight],
-  [x - halfWidth, y + halfHeight],
-  [x - halfWidth, y - halfHeight],
-  [x + halfWidth, y - halfHeight],
-];
-
 /** A block standing on `base`, the middle of its underside. */
 export const block = (camera: Camera, base: Vec, [width, height, depth]: Vec, tone: Tone, corner = 1) =>
   slab(
@@ -60,17 +48,3 @@ export const block = (camera: Camera, base: Vec, [width, height, depth]: Vec, to
 
 export const cylinder = (camera: Camera, base: Vec, radius: number, height: number, tone: Tone) =>
   slab(camera, lyingAt(base), oval([0, 0], radius), 0, height, tone);
-
-/** Marks on the plane of a frame's x and y, `lift` in front of it. */
-export const planeMarker = (camera: Camera, where: Frame, lift = 0): Marker =>
-  marker(camera, ([x, y]) => where.point([x, y, lift]));
-
-/** Lays flat SVG, whose y runs down and whose units are centimetres, on a surface at a spot. */
-export function printed(camera: Camera, on: Marker, [x, y]: Spot, content: string): string {
-  const origin = camera.project(on.point([x, y]));
-  const right = camera.project(on.point([x + 1, y]));
-  const down = camera.project(on.point([x, y - 1]));
-  const [a, b, c, d] = [right.x - origin.x, right.y - origin.y, down.x - origin.x, down.y - origin.y];
-  if (a * d - b * c <= 0) return '';
-  return `<g transform="matrix(${[a, b, c, d, origin.x, origin.y].map((value) => value.toFixed(2)).join(' ')})">${content}</g>`;
-}

@@ -1,10 +1,11 @@
+import { range } from 'es-toolkit';
 import type { Camera } from './camera';
-import { range } from './curves';
+import { colours } from './palette';
 import { drawFigure, type Actor } from './people/figure';
 import { armBones, headFrame, legBones, SIDES } from './people/pose';
-import type { Setting } from './settings';
+import type { Setting } from './places/setting';
 import { farToNear, fill, polygon, type Layer } from './svg';
-import { between, cos, sin, type Vec } from './vector';
+import { between, cos, degrees, sin, type Vec } from './vector';
 
 export interface Scene {
   setting: Setting;
@@ -19,7 +20,7 @@ export interface Scene {
 /** Pools of shade under whatever of a body is near the floor. */
 function shadowPath(camera: Camera, { person: { build }, pose }: Actor): string {
   const along = (from: Vec, to: Vec, radius: number) => {
-    const heading = (Math.atan2(to[2] - from[2], to[0] - from[0]) * 180) / Math.PI;
+    const heading = degrees(Math.atan2(to[2] - from[2], to[0] - from[0]));
     const end = ([x, , z]: Vec, start: number) =>
       range(13).map((step) =>
         camera.project([
@@ -52,7 +53,7 @@ export function drawScene(
   const shadows = [...people, ...(casualty ? [casualty] : [])]
     .map((actor) => shadowPath(camera, actor))
     .join('');
-  const ground = setting(camera) + fill(shadows, '#16233A17') + behind;
+  const ground = setting(camera) + fill(shadows, colours.shadow) + behind;
   const figures = people.map((actor) => ({ ...drawFigure(camera, actor), actor }));
   if (!casualty) return ground + farToNear(figures) + inFront;
 

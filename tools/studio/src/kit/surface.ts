@@ -1,5 +1,6 @@
+import { clamp, range } from 'es-toolkit';
 import type { Camera, Point } from './camera';
-import { clamp, item, mix, range } from './curves';
+import { item, mix } from './curves';
 import type { Tone } from './palette';
 import { fill, polygon, polyline, stroke } from './svg';
 import { cross, dot, length, subtract, unit, type Vec } from './vector';

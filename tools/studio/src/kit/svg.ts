@@ -1,5 +1,8 @@
+import { range } from 'es-toolkit';
 import type { Point, Size } from './camera';
 import type { Tone } from './palette';
+
+export const ORIGIN: Point = { x: 0, y: 0 };
 
 export const round = (value: number) => Math.round(value * 10) / 10;
 
@@ -16,14 +19,24 @@ export const stroke = (path: string, colour: string, width: number, attributes =
 export const outlined = (path: string, tone: Tone, width: number) =>
   fill(path, tone.fill) + stroke(path, tone.line, width);
 
-export const circle = ({ x, y }: Point, radius: number, colour: string, attributes = '') =>
-  `<circle cx="${round(x)}" cy="${round(y)}" r="${round(radius)}" fill="${colour}" ${attributes}/>`;
+export const circle = (
+  { x, y }: Point,
+  radius: number,
+  colour: string,
+  edge?: [colour: string, width: number],
+) =>
+  `<circle cx="${round(x)}" cy="${round(y)}" r="${round(radius)}" fill="${colour}" ${edge ? `stroke="${edge[0]}" stroke-width="${edge[1]}"` : ''}/>`;
 
 export const rectangle = (x: number, y: number, width: number, height: number, colour: string, corner = 0) =>
   `<rect x="${x}" y="${y}" width="${width}" height="${height}" rx="${corner}" fill="${colour}"/>`;
 
+/** At a scale of 0 it draws nothing. */
 export const moved = ({ x, y }: Point, scale: number, content: string, degrees = 0) =>
-  `<g transform="translate(${round(x)} ${round(y)}) rotate(${round(degrees)}) scale(${scale.toFixed(3)})">${content}</g>`;
+  scale > 0
+    ? `<g transform="translate(${round(x)} ${round(y)}) rotate(${round(degrees)}) scale(${scale.toFixed(3)})">${content}</g>`
+    : '';
+
+export const repeated = (count: number, draw: (index: number) => string) => range(count).map(draw).join('');
 
 export function faded(opacity: number, content: string): string {
   if (opacity <= 0) return '';

@@ -27,8 +27,11 @@ export const between = (a: Vec, b: Vec, share: number) => add(a, times(subtract(
 export const squareTo = (direction: Vec, axis: Vec) =>
   unit(subtract(direction, times(axis, dot(direction, axis))));
 
-export const sin = (degrees: number) => Math.sin((degrees * Math.PI) / 180);
-export const cos = (degrees: number) => Math.cos((degrees * Math.PI) / 180);
+/** Angles are in degrees throughout the kit. */
+export const sin = (angle: number) => Math.sin((angle * Math.PI) / 180);
+export const cos = (angle: number) => Math.cos((angle * Math.PI) / 180);
+
+export const degrees = (radians: number) => (radians * 180) / Math.PI;
 
 /** A thing's own axes. In its own points, x is to its left, y up and z forward. */
 export interface Frame {
@@ -53,6 +56,11 @@ export function frame(origin: Vec, upwards: Vec, forwards: Vec, scale = 1): Fram
   ];
   return { origin, left, up, forward, direction, point: (own) => add(origin, times(direction(own), scale)) };
 }
+
+/** Upright, facing the audience. */
+export const standingAt = (origin: Vec, scale = 1): Frame => frame(origin, UP, [0, 0, 1], scale);
+/** Face up, with its top away from the audience. */
+export const lyingAt = (origin: Vec, scale = 1): Frame => frame(origin, [0, 0, -1], UP, scale);
 
 /** Where the middle joint of two bones lies, bending towards `hint`. An end out of reach leaves them straight. */
 export function middleJoint(root: Vec, end: Vec, first: number, second: number, hint: Vec): Vec {

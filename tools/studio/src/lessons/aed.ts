@@ -1,41 +1,40 @@
 import { mdiFire, mdiFlashOff, mdiGrid, mdiWater } from '@mdi/js';
-import { drawRescue, lies, runs, stands, turning } from '../film/rescue';
-import type { Shot } from '../film/shot';
-import { beside, fromCentre } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
-import { ease, mix } from '../kit/curves';
+import { drawRescue } from '../film/rescue';
+import { beside, fromCentre, view } from '../kit/camera';
+import { ease } from '../kit/curves';
 import { icon } from '../kit/icons';
 import { disc, judged, pop, soundWaves, speech, stopwatch } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
+import { lies, runs, stands, turning } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawReachingArm } from '../kit/people/figure';
 import { pointingAt, pressingButton } from '../kit/people/gestures';
 import { mark } from '../kit/people/poses';
-import { CABINET_POINT, voidDeck } from '../kit/places';
-import { AED_POINTS, drawAed, drawCabinet, drawPad, PAD_SPOTS, type AedLights } from '../kit/props/aed';
-import { plain } from '../kit/settings';
-import { lyingAt } from '../kit/solids';
+import { plain } from '../kit/places/setting';
+import { CABINET_POINT, liftLobby } from '../kit/places/void-deck';
+import { AED_POINTS, drawAed } from '../kit/props/aed';
+import { drawPad, PAD_SPOTS } from '../kit/props/pads';
 import { drawScene } from '../kit/stage';
 import { faded } from '../kit/svg';
-import { add, cos, frame, sin, UP } from '../kit/vector';
+import { add, lyingAt } from '../kit/vector';
 import {
   AED_PLACE,
   aedArrives,
+  aedPortrait,
   analysing,
+  carryOn,
   padsDuringCpr,
   resume,
   shock,
   standClear,
   type AedRescue,
-} from './aed-steps';
-import { awayAt, chestViews, closeUp, stickingPad } from './hands-on';
+} from './shared/aed-steps';
+import { awayAt, chestViews, closeUp, stickingPad } from './shared/close-ups';
 import type { Storyboard } from './storyboard';
 
-const lobby = (stocked: boolean) => (camera: Camera) =>
-  voidDeck(camera) + drawCabinet(camera, CABINET_POINT, stocked);
 const casualty: Person = { ...cast.eurasianMan, bottom: { tone: tones.khaki, legs: 'long' } };
 const rescue: AedRescue = {
-  setting: lobby(false),
+  setting: liftLobby('taken'),
   rescuer: cast.malayMan,
   operator: cast.chineseGrandmother,
   casualty,
@@ -43,29 +42,17 @@ const rescue: AedRescue = {
 };
 const bare = lies(casualty, { bared: 2 }, 28);
 
-/** The device alone, turning to face the camera. */
-export const aedPortrait = (lights: (time: number) => AedLights): Shot => ({
-  view: view([0, 14, 0], 46, 0, 10),
-  draw(camera, { time }) {
-    const turn = mix(-50, 14, ease(time, 0, 2));
-    return (
-      plain(camera) +
-      drawAed(camera, frame([-4 * sin(turn), 11.4, -4], UP, [sin(turn), 0, cos(turn)]), lights(time))
-    );
-  },
-});
-
 export const aed: Storyboard<'aed'> = {
   thumbnail: ['analyse', 1.2],
   shots: {
-    what: aedPortrait((time) => ({ on: time > 1, shock: ease(time, 2.6, 3) })),
+    what: aedPortrait(1),
     find: {
       view: view([-102, 110, -150], 190, 12, 6),
       draw(camera, { time }) {
         const [from, to] = [mark(40, -130, -90), mark(-36, -140, -40)];
         const finds = stands(rescue.operator, to, pointingAt('right', add(CABINET_POINT, [34, 10, 30])));
         const finder = turning(runs(rescue.operator, from, to, [0.3, 1.8], time), finds, ease(time, 2, 2.6));
-        return drawScene(camera, { setting: lobby(true), people: [finder] });
+        return drawScene(camera, { setting: liftLobby('in its cabinet'), people: [finder] });
       },
     },
     bring: aedArrives(rescue),
@@ -85,7 +72,7 @@ export const aed: Storyboard<'aed'> = {
               judged(
                 fromCentre(camera, index * 170 - 170, -262),
                 hazard,
-                false,
+                'wrong',
                 pop(time, 0.9 + index * 0.8),
               ),
             )
@@ -146,34 +133,20 @@ export const aed: Storyboard<'aed'> = {
     clear: standClear(rescue),
     shock: shock(rescue, 1.9),
     resume: resume(rescue),
-    noShock: {
-      ...resume(
-        rescue,
-        (camera, { time }) =>
-          speech(
-            beside(camera.project(AED_PLACE.origin), -250, 36),
-            camera.project(AED_PLACE.origin),
-            icon(mdiFlashOff, 76, colours.ink),
-            1.1 * pop(time, 1),
-          ),
-        true,
+    noShock: carryOn(rescue, view([16, 20, 14], 96, -8, 34), (camera, { time }) =>
+      speech(
+        beside(camera.project(AED_PLACE.origin), -250, 36),
+        camera.project(AED_PLACE.origin),
+        icon(mdiFlashOff, 76, colours.ink),
+        1.1 * pop(time, 1),
       ),
-      view: view([16, 20, 14], 96, -8, 34),
-      glide: true,
-    },
-    again: {
-      ...resume(
-        rescue,
-        (camera, { time, seconds }) =>
-          disc(
-            fromCentre(camera, -340, -220),
-            stopwatch(Math.ceil((time / seconds) * 8) / 8),
-            1.2 * pop(time, 0.2),
-          ),
-        true,
+    ),
+    again: carryOn(rescue, view([10, 58, 0], 170, -22, 16), (camera, { time, seconds }) =>
+      disc(
+        fromCentre(camera, -340, -220),
+        stopwatch(Math.ceil((time / seconds) * 8) / 8),
+        1.2 * pop(time, 0.2),
       ),
-      view: view([10, 58, 0], 170, -22, 16),
-      glide: true,
-    },
+    ),
   },
 };

@@ -1,37 +1,32 @@
 import { guideline } from '@cpr/content/guideline';
 import { mdiCardAccountPhone, mdiMapMarker, mdiPhone, mdiPhoneHangup, mdiPhoneInTalk } from '@mdi/js';
 import { dispatcherInset, drawDispatcher, talking } from '../film/dispatcher';
-import { actor, drawRescue, lies, runs, stands, turning, views, type Rescue } from '../film/rescue';
-import { pulse, type Shot } from '../film/shot';
-import { beside, fromCentre, headOf, pictograms } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
+import { drawRescue, type Rescue } from '../film/rescue';
+import type { Shot } from '../film/shot';
+import { pictograms } from '../film/signs';
+import { views } from '../film/views';
+import { pulse } from '../kit/beat';
+import { beside, fromCentre, view, type Camera } from '../kit/camera';
 import { ease, keyframes, mix } from '../kit/curves';
 import { icon } from '../kit/icons';
 import { dashed, disc, highlight, inset, judged, pop, sign, soundWaves, speech } from '../kit/overlays';
 import { colours } from '../kit/palette';
+import { actor, headOf, lies, runs, stands, turning } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
 import { drawFigure, drawReachingArm } from '../kit/people/figure';
-import {
-  arm,
-  feeling,
-  lookingAt,
-  phoning,
-  pressingButton,
-  waving,
-  withGestures,
-} from '../kit/people/gestures';
+import { arm, feeling, lookingAt, phoning, pressingButton, together, waving } from '../kit/people/gestures';
 import { grips } from '../kit/people/pose';
 import { mark } from '../kit/people/poses';
-import { flat, voidDeck } from '../kit/places';
+import { blockOfFlats } from '../kit/places/block-of-flats';
+import { flat } from '../kit/places/flat';
+import { plain } from '../kit/places/setting';
+import { voidDeck } from '../kit/places/void-deck';
 import { drawAmbulance } from '../kit/props/ambulance';
 import { dialScreen, drawPhone, keyPlace } from '../kit/props/phone';
-import { plain } from '../kit/settings';
-import { lyingAt } from '../kit/solids';
 import { drawScene } from '../kit/stage';
-
-import type { Vec } from '../kit/vector';
-import { drawAddress } from './address';
-import { drawBeforeCpr, watching } from './first-steps';
+import { ORIGIN } from '../kit/svg';
+import { lyingAt, type Vec } from '../kit/vector';
+import { drawBeforeCpr, watching } from './shared/first-steps';
 import type { Storyboard } from './storyboard';
 
 const rescue: Rescue = { setting: flat, rescuer: cast.teenager, casualty: cast.chineseGrandmother, bared: 0 };
@@ -106,13 +101,10 @@ export const calling: Storyboard<'calling'> = {
             camera,
             rescue.rescuer,
             'right',
-            (pose, person) =>
-              withGestures(
-                person,
-                pose,
-                pressingButton('right', tip, [-0.7, -0.2, -0.6]),
-                arm('right', { grip: { ...grips.pointing, knuckles: 34, thumbOut: 30 } }),
-              ),
+            together(
+              pressingButton('right', tip, [-0.7, -0.2, -0.6]),
+              arm('right', { grip: { ...grips.pointing, knuckles: 34, thumbOut: 30 } }),
+            ),
             [0.7, 0.3, 0.6],
           )
         );
@@ -125,10 +117,10 @@ export const calling: Storyboard<'calling'> = {
         disc(fromCentre(camera, 240, -90), pictograms.ambulance, 1.7 * pop(time, 2.6)),
     },
     where: tells(icon(mdiMapMarker, 84, colours.red)),
-    exact: { view: views.room, linger: 1, draw: (_camera, { time }) => drawAddress(time) },
+    exact: { view: views.room, linger: 1, draw: (_camera, { time }) => blockOfFlats(time) },
     what: tells(
       inset(
-        { x: 0, y: 0 },
+        ORIGIN,
         55,
         view([20, 16, 0], 62, 0, 30),
         (camera) => drawFigure(camera, lies(rescue.casualty)).svg,
@@ -158,13 +150,13 @@ export const calling: Storyboard<'calling'> = {
         judged(
           fromCentre(camera, -240, 60),
           icon(mdiPhoneInTalk, 76, colours.ink),
-          true,
+          'right',
           1.5 * pop(time, 0.5),
         ) +
         judged(
           fromCentre(camera, 300, 60),
           icon(mdiPhoneHangup, 76, colours.ink),
-          false,
+          'wrong',
           1.5 * pop(time, 1.7),
         ),
     },
@@ -218,7 +210,7 @@ export const calling: Storyboard<'calling'> = {
           judged(
             fromCentre(camera, -190, -230),
             icon(mdiPhoneInTalk, 76, colours.ink),
-            true,
+            'right',
             1.15 * pop(time, 1.9),
           ) +
           dispatcherInset(fromCentre(camera, 310, -200), 116, time, 3),

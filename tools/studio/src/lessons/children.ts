@@ -1,13 +1,15 @@
 import { mdiLungs } from '@mdi/js';
 import { dispatcherInset, talking } from '../film/dispatcher';
-import { actor, compresses, drawRescue, kneels, lies, stands, type Rescue } from '../film/rescue';
-import { pulse } from '../film/shot';
-import { beatingHeart, fromCentre } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
-import { ease, range } from '../kit/curves';
-import { roundedBox, type Marker, type Spot } from '../kit/marks';
+import { compresses, cpr, drawRescue, type Rescue } from '../film/rescue';
+import { beatingHeart } from '../film/signs';
+import { pulse } from '../kit/beat';
+import { fromCentre, view, type Camera } from '../kit/camera';
+import { ease } from '../kit/curves';
+import { floorMarker } from '../kit/marker';
+import { box, roundedBox } from '../kit/outlines';
 import { inset, pop, sign } from '../kit/overlays';
 import { colours, skins, tones } from '../kit/palette';
+import { actor, kneels, lies, stands } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawFigure, drawReachingArm } from '../kit/people/figure';
 import {
@@ -21,20 +23,18 @@ import {
   waving,
   type Gesture,
 } from '../kit/people/gestures';
-import { handScale, thumbTip } from '../kit/people/hand';
-import { BODY, grips, SIDES, signOf, type Side } from '../kit/people/pose';
-import { besideChest, mark, pressPoint, sitting } from '../kit/people/poses';
-import { flat } from '../kit/places';
-import { drawPad, PAD_SPOTS } from '../kit/props/aed';
-import { plain } from '../kit/settings';
-import { box, lyingAt, planeMarker } from '../kit/solids';
+import { thumbTip } from '../kit/people/hand';
+import { grips, handScale, SIDES, signOf, type Side } from '../kit/people/pose';
+import { besideChest, chestDepth, mark, pressPoint, sitting } from '../kit/people/poses';
+import { flat } from '../kit/places/flat';
+import { plain } from '../kit/places/setting';
+import { drawPad, PAD_SPOTS } from '../kit/props/pads';
 import { drawScene } from '../kit/stage';
-import { faded, fill, polygon, stroke } from '../kit/svg';
+import { faded, fill, polygon, repeated, stroke } from '../kit/svg';
 import { add, frame, subtract, type Vec } from '../kit/vector';
-
-import { givingBreaths } from './breaths';
-import { drawBeforeCpr, startCpr, tapShoulders, watching } from './first-steps';
-import { closeUp } from './hands-on';
+import { givingBreaths } from './shared/breaths';
+import { closeUp } from './shared/close-ups';
+import { drawBeforeCpr, startCpr, tapShoulders, watching } from './shared/first-steps';
 import type { Storyboard } from './storyboard';
 
 const { child } = cast;
@@ -43,10 +43,8 @@ const home: Rescue = { setting: flat, rescuer: cast.malayWoman, casualty: child,
 const studio: Rescue = { ...home, setting: plain, bared: 0.7 };
 const mother = cast.indianWoman;
 
-const chestDepth = ({ build }: Person) => (BODY.chestFront + BODY.chestBack) * build.trunk;
-
 const onMat = (camera: Camera) =>
-  plain(camera) + planeMarker(camera, lyingAt([0, 0, 0])).patch(roundedBox([-8, 0], 48, 30, 6), '#F7E9C6');
+  plain(camera) + floorMarker(camera).patch(roundedBox([-8, 0], 48, 30, 6), '#F7E9C6');
 const baby = (pressed = 0) => lies(infant, { bared: 2, pressed }, 52);
 
 /** The heel of the right hand alone, with the left steadying the forehead. */
@@ -71,7 +69,7 @@ const encircling =
       [0, -0.25, -outward],
     ];
     const grip = { ...grips.holding, thumbOut: 40, thumbUnder: 62, spread: 1 };
-    const tip = frame([0, 0, 0], fingers, palm, handScale(person)).point(thumbTip(grip, side));
+    const tip = frame([0, 0, 0], fingers, palm, handScale(person.build)).point(thumbTip(grip, side));
     return arm(side, {
       wrist: subtract(add(breastbone, [0, 0.8, outward * 0.5]), tip),
       fingers,
@@ -109,19 +107,11 @@ function thirds(camera: Camera, push: number): string {
   const block = (from: number, to: number) =>
     polygon(box([-16, (from + to) / 2], 3, (to - from) / 2).map(([x, y]) => camera.project([x, y, 0])));
   return (
-    range(3)
-      .map((index) => fill(block(index * third, (index + 1) * third), colours.white))
-      .join('') +
+    repeated(3, (index) => fill(block(index * third, (index + 1) * third), colours.white)) +
     fill(block((3 - push) * third, 3 * third), colours.teal) +
-    range(3)
-      .map((index) => stroke(block(index * third, (index + 1) * third), colours.ink, 4))
-      .join('')
+    repeated(3, (index) => stroke(block(index * third, (index + 1) * third), colours.ink, 4))
   );
 }
-
-/** A real pad, in the marks of a chest that is smaller than an adult's. */
-const padOn = (camera: Camera, spot: Spot, size: number) => (chest: Marker) =>
-  drawPad(camera, chest, spot, size);
 
 export const children: Storyboard<'children'> = {
   thumbnail: ['ages', 0.5],
@@ -190,10 +180,8 @@ export const children: Storyboard<'children'> = {
         time < 3.8 ? oneHanded(camera, push) : drawRescue(camera, studio, push),
     },
     depth: {
-      view: view([2, 19, 0], 48, 0, 4),
-      beat: true,
+      ...cpr(studio, view([2, 19, 0], 48, 0, 4), (camera, { push }) => thirds(camera, push)),
       linger: 1.4,
-      draw: (camera, { push }) => drawRescue(camera, studio, push) + thirds(camera, push),
     },
     infantHands: {
       view: view([2, 8, 0], 54, 0, 84, 90),
@@ -225,19 +213,14 @@ export const children: Storyboard<'children'> = {
       draw(camera, { time }) {
         const turned = stands(infant, mark(0, 0, 180), (pose) => ({ ...pose, bared: 2 }));
         const back = (small: Camera) =>
-          drawFigure(small, { ...turned, onChest: padOn(small, [48, 38], 1.5) }).svg;
+          drawFigure(small, { ...turned, onChest: (skin) => drawPad(small, skin, [48, 38], 1.5) }).svg;
         return (
           closeUp(camera, onMat, baby(), (chest) =>
-            faded(ease(time, 0.6, 1), padOn(camera, [0, 37], 1.5)(chest)),
+            faded(ease(time, 0.6, 1), drawPad(camera, chest, [0, 37], 1.5)),
           ) + inset(fromCentre(camera, 250, 0), 190, view([0, 52, 0], 52, 0, 4), back, pop(time, 2.4))
         );
       },
     },
-    unsure: {
-      view: view([-12, 56, -10], 150, -14, 13),
-      beat: true,
-      linger: 1.4,
-      draw: (camera, { push }) => drawRescue(camera, home, push),
-    },
+    unsure: { ...cpr(home, view([-12, 56, -10], 150, -14, 13)), linger: 1.4 },
   },
 };

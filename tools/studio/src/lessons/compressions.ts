@@ -1,43 +1,29 @@
 import { beatSeconds } from '@cpr/content/guideline';
 import { mdiBrain, mdiGestureTap, mdiHeart, mdiSwapHorizontalBold } from '@mdi/js';
-import {
-  actor,
-  compresses,
-  drawRescue,
-  kneels,
-  lies,
-  stands,
-  turning,
-  views,
-  type Rescue,
-} from '../film/rescue';
+import { range } from 'es-toolkit';
+import { compresses, cpr, type Rescue } from '../film/rescue';
 import type { Shot } from '../film/shot';
-import {
-  beatingHeart,
-  depthGauge,
-  fromCentre,
-  handOver,
-  heelPlacement,
-  plumbLine,
-  pushArrow,
-} from '../film/technique';
-import { view, type Camera } from '../kit/camera';
-import { ease, range } from '../kit/curves';
-import { pathThrough } from '../kit/forms';
+import { beatingHeart, handsOnly } from '../film/signs';
+import { depthGauge, handOver, heelPlacement, plumbLine, pushArrow } from '../film/technique';
+import { views } from '../film/views';
+import { beatsIn } from '../kit/beat';
+import { fromCentre, view, type Camera } from '../kit/camera';
+import { ease } from '../kit/curves';
 import { icon } from '../kit/icons';
-import { disc, pop, sign } from '../kit/overlays';
+import { card, disc, pop, sign } from '../kit/overlays';
 import { colours } from '../kit/palette';
+import { pathThrough } from '../kit/paths';
+import { actor, kneels, lies, stands, turning } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
 import type { Actor } from '../kit/people/figure';
 import { lookingAt } from '../kit/people/gestures';
 import { grips } from '../kit/people/pose';
 import { besideChest, mark } from '../kit/people/poses';
-import { plain } from '../kit/settings';
+import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
-import { circle, moved } from '../kit/svg';
+import { circle, moved, repeated } from '../kit/svg';
 import { add, type Vec } from '../kit/vector';
-import { crewArrives } from './aed-steps';
-import { card, handsOnly } from './signs';
+import { crewArrives } from './shared/aed-steps';
 import type { Storyboard } from './storyboard';
 
 const rescue: Rescue = { setting: plain, rescuer: cast.chineseWoman, casualty: cast.indianMan, bared: 0.7 };
@@ -54,14 +40,9 @@ function circulation(camera: Camera, time: number, push: number): string {
     [37, 11, 10],
   ];
   const artery = pathThrough([heart, [12, 11, 12], [24, 10, 8], brain]);
-  const flow = (time / beatSeconds + 1e-6) % 1;
+  const flow = beatsIn(time) % 1;
   const drops = range(6).map((drop) =>
-    circle(
-      camera.project(artery((drop + ease(flow, 0, 0.7)) / 2)),
-      9,
-      colours.red,
-      'stroke="#fff" stroke-width="3"',
-    ),
+    circle(camera.project(artery((drop + ease(flow, 0, 0.7)) / 2)), 9, colours.red, [colours.white, 3]),
   );
   const squeezed = `<g transform="scale(${(1 + 0.1 * push).toFixed(2)} ${(1 - 0.3 * push).toFixed(2)})">${icon(mdiHeart, 92, colours.red)}</g>`;
   return (
@@ -72,32 +53,30 @@ function circulation(camera: Camera, time: number, push: number): string {
 }
 
 const level = (stress: 'depth' | 'recoil'): Shot => ({
-  view: view([4, 28, 0], 54, 0, 9),
-  beat: true,
+  ...cpr(rescue, view([4, 28, 0], 54, 0, 9), (camera, { push }) => depthGauge(camera, rescue, push, stress)),
   linger: 1,
-  draw: (camera, { push }) => drawRescue(camera, rescue, push) + depthGauge(camera, rescue, push, stress),
 });
 
 /** A dot for each of four beats, lit in turn. */
 function beatCounter(camera: Camera, time: number, push: number): string {
-  const lit = Math.floor(time / beatSeconds + 1e-6) % 4;
+  const lit = Math.floor(beatsIn(time)) % 4;
   const dot = (index: number) =>
     circle(
       { x: index * 56 - 84, y: 0 },
       index === lit ? 15 + 9 * push : 13,
-      index === lit ? colours.teal : '#C5D0DD',
+      index === lit ? colours.teal : colours.edge,
     );
-  return card(fromCentre(camera, -310, -60), 260, 80, range(4).map(dot).join(''));
+  return card(fromCentre(camera, -310, -60), 260, 80, repeated(4, dot));
 }
 
 export const compressions: Storyboard<'compressions'> = {
   thumbnail: ['weight', 2.5],
   shots: {
     why: {
-      view: view([12, 30, 0], 76, 0, 8),
-      beat: true,
+      ...cpr(rescue, view([12, 30, 0], 76, 0, 8), (camera, { time, push }) =>
+        circulation(camera, time, push),
+      ),
       linger: 1,
-      draw: (camera, { time, push }) => drawRescue(camera, rescue, push) + circulation(camera, time, push),
     },
     kneel: {
       view: view([-10, 78, -20], 196, 30, 14),
@@ -150,42 +129,38 @@ export const compressions: Storyboard<'compressions'> = {
       },
     },
     weight: {
-      view: view([2, 52, -22], 134, 56, 12),
+      ...cpr(rescue, view([2, 52, -22], 134, 56, 12), (camera, { push }) =>
+        pushArrow(camera, [-14, 72, 32], push),
+      ),
       glide: true,
-      beat: true,
       linger: 1,
-      draw: (camera, { push }) => drawRescue(camera, rescue, push) + pushArrow(camera, [-14, 72, 32], push),
     },
     depth: level('depth'),
     recoil: level('recoil'),
-    rate: {
-      view: views.front,
-      beat: true,
-      draw: (camera, { time, push }) =>
-        drawRescue(camera, rescue, push) +
-        beatingHeart(fromCentre(camera, -310, -200), push) +
-        beatCounter(camera, time, push),
-    },
+    rate: cpr(
+      rescue,
+      views.front,
+      (camera, { time, push }) =>
+        beatingHeart(fromCentre(camera, -310, -200), push) + beatCounter(camera, time, push),
+    ),
     practise: {
-      view: views.front,
-      beat: true,
+      ...cpr(
+        rescue,
+        views.front,
+        (camera, { time, push }) =>
+          disc(
+            fromCentre(camera, -310, -200),
+            moved({ x: 0, y: 14 * push - 7 }, 1, icon(mdiGestureTap, 78, colours.teal)),
+            1 + 0.1 * push,
+          ) + beatCounter(camera, time, push),
+      ),
       linger: 4,
-      draw: (camera, { time, push }) =>
-        drawRescue(camera, rescue, push) +
-        disc(
-          fromCentre(camera, -310, -200),
-          moved({ x: 0, y: 14 * push - 7 }, 1, icon(mdiGestureTap, 78, colours.teal)),
-          1 + 0.1 * push,
-        ) +
-        beatCounter(camera, time, push),
     },
     breaths: {
-      view: views.threeQuarter,
-      glide: true,
-      beat: true,
-      draw: (camera, { time, push }) =>
-        drawRescue(camera, rescue, push) +
+      ...cpr(rescue, views.threeQuarter, (camera, { time, push }) =>
         handsOnly(fromCentre(camera, 310, -200), 110, rescue, push, pop(time, 2.6)),
+      ),
+      glide: true,
     },
     swap: {
       view: view([0, 64, 3], 176, 82, 11),
@@ -195,6 +170,6 @@ export const compressions: Storyboard<'compressions'> = {
         handOver(camera, rescue, cast.malayMan, moment, 5 * beatSeconds) +
         sign(fromCentre(camera, -370, -260), mdiSwapHorizontalBold, colours.teal, pop(moment.time, 1.4)),
     },
-    stop: crewArrives({ ...rescue, rescuer: cast.malayMan }, false),
+    stop: crewArrives({ ...rescue, rescuer: cast.malayMan }, 'no pads'),
   },
 };

@@ -10,26 +10,29 @@ import {
   mdiTimerSand,
 } from '@mdi/js';
 import { dispatcherInset } from '../film/dispatcher';
-import { drawRescue, lies, stands, turning, views, type Rescue } from '../film/rescue';
+import { cpr, type Rescue } from '../film/rescue';
 import type { Moment, Shot } from '../film/shot';
-import { fromCentre, headOf } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
-import { ease, item, range } from '../kit/curves';
+import { handsOnly, threeSteps } from '../film/signs';
+import { views } from '../film/views';
+import { fromCentre, view, type Camera } from '../kit/camera';
+import { ease, item } from '../kit/curves';
 import { icon } from '../kit/icons';
-import { inset, judged, pop, thought } from '../kit/overlays';
+import { card, inset, judged, pop, thought } from '../kit/overlays';
 import { colours } from '../kit/palette';
+import { headOf, lies, stands, turning } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { feeling, handOnChest, lookingAt, raisedHand } from '../kit/people/gestures';
 import { headFrame } from '../kit/people/pose';
 import { mark } from '../kit/people/poses';
-import { flat, hawkerCentre, voidDeck } from '../kit/places';
-import { plain, type Setting } from '../kit/settings';
+import { flat } from '../kit/places/flat';
+import { hawkerCentre } from '../kit/places/hawker-centre';
+import { plain, type Setting } from '../kit/places/setting';
+import { voidDeck } from '../kit/places/void-deck';
 import { drawScene } from '../kit/stage';
-import { rectangle } from '../kit/svg';
+import { ORIGIN, rectangle, repeated } from '../kit/svg';
 import { add } from '../kit/vector';
-import { aedPortrait } from './aed';
-import { givingBreaths } from './breaths';
-import { card, handsOnly, threeSteps } from './signs';
+import { aedPortrait } from './shared/aed-steps';
+import { givingBreaths } from './shared/breaths';
 import type { Storyboard } from './storyboard';
 
 const CROWD = [cast.indianMan, cast.chineseGrandmother, cast.teenager, cast.malayWoman, cast.chineseWoman];
@@ -51,17 +54,6 @@ function worry(person: Person, setting: Setting, symbol: string): Shot {
   };
 }
 
-/** The same person, now helping. */
-const helps = (
-  rescue: Rescue,
-  over: (camera: Camera, moment: Moment) => string = () => '',
-  from = views.pair,
-): Shot => ({
-  view: from,
-  beat: true,
-  draw: (camera, moment) => drawRescue(camera, rescue, moment.push) + over(camera, moment),
-});
-
 const rescueBy = (rescuer: Person, setting: Setting, casualty: Person = cast.chineseGrandfather): Rescue => ({
   setting,
   rescuer,
@@ -73,7 +65,7 @@ const handsAlone = rescueBy(cast.eurasianMan, voidDeck);
 const reassurance =
   (symbol: string) =>
   (camera: Camera, { time }: Moment) =>
-    judged(fromCentre(camera, -290, -180), icon(symbol, 76, colours.teal), true, 1.4 * pop(time, 1));
+    judged(fromCentre(camera, -290, -180), icon(symbol, 76, colours.teal), 'right', 1.4 * pop(time, 1));
 
 /** A bar for each minute of waiting. */
 function fallingChances(camera: Camera, { time }: Moment): string {
@@ -94,7 +86,7 @@ function fallingChances(camera: Camera, { time }: Moment): string {
     fromCentre(camera, -260, -190),
     370,
     260,
-    range(8).map(bar).join('') + icon(mdiTimerSand, 70, colours.ink, { x: 120, y: -70 }),
+    repeated(8, bar) + icon(mdiTimerSand, 70, colours.ink, { x: 120, y: -70 }),
     pop(time, 0.2),
   );
 }
@@ -119,35 +111,35 @@ export const fears: Storyboard<'fears'> = {
       },
     },
     hurt: worry(cast.chineseWoman, voidDeck, inked(mdiBandage)),
-    hurtAnswer: helps(rescueBy(cast.chineseWoman, voidDeck), reassurance(mdiHeart)),
+    hurtAnswer: cpr(rescueBy(cast.chineseWoman, voidDeck), views.pair, reassurance(mdiHeart)),
     certificate: worry(cast.teenager, flat, inked(mdiCertificate)),
-    certificateAnswer: helps(rescueBy(cast.teenager, flat, cast.chineseGrandmother), (camera, { time }) =>
-      dispatcherInset(fromCentre(camera, -290, -180), 140, time, 1.6),
+    certificateAnswer: cpr(
+      rescueBy(cast.teenager, flat, cast.chineseGrandmother),
+      views.pair,
+      (camera, { time }) => dispatcherInset(fromCentre(camera, -290, -180), 140, time, 1.6),
     ),
     mouth: worry(
       cast.eurasianMan,
       voidDeck,
-      inset({ x: 0, y: 0 }, 55, view([28, 26, 0], 52, 30, 3), (camera) =>
+      inset(ORIGIN, 55, view([28, 26, 0], 52, 30, 3), (camera) =>
         givingBreaths(camera, rescueBy(cast.eurasianMan, plain), 1),
       ),
     ),
-    mouthAnswer: helps(
-      handsAlone,
-      (camera, { time, push }) =>
-        handsOnly(fromCentre(camera, 310, -200), 116, handsAlone, push, pop(time, 2)),
-      views.threeQuarter,
+    mouthAnswer: cpr(handsAlone, views.threeQuarter, (camera, { time, push }) =>
+      handsOnly(fromCentre(camera, 310, -200), 116, handsAlone, push, pop(time, 2)),
     ),
     shock: worry(cast.chineseGrandmother, hawkerCentre, inked(mdiFlash)),
-    shockAnswer: aedPortrait((time) => ({ on: time > 0.8, shock: ease(time, 2.6, 3) })),
+    shockAnswer: aedPortrait(0.8),
     woman: worry(cast.indianMan, hawkerCentre, inked(mdiAccountGroup)),
-    womanAnswer: helps(rescueBy(cast.indianMan, hawkerCentre, cast.chineseWoman)),
+    womanAnswer: cpr(rescueBy(cast.indianMan, hawkerCentre, cast.chineseWoman), views.pair),
     trouble: worry(cast.malayWoman, voidDeck, inked(mdiGavel)),
-    troubleAnswer: helps(
+    troubleAnswer: cpr(
       rescueBy(cast.malayWoman, voidDeck, cast.indianGrandfather),
+      views.pair,
       reassurance(mdiHandHeart),
     ),
     wait: worry(cast.malayMan, flat, inked(mdiTimerSand)),
-    waitAnswer: helps(rescueBy(cast.malayMan, flat), fallingChances, view([-28, 58, -10], 156, -8, 12)),
+    waitAnswer: cpr(rescueBy(cast.malayMan, flat), view([-28, 58, -10], 156, -8, 12), fallingChances),
     courage: {
       view: view([-34, 130, -70], 230, 0, 4),
       linger: 1.4,

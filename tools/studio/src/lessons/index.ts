@@ -1,3 +1,5 @@
+import type { LessonId } from '@cpr/content/lessons';
+import type { Production } from '../productions';
 import { aed } from './aed';
 import { calling } from './calling';
 import { children } from './children';
@@ -7,8 +9,6 @@ import { lessonProduction } from './production';
 import { rescue } from './rescue';
 import { special } from './special';
 import { spotting } from './spotting';
-import type { LessonId } from '@cpr/content/lessons';
-import type { Production } from '../productions';
 
 export const lessonProductions: Record<LessonId, Production> = {
   spotting: lessonProduction('spotting', spotting),

@@ -1,9 +1,9 @@
+import { statSync } from 'node:fs';
+import { join } from 'node:path';
 import { appMessages } from '@cpr/content/app-messages';
 import { lessons } from '@cpr/content/lessons';
 import { sources } from '@cpr/content/sources';
 import { createTranslator } from '@cpr/content/translator';
-import { statSync } from 'node:fs';
-import { join } from 'node:path';
 import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
 import { decodeSound, SAMPLE_RATE } from '../render/ffmpeg';

@@ -1,15 +1,16 @@
+import { readFileSync, statSync, writeFileSync } from 'node:fs';
+import { join } from 'node:path';
 import { appMessages } from '@cpr/content/app-messages';
 import { beatSeconds } from '@cpr/content/guideline';
 import type { LessonId, LessonTiming } from '@cpr/content/lessons';
 import type { MessageKey } from '@cpr/content/translator';
-import { readFileSync, statSync, writeFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { format, resolveConfig } from 'prettier';
 import { filmSeconds, frameAt, type Film, type Shot } from '../film/shot';
 import type { Production } from '../productions';
-import { encode, rasterise } from '../render/encode';
+import { encode } from '../render/encode';
 import { SAMPLE_RATE } from '../render/ffmpeg';
 import { contentFolder, mediaFolder } from '../render/folders';
+import { rasterise } from '../render/rasterise';
 import { mixSoundtrack } from '../render/soundtrack';
 import { speak } from '../render/voice';
 

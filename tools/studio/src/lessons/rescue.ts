@@ -1,13 +1,15 @@
-import { gasping } from '../film/breathing';
 import { dispatcherInset, talking } from '../film/dispatcher';
-import { drawRescue, stands, turning, views } from '../film/rescue';
-import { fromCentre, pictograms } from '../film/technique';
-import { view } from '../kit/camera';
+import { gasping } from '../film/gasping';
+import { drawRescue } from '../film/rescue';
+import { pictograms, threeSteps } from '../film/signs';
+import { views } from '../film/views';
+import { fromCentre, view } from '../kit/camera';
 import { ease } from '../kit/curves';
+import { stands, turning } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
 import { feeling, lookingAt, phoning } from '../kit/people/gestures';
 import { mark } from '../kit/people/poses';
-import { hawkerCentre } from '../kit/places';
+import { hawkerCentre } from '../kit/places/hawker-centre';
 import {
   aedArrives,
   analysing,
@@ -17,18 +19,17 @@ import {
   resume,
   shock,
   type AedRescue,
-} from './aed-steps';
+} from './shared/aed-steps';
 import {
   ARRIVAL,
   checkForDanger,
   collapse,
-  order,
+  givingOrder,
   sendForAed,
   startCpr,
   tapShoulders,
   watchChest,
-} from './first-steps';
-import { threeSteps } from './signs';
+} from './shared/first-steps';
 import type { Storyboard } from './storyboard';
 
 const team: AedRescue = {
@@ -69,7 +70,7 @@ export const rescue: Storyboard<'rescue'> = {
       view: views.room,
       linger: 0.6,
       draw: (camera, { time }) =>
-        order(
+        givingOrder(
           camera,
           team,
           time,
@@ -93,7 +94,7 @@ export const rescue: Storyboard<'rescue'> = {
     analyse: analysing(team),
     shock: shock(team, 4.2),
     resume: resume(team),
-    crew: crewArrives(team, true),
+    crew: crewArrives(team, 'pads on'),
     summary: {
       view: view([-14, 74, -10], 190, -10, 14),
       beat: true,

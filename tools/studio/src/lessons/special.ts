@@ -1,25 +1,29 @@
 import { mdiContentCut, mdiWeatherWindy } from '@mdi/js';
 import { dispatcherInset } from '../film/dispatcher';
-import { drawRescue, lies, views, type Rescue } from '../film/rescue';
-import { pulse } from '../film/shot';
-import { fromCentre } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
+import { cpr, drawRescue, type Rescue } from '../film/rescue';
+import { views } from '../film/views';
+import { pulse } from '../kit/beat';
+import { fromCentre, view, type Camera } from '../kit/camera';
 import { ease, mix } from '../kit/curves';
-import { oval, roundedBox, smooth, type Marker, type Spot } from '../kit/marks';
+import type { Marker } from '../kit/marker';
+import { oval, roundedBox, smooth, type Spot } from '../kit/outlines';
 import { highlight, pop, sign, verdict } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
+import { lies } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawReachingArm } from '../kit/people/figure';
 import { arm } from '../kit/people/gestures';
 import { grips } from '../kit/people/pose';
-import { flat, poolside, voidDeck } from '../kit/places';
-import { drawPad, PAD_SPOTS } from '../kit/props/aed';
-import { plain } from '../kit/settings';
+import { flat } from '../kit/places/flat';
+import { poolside } from '../kit/places/outdoors';
+import { plain } from '../kit/places/setting';
+import { voidDeck } from '../kit/places/void-deck';
+import { bothPads, drawPad, PAD_SPOTS } from '../kit/props/pads';
 import { faded } from '../kit/svg';
 import { add, DOWN } from '../kit/vector';
-import { cprWithPads } from './aed-steps';
-import { givingBreaths } from './breaths';
-import { awayAt, bothPads, carried, chestViews, closeUp, handAt, stickingPad } from './hands-on';
+import { cprWithPads } from './shared/aed-steps';
+import { givingBreaths } from './shared/breaths';
+import { awayAt, carried, chestViews, closeUp, handAt, stickingPad } from './shared/close-ups';
 import type { Storyboard } from './storyboard';
 
 const helper = cast.malayMan;
@@ -103,12 +107,7 @@ const ring = (camera: Camera, chest: Marker, spot: Spot, time: number) =>
 export const special: Storyboard<'special'> = {
   thumbnail: ['dry', 1.3],
   shots: {
-    woman: {
-      view: views.pair,
-      beat: true,
-      linger: 0.8,
-      draw: (camera, { push }) => drawRescue(camera, woman, push),
-    },
+    woman: { ...cpr(woman, views.pair), linger: 0.8 },
     uncover: {
       view: chestViews.whole,
       draw: (camera, { time }) => closeUp(camera, plain, womanOpen(ease(time, 1.6, 3))),
@@ -137,13 +136,11 @@ export const special: Storyboard<'special'> = {
             .join(''),
         ) + sign(fromCentre(camera, 270, -160), mdiContentCut, colours.ink, 1.6 * pop(time, 1.4)),
     },
-    pregnant: {
-      view: view([-14, 54, -10], 146, -6, 9),
-      beat: true,
-      draw: (camera, { time, push }) =>
-        drawRescue(camera, { setting: flat, rescuer: helper, casualty: expecting, bared: 0 }, push) +
-        dispatcherInset(fromCentre(camera, -290, -180), 130, time, 3.8),
-    },
+    pregnant: cpr(
+      { setting: flat, rescuer: helper, casualty: expecting, bared: 0 },
+      view([-14, 54, -10], 146, -6, 9),
+      (camera, { time }) => dispatcherInset(fromCentre(camera, -290, -180), 130, time, 3.8),
+    ),
     wet: {
       view: view([-10, 56, -10], 170, 14, 24),
       beat: true,
@@ -209,14 +206,14 @@ export const special: Storyboard<'special'> = {
           const wrong = faded(
             0.8 - ease(time, 1.7, 2),
             drawPad(camera, chest, LUMP) +
-              verdict(camera.project(chest.point(LUMP)), false, 1.8 * pop(time, 0.5)),
+              verdict(camera.project(chest.point(LUMP)), 'wrong', 1.8 * pop(time, 0.5)),
           );
           return (
             lump(chest) +
             wrong +
             faded(ease(time, 1.9, 2.2), bothPads(camera)(chest)) +
             measuring +
-            verdict(fromCentre(camera, -250, -190), true, 1.8 * pop(time, 3.4))
+            verdict(fromCentre(camera, -250, -190), 'right', 1.8 * pop(time, 3.4))
           );
         }),
     },

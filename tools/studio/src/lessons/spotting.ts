@@ -1,20 +1,24 @@
 import { guideline } from '@cpr/content/guideline';
 import { mdiCity, mdiHeartPulse, mdiHelp, mdiHome } from '@mdi/js';
-import { gasping } from '../film/breathing';
-import { drawRescue, kneels, lies, runs, views, type Rescue } from '../film/rescue';
-import { pulse, type Shot } from '../film/shot';
-import { beside, fromCentre, headOf, pictograms } from '../film/technique';
-import { view } from '../kit/camera';
-import { ease, range } from '../kit/curves';
+import { gasping } from '../film/gasping';
+import { cpr, type Rescue } from '../film/rescue';
+import type { Shot } from '../film/shot';
+import { pictograms } from '../film/signs';
+import { views } from '../film/views';
+import { pulse } from '../kit/beat';
+import { beside, fromCentre, view } from '../kit/camera';
+import { ease } from '../kit/curves';
 import { icon } from '../kit/icons';
-import { arrow, judged, pop, speech, verdict } from '../kit/overlays';
+import { arrow, card, graph, judged, pop, speech, verdict } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
+import { headOf, kneels, lies, runs } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { feeling, lookingAt, phoning } from '../kit/people/gestures';
 import { besideChest, eachSide, lying, mark } from '../kit/people/poses';
-import { flat } from '../kit/places';
-import { plain } from '../kit/settings';
+import { flat } from '../kit/places/flat';
+import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
+import { repeated } from '../kit/svg';
 import { add } from '../kit/vector';
 import {
   ARRIVAL,
@@ -26,8 +30,7 @@ import {
   tapShoulders,
   watchChest,
   watching,
-} from './first-steps';
-import { card, trace } from './signs';
+} from './shared/first-steps';
 import type { Storyboard } from './storyboard';
 
 const rescue: Rescue = {
@@ -42,7 +45,7 @@ const grandson: Person = {
   top: { tone: tones.teal, sleeves: 'short' },
 };
 
-const TRACE = { x: 480, y: 110 };
+const GRAPH = { x: 480, y: 110 };
 const breath = (time: number) => pulse(time / 5);
 
 const gaspingFace = (judge: boolean): Shot => ({
@@ -51,14 +54,14 @@ const gaspingFace = (judge: boolean): Shot => ({
   linger: judge ? 0 : 1.6,
   draw: (camera, { time, seconds }) =>
     drawScene(camera, { setting: plain, casualty: lies(rescue.casualty, gasping(time)) }) +
-    trace(
-      TRACE,
+    graph(
+      GRAPH,
       time,
       seconds,
       (moment) => 0.7 * (gasping(moment).expression.mouth - 0.15) ** 3,
       colours.red,
     ) +
-    (judge ? verdict(beside(TRACE, 220, 56), false, 1.4 * pop(time, 0.6)) : ''),
+    (judge ? verdict(beside(GRAPH, 220, 56), 'wrong', 1.4 * pop(time, 0.6)) : ''),
 });
 
 export const spotting: Storyboard<'spotting'> = {
@@ -74,14 +77,14 @@ export const spotting: Storyboard<'spotting'> = {
           return icon(
             index < guideline.arrestsAtHomeInTen ? mdiHome : mdiCity,
             54,
-            atHome ? colours.teal : '#C5D0DD',
+            atHome ? colours.teal : colours.edge,
             at,
           );
         };
         const daughter = runs(rescue.rescuer, mark(210, -62, -90), ARRIVAL, [2, 3.3], time);
         return (
           drawBeforeCpr(camera, rescue, [daughter]) +
-          card(fromCentre(camera, -240, -240), 350, 150, range(10).map(place).join(''), pop(time, 0.2))
+          card(fromCentre(camera, -240, -240), 350, 150, repeated(10, place), pop(time, 0.2))
         );
       },
     },
@@ -119,8 +122,8 @@ export const spotting: Storyboard<'spotting'> = {
             casualty: lies(rescue.casualty, { pressed: -2.4 * breath(time) }),
           }) +
           arrow(beside(top, 0, tail), beside(top, 0, tip)) +
-          trace(TRACE, time, seconds, breath, colours.green) +
-          verdict(beside(TRACE, 220, 56), true, 1.4 * pop(time, 2))
+          graph(GRAPH, time, seconds, breath, colours.green) +
+          verdict(beside(GRAPH, 220, 56), 'right', 1.4 * pop(time, 2))
         );
       },
     },
@@ -152,19 +155,17 @@ export const spotting: Storyboard<'spotting'> = {
         judged(
           fromCentre(camera, -280, -180),
           icon(mdiHeartPulse, 80, colours.ink),
-          false,
+          'wrong',
           1.3 * pop(time, 0.8),
         ),
     },
     start: startCpr(rescue),
     unsure: {
-      view: views.room,
+      ...cpr(rescue, views.room, (camera, { time }) =>
+        judged(fromCentre(camera, -120, -170), icon(mdiHelp, 70, colours.ink), 'right', 1.2 * pop(time, 1)),
+      ),
       glide: true,
-      beat: true,
       linger: 1.6,
-      draw: (camera, { time, push }) =>
-        drawRescue(camera, rescue, push) +
-        judged(fromCentre(camera, -120, -170), icon(mdiHelp, 70, colours.ink), true, 1.2 * pop(time, 1)),
     },
   },
 };

@@ -2,8 +2,8 @@ import { mkdir } from 'node:fs/promises';
 import { join } from 'node:path';
 import sharp from 'sharp';
 import { frameAt, type Film } from '../film/shot';
-import { rasterise } from './encode';
 import { cacheFolder } from './folders';
+import { rasterise } from './rasterise';
 
 const COLUMNS = 6;
 const TILE_WIDTH = 330;

@@ -1,18 +1,16 @@
-import { beatSeconds } from '@cpr/content/guideline';
 import { spawn } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { once } from 'node:events';
 import { mkdir, rename, rm, writeFile } from 'node:fs/promises';
 import { basename, dirname, join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
-import sharp from 'sharp';
+import { beatSeconds } from '@cpr/content/guideline';
 import { filmSeconds, frameAt, type Film } from '../film/shot';
-import { SAMPLE_RATE } from './ffmpeg';
+import { SAMPLE_RATE, words } from './ffmpeg';
 import { cacheFolder } from './folders';
+import { rasterise } from './rasterise';
 
 const MOST_FRAMES_KEPT = 80;
-
-export const rasterise = (svg: string) => sharp(Buffer.from(svg)).removeAlpha();
 
 /** Most frames repeat one from a beat ago, and are not rasterised again. */
 async function* pixels(film: Film, framesPerSecond: number) {
@@ -34,23 +32,22 @@ export async function encode(film: Film, soundtrack: Float32Array, file: string,
   const sound = `${draft}.f32`;
   await Promise.all([cacheFolder, dirname(file)].map((folder) => mkdir(folder, { recursive: true })));
   await writeFile(sound, soundtrack);
-  const options = (text: string) => text.split(' ');
   const ffmpeg = spawn(
     'ffmpeg',
     [
-      ...options(
+      ...words(
         `-v error -y -f rawvideo -pix_fmt rgb24 -s ${film.size.width}x${film.size.height} -r ${framesPerSecond} -i -`,
       ),
-      ...options(`-f f32le -ar ${SAMPLE_RATE} -ac 1 -i`),
+      ...words(`-f f32le -ar ${SAMPLE_RATE} -ac 1 -i`),
       sound,
-      ...options(
+      ...words(
         '-vf scale=out_color_matrix=bt709,format=yuv420p -colorspace bt709 -color_primaries bt709 -color_trc iec61966-2-1',
       ),
       // Level 4 plays on any phone, and has room to refer back to the same pose in the last stroke.
-      ...options(
+      ...words(
         `-c:v libx264 -profile:v high -level 4.0 -tune animation -crf ${quality} -refs ${film.framesPerBeat / 2} -g ${11 * framesPerSecond} -threads 2`,
       ),
-      ...options('-c:a aac -b:a 48k -movflags +faststart -map_metadata -1 -fflags +bitexact'),
+      ...words('-c:a aac -b:a 48k -movflags +faststart -map_metadata -1 -fflags +bitexact'),
       draft,
     ],
     { stdio: ['pipe', 'inherit', 'inherit'] },

@@ -1,6 +1,7 @@
 import { beatSeconds } from '@cpr/content/guideline';
+import { clamp, range } from 'es-toolkit';
 import { filmSeconds, type Effect, type Film } from '../film/shot';
-import { clamp, ease, range } from '../kit/curves';
+import { ease } from '../kit/curves';
 import { SAMPLE_RATE } from './ffmpeg';
 
 export interface Speech {
@@ -21,7 +22,7 @@ const gate = (time: number, from: number, to: number) =>
 const CLICK = synthesise(
   0.09,
   (time) =>
-    clamp(time / 0.0005) *
+    clamp(time / 0.0005, 0, 1) *
     Math.exp(-time / 0.016) *
     (0.62 * tone(CLICK_HERTZ, time) + 0.36 * tone(CLICK_HERTZ / 2, time)),
 );
@@ -65,3 +66,6 @@ export function mixSoundtrack(film: Film, speeches: Speech[], clickLevel: number
   }
   return track;
 }
+
+export const loudest = (samples: Float32Array) =>
+  samples.reduce((most, sample) => Math.max(most, Math.abs(sample)), 0);

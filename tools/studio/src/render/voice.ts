@@ -1,13 +1,13 @@
-import { createTranslator, type MessageKey } from '@cpr/content/translator';
-import { appMessages } from '@cpr/content/app-messages';
-import { guideline } from '@cpr/content/guideline';
 import { execFileSync } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { existsSync, mkdirSync } from 'node:fs';
 import { join } from 'node:path';
+import { appMessages } from '@cpr/content/app-messages';
+import { guideline } from '@cpr/content/guideline';
+import { createTranslator, type MessageKey } from '@cpr/content/translator';
 import { decodeSound } from './ffmpeg';
 import { cacheFolder } from './folders';
-import { CLICK_HERTZ } from './soundtrack';
+import { CLICK_HERTZ, loudest } from './soundtrack';
 
 const { t } = createTranslator(appMessages);
 
@@ -61,6 +61,6 @@ export function speak(caption: MessageKey): Float32Array {
     execFileSync('text2wave', ['-eval', `(begin ${VOICE})`, '-o', file], { input: text });
   }
   const samples = decodeSound(file, `${TRIM_SILENCE},${TRIM_SILENCE},${POLISH},${ROOM_FOR_CLICK}`);
-  const peak = samples.reduce((most, sample) => Math.max(most, Math.abs(sample)), 0);
+  const peak = loudest(samples);
   return samples.map((sample) => sample / peak);
 }

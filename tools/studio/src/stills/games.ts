@@ -1,19 +1,19 @@
 import { mdiHelp, mdiMetronome, mdiSwapHorizontalBold } from '@mdi/js';
-import { drawRescue, stands, type Rescue } from '../film/rescue';
-import { fromCentre, headOf, pictograms } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
-import { arrow, disc, sign, soundWaves, thought } from '../kit/overlays';
+import { drawRescue, type Rescue } from '../film/rescue';
+import { pictograms } from '../film/signs';
+import { fromCentre, view, type Camera } from '../kit/camera';
 import { icon } from '../kit/icons';
+import { arrow, disc, sign, soundWaves, thought } from '../kit/overlays';
 import { colours } from '../kit/palette';
+import { headOf, stands } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
-import { feeling, lookingAt } from '../kit/people/gestures';
+import { feeling, handToFace, lookingAt } from '../kit/people/gestures';
 import { mark } from '../kit/people/poses';
-import { plain } from '../kit/settings';
+import { plain, wash } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
 import { clipped, moved, rectangle } from '../kit/svg';
-import { handToFace } from './acting';
 import { steps } from './steps';
-import { still, wash, wide, type Still } from './still';
+import { still, wide, type Still } from './still';
 
 const rescue: Rescue = {
   setting: plain,
@@ -22,7 +22,7 @@ const rescue: Rescue = {
   bared: 0.7,
 };
 
-const stroke = (push: number) =>
+const compression = (push: number) =>
   still({ width: 720, height: 540 }, view([6, 27, 0], 70, 2, 25), (camera) =>
     drawRescue(camera, { ...rescue, rescuer: cast.malayMan }, push),
   );
@@ -42,10 +42,10 @@ const dealt = (camera: Camera, step: Still, x: number, tilt: number) =>
   );
 
 export const games = {
-  'rhythm-0': stroke(0),
-  'rhythm-1': stroke(1 / 3),
-  'rhythm-2': stroke(2 / 3),
-  'rhythm-3': stroke(1),
+  'rhythm-0': compression(0),
+  'rhythm-1': compression(1 / 3),
+  'rhythm-2': compression(2 / 3),
+  'rhythm-3': compression(1),
   'game-rhythm': wide(view([-26, 52, -6], 160, -10, 12), (camera) => {
     const metronome = fromCentre(camera, -220, -70);
     return (

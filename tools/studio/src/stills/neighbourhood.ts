@@ -1,21 +1,20 @@
 import { mdiHeartPulse } from '@mdi/js';
-import { stands } from '../film/rescue';
-import { fromCentre } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
+import { fromCentre, view, type Camera } from '../kit/camera';
 import { aedSign, icon } from '../kit/icons';
-import { oval, roundedBox } from '../kit/marks';
-import { dashed, inset } from '../kit/overlays';
+import { floorMarker, planeMarker } from '../kit/marker';
+import { box, oval, roundedBox } from '../kit/outlines';
+import { dashed, inset, pin } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
+import { stands } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawFigure } from '../kit/people/figure';
 import { mark } from '../kit/people/poses';
-import { pale } from '../kit/settings';
-import { block, box, planeMarker, standingAt } from '../kit/solids';
-import { circle } from '../kit/svg';
-import { rainTree } from './outdoors';
-import { floorOf, row, SKY } from './places';
-import { pin } from './props';
-import { wash, wide } from './still';
+import { pale, rainTree } from '../kit/places/scenery';
+import { wash } from '../kit/places/setting';
+import { block } from '../kit/solids';
+import { circle, repeated } from '../kit/svg';
+import { standingAt } from '../kit/vector';
+import { wide } from './still';
 
 // Estates seen from afar, built at the size of a model.
 
@@ -23,9 +22,9 @@ const ACCENTS = ['#EE8B72', '#5FB0AE', '#F0B848', '#7FA7D8'];
 const STOREY = 7;
 
 /** A block of flats on its void deck. */
-function flats(camera: Camera, x: number, z: number, storeys: number, paint: number): string {
+function flats(camera: Camera, x: number, z: number, storeys: number, accentIndex: number): string {
   const height = (storeys + 2) * STOREY;
-  const accent = ACCENTS[paint % ACCENTS.length] ?? colours.white;
+  const accent = ACCENTS[accentIndex % ACCENTS.length] ?? colours.white;
   const face = planeMarker(camera, standingAt([x, 0, z]), 13);
   const windows = (floor: number) =>
     [-21, -11, 11, 21]
@@ -34,7 +33,7 @@ function flats(camera: Camera, x: number, z: number, storeys: number, paint: num
   return (
     block(camera, [x, 0, z], [56, height, 26], pale('#FFFDF8', '#DDD8CC')) +
     face.patch(box([0, height / 2], 4, height / 2), accent) +
-    row(storeys, windows) +
+    repeated(storeys, windows) +
     [-21, -11, 11, 21].map((across) => face.patch(box([across, 4], 3.6, 4), '#76849A')).join('') +
     block(camera, [x, height, z], [58, 2.5, 28], pale(accent, '#E9E6DE'))
   );
@@ -54,12 +53,12 @@ const TOWN = [
 ] as const;
 
 export const newTown = wide(view([0, 66, 0], 190, -10, 8), (camera) => {
-  const floor = floorOf(camera);
+  const floor = floorMarker(camera);
   const aed = aedSign(54, colours.white, colours.green);
   return (
-    wash(SKY)(camera) +
+    wash(colours.sky)(camera) +
     floor.patch(box([0, 0], 420, 240), '#B5DAA6') +
-    row(17, (index) => tree(camera, index * 34 - 260, -150, 0.3 + (index % 3) * 0.04)) +
+    repeated(17, (index) => tree(camera, index * 34 - 260, -150, 0.3 + (index % 3) * 0.04)) +
     floor.patch(box([0, -56], 420, 11), '#EFEAE0') +
     TOWN.map(([x, z, storeys], index) => flats(camera, x, z, storeys, index)).join('') +
     [-150, -48, 50, 150].map((x) => tree(camera, x, 34)).join('') +
@@ -82,9 +81,9 @@ const NEARBY = [
 
 /** An alert on a map, and the people near enough to get it. */
 export const volunteerMap = wide(view([0, 0, 0], 330, 24, 48), (camera) => {
-  const floor = floorOf(camera);
+  const floor = floorMarker(camera);
   const plots = (draw: (x: number, z: number, index: number) => string) =>
-    row(48, (index) => draw((index % 8) * 110 - 385, Math.floor(index / 8) * 110 - 275, index));
+    repeated(48, (index) => draw((index % 8) * 110 - 385, Math.floor(index / 8) * 110 - 275, index));
   const alert = fromCentre(camera, 0, 0);
   return (
     wash(colours.white)(camera) +

@@ -8,30 +8,34 @@ import {
   mdiStethoscope,
   mdiTrendingUp,
 } from '@mdi/js';
-import { actor, stands } from '../film/rescue';
-import { beside, fromCentre, headOf } from '../film/technique';
-import { createCamera, view, type Camera, type View } from '../kit/camera';
+import { beside, createCamera, fromCentre, view, type Camera, type View } from '../kit/camera';
 import { aedSign, icon } from '../kit/icons';
-import { roundedBox } from '../kit/marks';
+import { printed } from '../kit/marker';
+import { box, roundedBox } from '../kit/outlines';
 import { sign } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
+import { actor, headOf, sprints, stands } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawFigure, type Actor } from '../kit/people/figure';
 import { arm, carryingAed, feeling, phoning, waving } from '../kit/people/gestures';
-import { besideChest, compressing, mark, pressPoint, running, sitting } from '../kit/people/poses';
 import { grips, type Side } from '../kit/people/pose';
-import { CABINET_POINT, callCentre, flat, voidDeck } from '../kit/places';
-import { drawAed, drawCabinet } from '../kit/props/aed';
-import { pale, plant, room, type Setting } from '../kit/settings';
-import { block, box, printed, standingAt } from '../kit/solids';
+import { besideChest, compressing, mark, pressPoint, running, sitting } from '../kit/people/poses';
+import { callCentre } from '../kit/places/call-centre';
+import { flat } from '../kit/places/flat';
+import { park, street } from '../kit/places/outdoors';
+import { pale } from '../kit/places/scenery';
+import type { Setting } from '../kit/places/setting';
+import { classroom, hall } from '../kit/places/training-rooms';
+import { CABINET_POINT, voidDeck } from '../kit/places/void-deck';
+import { drawCabinet } from '../kit/props/aed';
+import { drawManikin, manikin, vestedManikin } from '../kit/props/manikin';
+import { drawVan } from '../kit/props/van';
+import { drawWheelchair } from '../kit/props/wheelchair';
+import { block } from '../kit/solids';
 import { drawScene } from '../kit/stage';
 import { clipped, moved, rectangle } from '../kit/svg';
 import { add, DOWN } from '../kit/vector';
-import { sprints } from './acting';
 import { newTown, volunteerMap } from './neighbourhood';
-import { park, street } from './outdoors';
-import { hall } from './places';
-import { drawManikin, drawVan, drawWheelchair, manikin, vestedManikin } from './props';
 import { wide } from './still';
 
 // A list shows only the middle 720 pixels.
@@ -41,10 +45,7 @@ const nurse: Person = {
   hair: { style: 'tudung', tone: tones.white },
   top: { tone: tones.teal, sleeves: 'long' },
 };
-const classroom = room(
-  { floor: '#DCE3EC', joints: '#CFD8E3', tile: 50, wall: '#F5F1E8', skirting: '#BFD6DC', skirtingHeight: 10 },
-  (camera) => plant(camera, [200, 0, -150]) + drawAed(camera, standingAt([-62, 11.4, -40])),
-);
+
 const glad = feeling('glad');
 
 /** Half of a picture, with its own camera. */

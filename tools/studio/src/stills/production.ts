@@ -1,7 +1,7 @@
 import { mkdir } from 'node:fs/promises';
 import { join } from 'node:path';
-import { rasterise } from '../render/encode';
 import { mediaFolder } from '../render/folders';
+import { rasterise } from '../render/rasterise';
 import { renderAppIcons } from './app-icons';
 import { games } from './games';
 import { news } from './news';

@@ -1,17 +1,20 @@
-import { actor, kneels, lies, stands } from '../film/rescue';
 import { view } from '../kit/camera';
-import { roundedBox } from '../kit/marks';
+import { floorMarker } from '../kit/marker';
+import { roundedBox } from '../kit/outlines';
 import { skins, tones } from '../kit/palette';
+import { actor, kneels, lies, sprints, stands } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import type { Actor } from '../kit/people/figure';
-import { feeling, handOnChest, lookingAt } from '../kit/people/gestures';
+import { feeling, handOnChest, handToFace, lookingAt, reachingFor } from '../kit/people/gestures';
 import { mark, sitting, type Mark } from '../kit/people/poses';
-import { flat, hawkerCentre, hawkerTable } from '../kit/places';
-import type { Setting } from '../kit/settings';
+import { flat } from '../kit/places/flat';
+import { hawkerCentre, hawkerTable } from '../kit/places/hawker-centre';
+import { mrtPlatform } from '../kit/places/mrt-platform';
+import { office } from '../kit/places/office';
+import { footballPitch, swimmingPool } from '../kit/places/outdoors';
+import type { Setting } from '../kit/places/setting';
+import { residentsCorner } from '../kit/places/void-deck';
 import { drawScene } from '../kit/stage';
-import { handToFace, reachingFor, sprints } from './acting';
-import { footballPitch, swimmingPool } from './outdoors';
-import { floorOf, mrtPlatform, office, residentsCorner } from './places';
 import { wide } from './still';
 
 // Each heads many questions, so nobody in it has begun to help.
@@ -80,7 +83,7 @@ const inKit = (person: Person, shirt: Person['top']['tone']): Person => ({
 });
 
 const playMat: Setting = (camera) =>
-  flat(camera) + floorOf(camera).patch(roundedBox([-8, 0], 52, 32, 12), '#9FCFCB', '#83B8B4');
+  flat(camera) + floorMarker(camera).patch(roundedBox([-8, 0], 52, 32, 12), '#9FCFCB', '#83B8B4');
 
 const swimmer: Person = { ...inKit(cast.malayMan, tones.blue), shoes: undefined };
 const bather: Person = { ...inKit(cast.indianWoman, tones.coral), shoes: undefined };

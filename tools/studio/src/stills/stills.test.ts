@@ -1,8 +1,8 @@
+import { readdirSync, statSync } from 'node:fs';
+import { join } from 'node:path';
 import { shippedArticles } from '@cpr/content/articles';
 import { serviceMessages } from '@cpr/content/service-messages';
 import { createTranslator } from '@cpr/content/translator';
-import { readdirSync, statSync } from 'node:fs';
-import { join } from 'node:path';
 import { expect, it } from 'vitest';
 import { mediaFolder } from '../render/folders';
 import { stills } from './production';

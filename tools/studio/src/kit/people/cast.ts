@@ -27,7 +27,7 @@ export interface Person {
   bottom: { tone: Tone; legs: 'long' | 'short' | 'nappy' };
   /** Barefoot without them. */
   shoes?: Tone;
-  lashes?: boolean;
+  feminine?: boolean;
   glasses?: boolean;
   moustache?: boolean;
 }
@@ -61,7 +61,7 @@ export const cast = {
     top: { tone: tones.plum, sleeves: 'long' },
     bottom: { tone: tones.navy, legs: 'long' },
     shoes: tones.white,
-    lashes: true,
+    feminine: true,
   },
   chineseWoman: {
     age: 'adult',
@@ -71,7 +71,7 @@ export const cast = {
     top: { tone: tones.mustard, sleeves: 'short' },
     bottom: { tone: tones.blue, legs: 'long' },
     shoes: tones.white,
-    lashes: true,
+    feminine: true,
   },
   chineseGrandfather: {
     age: 'senior',
@@ -90,7 +90,7 @@ export const cast = {
     top: { tone: tones.coral, sleeves: 'short', collar: true },
     bottom: { tone: tones.charcoal, legs: 'long' },
     shoes: tones.khaki,
-    lashes: true,
+    feminine: true,
     glasses: true,
   },
   indianMan: {
@@ -111,7 +111,7 @@ export const cast = {
     top: { tone: tones.coral, sleeves: 'short' },
     bottom: { tone: tones.navy, legs: 'long' },
     shoes: tones.white,
-    lashes: true,
+    feminine: true,
   },
   indianGrandfather: {
     age: 'senior',

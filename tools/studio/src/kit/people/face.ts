@@ -1,6 +1,7 @@
+import { clamp } from 'es-toolkit';
 import type { Camera } from '../camera';
-import { clamp } from '../curves';
-import { bothSides, oval, roundedBox, sided, smooth, type Marker, type Spot } from '../marks';
+import type { Marker } from '../marker';
+import { bothSides, oval, roundedBox, sided, smooth, type Spot } from '../outlines';
 import { tones } from '../palette';
 import { polygon, polyline, stroke } from '../svg';
 import { dot, type Frame, type Vec } from '../vector';
@@ -42,11 +43,15 @@ function eye({ face, pen }: Canvas, person: Person, { eyes }: Expression, side: 
     face.patch(sided(side, [...lid, ...lower]), '#FFFFFF') +
     face.patch(oval([side * 3.35, -0.88 + 0.42 * eyes], 0.76, 0.46 + 0.42 * eyes), EYE) +
     face.patch(oval([side * 3.35 - 0.25, -0.3], 0.19), '#FFFFFF') +
-    line(person.lashes ? [...lid, [5.4, -0.2]] : lid, person.lashes ? 0.34 : 0.26)
+    line(person.feminine ? [...lid, [5.4, -0.2]] : lid, person.feminine ? 0.34 : 0.26)
   );
 }
 
-function mouth({ face, pen }: Canvas, { skin, lashes }: Person, { mouth: open, smile }: Expression): string {
+function mouth(
+  { face, pen }: Canvas,
+  { skin, feminine }: Person,
+  { mouth: open, smile }: Expression,
+): string {
   const wide = 2.2 + 0.5 * Math.max(0, smile) - 0.4 * open;
   const corner = -6.8 + 0.55 * smile - 0.5 * open;
   const upper = smooth([
@@ -65,7 +70,7 @@ function mouth({ face, pen }: Canvas, { skin, lashes }: Person, { mouth: open, s
         ],
         skin.shade,
         pen * 0.4,
-      ) + face.line(upper, lashes ? '#A8484E' : skin.line, pen * (lashes ? 0.42 : 0.3))
+      ) + face.line(upper, feminine ? '#A8484E' : skin.line, pen * (feminine ? 0.42 : 0.3))
     );
   }
   const drop = -7.3 - 1.7 * open - 0.3 * Math.max(0, smile);
@@ -84,7 +89,7 @@ export function drawFeatures(face: Marker, pen: number, person: Person, expressi
   const { brows } = expression;
   const browColour =
     hair.style === 'tudung' ? tones.blackHair.fill : age === 'senior' ? tones.greyHair.shade : hair.tone.fill;
-  const browWeight = age === 'infant' ? 0.2 : person.lashes || age === 'child' ? 0.38 : 0.58;
+  const browWeight = age === 'infant' ? 0.2 : person.feminine || age === 'child' ? 0.38 : 0.58;
   const moustache: Spot[] = smooth([
     [0, -5.1],
     [1.8, -5.2],
@@ -95,7 +100,7 @@ export function drawFeatures(face: Marker, pen: number, person: Person, expressi
   return (
     bothSides(
       (side) =>
-        (person.lashes || age === 'infant' || age === 'child'
+        (person.feminine || age === 'infant' || age === 'child'
           ? face.patch(oval([side * 4.5, -3.9], 1.4, 0.95), '#E8606026')
           : '') +
         (age === 'senior'

@@ -1,5 +1,5 @@
 import type { Camera } from '../camera';
-import type { Marker } from '../marks';
+import type { Marker } from '../marker';
 import { drawHeld } from '../props/held';
 import { farToNear, type Layer } from '../svg';
 import { add, dot, subtract, times, unit, type Vec } from '../vector';
@@ -96,7 +96,7 @@ function assemble(camera: Camera, actor: Actor, onSkin: string): Figure {
   const bothLegs = SIDES.map((side) => drawLeg(camera, person, pose, side));
   const legs =
     silhouettes(bothLegs.flatMap(({ parts }) => parts.slice(0, 1))) +
-    seat.svg +
+    seat +
     farToNear(bothLegs.map(({ parts, depth }) => ({ depth, svg: farToNear(parts) })));
 
   const [left, right] = [armLayers(camera, actor, 'left'), armLayers(camera, actor, 'right')];
@@ -120,7 +120,7 @@ function assemble(camera: Camera, actor: Actor, onSkin: string): Figure {
   if (!seenFromFeet) inFront.push({ depth: head.depth + 4 * centimetre, svg: head.svg });
   const back = silhouettes([left.upper, right.upper]) + farToNear(behind);
   const front =
-    (seenFromFeet ? neckAndHead + chest.svg : head.behind + chest.svg + head.neck) +
+    (seenFromFeet ? neckAndHead + chest : head.behind + chest + head.neck) +
     farToNear(inFront) +
     (chestShows ? onSkin : '');
   return { depth: depthOf(0), svg: back + legs + front, legs, aboveLegs: back + front };

@@ -1,10 +1,10 @@
 import { add, DOWN, frame, subtract, times, unit, UP, type Vec } from '../vector';
 import type { Person } from './cast';
-import { handScale } from './hand';
 import {
   armBones,
   expressions,
   grips,
+  handScale,
   headFrame,
   signOf,
   trunkFrame,
@@ -17,8 +17,10 @@ import {
 /** Changes part of a pose, and leaves the rest. */
 export type Gesture = (pose: Pose, person: Person) => Pose;
 
-export const withGestures = (person: Person, pose: Pose, ...gestures: Gesture[]): Pose =>
-  gestures.reduce((current, gesture) => gesture(current, person), pose);
+export const together =
+  (...gestures: Gesture[]): Gesture =>
+  (pose, person) =>
+    gestures.reduce((current, gesture) => gesture(current, person), pose);
 
 export const arm =
   (side: Side, change: Partial<ArmPose>): Gesture =>
@@ -72,18 +74,31 @@ export const phoning =
     })(pose, person);
   };
 
+/** An arm held out towards a target, with the wrist `reach` centimetres from the shoulder. */
+function stretched(pose: Pose, { build }: Person, side: Side, target: Vec, reach: number) {
+  const shoulder = armBones(build, pose, side).root;
+  const fingers = unit(subtract(target, shoulder));
+  return { wrist: add(shoulder, times(fingers, reach * build.limbs)), elbow: DOWN, fingers };
+}
+
 export const pointingAt =
   (side: Side, target: Vec): Gesture =>
-  (pose, person) => {
-    const shoulder = armBones(person.build, pose, side).root;
-    const line = unit(subtract(target, shoulder));
-    const wrist = add(shoulder, times(line, 53 * person.build.limbs));
-    return arm(side, {
-      wrist,
-      elbow: DOWN,
-      fingers: line,
+  (pose, person) =>
+    arm(side, {
+      ...stretched(pose, person, side, target, 53),
       palm: add(DOWN, times(unit(pose.chestFaces), 0.7)),
       grip: grips.pointing,
+    })(pose, person);
+
+export const reachingFor =
+  (side: Side, target: Vec): Gesture =>
+  (pose, person) => {
+    const out = stretched(pose, person, side, target, 50);
+    return arm(side, {
+      ...out,
+      fingers: add(out.fingers, [0, 0.6, 0]),
+      palm: add(DOWN, [0, 0, 0.7]),
+      grip: grips.open,
     })(pose, person);
   };
 
@@ -98,11 +113,21 @@ export const touching =
       grip: grips.flat,
     })(pose, person);
 
+/** The heel of the right hand on a point, with the fingers lifted and pointing across the chest. */
+export const heelOn = (point: Vec) =>
+  arm('right', {
+    wrist: add(point, [0, 2.6, -2]),
+    elbow: [-1, 0, 0],
+    fingers: [0, 0.2, 1],
+    palm: DOWN,
+    grip: { ...grips.flat, spread: 6 },
+  });
+
 /** The index finger's tip on a point, coming from the given direction. */
 export const pressingButton =
   (side: Side, point: Vec, fingers: Vec): Gesture =>
   (pose, person) => {
-    const hand = frame(point, fingers, DOWN, handScale(person));
+    const hand = frame(point, fingers, DOWN, handScale(person.build));
     return arm(side, {
       wrist: hand.point([signOf(side) * 3, -17.4, 0]),
       fingers,
@@ -148,3 +173,18 @@ export const carryingAed = (side: Side) =>
     grip: grips.fist,
     holds: 'aed',
   });
+
+/** A hand before the mouth in shock, or a fist under the chin in thought. */
+export const handToFace =
+  (side: Side, place: 'mouth' | 'chin'): Gesture =>
+  (pose, person) => {
+    const head = headFrame(person.build, pose);
+    const sign = signOf(side);
+    return arm(side, {
+      wrist: head.point(place === 'mouth' ? [sign * 8.5, -21.5, 14] : [sign * 3.5, -22, 11]),
+      elbow: add(DOWN, head.direction([sign * 0.4, 0, 0.2])),
+      fingers: head.direction([-sign * 0.55, 1, -0.05]),
+      palm: head.direction([0, 0, -1]),
+      grip: place === 'mouth' ? grips.relaxed : grips.fist,
+    })(pose, person);
+  };

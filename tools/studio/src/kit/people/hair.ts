@@ -1,6 +1,7 @@
 import type { Camera } from '../camera';
 import { bump, curve, domed } from '../curves';
-import { blob, loft, pathThrough, placed, tube } from '../forms';
+import { blob, loft, placed, tube } from '../forms';
+import { pathThrough } from '../paths';
 import { lining, paint, regionPath, surface, type Form, type Region } from '../surface';
 import { fill } from '../svg';
 import { dot, type Frame } from '../vector';

@@ -1,13 +1,15 @@
 import type { Camera } from '../camera';
 import { domed, ease, item, mix } from '../curves';
-import { loft, pathThrough, placed, tube } from '../forms';
-import { marker, oval } from '../marks';
+import { loft, placed, tube } from '../forms';
+import { marker } from '../marker';
+import { oval } from '../outlines';
 import type { Tone } from '../palette';
+import { pathThrough } from '../paths';
 import { paint, surface } from '../surface';
 import { add, cos, frame, sin, times, type Frame, type Vec } from '../vector';
 import type { Person } from './cast';
 import type { Part } from './limbs';
-import { armBones, signOf, type Grip, type Pose, type Side } from './pose';
+import { armBones, handScale, signOf, type Grip, type Pose, type Side } from './pose';
 
 /** In a hand's own space y runs from the wrist to the fingers, and the palm faces +z. */
 const PALM = loft(
@@ -33,11 +35,9 @@ const FINGERS = [
 /** Fingernails are left out of a hand smaller than this many pixels to the centimetre. */
 const NAIL_SCALE = 7;
 
-export const handScale = ({ build }: Person) => (build.limbs + build.girth) / 2;
-
 export function handFrame(person: Person, pose: Pose, side: Side): Frame {
   const { fingers, palm } = pose.arms[side];
-  return frame(armBones(person.build, pose, side).end, fingers, palm, handScale(person));
+  return frame(armBones(person.build, pose, side).end, fingers, palm, handScale(person.build));
 }
 
 function fingerJoints(grip: Grip, thumbward: number, finger: (typeof FINGERS)[number], index: number): Vec[] {
@@ -102,7 +102,7 @@ export function drawHand(camera: Camera, person: Person, pose: Pose, side: Side)
   const hand = handFrame(person, pose, side);
   const { grip } = pose.arms[side];
   const thumbward = -signOf(side);
-  const scale = handScale(person);
+  const scale = handScale(person.build);
   const palm = paint(camera, surface(camera, placed(hand, PALM), -2.4, 10.4), person.skin, {
     outline: (along) => along > 2.4 && along < 8,
     shade: (along) => mix(-0.4, 0.15, ease(along, -1, 2) - ease(along, 7.5, 10)),

@@ -1,10 +1,12 @@
+import { clamp } from 'es-toolkit';
 import type { Camera } from '../camera';
-import { clamp, domed, ease, mix } from '../curves';
-import { blob, loft, pathThrough, placed, tube, type Section } from '../forms';
-import { marker } from '../marks';
-import { paint, surface } from '../surface';
+import { domed, ease, mix } from '../curves';
+import { blob, loft, placed, tube, type Section } from '../forms';
+import { marker } from '../marker';
 import { tones } from '../palette';
-import { circle, polyline, stroke } from '../svg';
+import { lineThrough, pathThrough } from '../paths';
+import { paint, surface } from '../surface';
+import { circle, stroke } from '../svg';
 import { dot, frame, type Frame, type Vec } from '../vector';
 import type { Person } from './cast';
 import { drawFeatures, drawGlasses } from './face';
@@ -40,8 +42,8 @@ const NOSE = loft(
   0.5,
 );
 
-function drawNose(camera: Camera, head: Frame, { skin, age, lashes, build }: Person) {
-  const size = age === 'infant' ? 0.66 : age === 'child' || lashes ? 0.84 : 1;
+function drawNose(camera: Camera, head: Frame, { skin, age, feminine, build }: Person) {
+  const size = age === 'infant' ? 0.66 : age === 'child' || feminine ? 0.84 : 1;
   const own = frame(
     head.point([0, -4.2 * (1 - size), 8.7 * (1 - size)]),
     head.up,
@@ -54,13 +56,8 @@ function drawNose(camera: Camera, head: Frame, { skin, age, lashes, build }: Per
   });
   const turn = dot(head.left, camera.towards);
   const ahead = dot(head.forward, camera.towards);
-  const trace = (points: Vec[]) => {
-    const path = pathThrough(points.map(own.point));
-    const line = Array.from({ length: 13 }, (_, step) =>
-      camera.project(path((step / 12) * (points.length - 1))),
-    );
-    return stroke(polyline(line), skin.line, camera.lineWidth * 0.85);
-  };
+  const trace = (points: Vec[]) =>
+    stroke(lineThrough(camera, points.map(own.point), 12), skin.line, camera.lineWidth * 0.85);
   // Head on, a nose is its underside; turned, it is the ridge and the near nostril.
   const near = Math.sign(turn);
   const lines =
@@ -79,7 +76,7 @@ function drawNose(camera: Camera, head: Frame, { skin, age, lashes, build }: Per
   return { silhouette: nose.silhouette, svg: ahead > -0.15 ? nose.svg + lines : '', behind: nose.svg };
 }
 
-function drawEar(camera: Camera, head: Frame, { skin, build, lashes }: Person, side: number) {
+function drawEar(camera: Camera, head: Frame, { skin, build, feminine }: Person, side: number) {
   const own = frame(
     head.point([7.7 * side, -1.6, -0.6]),
     head.direction([0, 1, -0.15]),
@@ -98,7 +95,9 @@ function drawEar(camera: Camera, head: Frame, { skin, build, lashes }: Person, s
     0.6,
   );
   const stud = own.point([0, -2.3, 0.5]);
-  const earring = lashes ? circle(camera.project(stud), 0.6 * camera.scaleAt(stud), tones.mustard.fill) : '';
+  const earring = feminine
+    ? circle(camera.project(stud), 0.6 * camera.scaleAt(stud), tones.mustard.fill)
+    : '';
   return {
     near: dot(head.left, camera.towards) * side > 0.3,
     svg: paint(camera, surface(camera, form, -1, 1), skin, { shade: () => 0 }).svg + fold + earring,
@@ -124,7 +123,7 @@ export function drawHead(camera: Camera, person: Person, pose: Pose) {
   const { age, build, skin } = person;
   const head = headFrame(build, pose);
   const { form, chin } =
-    SKULLS[age === 'infant' || age === 'child' ? 'round' : person.lashes ? 'soft' : 'firm'];
+    SKULLS[age === 'infant' || age === 'child' ? 'round' : person.feminine ? 'soft' : 'firm'];
   const shape = placed(head, form);
   const face = marker(camera, ([x, y]) => {
     const [halfWidth] = form(y)(90);

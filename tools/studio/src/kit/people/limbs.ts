@@ -1,7 +1,8 @@
 import type { Camera } from '../camera';
 import { curve, domed, ease, mix } from '../curves';
-import { jointedPath, loft, placed, tube } from '../forms';
+import { loft, placed, tube } from '../forms';
 import type { Tone } from '../palette';
+import { jointedPath } from '../paths';
 import { paint, surface, type Painted } from '../surface';
 import type { Layer } from '../svg';
 import { between, cross, frame, subtract, unit } from '../vector';

@@ -150,3 +150,5 @@ export function legBones(build: Build, pose: Pose, side: Side): Bones {
   const { ankle, knee } = pose.legs[side];
   return bones(hip, ankle, BODY.thigh * build.limbs, BODY.shin * build.limbs, knee);
 }
+
+export const handScale = (build: Build) => (build.limbs + build.girth) / 2;

@@ -2,6 +2,7 @@ import { mix } from '../curves';
 import {
   add,
   cos,
+  degrees,
   DOWN,
   frame,
   middleJoint,
@@ -14,7 +15,7 @@ import {
   type Vec,
 } from '../vector';
 import type { Person } from './cast';
-import { BODY, expressions, grips, signOf, type ArmPose, type Pose, type Side } from './pose';
+import { BODY, expressions, grips, handScale, signOf, type ArmPose, type Pose, type Side } from './pose';
 
 /** A place on the floor. Heading 0 faces the audience, and 90 faces right. */
 export interface Mark {
@@ -157,11 +158,11 @@ export function sitting(person: Person, where: Mark, seatHeight = 44): Pose {
 
 /**
  * On their back, head to the right and left side to the audience, with the place to push above the origin.
- * `armsOut` is in degrees from the body, and `level` the height of what they lie on.
+ * `armsOut` is in degrees from the body.
  */
-export function lying(person: Person, armsOut = 7, level = 0): Pose {
+export function lying(person: Person, armsOut = 7): Pose {
   const { trunk, limbs, girth, shoulders } = person.build;
-  const hips: Vec = [-BODY.pressHeight * trunk, level + BODY.chestBack * trunk, 0];
+  const hips: Vec = [-BODY.pressHeight * trunk, BODY.chestBack * trunk, 0];
   const baby = person.age === 'infant';
   const arm = 54.6 * limbs * (baby ? 0.93 : 1);
   return {
@@ -177,7 +178,7 @@ export function lying(person: Person, armsOut = 7, level = 0): Pose {
     arms: eachSide((sign) => ({
       wrist: [
         11.5 * trunk - arm * cos(armsOut),
-        level + 3 * girth,
+        3 * girth,
         sign * (17.5 * trunk * shoulders + arm * sin(armsOut)),
       ],
       elbow: [0, -0.3, sign],
@@ -186,19 +187,17 @@ export function lying(person: Person, armsOut = 7, level = 0): Pose {
       grip: { ...grips.relaxed, knuckles: 6, curl: 14, thumbUnder: 8 },
     })),
     legs: eachSide((sign) => ({
-      ankle: [hips[0] - (baby ? 73 : 80.7) * limbs, level + 5.5 * girth, sign * (baby ? 7 : 12 * trunk)],
+      ankle: [hips[0] - (baby ? 73 : 80.7) * limbs, 5.5 * girth, sign * (baby ? 7 : 12 * trunk)],
       knee: [0, 1, sign * (baby ? 1.2 : 0.2)],
       toes: [-0.4, 1, sign * 0.4],
     })),
   };
 }
 
+export const chestDepth = ({ build }: Person) => (BODY.chestFront + BODY.chestBack) * build.trunk;
+
 /** The top of a lying casualty's breastbone, at the place to push. */
-export const pressPoint = ({ build }: Person, pressed = 0, level = 0): Vec => [
-  0,
-  level + (BODY.chestFront + BODY.chestBack) * build.trunk - pressed,
-  0,
-];
+export const pressPoint = (casualty: Person, pressed = 0): Vec => [0, chestDepth(casualty) - pressed, 0];
 
 /** Where a rescuer kneels to reach a lying casualty: behind them, or on the audience's side. */
 export function besideChest({ build }: Person, side: 'far' | 'near' = 'far'): Mark {
@@ -208,9 +207,9 @@ export function besideChest({ build }: Person, side: 'far' | 'near' = 'far'): Ma
 
 /** Kneeling with straight arms, the heel of the right hand on a point and the left hand locked over it. */
 export function compressing(person: Person, where: Mark, heel: Vec): Pose {
-  const { trunk, limbs, girth, shoulders } = person.build;
+  const { trunk, limbs, shoulders } = person.build;
   const floor = floorFrame(where, limbs);
-  const hand = (limbs + girth) / 2;
+  const hand = handScale(person.build);
   const onHeel = (own: Vec) => add(heel, times(floor.direction(own), hand));
   const arm = (BODY.upperArm + BODY.forearm) * limbs;
   const shouldersForward = 2;
@@ -224,7 +223,7 @@ export function compressing(person: Person, where: Mark, heel: Vec): Pose {
     back,
     floor.direction([0, 0.5, -1]),
   );
-  const lean = (Math.acos(unit(subtract(shoulder, hips))[1]) * 180) / Math.PI - 1.5;
+  const lean = degrees(Math.acos(unit(subtract(shoulder, hips))[1])) - 1.5;
   const straight = (sign: number, wrist: Vec, fingers: Vec, grip: ArmPose['grip']): ArmPose => ({
     wrist: onHeel(wrist),
     elbow: floor.direction([sign * 0.4, 0, -1]),

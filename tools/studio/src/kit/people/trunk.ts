@@ -1,9 +1,11 @@
+import { clamp } from 'es-toolkit';
 import type { Camera } from '../camera';
-import { bump, clamp, ease, mix } from '../curves';
+import { bump, ease, mix } from '../curves';
 import { loft, placed, type Section } from '../forms';
-import { bothSides, marker, oval, sided, type Marker, type Spot } from '../marks';
+import { marker, type Marker } from '../marker';
+import { bothSides, oval, sided, type Spot } from '../outlines';
 import { tones } from '../palette';
-import { paint, surface, type Form, type Painted, type Region } from '../surface';
+import { paint, surface, type Form, type Region } from '../surface';
 import { cos } from '../vector';
 import type { Person } from './cast';
 import { BODY, trunkFrame, type Pose } from './pose';
@@ -153,14 +155,9 @@ function collar(cloth: Marker, { top: { tone } }: Person): string {
   );
 }
 
-export interface Trunk {
-  seat: Painted;
-  chest: Painted;
-}
-
-export function drawTrunk(camera: Camera, person: Person, pose: Pose, onSkin = ''): Trunk {
+export function drawTrunk(camera: Camera, person: Person, pose: Pose, onSkin = '') {
   const { skin, top, bottom, build, hair } = person;
-  const seat = paint(camera, surface(camera, trunkForm(person, pose, 0.25), BOTTOM, WAIST), bottom.tone);
+  const seat = paint(camera, surface(camera, trunkForm(person, pose, 0.25), BOTTOM, WAIST), bottom.tone).svg;
   const bare = surface(camera, trunkForm(person, pose), WAIST - 0.3, TOP);
   const body = paint(camera, bare, skin);
   const underneath =
@@ -169,11 +166,11 @@ export function drawTrunk(camera: Camera, person: Person, pose: Pose, onSkin = '
         (build.bust ? paint(camera, bare, tones.slate, { region: bra }).svg : '') +
         onSkin
       : '';
-  if (pose.bared > 1) return { seat, chest: { silhouette: body.silhouette, svg: body.svg + underneath } };
+  if (pose.bared > 1) return { seat, chest: body.svg + underneath };
 
   const loose = trunkForm(person, pose, 0.6);
   const cloth = surface(camera, loose, 1, TOP);
-  const opening = clamp(pose.bared) * 100;
+  const opening = clamp(pose.bared, 0, 1) * 100;
   const shirt = paint(camera, cloth, top.tone, {
     region: ({ along, angle }) => {
       const scoop = top.collar ? 7.6 * Math.max(0, 1 - Math.abs(angle) / 58) ** 2 : 4.2 * bump(angle, 0, 44);
@@ -189,8 +186,5 @@ export function drawTrunk(camera: Camera, person: Person, pose: Pose, onSkin = '
           region: ({ along, angle }) => along - 53.4 + 17 * Math.abs(cos(angle)) ** 4,
         }).svg
       : '';
-  return {
-    seat,
-    chest: { silhouette: shirt.silhouette, svg: body.svg + underneath + shirt.svg + trim + band + drape },
-  };
+  return { seat, chest: body.svg + underneath + shirt.svg + trim + band + drape };
 }

@@ -1,13 +1,13 @@
 import { mdiFlash, mdiPower } from '@mdi/js';
 import type { Camera } from '../camera';
-import { range } from '../curves';
-import { pathThrough } from '../forms';
 import { aedLetters, aedSign, icon } from '../icons';
-import { roundedBox, type Marker, type Spot } from '../marks';
+import { planeMarker, printed } from '../marker';
+import { roundedBox } from '../outlines';
 import { colours, tones } from '../palette';
-import { planeMarker, printed, slab, standingAt } from '../solids';
-import { circle, faded, polyline, rectangle, stroke } from '../svg';
-import { dot, type Frame, type Vec } from '../vector';
+import { lineThrough } from '../paths';
+import { slab } from '../solids';
+import { circle, faded, rectangle, stroke } from '../svg';
+import { dot, standingAt, type Frame, type Vec } from '../vector';
 
 export interface AedLights {
   on?: boolean;
@@ -41,10 +41,8 @@ function controls({ on, shock = 0 }: AedLights): string {
 
 /** Its frame's origin is the middle of its back, with z out of its face. */
 export function drawAed(camera: Camera, where: Frame, lights: AedLights = {}): string {
-  const grip = pathThrough(
-    ([[-6, 10, 4], [-5.4, 14.4, 4], AED_POINTS.handle, [5.4, 14.4, 4], [6, 10, 4]] as const).map(where.point),
-  );
-  const handle = polyline(range(25).map((step) => camera.project(grip(step / 6))));
+  const grip: Vec[] = [[-6, 10, 4], [-5.4, 14.4, 4], AED_POINTS.handle, [5.4, 14.4, 4], [6, 10, 4]];
+  const handle = lineThrough(camera, grip.map(where.point), 24);
   const facing = dot(where.forward, camera.towards) > 0;
   const back = planeMarker(camera, { ...where, point: ([x, y]) => where.point([-x, y, 0]) });
   return (
@@ -68,31 +66,5 @@ export function drawCabinet(camera: Camera, [x, y, z]: Vec, stocked = true): str
     slab(camera, wall, roundedBox([0, 0], 21, 23, 3), 0, 12, tones.white) +
     planeMarker(camera, wall, 12).patch(roundedBox([0, 0], 17.5, 19.5, 2), '#D5E2EC', tones.white.line) +
     (stocked ? drawAed(camera, standingAt([x, y - 4, z + 5])) : '')
-  );
-}
-
-/** Where the pads go on an adult: under the right collarbone, and on the left side below the armpit. */
-export const PAD_SPOTS = { right: [-6.8, 44], left: [17.6, 29] } satisfies Record<string, Spot>;
-
-/** On a small body the chest's marks shrink with it, so a real pad needs a `size` above 1. */
-export function drawPad(camera: Camera, chest: Marker, spot: Spot, size = 1): string {
-  const [wide, tall] = [4.3 * size, 5.7 * size];
-  const inset = roundedBox(spot, wide - 0.8, tall - 0.8, 1.2);
-  return (
-    chest.patch(roundedBox(spot, wide, tall, 1.8), colours.white, tones.slate.shade) +
-    chest.patch(inset, '#DDF3E6', colours.green) +
-    printed(camera, chest, spot, aedSign(5.8 * size, colours.green, colours.white))
-  );
-}
-
-/** The lead from the lower edge of a pad to the device's socket, by way of some points. */
-export function drawLead(camera: Camera, chest: Marker, [x, y]: Spot, socket: Vec, via: Vec[]): string {
-  const start = chest.point([x, y - 5.7]);
-  const slack = chest.point([x + 3, Math.min(y - 9, 24)]);
-  const path = pathThrough([start, slack, ...via, socket]);
-  return stroke(
-    polyline(range(41).map((step) => camera.project(path((step / 40) * (via.length + 2))))),
-    tones.charcoal.fill,
-    camera.lineWidth * 1.5,
   );
 }

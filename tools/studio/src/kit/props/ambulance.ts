@@ -1,8 +1,9 @@
 import type { Camera } from '../camera';
-import { oval, roundedBox, type Spot } from '../marks';
+import { planeMarker } from '../marker';
+import { box, oval, roundedBox, type Spot } from '../outlines';
 import { colours, tones } from '../palette';
-import { box, planeMarker, slab, standingAt } from '../solids';
-import type { Vec } from '../vector';
+import { slab } from '../solids';
+import { standingAt, type Vec } from '../vector';
 
 const BODY: Spot[] = [
   [-200, 26],

@@ -1,5 +1,5 @@
 import type { Camera } from '../camera';
-import { roundedBox } from '../marks';
+import { roundedBox } from '../outlines';
 import { tones } from '../palette';
 import type { ArmPose } from '../people/pose';
 import { slab } from '../solids';

@@ -15,13 +15,14 @@ import {
 import type { Camera, Point } from '../camera';
 import { item } from '../curves';
 import { icon } from '../icons';
-import { roundedBox } from '../marks';
+import { planeMarker, printed } from '../marker';
+import { roundedBox } from '../outlines';
 import { colours, tones } from '../palette';
-import { planeMarker, printed, slab } from '../solids';
-import { circle, rectangle } from '../svg';
+import { slab } from '../solids';
+import { circle, ORIGIN, rectangle } from '../svg';
 import type { Frame } from '../vector';
 
-const IN_A_CALL = circle({ x: 0, y: 0 }, 2.7, colours.red) + icon(mdiPhoneInTalk, 3.4, colours.white);
+const IN_A_CALL = circle(ORIGIN, 2.7, colours.red) + icon(mdiPhoneInTalk, 3.4, colours.white);
 
 /** The screen faces the frame's z. What it shows is in centimetres from its middle. */
 export const drawPhone = (camera: Camera, where: Frame, screen = IN_A_CALL) =>

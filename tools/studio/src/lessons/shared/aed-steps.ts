@@ -1,23 +1,35 @@
 import { guideline } from '@cpr/content/guideline';
 import { mdiFlash, mdiHandBackRightOff } from '@mdi/js';
-import { compresses, drawRescue, kneels, lies, runs, turning, views, type Rescue } from '../film/rescue';
-import type { Moment, Shot } from '../film/shot';
-import { fromCentre, pictograms } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
-import { bump, ease } from '../kit/curves';
-import { oval, type Marker } from '../kit/marks';
-import { disc, pop, sign, soundWaves } from '../kit/overlays';
-import { colours } from '../kit/palette';
-import { cast, type Person } from '../kit/people/cast';
-import type { Actor } from '../kit/people/figure';
-import { feeling, lookingAt, pressingButton, raisedHand, touching } from '../kit/people/gestures';
-import { besideChest, mark } from '../kit/people/poses';
-import { chestMarker } from '../kit/people/trunk';
-import { AED_POINTS, drawAed, drawLead, drawPad, PAD_SPOTS, type AedLights } from '../kit/props/aed';
-import { lyingAt, planeMarker } from '../kit/solids';
-import { drawScene } from '../kit/stage';
-import { faded } from '../kit/svg';
-import { bothPads } from './hands-on';
+import { compresses, drawRescue, type Rescue } from '../../film/rescue';
+import type { Drawing, Shot } from '../../film/shot';
+import { pictograms } from '../../film/signs';
+import { views } from '../../film/views';
+import { beatsIn } from '../../kit/beat';
+import { fromCentre, view, type Camera, type View } from '../../kit/camera';
+import { bump, ease, mix } from '../../kit/curves';
+import { floorMarker, type Marker } from '../../kit/marker';
+import { oval } from '../../kit/outlines';
+import { disc, pop, sign, soundWaves } from '../../kit/overlays';
+import { colours } from '../../kit/palette';
+import { kneels, lies, runs, turning } from '../../kit/people/actors';
+import { cast, type Person } from '../../kit/people/cast';
+import type { Actor } from '../../kit/people/figure';
+import {
+  carryingAed,
+  feeling,
+  lookingAt,
+  pressingButton,
+  raisedHand,
+  touching,
+} from '../../kit/people/gestures';
+import { besideChest, mark } from '../../kit/people/poses';
+import { chestMarker } from '../../kit/people/trunk';
+import { plain } from '../../kit/places/setting';
+import { AED_POINTS, drawAed, type AedLights } from '../../kit/props/aed';
+import { bothPads, drawLead, drawPad, PAD_SPOTS } from '../../kit/props/pads';
+import { drawScene } from '../../kit/stage';
+import { faded } from '../../kit/svg';
+import { cos, frame, lyingAt, sin, UP } from '../../kit/vector';
 
 // The steps with an AED, which several lessons show with different people.
 
@@ -85,11 +97,7 @@ const aedSpeaks = (camera: Camera, time: number) =>
 
 /** A ring on the floor that nobody may be inside. */
 const clearZone = (camera: Camera) =>
-  planeMarker(camera, lyingAt([0, 0, 0])).patch(
-    oval([-40, -2], 104, 46),
-    `${colours.amber}40`,
-    colours.amber,
-  );
+  floorMarker(camera).patch(oval([-40, -2], 104, 46), `${colours.amber}40`, colours.amber);
 
 export const aedArrives = (rescue: AedRescue, others: Actor[] = []): Shot => ({
   view: views.room,
@@ -98,7 +106,14 @@ export const aedArrives = (rescue: AedRescue, others: Actor[] = []): Shot => ({
   draw: (camera, { time, push }) =>
     drawRescue(camera, rescue, push, {
       people: [
-        runs(rescue.operator, mark(-270, -72, 90), mark(-62, -66, 30), [0.5, 2.3], time, true),
+        runs(
+          rescue.operator,
+          mark(-270, -72, 90),
+          mark(-62, -66, 30),
+          [0.5, 2.3],
+          time,
+          carryingAed('right'),
+        ),
         ...others,
       ],
     }),
@@ -193,18 +208,21 @@ export const shock = (rescue: AedRescue, at: number): Shot => ({
   },
 });
 
-export const resume = (
-  rescue: AedRescue,
-  over: (camera: Camera, moment: Moment) => string = () => '',
-  alreadyPushing = false,
-): Shot => ({
+/** CPR goes on with the pads in place, and the operator waits. */
+export const carryOn = (rescue: AedRescue, from: View, over: Drawing): Shot => ({
+  view: from,
+  glide: true,
+  beat: true,
+  draw: (camera, moment) =>
+    cprWithPads(camera, rescue, moment.push, [operating(rescue)]) + over(camera, moment),
+});
+
+export const resume = (rescue: AedRescue): Shot => ({
   view: teamView,
   beat: true,
-  linger: alreadyPushing ? 0 : 1,
-  draw(camera, moment) {
-    const { time, push } = moment;
-    if (alreadyPushing || time > 0.54)
-      return cprWithPads(camera, rescue, push, [operating(rescue)]) + over(camera, moment);
+  linger: 1,
+  draw(camera, { time, push }) {
+    if (beatsIn(time) >= 1) return cprWithPads(camera, rescue, push, [operating(rescue)]);
     const back = ease(time, 0, 0.5);
     const people = [
       turning(rescuerClear(rescue), compresses(rescue.rescuer, rescue.casualty, 0), back),
@@ -214,15 +232,38 @@ export const resume = (
   },
 });
 
-export const crewArrives = (rescue: Rescue, withPads: boolean): Shot => ({
+export const crewArrives = (rescue: Rescue, pads: 'pads on' | 'no pads'): Shot => ({
   view: views.room,
   beat: true,
   linger: 1,
   draw(camera, { time, push }) {
-    const crew = runs(cast.paramedic, mark(-280, -70, 90), mark(-72, -64, 35), [1.6, 3.2], time, true);
-    const scene = withPads
-      ? cprWithPads(camera, rescue, push, [crew])
-      : drawRescue(camera, rescue, push, { people: [crew] });
+    const crew = runs(
+      cast.paramedic,
+      mark(-280, -70, 90),
+      mark(-72, -64, 35),
+      [1.6, 3.2],
+      time,
+      carryingAed('right'),
+    );
+    const scene =
+      pads === 'pads on'
+        ? cprWithPads(camera, rescue, push, [crew])
+        : drawRescue(camera, rescue, push, { people: [crew] });
     return scene + disc(fromCentre(camera, 300, -220), pictograms.ambulance, 1.15 * pop(time, 1.4));
+  },
+});
+
+/** The device alone, turning to face the camera. */
+export const aedPortrait = (switchesOnAt: number): Shot => ({
+  view: view([0, 14, 0], 46, 0, 10),
+  draw(camera, { time }) {
+    const turn = mix(-50, 14, ease(time, 0, 2));
+    return (
+      plain(camera) +
+      drawAed(camera, frame([-4 * sin(turn), 11.4, -4], UP, [sin(turn), 0, cos(turn)]), {
+        on: time > switchesOnAt,
+        shock: ease(time, 2.6, 3),
+      })
+    );
   },
 });

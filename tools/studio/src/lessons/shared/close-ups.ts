@@ -1,15 +1,15 @@
-import { view, type Camera } from '../kit/camera';
-import { ease } from '../kit/curves';
-import { marker, roundedBox, type Marker, type Spot } from '../kit/marks';
-import { colours } from '../kit/palette';
-import type { Person } from '../kit/people/cast';
-import { drawReachingArm, type Actor } from '../kit/people/figure';
-import { arm, touching } from '../kit/people/gestures';
-import { chestMarker } from '../kit/people/trunk';
-import { drawPad, PAD_SPOTS } from '../kit/props/aed';
-import type { Setting } from '../kit/settings';
-import { drawScene } from '../kit/stage';
-import { add, times, type Vec } from '../kit/vector';
+import { view, type Camera } from '../../kit/camera';
+import { ease } from '../../kit/curves';
+import { marker, type Marker } from '../../kit/marker';
+import type { Spot } from '../../kit/outlines';
+import type { Person } from '../../kit/people/cast';
+import { drawReachingArm, type Actor } from '../../kit/people/figure';
+import { arm, together, touching } from '../../kit/people/gestures';
+import { chestMarker } from '../../kit/people/trunk';
+import type { Setting } from '../../kit/places/setting';
+import { drawPad, padPlace } from '../../kit/props/pads';
+import { drawScene } from '../../kit/stage';
+import { add, times, type Vec } from '../../kit/vector';
 
 // Close-ups of a chest from above, with a helper's hand reaching in.
 
@@ -47,12 +47,12 @@ export function handAt(
 
   const fingers: Vec = [0.35, side > 0 && spot[0] > 12 ? 0.3 : 0, -side];
   const palm = add(chest.point(spot), offsetFor(side, away), times(fingers, holds ? -3 : -9));
-  const touch = touching('right', palm, fingers);
+
   return drawReachingArm(
     camera,
     helper,
     'right',
-    (pose, person) => arm('right', { holds })(touch(pose, person), person),
+    together(touching('right', palm, fingers), arm('right', { holds })),
     [-0.45, 0.35, side],
   );
 }
@@ -71,12 +71,8 @@ export function stickingPad(
   at: number,
 ): string {
   const away = awayAt(time, at, at + 0.5);
-  const place =
-    time < at ? chest.patch(roundedBox(spot, 4.3, 5.7, 1.8), `${colours.green}40`, colours.green) : '';
+  const place = time < at ? padPlace(chest, spot) : '';
   const pad =
     time < at && away >= 1 ? '' : drawPad(camera, carried(camera, chest, spot, time < at ? away : 0), spot);
   return place + pad + handAt(camera, helper, chest, spot, away);
 }
-
-export const bothPads = (camera: Camera) => (chest: Marker) =>
-  drawPad(camera, chest, PAD_SPOTS.right) + drawPad(camera, chest, PAD_SPOTS.left);

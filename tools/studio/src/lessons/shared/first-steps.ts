@@ -1,30 +1,22 @@
 import { mdiHeart, mdiHeartOff, mdiShieldCheck } from '@mdi/js';
-import {
-  actor,
-  compresses,
-  drawRescue,
-  kneels,
-  lies,
-  runs,
-  stands,
-  turning,
-  views,
-  type Rescue,
-} from '../film/rescue';
-import { pulse, type Shot } from '../film/shot';
-import { beside, fromCentre, headOf, pictograms } from '../film/technique';
-import { view, type Camera } from '../kit/camera';
-import { ease, keyframes } from '../kit/curves';
-import { icon } from '../kit/icons';
-import { dashed, disc, inset, pop, sign, speech, stopwatch } from '../kit/overlays';
-import { colours, tones } from '../kit/palette';
-import type { Person } from '../kit/people/cast';
-import { drawFigure, drawReachingArm, type Actor } from '../kit/people/figure';
-import { feeling, handOnChest, lookingAt, pointingAt, touching } from '../kit/people/gestures';
-import { BODY, expressions, headFrame, type Pose, type Side } from '../kit/people/pose';
-import { besideChest, eachSide, lying, mark, pressPoint, type Mark } from '../kit/people/poses';
-import { drawScene, type Scene } from '../kit/stage';
-import { add, type Vec } from '../kit/vector';
+import { compresses, drawRescue, type Rescue } from '../../film/rescue';
+import type { Shot } from '../../film/shot';
+import { pictograms } from '../../film/signs';
+import { views } from '../../film/views';
+import { beatsIn, pulse } from '../../kit/beat';
+import { beside, fromCentre, view, type Camera } from '../../kit/camera';
+import { ease, keyframes } from '../../kit/curves';
+import { icon } from '../../kit/icons';
+import { dashed, disc, inset, pop, sign, speech, stopwatch } from '../../kit/overlays';
+import { colours, tones } from '../../kit/palette';
+import { actor, headOf, kneels, lies, runs, stands, turning } from '../../kit/people/actors';
+import type { Person } from '../../kit/people/cast';
+import { drawFigure, drawReachingArm, type Actor } from '../../kit/people/figure';
+import { feeling, handOnChest, lookingAt, pointingAt, touching } from '../../kit/people/gestures';
+import { BODY, expressions, headFrame, type Pose, type Side } from '../../kit/people/pose';
+import { besideChest, eachSide, lying, mark, pressPoint, type Mark } from '../../kit/people/poses';
+import { drawScene, type Scene } from '../../kit/stage';
+import { add, type Vec } from '../../kit/vector';
 
 // The steps from a collapse to the first push, which several lessons show with different people.
 
@@ -91,7 +83,7 @@ export const collapse = (rescue: Rescue, onlookers: (time: number) => Actor[] = 
 /** Where the rescuer stands before kneeling. */
 export const ARRIVAL = mark(20, -62, -14);
 
-export const checkForDanger = (rescue: Rescue, others: Actor[] = [], from: Mark = ARRIVAL): Shot => ({
+export const checkForDanger = (rescue: Rescue, others: Actor[] = []): Shot => ({
   view: views.room,
   linger: 0.6,
   draw(camera, { time }) {
@@ -104,7 +96,7 @@ export const checkForDanger = (rescue: Rescue, others: Actor[] = [], from: Mark 
       [1.9, [250, 120, 40]],
       [2.4, [0, 20, 0]],
     );
-    const looking = stands(rescue.rescuer, from, feeling('worried'), lookingAt(glance));
+    const looking = stands(rescue.rescuer, ARRIVAL, feeling('worried'), lookingAt(glance));
     const rescuer = turning(looking, watching(rescue, 10), ease(time, 2.5, 3.4));
     return (
       drawBeforeCpr(camera, rescue, [rescuer, ...others]) +
@@ -147,7 +139,7 @@ export const tapShoulders = (rescue: Rescue): Shot => ({
 });
 
 /** The kneeling rescuer points at a helper, and says what to do. */
-export function order(
+export function givingOrder(
   camera: Camera,
   rescue: Rescue,
   time: number,
@@ -177,7 +169,7 @@ export const sendForAed = (rescue: Rescue, runner: Person, others: Actor[] = [])
   linger: 0.8,
   draw(camera, { time }) {
     const from = mark(-112, -66, 30);
-    return order(
+    return givingOrder(
       camera,
       rescue,
       time,
@@ -211,7 +203,7 @@ export const startCpr = (rescue: Rescue): Shot => ({
   beat: true,
   linger: 1,
   draw(camera, { time, push }) {
-    if (time > 0.54) return drawRescue(camera, rescue, push);
+    if (beatsIn(time) >= 1) return drawRescue(camera, rescue, push);
     const ready = compresses(rescue.rescuer, rescue.casualty, 0);
     return drawBeforeCpr(camera, rescue, [turning(watching(rescue, 40), ready, ease(time, 0, 0.5))]);
   },

@@ -1,11 +1,11 @@
 import { mdiElevatorPassenger, mdiMapMarker } from '@mdi/js';
-import { ease, mix, range } from '../kit/curves';
-import { highlight, pop, sign } from '../kit/overlays';
-import { colours } from '../kit/palette';
-import { circle, faded, rectangle } from '../kit/svg';
+import { ease, mix } from '../curves';
+import { highlight, pop, sign } from '../overlays';
+import { colours } from '../palette';
+import { circle, faded, rectangle, repeated } from '../svg';
 
 /** A block of flats, whose block, level and lift are picked out in turn. */
-export function drawAddress(time: number): string {
+export function blockOfFlats(time: number): string {
   const [storeys, level, top, storey] = [9, 3, 110, 56];
   const floor = (index: number) => {
     const y = top + 14 + index * storey;
@@ -32,10 +32,8 @@ export function drawAddress(time: number): string {
     rectangle(760, 240, 170, 430, '#CFE0EA') +
     rectangle(250, top, 460, 560, '#FBF8F1') +
     rectangle(240, top - 12, 480, 16, '#D9A98C', 4) +
-    range(storeys).map(floor).join('') +
-    range(6)
-      .map((bay) => rectangle(266 + (bay < 3 ? bay : bay + 1) * 64, 624, 44, 46, '#C9C5BC'))
-      .join('') +
+    repeated(storeys, floor) +
+    repeated(6, (bay) => rectangle(266 + (bay < 3 ? bay : bay + 1) * 64, 624, 44, 46, '#C9C5BC')) +
     rectangle(452, top - 36, 56, 596, '#D9A98C') +
     rectangle(0, 668, 960, 52, '#C8DCC9') +
     tree(170, 56) +

@@ -1,15 +1,15 @@
-import { kneels, lies, type Rescue } from '../film/rescue';
-import type { Camera } from '../kit/camera';
-import { ease } from '../kit/curves';
-import { arrow } from '../kit/overlays';
-import { beside } from '../film/technique';
-import { colours } from '../kit/palette';
-import { drawFigure } from '../kit/people/figure';
-import { arm, feeling } from '../kit/people/gestures';
-import { BODY, expressions, grips, headFrame, type Pose } from '../kit/people/pose';
-import { besideChest, pressPoint } from '../kit/people/poses';
-import { drawScene } from '../kit/stage';
-import { add, DOWN, middleJoint, subtract, times, unit, type Vec } from '../kit/vector';
+import type { Rescue } from '../../film/rescue';
+import { beside, type Camera } from '../../kit/camera';
+import { ease } from '../../kit/curves';
+import { arrow } from '../../kit/overlays';
+import { colours } from '../../kit/palette';
+import { kneels, lies } from '../../kit/people/actors';
+import { drawFigure } from '../../kit/people/figure';
+import { arm, feeling } from '../../kit/people/gestures';
+import { BODY, expressions, grips, headFrame, type Pose } from '../../kit/people/pose';
+import { besideChest, pressPoint } from '../../kit/people/poses';
+import { drawScene } from '../../kit/stage';
+import { add, DOWN, middleJoint, subtract, times, unit, type Vec } from '../../kit/vector';
 
 /** Two breaths, with the casualty's head tilted back and the chest rising to each. */
 export function givingBreaths(
