@@ -113,6 +113,16 @@ export const sources = {
     publisher: 'savaheart.com',
     url: 'https://savaheart.com/aha-guidelines/pediatric-cpr-child-and-infant',
   },
+  openingAnAirway: {
+    title: 'Opening an Airway in an Adult or Child',
+    publisher: 'MSD Manuals',
+    url: 'https://www.msdmanuals.com/en-in/home/multimedia/figure/opening-an-airway-in-an-adult-or-child',
+  },
+  infantBreaths: {
+    title: 'Resuscitation: Baby (under 12 months)',
+    publisher: 'National First Aid (Australia)',
+    url: 'https://www.nationalfirstaid.com.au/nfa-textbook/inc/html/47.html',
+  },
   resuscitatingChildren: {
     title: 'Resuscitating children',
     publisher: 'Bostock Healthcare',

@@ -10,7 +10,7 @@ import { beside, fromCentre, view, type Camera } from '../kit/camera';
 import { ease, keyframes, mix } from '../kit/curves';
 import { icon } from '../kit/icons';
 import { dashed, disc, highlight, inset, judged, pop, sign, soundWaves, speech } from '../kit/overlays';
-import { colours } from '../kit/palette';
+import { colours, tones } from '../kit/palette';
 import { actor, headOf, lies, runs, stands, turning } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
 import { drawFigure, drawReachingArm } from '../kit/people/figure';
@@ -19,10 +19,10 @@ import { grips } from '../kit/people/pose';
 import { mark } from '../kit/people/poses';
 import { blockOfFlats } from '../kit/places/block-of-flats';
 import { flat } from '../kit/places/flat';
+import { street } from '../kit/places/outdoors';
 import { plain } from '../kit/places/setting';
-import { voidDeck } from '../kit/places/void-deck';
-import { drawAmbulance } from '../kit/props/ambulance';
 import { dialScreen, drawPhone, keyPlace } from '../kit/props/phone';
+import { drawAmbulance } from '../kit/props/van';
 import { drawScene } from '../kit/stage';
 import { ORIGIN } from '../kit/svg';
 import { lyingAt, type Vec } from '../kit/vector';
@@ -184,21 +184,21 @@ export const calling: Storyboard<'calling'> = {
       },
     },
     guide: {
-      view: view([-92, 130, -60], 440, 0, 6),
+      view: view([-86, 112, 0], 450, 0, 5),
       linger: 0.8,
       draw(camera, { time }) {
         const helper = stands(
           cast.malayWoman,
-          mark(90, 0, -24),
+          mark(100, 90, -24),
           feeling('shouting', { mouth: 0.5 }),
           waving('left', 2 * pulse(time / 2) - 1),
         );
         const ambulance = drawAmbulance(
           camera,
-          [mix(-640, -180, ease(time, 0.6, 2.8)), 0, -60],
-          pulse(time) > 0.5,
+          [mix(-720, -150, ease(time, 0.6, 2.8)), 0, 10],
+          pulse(time) > 0.5 ? tones.red : tones.rose,
         );
-        return drawScene(camera, { setting: voidDeck, behind: ambulance, people: [helper] });
+        return drawScene(camera, { setting: street, behind: ambulance, people: [helper] });
       },
     },
     summary: {

@@ -17,22 +17,23 @@ import {
   feeling,
   lookingAt,
   phoning,
+  placing,
   pressingButton,
   raisedHand,
   touching,
   waving,
   type Gesture,
 } from '../kit/people/gestures';
-import { thumbTip } from '../kit/people/hand';
-import { grips, handScale, SIDES, signOf, type Side } from '../kit/people/pose';
+import { tipsOf } from '../kit/people/hand';
+import { grips, SIDES, signOf, type Side } from '../kit/people/pose';
 import { besideChest, chestDepth, mark, pressPoint, sitting } from '../kit/people/poses';
 import { flat } from '../kit/places/flat';
 import { plain } from '../kit/places/setting';
 import { drawPad, PAD_SPOTS } from '../kit/props/pads';
 import { drawScene } from '../kit/stage';
 import { faded, fill, polygon, repeated, stroke } from '../kit/svg';
-import { add, frame, subtract, type Vec } from '../kit/vector';
-import { givingBreaths } from './shared/breaths';
+import { add, type Vec } from '../kit/vector';
+import { breathAt, faceInset, givingBreath } from './shared/breaths';
 import { closeUp } from './shared/close-ups';
 import { drawBeforeCpr, startCpr, tapShoulders, watching } from './shared/first-steps';
 import type { Storyboard } from './storyboard';
@@ -45,6 +46,8 @@ const mother = cast.indianWoman;
 
 const onMat = (camera: Camera) =>
   plain(camera) + floorMarker(camera).patch(roundedBox([-8, 0], 48, 30, 6), '#F7E9C6');
+const childBreaths: Rescue = { ...studio, rescuer: mother };
+const infantBreaths: Rescue = { setting: onMat, rescuer: mother, casualty: infant, bared: 2 };
 const baby = (pressed = 0) => lies(infant, { bared: 2, pressed }, 52);
 
 /** The heel of the right hand alone, with the left steadying the forehead. */
@@ -60,24 +63,16 @@ function oneHanded(camera: Camera, push: number): string {
 }
 
 /** A hand round the infant's chest, with its thumb's tip on the breastbone. */
-const encircling =
-  (side: Side, breastbone: Vec): Gesture =>
-  (pose, person) => {
-    const outward = -signOf(side);
-    const [fingers, palm]: [Vec, Vec] = [
-      [1, -0.7, outward * 0.12],
-      [0, -0.25, -outward],
-    ];
-    const grip = { ...grips.holding, thumbOut: 40, thumbUnder: 62, spread: 1 };
-    const tip = frame([0, 0, 0], fingers, palm, handScale(person.build)).point(thumbTip(grip, side));
-    return arm(side, {
-      wrist: subtract(add(breastbone, [0, 0.8, outward * 0.5]), tip),
-      fingers,
-      palm,
-      grip,
-      elbow: [0, 0, outward],
-    })(pose, person);
-  };
+function encircling(side: Side, breastbone: Vec): Gesture {
+  const outward = -signOf(side);
+  const grip = { ...grips.holding, thumbOut: 40, thumbUnder: 62, spread: 1 };
+  return placing(side, tipsOf(grip, side).thumb, add(breastbone, [0, 0.8, outward * 0.5]), {
+    fingers: [1, -0.7, outward * 0.12],
+    palm: [0, -0.25, -outward],
+    grip,
+    elbow: [0, 0, outward],
+  });
+}
 
 function twoThumbs(camera: Camera, push: number): string {
   const depth = (push * chestDepth(infant)) / 3;
@@ -139,7 +134,7 @@ export const children: Storyboard<'children'> = {
     tapChild: { ...tapShoulders(home), view: view([9, 15, 8], 62, 0, 78, 90), linger: 0.5 },
     tapInfant: {
       view: view([-22, 8, 0], 72, -14, 42),
-      linger: 0.8,
+      linger: 0.5,
       draw(camera, { push }) {
         const sole = add(baby().pose.legs.left.ankle, [-4.4 - 5 * (1 - push), 3, 1]);
         return (
@@ -171,17 +166,17 @@ export const children: Storyboard<'children'> = {
         );
       },
     },
-    start: { ...startCpr(home), view: view([-10, 50, -10], 130, -16, 13), linger: 0.4 },
+    start: { ...startCpr(home), view: view([-10, 50, -10], 130, -16, 13), linger: 0 },
     childHands: {
       view: view([4, 46, -8], 114, -10, 26),
       beat: true,
-      linger: 1,
+      linger: 0.5,
       draw: (camera, { time, push }) =>
         time < 3.8 ? oneHanded(camera, push) : drawRescue(camera, studio, push),
     },
     depth: {
       ...cpr(studio, view([2, 19, 0], 48, 0, 4), (camera, { push }) => thirds(camera, push)),
-      linger: 1.4,
+      linger: 0.8,
     },
     infantHands: {
       view: view([2, 8, 0], 54, 0, 84, 90),
@@ -195,8 +190,19 @@ export const children: Storyboard<'children'> = {
     },
     breaths: {
       view: view([14, 30, -10], 80, 34, 3),
-      linger: 0.8,
-      draw: (camera, { time }) => givingBreaths(camera, studio, time),
+      draw: (camera, { time }) => givingBreath(camera, childBreaths, breathAt(time, 0.7, 2.6)),
+    },
+    childBreath: {
+      view: view([12, 28, 0], 68, 14, 6),
+      draw: (camera, { time }) =>
+        givingBreath(camera, childBreaths, breathAt(time, 4.9)) +
+        faceInset(fromCentre(camera, -300, -180), 150, childBreaths, pop(time, 3.6)),
+    },
+    infantBreath: {
+      view: view([6, 21, -2], 58, 22, 12),
+      draw: (camera, { time }) =>
+        givingBreath(camera, infantBreaths, breathAt(time, 1.4, 3.2)) +
+        faceInset(fromCentre(camera, -310, -190), 140, infantBreaths, pop(time, 0.9)),
     },
     pads: {
       view: view([5, 14, 2], 58, 0, 72, 90),
@@ -209,7 +215,7 @@ export const children: Storyboard<'children'> = {
     },
     frontAndBack: {
       view: view([0, 8, 16], 60, 0, 86, 90),
-      linger: 1,
+      linger: 0.5,
       draw(camera, { time }) {
         const turned = stands(infant, mark(0, 0, 180), (pose) => ({ ...pose, bared: 2 }));
         const back = (small: Camera) =>
@@ -221,6 +227,6 @@ export const children: Storyboard<'children'> = {
         );
       },
     },
-    unsure: { ...cpr(home, view([-12, 56, -10], 150, -14, 13)), linger: 1.4 },
+    unsure: { ...cpr(home, view([-12, 56, -10], 150, -14, 13)), linger: 0.8 },
   },
 };

@@ -1,13 +1,15 @@
-import { mdiContentCut, mdiWeatherWindy } from '@mdi/js';
+import { mdiContentCut } from '@mdi/js';
 import { dispatcherInset } from '../film/dispatcher';
 import { cpr, drawRescue, type Rescue } from '../film/rescue';
+import { pictograms } from '../film/signs';
 import { views } from '../film/views';
 import { pulse } from '../kit/beat';
-import { fromCentre, view, type Camera } from '../kit/camera';
+import { beside, fromCentre, view, type Camera } from '../kit/camera';
 import { ease, mix } from '../kit/curves';
+import { icon } from '../kit/icons';
 import type { Marker } from '../kit/marker';
-import { oval, roundedBox, smooth, type Spot } from '../kit/outlines';
-import { highlight, pop, sign, verdict } from '../kit/overlays';
+import { bothSides, oval, roundedBox, sided, smooth, type Spot } from '../kit/outlines';
+import { dashed, disc, highlight, inset, pop, verdict } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
 import { lies } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
@@ -18,11 +20,11 @@ import { flat } from '../kit/places/flat';
 import { poolside } from '../kit/places/outdoors';
 import { plain } from '../kit/places/setting';
 import { voidDeck } from '../kit/places/void-deck';
-import { bothPads, drawPad, PAD_SPOTS } from '../kit/props/pads';
-import { faded } from '../kit/svg';
+import { bothPads, drawPad, PAD_SPOTS, padPlace } from '../kit/props/pads';
+import { faded, moved, ORIGIN } from '../kit/svg';
 import { add, DOWN } from '../kit/vector';
 import { cprWithPads } from './shared/aed-steps';
-import { givingBreaths } from './shared/breaths';
+import { breathAt, faceInset, givingBreath } from './shared/breaths';
 import { awayAt, carried, chestViews, closeUp, handAt, stickingPad } from './shared/close-ups';
 import type { Storyboard } from './storyboard';
 
@@ -41,6 +43,19 @@ const womanOpen = (bared: number) => lies(woman.casualty, { bared }, 28);
 /** Her pads lie above the cup and below the band. */
 const CLEAR_OF_BRA = { right: [-5.8, 46.4], left: [19, 24.2] } satisfies Record<string, Spot>;
 
+/** The right strap lies where the pad must go, until it is `shifted` towards the shoulder. */
+const straps = (chest: Marker, shifted: number) =>
+  bothSides((side) => {
+    const aside = side < 0 ? shifted : 0;
+    const strap = sided(side, [
+      [8 + 3.4 * aside, 40 - aside],
+      [7.6 + 6 * aside, 44.5],
+      [8.6 + 7 * aside, 49],
+      [14 + 7 * aside, 52.6],
+    ]);
+    return chest.line(strap, tones.slate.line, 4.2) + chest.line(strap, tones.slate.fill, 2.8);
+  });
+
 const DROPS: Spot[] = [
   [-9, 46],
   [-5, 41],
@@ -58,7 +73,7 @@ const DROPS: Spot[] = [
   [2, 23],
 ];
 
-function wetChest(chest: Marker, driedTo: number): string {
+function wetChest(chest: Marker, driedTo = -Infinity): string {
   const drop = ([x, y]: Spot) =>
     chest.patch(
       smooth([
@@ -110,43 +125,65 @@ export const special: Storyboard<'special'> = {
     woman: { ...cpr(woman, views.pair), linger: 0.8 },
     uncover: {
       view: chestViews.whole,
-      draw: (camera, { time }) => closeUp(camera, plain, womanOpen(ease(time, 1.6, 3))),
+      draw: (camera, { time }) =>
+        closeUp(camera, plain, womanOpen(ease(time, 1.6, 3)), (chest) =>
+          faded(ease(time, 2.4, 2.8), straps(chest, 0)),
+        ),
     },
     bra: {
       view: view([5, 20, 3], 66, 0, 68, 90),
       glide: true,
       linger: 1.4,
       draw: (camera, { time }) =>
-        closeUp(
-          camera,
-          plain,
-          womanOpen(1),
-          (chest) =>
-            stickingPad(camera, helper, chest, CLEAR_OF_BRA.right, time, 2.2) +
-            stickingPad(camera, helper, chest, CLEAR_OF_BRA.left, time, 3.7),
-        ),
+        closeUp(camera, plain, womanOpen(1), (chest) => {
+          const shifted = ease(time, 1.2, 1.9);
+          return (
+            straps(chest, shifted) +
+            handAt(camera, helper, chest, [-7.6 - 6 * shifted, 44.5], awayAt(time, 1.1, 1.9)) +
+            (time > 2.2
+              ? stickingPad(camera, helper, chest, CLEAR_OF_BRA.right, time, 3.3) +
+                stickingPad(camera, helper, chest, CLEAR_OF_BRA.left, time, 4.2)
+              : '')
+          );
+        }),
     },
     cut: {
-      view: view([5, 20, 14], 76, 0, 68, 90),
-      glide: true,
+      view: view([5, 20, 10], 66, 0, 80, 90),
       draw: (camera, { time }) =>
-        closeUp(camera, plain, womanOpen(1), (chest) =>
-          Object.values(CLEAR_OF_BRA)
-            .map((spot) => drawPad(camera, chest, spot))
-            .join(''),
-        ) + sign(fromCentre(camera, 270, -160), mdiContentCut, colours.ink, 1.6 * pop(time, 1.4)),
+        closeUp(camera, plain, womanOpen(1), (chest) => {
+          const [below, above] = [camera.project(chest.point([0, 26])), camera.project(chest.point([0, 38]))];
+          return (
+            straps(chest, 0) +
+            padPlace(chest, CLEAR_OF_BRA.right) +
+            (time > 1.6 ? dashed(below, above) : '') +
+            disc(
+              beside(below, 0, 62),
+              moved(ORIGIN, 1, icon(mdiContentCut, 78, colours.ink), -90),
+              pop(time, 1.6),
+            )
+          );
+        }),
     },
     pregnant: cpr(
       { setting: flat, rescuer: helper, casualty: expecting, bared: 0 },
       view([-14, 54, -10], 146, -6, 9),
-      (camera, { time }) => dispatcherInset(fromCentre(camera, -290, -180), 130, time, 3.8),
+      (camera, { time }) =>
+        disc(fromCentre(camera, 330, -190), pictograms.aed, 1.3 * pop(time, 2.4)) +
+        dispatcherInset(fromCentre(camera, -290, -180), 130, time, 3.8),
     ),
     wet: {
       view: view([-10, 56, -10], 170, 14, 24),
       beat: true,
       linger: 0.6,
-      draw: (camera, { push }) =>
-        drawRescue(camera, pool, push, { onChest: (chest) => wetChest(chest, -99) }),
+      draw: (camera, { time, push }) =>
+        drawRescue(camera, pool, push, { onChest: wetChest }) +
+        inset(
+          fromCentre(camera, -290, -170),
+          150,
+          view([0, 20, 0], 40, 0, 84, 90),
+          (small) => closeUp(small, plain, undressed(swimmer), wetChest),
+          pop(time, 0.4),
+        ),
     },
     dry: {
       view: chestViews.whole,
@@ -167,15 +204,15 @@ export const special: Storyboard<'special'> = {
               ? stickingPad(camera, helper, chest, PAD_SPOTS.right, time, 3.6) +
                 stickingPad(camera, helper, chest, PAD_SPOTS.left, time, 4.3)
               : '';
-          return wetChest(chest, time > 0.8 ? across + 6 : -99) + pads + towel;
+          return wetChest(chest, time > 0.8 ? across + 6 : -Infinity) + pads + towel;
         }),
     },
     drowning: {
-      view: view([18, 34, -12], 90, 34, 3),
+      view: view([18, 36, -8], 88, 24, 5),
       linger: 0.8,
       draw: (camera, { time }) =>
-        givingBreaths(camera, { ...pool, setting: plain }, time) +
-        sign(fromCentre(camera, -330, -230), mdiWeatherWindy, colours.water, 1.2 * pop(time, 1.2)),
+        givingBreath(camera, { ...pool, setting: plain }, breathAt(time, 1.8, 3.7)) +
+        faceInset(fromCentre(camera, -300, -180), 150, pool, pop(time, 0.6)),
     },
     pacemaker: {
       view: view([9, 20, 3], 48, 0, 84, 90),
@@ -194,7 +231,7 @@ export const special: Storyboard<'special'> = {
       linger: 1.6,
       draw: (camera, { time }) =>
         closeUp(camera, plain, undressed(cast.chineseGrandfather), (chest) => {
-          const wrist = add(chest.point([1.8, 33]), [-44 * awayAt(time, 3, 99), 2, 0]);
+          const wrist = add(chest.point([1.8, 33]), [-44 * (1 - ease(time, 2.2, 3)), 2, 0]);
           const fingers = arm('right', {
             wrist,
             fingers: [1, -0.1, 0],

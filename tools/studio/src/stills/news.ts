@@ -2,14 +2,13 @@ import {
   mdiAccountGroup,
   mdiBellRing,
   mdiCellphoneMarker,
-  mdiHeartPulse,
   mdiPhoneInTalk,
   mdiPhoneOff,
   mdiStethoscope,
   mdiTrendingUp,
 } from '@mdi/js';
 import { beside, createCamera, fromCentre, view, type Camera, type View } from '../kit/camera';
-import { aedSign, icon } from '../kit/icons';
+import { aedSign } from '../kit/icons';
 import { printed } from '../kit/marker';
 import { box, roundedBox } from '../kit/outlines';
 import { sign } from '../kit/overlays';
@@ -29,7 +28,7 @@ import { classroom, hall } from '../kit/places/training-rooms';
 import { CABINET_POINT, voidDeck } from '../kit/places/void-deck';
 import { drawCabinet } from '../kit/props/aed';
 import { drawManikin, manikin, vestedManikin } from '../kit/props/manikin';
-import { drawVan } from '../kit/props/van';
+import { drawAmbulance, drawVan } from '../kit/props/van';
 import { drawWheelchair } from '../kit/props/wheelchair';
 import { block } from '../kit/solids';
 import { drawScene } from '../kit/stage';
@@ -103,16 +102,7 @@ export const news = {
     view([10, 116, 0], 320, 0, 5),
     (camera) =>
       street(camera) +
-      drawVan(
-        camera,
-        [10, 0, 10],
-        tones.white,
-        (side) =>
-          side.patch(box([0, 80], 200, 13), colours.red) +
-          side.patch(box([0, 62], 200, 3), tones.mustard.fill) +
-          printed(camera, side, [-76, 140], icon(mdiHeartPulse, 76, colours.red)),
-      ) +
-      [-160, 80].map((x) => block(camera, [x, 190, -14], [36, 14, 40], tones.red, 5)).join('') +
+      drawAmbulance(camera, [10, 0, 10]) +
       sign(fromCentre(camera, 270, -180), mdiTrendingUp, colours.teal, 1.15),
   ),
   'news-tengah-aeds': newTown,

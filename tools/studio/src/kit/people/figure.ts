@@ -83,6 +83,10 @@ export function drawReachingArm(
   return upper.silhouette + farToNear([upper, lower]);
 }
 
+/** A forearm and its hand, to draw again over whatever they hold. */
+export const drawForearm = (camera: Camera, actor: Actor, side: Side) =>
+  armLayers(camera, actor, side).lower.svg;
+
 function assemble(camera: Camera, actor: Actor, onSkin: string): Figure {
   const { person, pose } = actor;
   const trunk = trunkFrame(person.build, pose);

@@ -102,6 +102,14 @@ export const reachingFor =
     })(pose, person);
   };
 
+/** A hand placed not by its wrist, but so that one of its own points lies on a target. */
+export const placing =
+  (side: Side, own: Vec, target: Vec, hand: Omit<ArmPose, 'wrist'>): Gesture =>
+  (pose, person) => {
+    const fromWrist = frame([0, 0, 0], hand.fingers, hand.palm, handScale(person.build)).point(own);
+    return arm(side, { ...hand, wrist: subtract(target, fromWrist) })(pose, person);
+  };
+
 /** A flat hand on a surface, its palm at the point. */
 export const touching =
   (side: Side, point: Vec, fingers: Vec): Gesture =>

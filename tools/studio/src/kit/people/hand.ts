@@ -70,7 +70,10 @@ function thumbJoints({ thumbOut, thumbUnder }: Grip, thumbward: number): Vec[] {
 }
 
 /** In the hand's own space. */
-export const thumbTip = (grip: Grip, side: Side) => item(thumbJoints(grip, -signOf(side)), 4);
+export const tipsOf = (grip: Grip, side: Side) => ({
+  thumb: item(thumbJoints(grip, -signOf(side)), 4),
+  index: item(fingerJoints(grip, -signOf(side), item(FINGERS, 0), 0), 4),
+});
 
 function drawDigit(
   camera: Camera,

@@ -1,4 +1,4 @@
-import { add, frame, middleJoint, subtract, times, unit, type Frame, type Vec } from '../vector';
+import { add, cos, frame, middleJoint, sin, subtract, times, unit, type Frame, type Vec } from '../vector';
 import type { Build } from './cast';
 
 export type Side = 'left' | 'right';
@@ -28,6 +28,7 @@ export const grips = {
   holding: { knuckles: 22, curl: 38, spread: 3, thumbOut: 26, thumbUnder: 34, pointing: 0 },
   fist: { knuckles: 72, curl: 92, spread: 0, thumbOut: 16, thumbUnder: 42, pointing: 0 },
   pointing: { knuckles: 72, curl: 92, spread: 0, thumbOut: 14, thumbUnder: 40, pointing: 1 },
+  pinching: { knuckles: 84, curl: 90, spread: 0, thumbOut: 12, thumbUnder: 40, pointing: 0.58 },
   /** The two hands of a compression: the lower keeps its fingers off the ribs, and the upper locks into them. */
   heel: { knuckles: 18, curl: 26, spread: 12, thumbOut: 34, thumbUnder: 12, pointing: 0 },
   locking: { knuckles: 38, curl: 70, spread: 13, thumbOut: 32, thumbUnder: 18, pointing: 0 },
@@ -81,6 +82,8 @@ export interface Pose {
   shouldersForward: number;
   crown: Vec;
   gaze: Vec;
+  /** Degrees that the head rolls back where it lies, as when the airway is opened. */
+  headTilt?: number;
   expression: Expression;
   arms: Record<Side, ArmPose>;
   legs: Record<Side, LegPose>;
@@ -123,7 +126,8 @@ export function headFrame(build: Build, pose: Pose): Frame {
     times(up, 8 * build.head),
     times(forward, 1.6 * build.head),
   );
-  return frame(origin, up, forward, build.head);
+  const tilt = pose.headTilt ?? 0;
+  return frame(origin, add(times(up, cos(tilt)), times(forward, -sin(tilt))), forward, build.head);
 }
 
 export interface Bones {

@@ -105,7 +105,7 @@ export function running(person: Person, where: Mark, stride: number, pace = 1): 
   };
 }
 
-const KNEE_HEIGHT = 6;
+export const KNEE_HEIGHT = 6;
 
 function kneelingLegs(floor: Frame): Pose['legs'] {
   return eachSide((sign) => ({

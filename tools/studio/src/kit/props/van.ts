@@ -1,9 +1,11 @@
+import { mdiHeartPulse } from '@mdi/js';
 import type { Camera } from '../camera';
-import { floorMarker, planeMarker, type Marker } from '../marker';
+import { icon } from '../icons';
+import { floorMarker, planeMarker, printed, type Marker } from '../marker';
 import { box, oval, roundedBox, type Spot } from '../outlines';
-import { tones, type Tone } from '../palette';
-import { slab } from '../solids';
-import { standingAt, type Vec } from '../vector';
+import { colours, tones, type Tone } from '../palette';
+import { block, slab } from '../solids';
+import { add, standingAt, type Vec } from '../vector';
 
 const GLASS = '#9DBBD6';
 
@@ -53,3 +55,15 @@ export function drawVan(camera: Camera, at: Vec, body: Tone, livery: (side: Mark
     wheel(124)
   );
 }
+
+/** In no service's livery. */
+export const drawAmbulance = (camera: Camera, at: Vec, lights: Tone = tones.red) =>
+  drawVan(
+    camera,
+    at,
+    tones.white,
+    (side) =>
+      side.patch(box([0, 80], 200, 13), colours.red) +
+      side.patch(box([0, 62], 200, 3), tones.mustard.fill) +
+      printed(camera, side, [-76, 140], icon(mdiHeartPulse, 76, colours.red)),
+  ) + [-170, 70].map((x) => block(camera, add(at, [x, 190, -24]), [36, 14, 40], lights, 5)).join('');
