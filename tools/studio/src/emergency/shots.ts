@@ -3,7 +3,7 @@ import { beatSeconds, guideline } from '@cpr/content/guideline';
 import { mdiMapSearch, mdiSwapHorizontalBold } from '@mdi/js';
 import { dispatcherInset } from '../film/dispatcher';
 import { gasping } from '../film/gasping';
-import { compresses, cpr, drawRescue, type Rescue } from '../film/rescue';
+import { compresses, cpr, drawRescue, paramedicRuns, type Rescue } from '../film/rescue';
 import type { Shot } from '../film/shot';
 import { beatingHeart, pictograms } from '../film/signs';
 import { depthGauge, handOver, heelPlacement, plumbLine, pushArrow } from '../film/technique';
@@ -15,7 +15,7 @@ import { disc, inset, judged, pop, sign, soundWaves, speech, stopwatch } from '.
 import { colours } from '../kit/palette';
 import { headOf, kneels, lies, runs, stands, turning } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
-import { carryingAed, feeling, lookingAt, phoning, pointingAt, pressingButton } from '../kit/people/gestures';
+import { feeling, lookingAt, phoning, pointingAt, pressingButton } from '../kit/people/gestures';
 import { mark } from '../kit/people/poses';
 import { plain } from '../kit/places/setting';
 import { liftLobby } from '../kit/places/void-deck';
@@ -188,14 +188,7 @@ export const emergencyShots: Record<(typeof emergencyLines)[number], Shot> = {
   untilCrew: {
     view: wide,
     draw(camera, { time, push }) {
-      const crew = runs(
-        cast.paramedic,
-        mark(-250, -80, 90),
-        mark(-84, -62, 40),
-        [1.2, 2.6],
-        time,
-        carryingAed('right'),
-      );
+      const crew = paramedicRuns(mark(-250, -80, 90), mark(-84, -62, 40), [1.2, 2.6], time);
       return (
         drawRescue(camera, { ...aedTaken, rescuer: cast.malayWoman }, push, { people: [crew] }) +
         disc(fromCentre(camera, 170, -230), pictograms.ambulance, pop(time, 0.4))

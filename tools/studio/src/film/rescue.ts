@@ -1,9 +1,10 @@
 import { guideline } from '@cpr/content/guideline';
 import type { Camera, View } from '../kit/camera';
-import { lies } from '../kit/people/actors';
-import type { Person } from '../kit/people/cast';
+import { lies, runs } from '../kit/people/actors';
+import { cast, type Person } from '../kit/people/cast';
 import type { Actor } from '../kit/people/figure';
-import { besideChest, compressing, pressPoint } from '../kit/people/poses';
+import { carryingAed } from '../kit/people/gestures';
+import { besideChest, compressing, pressPoint, type Mark } from '../kit/people/poses';
 import type { Setting } from '../kit/places/setting';
 import { drawScene, type Scene } from '../kit/stage';
 import type { Drawing, Shot } from './shot';
@@ -49,3 +50,6 @@ export const cpr = (rescue: Rescue, view: View, over: Drawing = () => ''): Shot 
   beat: true,
   draw: (camera, moment) => drawRescue(camera, rescue, moment.push) + over(camera, moment),
 });
+
+export const paramedicRuns = (from: Mark, to: Mark, when: [number, number], time: number) =>
+  runs(cast.paramedic, from, to, when, time, carryingAed('right'));

@@ -1,6 +1,6 @@
 import type { Camera } from './camera';
+import { stretches } from './contours';
 import { smooth, type Spot } from './outlines';
-import { stretches } from './surface';
 import { fill, polygon, polyline, stroke } from './svg';
 import { lyingAt, type Frame, type Vec } from './vector';
 

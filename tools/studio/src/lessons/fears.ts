@@ -32,7 +32,7 @@ import { drawScene } from '../kit/stage';
 import { ORIGIN, rectangle, repeated } from '../kit/svg';
 import { add } from '../kit/vector';
 import { aedPortrait } from './shared/aed-steps';
-import { BLOWING, givingBreath } from './shared/breaths';
+import { givingBreath } from './shared/breaths';
 import type { Storyboard } from './storyboard';
 
 const CROWD = [cast.indianMan, cast.chineseGrandmother, cast.teenager, cast.malayWoman, cast.chineseWoman];
@@ -122,7 +122,12 @@ export const fears: Storyboard<'fears'> = {
       cast.eurasianMan,
       voidDeck,
       inset(ORIGIN, 55, view([28, 26, 0], 52, 30, 3), (camera) =>
-        givingBreath(camera, rescueBy(cast.eurasianMan, plain), { ...BLOWING, blown: 0 }),
+        givingBreath(camera, rescueBy(cast.eurasianMan, plain), {
+          tilted: 1,
+          pinched: 1,
+          sealed: 1,
+          blown: 0,
+        }),
       ),
     ),
     mouthAnswer: cpr(handsAlone, views.threeQuarter, (camera, { time, push }) =>

@@ -5,7 +5,7 @@ import { beatSeconds } from '@cpr/content/guideline';
 import type { LessonId, LessonTiming } from '@cpr/content/lessons';
 import type { MessageKey } from '@cpr/content/translator';
 import { format, resolveConfig } from 'prettier';
-import { filmSeconds, frameAt, type Film, type Shot } from '../film/shot';
+import { filmSeconds, frameAt, type Film } from '../film/shot';
 import type { Production } from '../productions';
 import { encode } from '../render/encode';
 import { SAMPLE_RATE } from '../render/ffmpeg';
@@ -13,11 +13,7 @@ import { contentFolder, mediaFolder } from '../render/folders';
 import { rasterise } from '../render/rasterise';
 import { mixSoundtrack } from '../render/soundtrack';
 import { speak } from '../render/voice';
-
-interface AnyStoryboard {
-  shots: Record<string, Shot>;
-  thumbnail: [line: string, time: number];
-}
+import type { LineOf, Storyboard } from './storyboard';
 
 /** Seconds of quiet before and after each line. */
 const [LEAD_IN, BREATH] = [0.35, 0.55];
@@ -26,11 +22,11 @@ const QUALITY = 27;
 const timingsFile = join(contentFolder, 'src/lesson-timings.json');
 
 /** Gives each shot the whole number of beats that its line needs. */
-function timeLesson(id: LessonId, storyboard: AnyStoryboard) {
+function timeLesson<Id extends LessonId>(id: Id, storyboard: Storyboard<Id>) {
   let beats = 0;
-  const shots = Object.keys(appMessages.lessons[id].lines).map((line) => {
+  const lines = Object.keys(appMessages.lessons[id].lines) as LineOf<Id>[];
+  const shots = lines.map((line) => {
     const shot = storyboard.shots[line];
-    if (!shot) throw new Error(`${id} has no shot for its line "${line}"`);
     const samples = speak(`lessons.${id}.lines.${line}` as MessageKey);
     const from = beats * beatSeconds;
     beats += Math.ceil((LEAD_IN + samples.length / SAMPLE_RATE + BREATH + (shot.linger ?? 0)) / beatSeconds);
@@ -47,7 +43,7 @@ async function record(id: LessonId, timing: LessonTiming) {
 
 const hundredths = (seconds: number) => Math.round(seconds * 100) / 100;
 
-export const lessonProduction = (id: LessonId, storyboard: AnyStoryboard): Production => ({
+export const lessonProduction = <Id extends LessonId>(id: Id, storyboard: Storyboard<Id>): Production => ({
   film: () => timeLesson(id, storyboard),
   async render() {
     const film = timeLesson(id, storyboard);

@@ -8,7 +8,7 @@ import { beside, fromCentre, view, type Camera } from '../kit/camera';
 import { ease, mix } from '../kit/curves';
 import { icon } from '../kit/icons';
 import type { Marker } from '../kit/marker';
-import { bothSides, oval, roundedBox, sided, smooth, type Spot } from '../kit/outlines';
+import type { Spot } from '../kit/outlines';
 import { dashed, disc, highlight, inset, pop, verdict } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
 import { lies } from '../kit/people/actors';
@@ -20,6 +20,14 @@ import { flat } from '../kit/places/flat';
 import { poolside } from '../kit/places/outdoors';
 import { plain } from '../kit/places/setting';
 import { voidDeck } from '../kit/places/void-deck';
+import {
+  braStraps,
+  medicinePatch,
+  PACEMAKER_SPOT,
+  pacemakerLump,
+  PATCH_SPOT,
+  wetChest,
+} from '../kit/props/on-the-chest';
 import { bothPads, drawPad, PAD_SPOTS, padPlace } from '../kit/props/pads';
 import { faded, moved, ORIGIN } from '../kit/svg';
 import { add, DOWN } from '../kit/vector';
@@ -43,76 +51,6 @@ const womanOpen = (bared: number) => lies(woman.casualty, { bared }, 28);
 /** Her pads lie above the cup and below the band. */
 const CLEAR_OF_BRA = { right: [-5.8, 46.4], left: [19, 24.2] } satisfies Record<string, Spot>;
 
-/** The right strap lies where the pad must go, until it is `shifted` towards the shoulder. */
-const straps = (chest: Marker, shifted: number) =>
-  bothSides((side) => {
-    const aside = side < 0 ? shifted : 0;
-    const strap = sided(side, [
-      [8 + 3.4 * aside, 40 - aside],
-      [7.6 + 6 * aside, 44.5],
-      [8.6 + 7 * aside, 49],
-      [14 + 7 * aside, 52.6],
-    ]);
-    return chest.line(strap, tones.slate.line, 4.2) + chest.line(strap, tones.slate.fill, 2.8);
-  });
-
-const DROPS: Spot[] = [
-  [-9, 46],
-  [-5, 41],
-  [-11, 39],
-  [-2, 47],
-  [3, 42],
-  [8, 46],
-  [11, 40],
-  [6, 34],
-  [14, 32],
-  [17, 27],
-  [11, 26],
-  [-4, 31],
-  [-9, 27],
-  [2, 23],
-];
-
-function wetChest(chest: Marker, driedTo = -Infinity): string {
-  const drop = ([x, y]: Spot) =>
-    chest.patch(
-      smooth([
-        [x, y + 1.7],
-        [x + 0.95, y - 0.1],
-        [x, y - 1],
-        [x - 0.95, y - 0.1],
-        [x, y + 1.7],
-      ]),
-      colours.water,
-      colours.white,
-    );
-  return DROPS.filter(([x]) => x > driedTo)
-    .map(drop)
-    .join('');
-}
-
-const LUMP: Spot = [9, 45.6];
-const lump = (chest: Marker) => {
-  const { skin } = cast.chineseGrandfather;
-  return (
-    chest.patch(oval([LUMP[0] + 0.4, LUMP[1] - 0.5], 2.8), skin.shade) +
-    chest.patch(oval(LUMP, 2.5), '#F6D2B2', skin.line) +
-    chest.line(
-      [
-        [6.8, 49.3],
-        [11.2, 49.3],
-      ],
-      skin.line,
-      0.8,
-    )
-  );
-};
-
-const PATCH: Spot = [-6.6, 44];
-const medicinePatch = (chest: Marker) =>
-  chest.patch(roundedBox(PATCH, 2.8, 2.8, 0.9), '#F4E3CB', tones.khaki.line) +
-  chest.patch(oval(PATCH, 1.5), '#E2C9A4');
-
 const ring = (camera: Camera, chest: Marker, spot: Spot, time: number) =>
   highlight(
     camera.project(chest.point(spot)),
@@ -127,7 +65,7 @@ export const special: Storyboard<'special'> = {
       view: chestViews.whole,
       draw: (camera, { time }) =>
         closeUp(camera, plain, womanOpen(ease(time, 1.6, 3)), (chest) =>
-          faded(ease(time, 2.4, 2.8), straps(chest, 0)),
+          faded(ease(time, 2.4, 2.8), braStraps(chest, 0)),
         ),
     },
     bra: {
@@ -138,7 +76,7 @@ export const special: Storyboard<'special'> = {
         closeUp(camera, plain, womanOpen(1), (chest) => {
           const shifted = ease(time, 1.2, 1.9);
           return (
-            straps(chest, shifted) +
+            braStraps(chest, shifted) +
             handAt(camera, helper, chest, [-7.6 - 6 * shifted, 44.5], awayAt(time, 1.1, 1.9)) +
             (time > 2.2
               ? stickingPad(camera, helper, chest, CLEAR_OF_BRA.right, time, 3.3) +
@@ -153,7 +91,7 @@ export const special: Storyboard<'special'> = {
         closeUp(camera, plain, womanOpen(1), (chest) => {
           const [below, above] = [camera.project(chest.point([0, 26])), camera.project(chest.point([0, 38]))];
           return (
-            straps(chest, 0) +
+            braStraps(chest, 0) +
             padPlace(chest, CLEAR_OF_BRA.right) +
             (time > 1.6 ? dashed(below, above) : '') +
             disc(
@@ -222,7 +160,9 @@ export const special: Storyboard<'special'> = {
           camera,
           plain,
           undressed(cast.chineseGrandfather),
-          (chest) => lump(chest) + (time > 0.8 ? ring(camera, chest, LUMP, time) : ''),
+          (chest) =>
+            pacemakerLump(chest, cast.chineseGrandfather.skin) +
+            (time > 0.8 ? ring(camera, chest, PACEMAKER_SPOT, time) : ''),
         ),
     },
     pacemakerGap: {
@@ -242,11 +182,11 @@ export const special: Storyboard<'special'> = {
             time > 2.2 ? drawReachingArm(camera, helper, 'right', fingers, [-1, 0.3, -0.1]) : '';
           const wrong = faded(
             0.8 - ease(time, 1.7, 2),
-            drawPad(camera, chest, LUMP) +
-              verdict(camera.project(chest.point(LUMP)), 'wrong', 1.8 * pop(time, 0.5)),
+            drawPad(camera, chest, PACEMAKER_SPOT) +
+              verdict(camera.project(chest.point(PACEMAKER_SPOT)), 'wrong', 1.8 * pop(time, 0.5)),
           );
           return (
-            lump(chest) +
+            pacemakerLump(chest, cast.chineseGrandfather.skin) +
             wrong +
             faded(ease(time, 1.9, 2.2), bothPads(camera)(chest)) +
             measuring +
@@ -261,9 +201,9 @@ export const special: Storyboard<'special'> = {
         closeUp(camera, plain, undressed(cast.indianGrandfather), (chest) => {
           const away = awayAt(time, 2.3, 2.7);
           return (
-            medicinePatch(carried(camera, chest, PATCH, time > 2.3 ? away : 0)) +
-            (time < 1.8 ? ring(camera, chest, PATCH, time) : '') +
-            handAt(camera, helper, chest, PATCH, away)
+            medicinePatch(carried(camera, chest, PATCH_SPOT, time > 2.3 ? away : 0)) +
+            (time < 1.8 ? ring(camera, chest, PATCH_SPOT, time) : '') +
+            handAt(camera, helper, chest, PATCH_SPOT, away)
           );
         }),
     },
@@ -277,7 +217,7 @@ export const special: Storyboard<'special'> = {
                 camera,
                 helper,
                 chest,
-                [PATCH[0], PATCH[1] - 2 + 4 * pulse(time)],
+                [PATCH_SPOT[0], PATCH_SPOT[1] - 2 + 4 * pulse(time)],
                 awayAt(time, 0.7, 1.4),
                 { holds: 'cloth' },
               )

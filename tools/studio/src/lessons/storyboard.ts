@@ -2,7 +2,7 @@ import type { appMessages } from '@cpr/content/app-messages';
 import type { LessonId } from '@cpr/content/lessons';
 import type { Shot } from '../film/shot';
 
-type LineOf<Id extends LessonId> = keyof (typeof appMessages)['lessons'][Id]['lines'];
+export type LineOf<Id extends LessonId> = keyof (typeof appMessages)['lessons'][Id]['lines'] & string;
 
 /** A shot for each line of a lesson. They play in the order of lessons.json. */
 export interface Storyboard<Id extends LessonId> {

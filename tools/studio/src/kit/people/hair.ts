@@ -1,8 +1,10 @@
 import type { Camera } from '../camera';
+import { regionPath } from '../contours';
 import { bump, curve, domed } from '../curves';
 import { blob, loft, placed, tube } from '../forms';
+import { paint } from '../paint';
 import { pathThrough } from '../paths';
-import { lining, paint, regionPath, surface, type Form, type Region } from '../surface';
+import { lining, surface, type Form, type Region } from '../surface';
 import { fill } from '../svg';
 import { dot, type Frame } from '../vector';
 import type { HairStyle, Person } from './cast';

@@ -1,9 +1,10 @@
 import type { Camera } from '../camera';
 import { curve, domed, ease, mix } from '../curves';
 import { loft, placed, tube } from '../forms';
+import { paint, type Painted } from '../paint';
 import type { Tone } from '../palette';
 import { jointedPath } from '../paths';
-import { paint, surface, type Painted } from '../surface';
+import { surface } from '../surface';
 import type { Layer } from '../svg';
 import { between, cross, frame, subtract, unit } from '../vector';
 import type { Person } from './cast';

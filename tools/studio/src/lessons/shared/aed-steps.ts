@@ -1,6 +1,6 @@
 import { guideline } from '@cpr/content/guideline';
 import { mdiFlash, mdiHandBackRightOff } from '@mdi/js';
-import { compresses, drawRescue, type Rescue } from '../../film/rescue';
+import { compresses, drawRescue, paramedicRuns, type Rescue } from '../../film/rescue';
 import type { Drawing, Shot } from '../../film/shot';
 import { pictograms } from '../../film/signs';
 import { views } from '../../film/views';
@@ -12,7 +12,7 @@ import { oval } from '../../kit/outlines';
 import { disc, pop, sign, soundWaves } from '../../kit/overlays';
 import { colours } from '../../kit/palette';
 import { kneels, lies, runs, turning } from '../../kit/people/actors';
-import { cast, type Person } from '../../kit/people/cast';
+import type { Person } from '../../kit/people/cast';
 import type { Actor } from '../../kit/people/figure';
 import {
   carryingAed,
@@ -237,14 +237,7 @@ export const crewArrives = (rescue: Rescue, pads: 'pads on' | 'no pads'): Shot =
   beat: true,
   linger: 1,
   draw(camera, { time, push }) {
-    const crew = runs(
-      cast.paramedic,
-      mark(-280, -70, 90),
-      mark(-72, -64, 35),
-      [1.6, 3.2],
-      time,
-      carryingAed('right'),
-    );
+    const crew = paramedicRuns(mark(-280, -70, 90), mark(-72, -64, 35), [1.6, 3.2], time);
     const scene =
       pads === 'pads on'
         ? cprWithPads(camera, rescue, push, [crew])

@@ -24,14 +24,12 @@ const FOREHEAD: Vec = [0, 10.5, 6.6];
 const UNDER_CHIN: Vec = [1.5, -11.6, 8.4];
 
 /** How far each part of a breath has gone, from 0 to 1. */
-export interface Breath {
+interface Breath {
   tilted: number;
   pinched: number;
   sealed: number;
   blown: number;
 }
-
-export const BLOWING: Breath = { tilted: 1, pinched: 1, sealed: 1, blown: 1 };
 
 /** The airway is opened, and then a breath of a second begins at each of the given times. */
 export function breathAt(time: number, ...starts: number[]): Breath {
