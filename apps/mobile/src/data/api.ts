@@ -1,9 +1,7 @@
 import { problemSchema, type Problem } from '@cpr/core/problem';
-import { SECOND } from '@cpr/core/time';
 import type { ZodType } from 'zod';
 import { serviceUrl } from '@/device/service-url';
-
-const TIMEOUT_MS = 8 * SECOND;
+import { ANSWER_TIMEOUT_MS } from '@/device/timeouts';
 
 export type Failure =
   /** No whole, well-formed answer came. The service may still have acted. */
@@ -25,7 +23,7 @@ export interface RequestOptions<Data> {
 /** Runs `work` with a signal that aborts it after the time. */
 export async function withTimeout<Result>(
   work: (signal: AbortSignal) => Promise<Result>,
-  timeoutMs = TIMEOUT_MS,
+  timeoutMs = ANSWER_TIMEOUT_MS,
 ): Promise<Result> {
   const controller = new AbortController();
   const timer = setTimeout(() => controller.abort(), timeoutMs);

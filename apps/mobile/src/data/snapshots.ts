@@ -1,13 +1,13 @@
 import type { SnapshotName } from '@cpr/core/snapshot';
-import { DAY, MINUTE, SECOND } from '@cpr/core/time';
+import { DAY, MINUTE } from '@cpr/core/time';
 import { useEffect } from 'react';
 import { createStore, useStore } from 'zustand';
 import { serviceUrl } from '@/device/service-url';
 import { smallStore } from '@/device/small-store';
 import { keep, readKept, readSpare } from '@/device/snapshot-files';
+import { ANSWER_TIMEOUT_MS } from '@/device/timeouts';
 
 const FRESH_FOR = DAY;
-const ANSWER_TIMEOUT = 8 * SECOND;
 /** Once the service has answered, a slow link may take its time. */
 const DOWNLOAD_TIMEOUT = 2 * MINUTE;
 
@@ -35,7 +35,7 @@ export type Snapshot<Value> = ReturnType<typeof defineSnapshot<Value>>;
 
 async function download(path: string, etag?: string) {
   const controller = new AbortController();
-  let timer = setTimeout(() => controller.abort(), ANSWER_TIMEOUT);
+  let timer = setTimeout(() => controller.abort(), ANSWER_TIMEOUT_MS);
   try {
     const response = await fetch(serviceUrl(path), {
       signal: controller.signal,
