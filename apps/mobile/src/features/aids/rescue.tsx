@@ -1,9 +1,10 @@
 import { mdiMapMarker, mdiQrcode } from '@mdi/js';
 import { useState } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import { inertProps } from '@/device/focus';
 import { hideSheet } from '@/device/Sheet';
 import { SendNearest } from '@/features/aeds/shared/SendNearest';
+import { useIsShort } from '@/features/emergency/shared/fit';
 import { CALL_SHEET } from '@/features/emergency/shared/SignalButton';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
@@ -45,9 +46,6 @@ export function CallAids({ overGuide }: { overGuide: boolean }) {
   );
 }
 
-/** Below this, every line that the strip takes comes out of a small film. */
-const SHORT_SCREEN = 700;
-
 interface GuideAidsProps {
   /** The QR code has the film's place. Its sound and the beat go on. */
   sending: boolean;
@@ -61,12 +59,14 @@ export function GuideAids({ sending, onSending }: GuideAidsProps) {
   const here = useWhereabouts();
   // Where the screen is too short for everything, this strip gives way, and never Call.
   const [hasRoom, setHasRoom] = useState(true);
-  const type = useWindowDimensions().height < SHORT_SCREEN ? 'fine' : 'small';
+  const isShort = useIsShort();
+  // On a short screen, every line that the strip takes comes out of a small film.
+  const type = isShort ? 'fine' : 'small';
   return (
     <>
       {sending && <SendNearest />}
       <Row
-        style={[styles.strip, !hasRoom && { opacity: 0 }]}
+        style={[styles.strip, !isShort && styles.apart, !hasRoom && { opacity: 0 }]}
         onLayout={({ nativeEvent }) => setHasRoom(nativeEvent.layout.height >= TOUCH_TARGET)}
         {...inertProps(!hasRoom)}
       >
@@ -113,15 +113,16 @@ const useStyles = makeStyles((colors) => ({
     paddingHorizontal: space.lg,
     paddingVertical: 2,
   },
+  apart: { marginTop: space.sm },
   send: {
     flexDirection: 'row',
     alignItems: 'center',
     gap: space.xs,
-    paddingHorizontal: space.sm,
+    paddingHorizontal: space.md,
     borderRadius: radius.md,
     borderWidth: 1.5,
     borderColor: colors.good,
     backgroundColor: colors.surface,
   },
-  narrow: { maxWidth: '44%' },
+  narrow: { maxWidth: '44%', paddingHorizontal: space.sm },
 }));

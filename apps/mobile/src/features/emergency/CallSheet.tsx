@@ -15,7 +15,7 @@ import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { COLUMN_WIDTH, radius, space } from '@/ui/tokens';
 import { useEmergencyNumber } from './emergency-number';
-import { useFit } from './fit';
+import { useFit } from './shared/fit';
 import { interrupt } from './shared/interruption';
 import { CALL_SHEET, GiveCprButton, SignalButton } from './shared/SignalButton';
 

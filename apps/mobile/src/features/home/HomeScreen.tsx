@@ -22,6 +22,7 @@ import { deferred } from '@/ui/deferred';
 import { useWords } from '@/ui/i18n';
 import { Column, Row, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';
+import { Section } from '@/ui/Section';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { COLUMN_WIDTH, space } from '@/ui/tokens';
@@ -85,10 +86,7 @@ export function HomeScreen() {
           <BookingNews />
         </Column>
 
-        <Column>
-          <Text variant="heading" level={2}>
-            {t('home.learn')}
-          </Text>
+        <Section title={t('home.learn')}>
           <Row gap="md" wrap style={styles.pair}>
             {tiles.map(({ name, icon }) => (
               <Tile
@@ -100,12 +98,9 @@ export function HomeScreen() {
               />
             ))}
           </Row>
-        </Column>
+        </Section>
 
-        <Column>
-          <Text variant="heading" level={2}>
-            {t('aids.beReady')}
-          </Text>
+        <Section title={t('aids.beReady')}>
           <RowGroup>
             <ListRow
               href="/my-places"
@@ -120,12 +115,9 @@ export function HomeScreen() {
               hint={t('aids.sms.hint')}
             />
           </RowGroup>
-        </Column>
+        </Section>
 
-        <Column>
-          <Text variant="heading" level={2}>
-            {t('home.takePart')}
-          </Text>
+        <Section title={t('home.takePart')}>
           <RowGroup>
             {rows.map(({ name, icon }) => (
               <ListRow
@@ -137,7 +129,7 @@ export function HomeScreen() {
               />
             ))}
           </RowGroup>
-        </Column>
+        </Section>
       </ScrollView>
     </View>
   );

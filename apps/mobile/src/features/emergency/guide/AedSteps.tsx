@@ -7,7 +7,7 @@ import { Row } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
-import { useFit } from '../fit';
+import { useFit } from '../shared/fit';
 
 const steps = ['switchOn', 'bareChest', 'pads', 'analyse', 'shock', 'resume'] as const;
 

@@ -4,7 +4,7 @@ import { useWords } from '@/ui/i18n';
 import { InEnglish } from '@/ui/InEnglish';
 import { Text } from '@/ui/Text';
 import { space, typeScale } from '@/ui/tokens';
-import { useFit } from '../fit';
+import { useFit } from '../shared/fit';
 
 /** Not a live region: the film speaks these words, and a screen reader would talk over it. */
 export function Caption({ caption }: { caption?: MessageKey }) {

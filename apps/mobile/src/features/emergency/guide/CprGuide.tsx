@@ -18,7 +18,7 @@ import { Column, Row } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { ScaleLimit, Text } from '@/ui/Text';
 import { COLUMN_WIDTH, space } from '@/ui/tokens';
-import { useFit, useIsShort } from '../fit';
+import { useFit, useIsShort } from '../shared/fit';
 import { CallButton, SignalButton } from '../shared/SignalButton';
 import { AedSteps } from './AedSteps';
 import { BeatHeart } from './BeatHeart';

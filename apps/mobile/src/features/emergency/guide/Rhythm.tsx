@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
 import { Text } from '@/ui/Text';
-import { useFit } from '../fit';
+import { useFit } from '../shared/fit';
 import { BeatHeart } from './BeatHeart';
 import type { Depth } from './use-beat';
 

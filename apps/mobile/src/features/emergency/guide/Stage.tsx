@@ -2,7 +2,8 @@ import poster from '@cpr/content/media/emergency/poster.webp';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Picture } from '@/device/Picture';
-import { space } from '@/ui/tokens';
+import { radius, space } from '@/ui/tokens';
+import { useIsShort } from '../shared/fit';
 
 interface StageProps {
   hidden: boolean;
@@ -15,7 +16,7 @@ interface StageProps {
 export function Stage({ hidden, foot, children }: StageProps) {
   return (
     <View style={hidden ? styles.hidden : styles.stage}>
-      <View style={styles.frame}>
+      <View style={[styles.frame, useIsShort() && styles.inset]}>
         <Picture source={poster} label="" style={StyleSheet.absoluteFill} />
         {children}
       </View>
@@ -30,4 +31,6 @@ const styles = StyleSheet.create({
   foot: { position: 'absolute', start: space.lg, end: space.lg, bottom: 0 },
   hidden: { display: 'none' },
   frame: { height: '100%', aspectRatio: 1, maxWidth: '100%' },
+  // On a short screen the film does not reach the sides.
+  inset: { borderRadius: radius.md, overflow: 'hidden' },
 });

@@ -8,7 +8,7 @@ import { Tappable, type Action } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { useEmergencyNumber } from '../emergency-number';
-import { smaller } from '../fit';
+import { smaller } from './fit';
 import { GUIDE_PATH, openGuide } from '../guide-state';
 
 export const CALL_SHEET = 'call-sheet';
