@@ -1,3 +1,4 @@
+import { appMessages } from '@cpr/content/app-messages';
 import { besideAnAed, startStocked } from './support/screens';
 import { expect, open, test } from './support/test';
 
@@ -60,9 +61,15 @@ test.describe(() => {
     await page.getByRole('link', { name: 'Nearest AED' }).click();
     await page.getByTestId('nearest-aeds').getByRole('link', { name: /80 m/ }).click();
     await expect(page.getByRole('link', { name: 'Directions' })).toBeVisible();
+    await page.getByRole('button', { name: 'Walk to it' }).click();
+    await expect(page.getByText('Head north')).toBeVisible();
     await page.getByRole('button', { name: 'Call 995' }).click();
     await page.getByRole('dialog').getByRole('link', { name: 'Give CPR' }).click();
     await page.waitForFunction(() => document.querySelector('video')?.currentTime > 0);
+    // All of those screens are still in the page. A message that had not come would show as its key.
+    await expect(page.locator('#root')).not.toContainText(
+      new RegExp(`(${Object.keys(appMessages).join('|')})\\.[a-z]`),
+    );
   });
 
   test('a link to a screen whose code does not come keeps Give CPR, and can be tried again', async ({

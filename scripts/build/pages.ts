@@ -63,5 +63,5 @@ export async function writePages(output: string): Promise<void> {
       html.replace('</body>', (tag) => tags.join('') + tag),
     );
   }
-  rmSync(join(output, rendererScript));
+  for (const unserved of [rendererScript, 'metadata.json']) rmSync(join(output, unserved));
 }

@@ -10,7 +10,7 @@ export async function buildServiceWorker(output: string): Promise<void> {
   const names = readdirSync(output, { recursive: true, withFileTypes: true })
     .filter((entry) => entry.isFile())
     .map((entry) => relative(output, join(entry.parentPath, entry.name)).replaceAll(sep, '/'))
-    .filter((name) => name !== NOT_FOUND_PAGE && name !== 'metadata.json' && !name.startsWith('_expo/.'));
+    .filter((name) => name !== NOT_FOUND_PAGE);
 
   const files = names.map((name) => {
     const revision = createHash('sha256')
