@@ -50,4 +50,8 @@ export const migrations: Migrations = {
         .execute();
     },
   },
+  '1000-aeds-by-postal-code': {
+    up: ({ schema }) =>
+      schema.createIndex('aedsByPostalCode').on('aeds').columns(['postalCode', 'id']).execute(),
+  },
 };

@@ -10,8 +10,10 @@ export type NewMessage = Pick<OutboxRow, 'channel' | 'about' | 'recipient' | 'ki
 /** Call in the transaction that makes the change, so that the change and its message stand or fall together. */
 export async function enqueue(tx: Database, messages: NewMessage[], now: number): Promise<void> {
   for (const some of chunk(messages, ROWS_PER_STATEMENT)) {
-    const rows = some.map(({ channel, about, recipient, kind, sequence = 0 }) => ({
-      id: randomUUID(),
+    // Ids that begin alike lie together in their index. Random ones would each rewrite a page of it.
+    const batch = randomUUID();
+    const rows = some.map(({ channel, about, recipient, kind, sequence = 0 }, index) => ({
+      id: `${batch}-${index}`,
       channel,
       about,
       recipient,

@@ -48,4 +48,7 @@ export const migrations: Migrations = {
       await schema.createIndex('outboxAbout').on('outbox').columns(['about', 'recipient']).execute();
     },
   },
+  '1010-outbox-by-recipient': {
+    up: ({ schema }) => schema.createIndex('outboxByRecipient').on('outbox').column('recipient').execute(),
+  },
 };
