@@ -15,12 +15,16 @@ export async function readPage<Db, Table extends keyof Db, Row>(
   query: SelectQueryBuilder<Db, Table, Row>,
   { page, perPage, sort, order }: Paging,
 ): Promise<Page<Row>> {
+  const skipped = (page - 1) * perPage;
   const data = await query
     .orderBy(sql.ref(sort), order)
     .orderBy(sql.ref('id'), order)
     .limit(perPage)
-    .offset((page - 1) * perPage)
+    .offset(skipped)
     .execute();
+  // A last page shows the total, which saves a search from reading every row again.
+  const isLast = data.length < perPage && (data.length > 0 || skipped === 0);
+  if (isLast) return { data, total: skipped + data.length };
   const { total } = await query
     .clearSelect()
     .select(sql<number>`count(*)`.as('total'))
