@@ -1,6 +1,6 @@
 import { DAY, HOUR } from '@cpr/core/time';
 import { describe, expect, test } from 'vitest';
-import { cancelSession, deleteSession } from '../courses/changes';
+import { cancelSession, deleteSessions } from '../courses/changes';
 import { addSession } from '../courses/testing';
 import { databases } from '../testing/vitest';
 import { bookForCaller, cancelForCaller, markAttendance } from './staff';
@@ -62,11 +62,11 @@ describe.each(databases)('staff on %s', (database) => {
     await expect(addSession(context, { id, startsAt: clock.now - DAY })).rejects.toMatchObject({
       code: 'moved-into-past',
     });
-    await expect(run(deleteSession, id)).rejects.toMatchObject({ code: 'session-has-bookings' });
+    await expect(run(deleteSessions, [id])).rejects.toMatchObject({ code: 'session-has-bookings' });
     expect(await addSession(context, { id, capacity: 2 })).toMatchObject({ status: 'full' });
 
     const mistake = await addSession(context);
-    await run(deleteSession, mistake.id);
+    await run(deleteSessions, [mistake.id]);
     expect(await session(mistake.id)).toMatchObject({ code: 'session-not-found' });
   });
 

@@ -125,11 +125,14 @@ export async function cancelSession(tx: Database, id: string, now: number): Prom
   return { toRing: tell ? cancelled.filter(mustBeRung) : [] };
 }
 
-/** For one made by mistake. Once anyone has booked it, it can only be cancelled. */
-export async function deleteSession(tx: Database, id: string): Promise<void> {
+/** For those made by mistake. Once anyone has booked one, it can only be cancelled. */
+export async function deleteSessions(tx: Database, ids: string[]): Promise<void> {
+  if (ids.length === 0) return;
   await lockSeats(tx);
-  if (await tx.selectFrom('bookings').select('id').where('sessionId', '=', id).limit(1).executeTakeFirst()) {
+  if (
+    await tx.selectFrom('bookings').select('id').where('sessionId', 'in', ids).limit(1).executeTakeFirst()
+  ) {
     throw new Refusal(409, 'session-has-bookings', 'This session has been booked. Cancel it instead.');
   }
-  await tx.deleteFrom('sessions').where('id', '=', id).execute();
+  await tx.deleteFrom('sessions').where('id', 'in', ids).execute();
 }

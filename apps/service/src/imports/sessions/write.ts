@@ -2,8 +2,9 @@ import type { SessionDetails } from '@cpr/core/courses/session-details';
 import { sessionChanges } from '@cpr/core/imports/merge-session';
 import type { Entry } from '@cpr/core/imports/report';
 import type { BookingRow } from '../../bookings/schema';
-import { deleteSession, planChange, saveSessions } from '../../courses/changes';
-import { readSession } from '../../courses/queries';
+import { deleteSessions, planChange, saveSessions } from '../../courses/changes';
+import { readSessions } from '../../courses/queries';
+import type { SessionRow } from '../../courses/schema';
 import { lockSeats } from '../../courses/seats';
 import type { Database } from '../../db/database';
 import { Refusal } from '../../http/problem';
@@ -15,6 +16,7 @@ const WRITTEN = ['added', 'changed', 'moved', 'cancelled'] as const;
 
 async function remember(tx: Database, sessions: { id?: string; given?: SessionDetails }[]): Promise<void> {
   const ids = sessions.flatMap(({ id }) => id ?? []);
+  if (ids.length === 0) return;
   const rows = sessions.flatMap(({ id, given }) =>
     id && given ? { id, details: JSON.stringify(given) } : [],
   );
@@ -26,48 +28,75 @@ async function remember(tx: Database, sessions: { id?: string; given?: SessionDe
 const isHeldSeat = (booking: BookingRow, importedAt: number) =>
   booking.createdAt === importedAt && booking.version === 1 && !booking.mobile && !booking.deviceHash;
 
-/** Gives the people to ring, or the reason why it stays as it is. */
-async function undoEntry(
-  tx: Database,
-  entry: SessionEntry,
-  importedAt: number,
-  now: number,
-): Promise<BookingRow[] | string> {
-  const { id = '', outcome, before, after } = entry;
-  const stored = await readSession(tx, id);
-  if (!after) return before && !stored ? (await saveSessions(tx, [before], now)).toRing : [];
-  if (!stored) return before ? 'It has been deleted since' : [];
+type Undoing = { step: 'restore' | 'delete' | 'reopen' | 'none' } | { step: 'leave'; reason: string };
+
+const leave = (reason: string): Undoing => ({ step: 'leave', reason });
+
+function planUndo(
+  { outcome, before, after }: SessionEntry,
+  stored: SessionRow | undefined,
+  bookings: BookingRow[],
+  { importedAt, now }: { importedAt: number; now: number },
+): Undoing {
+  if (!after) return { step: before && !stored ? 'restore' : 'none' };
+  if (!stored) return before ? leave('It has been deleted since') : { step: 'none' };
 
   const imported = outcome === 'cancelled' ? (before ?? after) : after;
   const isCancelled = stored.cancelledAt !== null;
   if (isCancelled !== after.cancelled || sessionChanges(detailsOf(stored), imported).length > 0) {
-    return 'It has changed since';
+    return leave('It has changed since');
   }
-  const bookings = await tx.selectFrom('bookings').selectAll().where('sessionId', '=', id).execute();
   if (!before) {
-    if (!bookings.every((booking) => isHeldSeat(booking, importedAt))) return 'It has been booked since';
-    await tx.deleteFrom('bookings').where('sessionId', '=', id).execute();
-    await deleteSession(tx, id);
-    return [];
+    const isUnbooked = bookings.every((booking) => isHeldSeat(booking, importedAt));
+    return isUnbooked ? { step: 'delete' } : leave('It has been booked since');
   }
   if (outcome === 'cancelled') {
-    if (bookings.some(({ cancelledBy }) => cancelledBy === 'session'))
-      return 'Its learners were told that it is cancelled';
-    await tx
-      .updateTable('sessions')
-      .set({ cancelledAt: null, version: stored.version + 1 })
-      .where('id', '=', id)
-      .execute();
-    return [];
+    const wereTold = bookings.some(({ cancelledBy }) => cancelledBy === 'session');
+    return wereTold ? leave('Its learners were told that it is cancelled') : { step: 'reopen' };
   }
   if (
     outcome === 'moved' &&
     bookings.some(({ createdAt, status }) => createdAt >= importedAt && status !== 'cancelled')
   ) {
-    return 'It has been booked at the new time or place';
+    return leave('It has been booked at the new time or place');
   }
   const refusal = planChange(stored, before, now);
-  return refusal instanceof Refusal ? refusal.message : (await saveSessions(tx, [before], now)).toRing;
+  return refusal instanceof Refusal ? leave(refusal.message) : { step: 'restore' };
+}
+
+/** A few statements for the whole page, since every booking waits until the undo ends. */
+async function undoPage(tx: Database, entries: SessionEntry[], importedAt: number, now: number) {
+  const ids = entries.map(({ id = '' }) => id);
+  const stored = await readSessions(tx, ids);
+  const booked = await tx.selectFrom('bookings').selectAll().where('sessionId', 'in', ids).execute();
+  const plans = entries.map((entry) => {
+    const { id = '' } = entry;
+    const bookings = booked.filter(({ sessionId }) => sessionId === id);
+    return { id, entry, ...planUndo(entry, stored.get(id), bookings, { importedAt, now }) };
+  });
+  const idsTo = (wanted: Undoing['step']) => plans.flatMap(({ id, step }) => (step === wanted ? id : []));
+
+  const [deleted, reopened] = [idsTo('delete'), idsTo('reopen')];
+  if (deleted.length > 0) await tx.deleteFrom('bookings').where('sessionId', 'in', deleted).execute();
+  await deleteSessions(tx, deleted);
+  if (reopened.length > 0) {
+    await tx
+      .updateTable('sessions')
+      .set((row) => ({ cancelledAt: null, version: row('version', '+', 1) }))
+      .where('id', 'in', reopened)
+      .execute();
+  }
+  const restored = plans.flatMap(({ entry, step }) => (step === 'restore' && entry.before) || []);
+  const { toRing } = await saveSessions(tx, restored, now);
+  const reverted = plans.filter(({ entry, step }) => step !== 'leave' && entry.before && entry.after);
+  await remember(
+    tx,
+    reverted.map(({ id, entry }) => ({ id, given: entry.lastGiven })),
+  );
+  return {
+    toRing,
+    left: plans.flatMap((plan) => (plan.step === 'leave' ? leftEntry(plan.entry, plan.reason) : [])),
+  };
 }
 
 export const sessionWriter: Writer = {
@@ -88,7 +117,10 @@ export const sessionWriter: Writer = {
       await remember(tx, entries);
     }
     for await (const entries of pagesOf<SessionEntry>(tx, plan.id, removeMissing ? ['missing'] : [])) {
-      for (const { before } of entries) if (before) await deleteSession(tx, before.id);
+      await deleteSessions(
+        tx,
+        entries.flatMap(({ before }) => before?.id ?? []),
+      );
     }
     return toRing;
   },
@@ -98,14 +130,9 @@ export const sessionWriter: Writer = {
     const toRing: BookingRow[] = [];
     const removal = toReport(done).removed > 0 ? (['missing'] as const) : [];
     for await (const entries of pagesOf<SessionEntry>(tx, done.id, [...WRITTEN, ...removal])) {
-      for (const entry of entries) {
-        const result = await undoEntry(tx, entry, done.at, now);
-        if (typeof result === 'string') left.push(leftEntry(entry, result));
-        else {
-          toRing.push(...result);
-          if (entry.before && entry.after) await remember(tx, [{ id: entry.id, given: entry.lastGiven }]);
-        }
-      }
+      const undone = await undoPage(tx, entries, done.at, now);
+      left.push(...undone.left);
+      toRing.push(...undone.toRing);
     }
     return { left, toRing };
   },

@@ -6,7 +6,7 @@ import { newSessionsSchema, weeklyRepeats, type StaffSession } from '@cpr/core/s
 import { startOfDay } from '@cpr/core/time';
 import { z } from 'zod';
 import type { Context } from '../../context';
-import { cancelSession, deleteSession, saveSessions } from '../../courses/changes';
+import { cancelSession, deleteSessions, saveSessions } from '../../courses/changes';
 import { readSession, toSession } from '../../courses/queries';
 import type { SessionRow } from '../../courses/schema';
 import { lockSeats } from '../../courses/seats';
@@ -132,7 +132,7 @@ export const sessionRoutes: StaffRoutes = (app, context) => {
     ({ staff, params: { id }, body }) =>
       audited(context, staff, async (tx, audit) => {
         const session = await claimSession(tx, id, body.version);
-        await deleteSession(tx, id);
+        await deleteSessions(tx, [id]);
         await audit({ resource, recordId: id, summary: `Deleted ${nameOfSession(session)}` });
         return session;
       }),
