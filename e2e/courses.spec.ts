@@ -1,5 +1,5 @@
 import { SESSIONS_PER_REPLY } from '@cpr/core/courses/pages';
-import { MINUTE } from '@cpr/core/time';
+import { HOUR, MINUTE } from '@cpr/core/time';
 import { saveSessions } from '@cpr/service/courses/changes';
 import { addSession, sessionDetails } from '@cpr/service/courses/testing';
 import { button, heading, shown } from './bookings-steps';
@@ -86,6 +86,25 @@ test('Near me keeps the sessions within 5 km, with their distance', async ({ pag
   await expect(shown(page, '1 session within 5 km')).toBeVisible();
   await nearMe(page).click();
   await expect(rows(page)).toHaveCount(3);
+});
+
+test('Near me, hours later and elsewhere, does not stay at the earlier place', async ({
+  page,
+  context,
+  service,
+}) => {
+  await addThree(service);
+  await context.grantPermissions(['geolocation']);
+  await context.setGeolocation({ latitude: 1.324, longitude: 103.93 });
+  await open(page, '/courses');
+  await nearMe(page).click();
+  await expect(rows(page)).toHaveText([/East Club/]);
+  await nearMe(page).click();
+
+  await page.clock.setSystemTime(Date.now() + 3 * HOUR);
+  await context.setGeolocation({ latitude: 1.35, longitude: 103.85 });
+  await nearMe(page).click();
+  await expect(rows(page)).toHaveText([/Dawn Club/, /April Club/]);
 });
 
 test('with location denied, Near me says so and hides nothing', async ({ page, context, service }) => {

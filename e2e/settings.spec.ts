@@ -79,6 +79,26 @@ test('with no network, nothing is deleted and Settings says so', async ({ page, 
   expect(await onDevice(page)).toContain('Test Learner');
 });
 
+test('a device that will not erase its copy is not said to be clean', async ({ page, service }) => {
+  await bookInApp(page, (await addSession(service.context)).id);
+  await open(page, '/settings');
+  await page.evaluate(() => {
+    IDBObjectStore.prototype.delete = () => {
+      throw new DOMException('The disk is read-only');
+    };
+  });
+  await button(page, 'Delete my details').click();
+  await button(page, 'Delete for good').click();
+  await expect(page.getByRole('alert')).toHaveText(/this device would not delete everything/);
+  expect(await storedNames(service)).toEqual([null]);
+});
+
+test('the language can be chosen in Settings', async ({ page }) => {
+  await open(page, '/settings');
+  await page.getByRole('radio', { name: '中文' }).click();
+  await expect(page.getByRole('heading', { name: '设置' })).toBeVisible();
+});
+
 test.describe('About', () => {
   test.use({ serviceOptions: { env: { RETENTION_DAYS: '30', PRIVACY_CONTACT: 'privacy@example.com' } } });
 

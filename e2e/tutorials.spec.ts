@@ -149,6 +149,7 @@ test('a download plays and seeks offline, with its thumbnail; the rest say why t
   await playsPast(page, 16);
   await row(page, 'Not kept').click();
   await expect(page.getByText('Video unavailable, try again')).toBeVisible();
+  await expect(page.getByRole('alert')).toContainText('Connect to load this');
   await expect(button(page, 'Connect to download')).toBeDisabled();
 });
 
@@ -202,4 +203,16 @@ test('a download can be stopped and removed, and goes when its tutorial is withd
   await expect(page.getByText('This tutorial is not here')).toBeVisible();
   await open(page, '/settings');
   await expect(page.getByText('Nothing is downloaded')).toBeVisible();
+});
+
+test('a thumbnail that could not load comes with the network', async ({ page, context, service }) => {
+  await addTutorial(service);
+  await context.route(`**${shortFilm.thumbUrl}`, (route) => route.abort());
+  await open(page, '/tutorials');
+  await context.setOffline(true);
+  await row(page).scrollIntoViewIfNeeded();
+  await expect(row(page).locator('img')).toHaveCount(0);
+  await context.unrouteAll();
+  await context.setOffline(false);
+  await expect(row(page).locator('img')).not.toHaveJSProperty('naturalWidth', 0);
 });

@@ -13,6 +13,8 @@ const styles = {
   dayAndMonth: { day: 'numeric', month: 'short' },
   /** Tue */
   weekday: { weekday: 'short' },
+  /** T */
+  weekdayLetter: { weekday: 'narrow' },
   /** 7:00 pm */
   time: { hour: 'numeric', minute: '2-digit' },
   /** Tue, 5 Jan, 7:00 pm */

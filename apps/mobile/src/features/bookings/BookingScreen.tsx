@@ -12,7 +12,8 @@ import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Screen } from '@/ui/Screen';
-import { EmptyState, Loading, OfflineBanner } from '@/ui/states';
+import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
+import { useSpokenOnChange } from '@/ui/Status';
 import { usePull } from '@/ui/use-pull';
 import { AddToCalendar } from './AddToCalendar';
 import { Cancelling } from './Cancelling';
@@ -30,58 +31,66 @@ export function BookingScreen() {
   const { t } = useWords();
   const now = useNow();
   const { id } = useLocalSearchParams<{ id: string }>();
-  const { trouble, refresh, loading } = useResource(bookingsResource);
+  const resource = useResource(bookingsResource);
   const { bookings, loaded } = useOwnBookings();
   const booking = bookings.find((own) => own.id === id);
   const isLive = booking?.status === 'confirmed' && isUpcoming(booking, now);
   useChangeSeen(booking);
+  useSpokenOnChange(isLive && t('bookings.confirmed.headline'));
+  const seeAll = { label: t('bookings.seeAll'), onPress: showMyBookings };
 
   return (
     <Screen
       title={t(isLive ? 'bookings.confirmed.title' : 'bookings.one')}
       parent="/bookings"
-      pullToRefresh={usePull(refresh)}
+      pullToRefresh={usePull(resource.refresh)}
     >
-      {!booking ? (
-        !loaded || loading ? (
-          <Loading />
-        ) : (
-          <EmptyState
-            icon={mdiTicketOutline}
-            title={t('bookings.missing.title')}
-            message={t('bookings.missing.message')}
-          />
-        )
-      ) : isUnsettled(booking) ? (
+      {booking ? (
         <>
+          <OfflineBanner trouble={isUnsettled(booking) ? undefined : resource.trouble} />
           <SampleBanner session={booking.session} />
-          <Unanswered attempt={booking} onDiscard={showMyBookings} />
-          <Ticket booking={booking} isLive={false} />
-        </>
-      ) : (
-        <>
-          <OfflineBanner trouble={trouble} />
-          <SampleBanner session={booking.session} />
-          <ChangeBanner booking={booking} />
-          <Ticket booking={booking} isLive={isLive} />
-          {isLive && <NextSteps booking={booking} />}
-          <Cancelling booking={booking} />
-          {booking.status === 'cancelled' && (
-            <Button label={t('courses.seeOthers')} onPress={() => router.dismissTo('/courses')} />
+          {isUnsettled(booking) ? (
+            <>
+              <Unanswered attempt={booking} onDiscard={showMyBookings} />
+              <Ticket booking={booking} isLive={false} />
+            </>
+          ) : (
+            <Settled booking={booking} isLive={isLive} />
           )}
+          <Button kind="quiet" {...seeAll} />
         </>
+      ) : !loaded || !resource.data ? (
+        <NoData {...resource} loading={!loaded || resource.loading} />
+      ) : (
+        <EmptyState
+          icon={mdiTicketOutline}
+          title={t('bookings.missing.title')}
+          message={t('bookings.missing.message')}
+        >
+          <Button {...seeAll} />
+        </EmptyState>
       )}
-      {loaded && <Button kind="quiet" label={t('bookings.seeAll')} onPress={showMyBookings} />}
     </Screen>
   );
 }
 
-function NextSteps({ booking }: { booking: Booking }) {
+function Settled({ booking, isLive }: { booking: Booking; isLive: boolean }) {
+  const { t } = useWords();
   return (
-    <Column>
-      <AddToCalendar booking={booking} />
-      <DirectionsButton session={booking.session} />
-      <BookingNoticesOffer />
-    </Column>
+    <>
+      <ChangeBanner booking={booking} />
+      <Ticket booking={booking} isLive={isLive} />
+      {isLive && (
+        <Column>
+          <AddToCalendar booking={booking} />
+          <DirectionsButton session={booking.session} />
+          <BookingNoticesOffer />
+        </Column>
+      )}
+      <Cancelling booking={booking} />
+      {booking.status === 'cancelled' && (
+        <Button label={t('courses.seeOthers')} onPress={() => router.dismissTo('/courses')} />
+      )}
+    </>
   );
 }

@@ -1,15 +1,16 @@
 import { testBooking } from '@cpr/core/bookings/fixtures';
 import { afterEach, beforeEach, expect, jest, test } from '@jest/globals';
+import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, fireEvent } from '@testing-library/react-native';
 import * as Calendar from 'expo-calendar/legacy';
 import { renderRouter, screen } from 'expo-router/testing-library';
-import { Platform } from 'react-native';
+import { AccessibilityInfo, Platform } from 'react-native';
 import { queryClient } from '@/data/query-client';
 import { CoursesScreen } from '../courses/CoursesScreen';
 import { BookingFormScreen } from './BookingFormScreen';
 import { BookingScreen } from './BookingScreen';
 import { forgetBookings } from './shared/forget-bookings';
-import AsyncStorage from '@react-native-async-storage/async-storage';
+import { bookingsResource } from './shared/store';
 
 jest.mock('expo-calendar/legacy', (): Partial<typeof Calendar> => ({
   createEventInCalendarAsync: jest.fn<typeof Calendar.createEventInCalendarAsync>(),
@@ -128,4 +129,17 @@ test('forgetting leaves no personal details on the phone', async () => {
   expect(await stored()).toContain('Test Learner');
   await act(forgetBookings);
   expect(await stored()).not.toContain('Test Learner');
+});
+
+test('a screen reader hears when a pending booking is confirmed', async () => {
+  const answer = globalThis.fetch;
+  let sent;
+  globalThis.fetch = (url, options) =>
+    options.method === 'POST' ? Promise.reject((sent = [url, options])) : answer(url, options);
+  await book();
+  expect(screen.getByText('Pending')).toBeOnTheScreen();
+
+  await answer(...sent);
+  await act(bookingsResource.refresh);
+  expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith('Your seat is booked');
 });

@@ -43,7 +43,6 @@ export function Calendar({ dates, range, onTap }: CalendarProps) {
   function day(date: string) {
     if (monthOf(date) !== month) return <View key={date} style={styles.cell} />;
     const hasSessions = dates.includes(date);
-    const isEnd = date === range?.from || date === range?.to;
     const isInside = Boolean(range && date >= range.from && date <= range.to);
     return (
       <Tappable
@@ -53,15 +52,22 @@ export function Calendar({ dates, range, onTap }: CalendarProps) {
         aria-label={formatDate(singaporeInstant(date), 'day')}
         disabled={!hasSessions}
         onPress={() => onTap(date)}
-        style={[styles.cell, isInside && styles.inside, isEnd && styles.end]}
+        style={[
+          styles.cell,
+          isInside && styles.inside,
+          date === range?.from && styles.first,
+          date === range?.to && styles.last,
+        ]}
       >
-        <Text
-          variant={hasSessions ? 'strong' : 'body'}
-          color={isEnd ? 'onAccent' : hasSessions ? 'accent' : 'muted'}
-          maxScale={1.4}
-        >
-          {Number(date.slice(8))}
-        </Text>
+        <View style={[styles.day, hasSessions && (isInside ? styles.chosen : styles.offered)]}>
+          <Text
+            variant={hasSessions ? 'strong' : 'body'}
+            color={hasSessions ? (isInside ? 'onAccent' : 'accent') : 'muted'}
+            maxScale={1.4}
+          >
+            {Number(date.slice(8))}
+          </Text>
+        </View>
       </Tappable>
     );
   }
@@ -78,7 +84,7 @@ export function Calendar({ dates, range, onTap }: CalendarProps) {
       <View aria-hidden style={styles.week}>
         {weeks[0]?.map((date) => (
           <Text key={date} variant="small" color="muted" center maxScale={1} style={styles.grow}>
-            {formatDate(singaporeInstant(date), 'weekday')}
+            {formatDate(singaporeInstant(date), 'weekdayLetter')}
           </Text>
         ))}
       </View>
@@ -97,6 +103,10 @@ const useStyles = makeStyles((colors) => ({
   grow: { flex: 1 },
   week: { flexDirection: 'row' },
   cell: { flex: 1, minWidth: 0, alignItems: 'center', justifyContent: 'center' },
-  inside: { backgroundColor: colors.accentSoft },
-  end: { backgroundColor: colors.accent, borderRadius: radius.sm },
+  inside: { backgroundColor: colors.sunken },
+  first: { borderTopLeftRadius: radius.round, borderBottomLeftRadius: radius.round },
+  last: { borderTopRightRadius: radius.round, borderBottomRightRadius: radius.round },
+  day: { width: 38, height: 38, alignItems: 'center', justifyContent: 'center', borderRadius: radius.round },
+  offered: { backgroundColor: colors.accentSoft },
+  chosen: { backgroundColor: colors.accent },
 }));

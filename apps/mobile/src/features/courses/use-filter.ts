@@ -1,35 +1,41 @@
 import type { SessionFilter } from '@cpr/core/courses/filter';
+import { MINUTE } from '@cpr/core/time';
 import { useState } from 'react';
 import { usePosition } from '@/data/position';
+
+const FIX_IS_FRESH_FOR = 2 * MINUTE;
 
 export type FilterControls = ReturnType<typeof useFilter>;
 
 /** An area and Near me both answer "where", so choosing one drops the other. */
 export function useFilter() {
   const [filter, setFilter] = useState<SessionFilter>({});
-  const [looking, setLooking] = useState(false);
+  const [lookingSince, setLookingSince] = useState<number>();
+  const looking = lookingSince !== undefined;
   const { fix, trouble, retry } = usePosition(looking ? 'ask' : 'off');
+  const stopLooking = () => setLookingSince(undefined);
 
-  // One fix is enough, and rows must not move while they are read.
-  if (looking && fix) {
-    setLooking(false);
+  if (looking && fix && fix !== filter.near) {
     setFilter({ ...filter, area: undefined, near: fix });
+    // A remembered fix serves until a fresh one comes. That is the last, as rows must not move while they are read.
+    if (fix.at > lookingSince - FIX_IS_FRESH_FOR) stopLooking();
   }
 
   return {
     filter,
-    locating: looking ? (trouble ?? 'finding') : undefined,
+    locating: looking && !filter.near ? (trouble ?? 'finding') : undefined,
     change: (chosen: SessionFilter) => {
-      if (chosen.area) setLooking(false);
+      if (chosen.area) stopLooking();
       setFilter({ ...filter, ...chosen, ...(chosen.area && { near: undefined }) });
     },
     toggleNearMe: () => {
+      const isOn = filter.near !== undefined || (looking && !trouble);
       setFilter({ ...filter, near: undefined });
-      setLooking(!filter.near && (!looking || trouble !== undefined));
+      setLookingSince(isOn ? undefined : Date.now());
       retry();
     },
     clear: () => {
-      setLooking(false);
+      stopLooking();
       setFilter({});
     },
   };

@@ -1,9 +1,9 @@
 import { mdiBellOutline, mdiTimerOutline } from '@mdi/js';
 import { useState } from 'react';
 import { useRecord } from '@/data/record';
-import { canNotify, openNotificationSettings } from '@/device/notifications';
+import { canNotify } from '@/device/notifications';
 import { gamePath } from '@/features/games/shared/game-path';
-import { Button } from '@/ui/Button';
+import { NotificationsBlocked } from '@/features/settings/shared/NotificationsBlocked';
 import { SwitchRow } from '@/ui/choices';
 import { useWords } from '@/ui/i18n';
 import { RowGroup } from '@/ui/layout';
@@ -44,15 +44,7 @@ export function RefresherSection({ dueAt, now }: { dueAt?: number; now: number }
           />
         )}
       </RowGroup>
-      {choice === 'denied' && (
-        <Banner urgent tone="caution" text={t('progress.reminder.denied')}>
-          <Button
-            kind="secondary"
-            label={t('progress.reminder.openSettings')}
-            onPress={openNotificationSettings}
-          />
-        </Banner>
-      )}
+      {canNotify && (wanted || choice === 'denied') && <NotificationsBlocked />}
       {choice === 'notSaved' && <Banner urgent tone="danger" text={t('common.notSaved')} />}
     </>
   );

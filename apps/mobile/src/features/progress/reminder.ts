@@ -1,7 +1,7 @@
-import { reminderAt } from '@cpr/core/learning/practice';
 import { z } from 'zod';
 import { defineRecord } from '@/data/record';
-import { askPermission, cancelReminder, isAllowed, scheduleReminder } from '@/device/notifications';
+import { cancelReminder, scheduleReminder } from '@/device/notifications';
+import { askToNotify } from '@/features/settings/shared/notification-permission';
 import { currentWords } from '@/ui/i18n';
 
 const REMINDER_ID = 'refresher';
@@ -13,22 +13,22 @@ export const reminderWanted = defineRecord({
   initial: false,
 });
 
-/** The only place that asks for permission, so the question always follows the user's own tap. */
+/** A refusal leaves the switch off. */
 export async function chooseReminder(wanted: boolean): Promise<'saved' | 'denied' | 'notSaved'> {
   const channel = { id: REMINDER_ID, name: currentWords().t('progress.reminder.title') };
-  if (wanted && !(await askPermission(channel).catch(() => false))) return 'denied';
+  if (wanted && !(await askToNotify(channel).catch(() => false))) return 'denied';
   return (await reminderWanted.set(wanted)) ? 'saved' : 'notSaved';
 }
 
-/** Leaves one reminder for a refresher that is due then, or none. */
-export async function setReminderFor(dueAt: number | undefined): Promise<void> {
-  if (dueAt === undefined || !(await isAllowed().catch(() => false))) return cancelReminder(REMINDER_ID);
+/** Leaves one reminder at that time, or none. */
+export async function setReminder(at: number | undefined): Promise<void> {
+  if (at === undefined) return cancelReminder(REMINDER_ID);
   const { t } = currentWords();
   await scheduleReminder({
     id: REMINDER_ID,
     title: t('progress.reminder.title'),
     body: t('progress.reminder.body'),
-    at: reminderAt(dueAt, Date.now()),
+    at,
     route: '/progress',
   });
 }

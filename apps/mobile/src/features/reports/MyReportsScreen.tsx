@@ -10,6 +10,7 @@ import { Panel, Row } from '@/ui/layout';
 import { Badge, Banner } from '@/ui/Notice';
 import { goBack, Screen } from '@/ui/Screen';
 import { EmptyState, Loading } from '@/ui/states';
+import { Status } from '@/ui/Status';
 import { Text } from '@/ui/Text';
 import { removeReport, reportsRecord } from './shared/outbox';
 
@@ -27,6 +28,7 @@ export function MyReportsScreen() {
   const firstWaiting = reports.find(({ unsent }) => unsent);
   // They go in order, so each waits for the same reason as the first.
   const waitingFor = isOnline ? (firstWaiting?.outcome ?? 'sending') : 'offline';
+  const back = { label: t('reports.cannot.back'), onPress: () => goBack('/aeds') };
 
   return (
     <Screen title={t('reports.mine.title')} parent="/aeds">
@@ -37,7 +39,9 @@ export function MyReportsScreen() {
           icon={mdiFlagOutline}
           title={t('reports.mine.emptyTitle')}
           message={t('reports.mine.emptyMessage')}
-        />
+        >
+          <Button {...back} />
+        </EmptyState>
       )}
       {[...reports].reverse().map((report) => (
         <ReportCard
@@ -46,7 +50,7 @@ export function MyReportsScreen() {
           why={report.unsent ? waitingFor : (report.outcome ?? 'sent')}
         />
       ))}
-      {loaded && <Button kind="secondary" label={t('reports.cannot.back')} onPress={() => goBack('/aeds')} />}
+      {reports.length > 0 && <Button kind="secondary" {...back} />}
     </Screen>
   );
 }
@@ -72,9 +76,9 @@ function ReportCard({ report, why }: ReportCardProps) {
           {formatDate(report.madeAt, 'dayAndTime')}
         </Text>
       </Row>
-      <Text role="status" variant="small" color="muted">
+      <Status variant="small" color="muted">
         {t(`reports.why.${why}`, { most: REPORTS_PER_DEVICE_PER_DAY })}
-      </Text>
+      </Status>
       {state === 'refused' && (
         <Button kind="quiet" label={t('reports.mine.remove')} onPress={() => void removeReport(report.id)} />
       )}

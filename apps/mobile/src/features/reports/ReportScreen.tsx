@@ -39,7 +39,7 @@ export function ReportScreen() {
         <Loading />
       ) : (
         <EmptyState icon={icon} title={t(title)} message={t(message)}>
-          <Button kind="secondary" label={t('reports.cannot.back')} href="/aeds" replace />
+          <Button label={t('reports.cannot.back')} href="/aeds" replace />
         </EmptyState>
       )}
     </Screen>

@@ -3,6 +3,7 @@ import { writeAedSnapshot } from '@cpr/core/aeds/write-snapshot';
 import { testReport } from '@cpr/core/reports/fixtures';
 import * as Location from 'expo-location';
 import { act, fireEvent, renderRouter, screen } from 'expo-router/testing-library';
+import { AccessibilityInfo } from 'react-native';
 import MyReports from '@/app/reports/index';
 import NewReport from '@/app/reports/new';
 import { disk, grantLocation, moveTo, watchers } from '@/testing/aed-devices';
@@ -47,6 +48,7 @@ test('the phone is located only on request, and the report waits until the servi
   fetch.mockImplementation(receipt);
   await act(sendReports);
   expect(screen.getByText('Sent')).toBeVisible();
+  expect(AccessibilityInfo.announceForAccessibility).toHaveBeenCalledWith('Thank you. Staff will check it.');
   expect(JSON.parse(fetch.mock.lastCall[1].body)).toMatchObject({
     ...{ kind: 'moved', aedId: 'a', note: 'By the gate' },
     position: { lat: 1.351, lon: 103.82, accuracy: 10 },

@@ -20,19 +20,24 @@ async function eraseOnService() {
 }
 
 /** The service goes first: the phone must not look clean while the details are still there. */
-async function deleteDetails() {
-  await forgetReportsAfter(eraseOnService);
-  await Promise.all([forgetBookings(), pushChoices.clear()]);
+async function deleteDetails(): Promise<'done' | 'leftOnDevice'> {
+  const forgotten = [
+    await forgetReportsAfter(eraseOnService),
+    await forgetBookings(),
+    await pushChoices.clear(),
+  ];
+  return forgotten.every(Boolean) ? 'done' : 'leftOnDevice';
 }
 
 export function DeleteDetails() {
   const { t } = useWords();
   const deletion = useMutation({ ...inTurn, mutationFn: deleteDetails }, queryClient);
+  const outcome = deletion.isError ? 'failed' : deletion.data;
 
   async function ask() {
     const confirmed = await confirm({
       title: t('settings.delete.question'),
-      message: `${t('reports.deleted')}\n\n${t('settings.delete.consequences')}`,
+      message: t('settings.delete.consequences'),
       confirmLabel: t('settings.delete.confirm'),
       cancelLabel: t('settings.delete.keep'),
     });
@@ -41,8 +46,9 @@ export function DeleteDetails() {
 
   return (
     <Column>
-      {deletion.isSuccess && <Banner urgent tone="good" text={t('settings.delete.done')} />}
-      {deletion.isError && <Banner urgent tone="danger" text={t('settings.delete.failed')} />}
+      {outcome && (
+        <Banner urgent tone={outcome === 'done' ? 'good' : 'danger'} text={t(`settings.delete.${outcome}`)} />
+      )}
       <Button
         kind="destructive"
         icon={mdiAccountRemoveOutline}

@@ -1,15 +1,14 @@
 import { pushTopics } from '@cpr/core/push/registration';
 import { mdiBellOutline, mdiNewspaperVariantOutline } from '@mdi/js';
-import { useQuery } from '@tanstack/react-query';
-import { queryClient } from '@/data/query-client';
 import { useRecord } from '@/data/record';
-import { canPush, isAllowed } from '@/device/notifications';
+import { canPush } from '@/device/notifications';
 import { SwitchRow } from '@/ui/choices';
 import { useWords } from '@/ui/i18n';
 import { RowGroup } from '@/ui/layout';
 import { Section } from '@/ui/Section';
 import { Text } from '@/ui/Text';
 import { pushChoices, useTopicSwitch } from './push-choices';
+import { useMayNotify } from './shared/notification-permission';
 import { SwitchProblem } from './SwitchProblem';
 
 const icons = { news: mdiNewspaperVariantOutline, bookings: mdiBellOutline };
@@ -19,13 +18,7 @@ export function NotificationSettings() {
   const choices = useRecord(pushChoices).value;
   const switches = { news: useTopicSwitch('news'), bookings: useTopicSwitch('bookings') };
   const latest = switches[switches.news.submittedAt > switches.bookings.submittedAt ? 'news' : 'bookings'];
-  // Asked again on each return to the app, since permission is given and taken in the phone's settings.
-  const { data: allowed } = useQuery(
-    { queryKey: ['notifications allowed', latest.data], queryFn: isAllowed },
-    queryClient,
-  );
-  const wanted = choices.news || choices.bookings || latest.data === 'denied';
-  const otherProblem = latest.data === 'denied' ? undefined : latest.data;
+  const isBlocked = useMayNotify() === false && canPush && (choices.news || choices.bookings);
 
   return (
     <Section title={t('settings.notifications.title')}>
@@ -47,7 +40,7 @@ export function NotificationSettings() {
           );
         })}
       </RowGroup>
-      <SwitchProblem result={wanted && allowed === false ? 'denied' : otherProblem} />
+      <SwitchProblem result={isBlocked ? 'denied' : latest.data} />
       {!canPush && (
         <Text variant="small" color="muted">
           {t('settings.notifications.instead')}

@@ -1,4 +1,5 @@
 import { mdiInformationOutline, mdiShieldLockOutline } from '@mdi/js';
+import { LanguageSwitch } from '@/features/language/shared/LanguageSwitch';
 import { useWords } from '@/ui/i18n';
 import { Column, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';
@@ -13,6 +14,9 @@ export function SettingsScreen() {
   return (
     <Screen title={t('settings.title')}>
       <Column gap="xl">
+        <Section title={t('language.title')}>
+          <LanguageSwitch />
+        </Section>
         <NotificationSettings />
         <StorageSettings />
         <Section title={t('settings.appAndYou')}>

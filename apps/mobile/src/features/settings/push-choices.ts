@@ -6,8 +6,9 @@ import { deviceId } from '@/data/device-id';
 import { readLanguage } from '@/data/language';
 import { queryClient } from '@/data/query-client';
 import { defineRecord } from '@/data/record';
-import { askPermission, isAllowed, pushToken } from '@/device/notifications';
+import { isAllowed, pushToken } from '@/device/notifications';
 import { currentWords } from '@/ui/i18n';
+import { askToNotify } from './shared/notification-permission';
 
 type Wishes = Record<PushTopic, boolean>;
 
@@ -37,7 +38,7 @@ export type SwitchResult = 'done' | 'denied' | 'failed' | 'offLater' | 'notSaved
 /** Off holds at once, and reaches the service when it can. On holds only once it can really work. */
 async function switchTopic(topic: PushTopic, on: boolean): Promise<SwitchResult> {
   const channel = { id: topic, name: currentWords().t(`settings.notifications.${topic}.label`) };
-  if (on && !(await askPermission(channel))) return 'denied';
+  if (on && !(await askToNotify(channel))) return 'denied';
   const before = await pushChoices.read();
   const wanted = { ...before, [topic]: on };
   // Marked first: the service may act on a request whose answer never comes.

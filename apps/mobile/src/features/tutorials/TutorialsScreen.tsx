@@ -5,6 +5,7 @@ import { useWords } from '@/ui/i18n';
 import { RowGroup } from '@/ui/layout';
 import { Screen } from '@/ui/Screen';
 import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
+import { usePull } from '@/ui/use-pull';
 import { DownloadPanel } from './DownloadPanel';
 import { useDownloadOf } from './shared/downloads';
 import { watchedRecord } from './shared/tutorials';
@@ -21,7 +22,7 @@ export function TutorialsScreen() {
   const downloadOf = useDownloadOf();
 
   return (
-    <Screen title={t('tutorials.title')} pullToRefresh={state}>
+    <Screen title={t('tutorials.title')} pullToRefresh={usePull(state.refresh)}>
       {tutorials ? <OfflineBanner trouble={state.trouble} /> : <NoData {...state} />}
       {tutorials?.length === 0 && (
         <EmptyState

@@ -1,6 +1,7 @@
 import { beforeEach, expect, jest, test } from '@jest/globals';
 import { File, Paths } from 'expo-file-system';
 import { act, fireEvent, renderRouter, screen } from 'expo-router/testing-library';
+import { RefreshControl } from 'react-native';
 import { interrupt } from '@/features/emergency/shared/interruption';
 import { players } from '@/testing/video-player';
 import { PlayerScreen } from './PlayerScreen';
@@ -12,6 +13,7 @@ import {
   removeDownload,
 } from './shared/downloads';
 import { tutorialsResource, watchedRecord } from './shared/tutorials';
+import { TutorialsScreen } from './TutorialsScreen';
 
 jest.mock('expo-video', () => require('@/testing/video-player').expoVideo);
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
@@ -148,4 +150,15 @@ test('a download that was cut short afterwards is not used, and a withdrawn one 
   expect(await openDownload(tutorial)).toBeUndefined();
   await keepOnlyDownloadsOf([]);
   expect(file.exists).toBe(false);
+});
+
+test("the list's spinner shows for the user's own pull, and not for a refresh in the background", async () => {
+  const spinner = () => screen.UNSAFE_getByType(RefreshControl).props;
+  globalThis.fetch = () => new Promise(() => {});
+  renderRouter({ index: TutorialsScreen });
+  void tutorialsResource.refresh();
+  await pass(100);
+  expect(spinner().refreshing).toBe(false);
+  act(() => spinner().onRefresh());
+  expect(spinner().refreshing).toBe(true);
 });

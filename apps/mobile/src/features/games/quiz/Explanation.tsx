@@ -17,7 +17,11 @@ interface ExplanationProps {
   onShown: (y: number) => void;
 }
 
-export function Explanation({ question: { explanation, source }, right, onShown }: ExplanationProps) {
+export function Explanation({
+  question: { rightAnswer, explanation, source },
+  right,
+  onShown,
+}: ExplanationProps) {
   const { t } = useWords();
   const words = useRef<View>(null);
   useEffect(() => void moveFocusTo(words.current), []);
@@ -31,6 +35,8 @@ export function Explanation({ question: { explanation, source }, right, onShown 
         <Text variant="heading" level={3} color={right ? 'good' : 'danger'}>
           {t(right ? 'games.quiz.right' : 'games.quiz.wrong')}
         </Text>
+        {/* On a small phone the marked answer has scrolled away, and a screen reader starts here. */}
+        {!right && <Text variant="strong">{t('games.quiz.rightAnswerIs', { answer: rightAnswer })}</Text>}
         <Text>{explanation}</Text>
       </View>
       <Tappable href={source.url} style={{ flexDirection: 'row', alignItems: 'center', gap: space.xs }}>

@@ -100,7 +100,7 @@ export function StepsRound({ title, content, onFinish }: RoundProps) {
 
 const styles = StyleSheet.create({
   page: { paddingHorizontal: space.lg },
-  prompt: { flexShrink: 0 },
+  prompt: { flexShrink: 0, paddingBottom: space.xs },
   how: { paddingBottom: space.sm },
   slot: { paddingVertical: 3 },
 });

@@ -1,19 +1,24 @@
-import { refresherDueAt } from '@cpr/core/learning/practice';
+import { refresherDueAt, reminderAt } from '@cpr/core/learning/practice';
 import { useEffect } from 'react';
+import { useNow } from '@/data/now';
 import { useRecord } from '@/data/record';
+import { useMayNotify } from '@/features/settings/shared/notification-permission';
 import { useWords } from '@/ui/i18n';
 import { useLearner } from '../learner';
-import { reminderWanted, setReminderFor } from '../reminder';
+import { reminderWanted, setReminder } from '../reminder';
 
 /** Keeps the reminder in step with the next refresher, whichever screen moved it. */
 export function useProgressBackground(): void {
   const learner = useLearner();
   const wanted = useRecord(reminderWanted);
-  const loaded = learner !== undefined && wanted.loaded;
-  const dueAt = learner && wanted.value ? refresherDueAt(learner) : undefined;
+  const mayNotify = useMayNotify();
+  const now = useNow();
+  const loaded = learner !== undefined && wanted.loaded && mayNotify !== undefined;
+  const dueAt = learner && wanted.value && mayNotify ? refresherDueAt(learner) : undefined;
+  const at = dueAt === undefined ? undefined : reminderAt(dueAt, now);
   // The phone holds the reminder's words, so a new language sets it again.
   const { t } = useWords();
   useEffect(() => {
-    if (loaded) void setReminderFor(dueAt);
-  }, [loaded, dueAt, t]);
+    if (loaded) void setReminder(at);
+  }, [loaded, at, t]);
 }

@@ -33,7 +33,7 @@ export const draftRecord = defineRecord({
 
 let turn: Promise<unknown> = Promise.resolve();
 
-function inTurn(work: () => Promise<void>): Promise<void> {
+function inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
   const done = turn.then(work);
   turn = done.catch(() => undefined);
   return done;
@@ -78,10 +78,13 @@ export function removeReport(id: string): Promise<boolean> {
   return reportsRecord.update((reports) => reports.filter((report) => report.id !== id));
 }
 
-/** Nothing is sent meanwhile, so that no report reaches the service after it has erased the rest. */
-export function forgetReportsAfter(eraseOnService: () => Promise<void>): Promise<void> {
+/**
+ * Nothing is sent meanwhile, so that no report reaches the service after it has erased the rest.
+ * Resolves to false if the device refused.
+ */
+export function forgetReportsAfter(eraseOnService: () => Promise<void>): Promise<boolean> {
   return inTurn(async () => {
     await eraseOnService();
-    await Promise.all([reportsRecord.clear(), draftRecord.clear()]);
+    return (await Promise.all([reportsRecord.clear(), draftRecord.clear()])).every(Boolean);
   });
 }

@@ -1,7 +1,8 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
-import { mdiRefresh, mdiVideoOffOutline } from '@mdi/js';
+import { mdiCloudOffOutline, mdiRefresh, mdiVideoOffOutline } from '@mdi/js';
 import { useEffect, type Ref } from 'react';
 import { ActivityIndicator, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useIsOnline } from '@/data/query-client';
 import { announce } from '@/device/focus';
 import { useScreenAwake } from '@/device/keep-awake';
 import { Video } from '@/device/Video';
@@ -20,6 +21,28 @@ function ScreenAwake() {
   return null;
 }
 
+function Unavailable({ onRetry }: { onRetry: () => void }) {
+  const { t } = useWords();
+  const styles = useStyles();
+  const online = useIsOnline();
+  const words = t('tutorials.player.unavailable');
+  useEffect(() => announce(words), [words]);
+  return (
+    <View role="alert" style={styles.failure}>
+      <Icon path={online ? mdiVideoOffOutline : mdiCloudOffOutline} size={44} color="muted" />
+      <Text variant="strong" center>
+        {words}
+      </Text>
+      {!online && (
+        <Text color="muted" center>
+          {t('common.unavailable.offlineMessage')}
+        </Text>
+      )}
+      <Button icon={mdiRefresh} label={t('common.retry')} onPress={onRetry} />
+    </View>
+  );
+}
+
 interface StageProps {
   tutorial: Tutorial;
   playback: Playback;
@@ -34,21 +57,7 @@ export function Stage({ tutorial, playback, videoRef }: StageProps) {
   const maxHeight = useWindowDimensions().height * 0.45;
   const { source, status, wanted, playing, position, play, pause, onStatus } = playback;
 
-  useEffect(() => {
-    if (status === 'failed') announce(t('tutorials.player.unavailable'));
-  }, [status, t]);
-
-  if (status === 'failed') {
-    return (
-      <View role="alert" style={styles.failure}>
-        <Icon path={mdiVideoOffOutline} size={44} color="muted" />
-        <Text variant="strong" center>
-          {t('tutorials.player.unavailable')}
-        </Text>
-        <Button icon={mdiRefresh} label={t('common.retry')} onPress={play} />
-      </View>
-    );
-  }
+  if (status === 'failed') return <Unavailable onRetry={play} />;
   return (
     // A tap on the picture is a short cut; the buttons below it serve the keyboard and screen readers.
     <Pressable

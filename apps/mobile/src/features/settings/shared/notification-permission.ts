@@ -1,0 +1,17 @@
+import { queryOptions, useQuery } from '@tanstack/react-query';
+import { queryClient } from '@/data/query-client';
+import { askPermission, isAllowed } from '@/device/notifications';
+
+const permission = queryOptions({ queryKey: ['notifications allowed'], queryFn: isAllowed });
+
+/** Undefined until the phone has said. It is asked again on each return to the app, as from the phone's settings. */
+export function useMayNotify(): boolean | undefined {
+  return useQuery(permission, queryClient).data;
+}
+
+/** Puts the system's question if need be, so call it only after the user's own tap. */
+export async function askToNotify(channel: { id: string; name: string }): Promise<boolean> {
+  const granted = await askPermission(channel);
+  queryClient.setQueryData(permission.queryKey, granted);
+  return granted;
+}
