@@ -14,16 +14,19 @@ interface ChoiceFieldProps<Value> {
   options: readonly { value: Value; label: string }[];
   value: Value | undefined;
   error?: string;
+  /** One a line, for answers that are too long for half a small screen. */
+  stacked?: boolean;
   onChange: (value: Value) => void;
 }
 
 /** A form's question with a few answers, of which one is chosen. */
 export function ChoiceField<Value extends string>(props: ChoiceFieldProps<Value>) {
-  const { ref, label, options, value, error, onChange } = props;
+  const { ref, label, options, value, error, stacked, onChange } = props;
+  const Group = stacked ? Column : ChipGrid;
   return (
     <Column gap="xs">
       <Text variant="strong">{label}</Text>
-      <ChipGrid role="radiogroup" aria-label={label}>
+      <Group role="radiogroup" aria-label={label}>
         {options.map((option, index) => (
           <Chip
             key={option.value}
@@ -36,7 +39,7 @@ export function ChoiceField<Value extends string>(props: ChoiceFieldProps<Value>
             onPress={() => onChange(option.value)}
           />
         ))}
-      </ChipGrid>
+      </Group>
       {error && <FieldError text={error} />}
     </Column>
   );

@@ -59,6 +59,7 @@ export function ReportForm({ aed, draft }: { aed?: Aed; draft?: Typed }) {
       </Column>
       {aed && (
         <ChoiceField<ReportKind>
+          stacked
           label={t('reports.kindLabel')}
           options={FAULTS.map((value) => ({ value, label: t(`reports.kinds.${value}`) }))}
           value={kind}
