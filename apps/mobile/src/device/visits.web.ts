@@ -21,7 +21,7 @@ let firstPosition = 0;
 const listeners = new Set<() => void>();
 
 function visitTo(address: string, key = ++lastKey): Visit {
-  const { pathname, searchParams } = new URL(address, 'http://app');
+  const { pathname, searchParams } = new URL(`http://app${address}`);
   const match = matchRoute(routes, pathname);
   const params = { ...Object.fromEntries(searchParams), ...match?.params };
   return { key, address, pathname: pathname.replace(/(.)\/$/, '$1'), route: match?.route, params };
