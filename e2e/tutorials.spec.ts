@@ -205,6 +205,39 @@ test('a download can be stopped and removed, and goes when its tutorial is withd
   await expect(page.getByText('Nothing is downloaded')).toBeVisible();
 });
 
+test('a saved lesson that a release has redrawn is downloaded again, at the next chance', async ({
+  page,
+  context,
+}) => {
+  const savedNames = () =>
+    page.evaluate(async () => {
+      const done = (request) => new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
+      const database = await done(indexedDB.open('saved-videos'));
+      return done(database.transaction('v1').objectStore('v1').getAllKeys());
+    });
+  const [lesson, ...others] = await (await page.request.get('/api/tutorials')).json();
+  const earlier = { ...lesson, videoUrl: lesson.videoUrl.replace(/\d+$/, '1') };
+  await context.route('**/api/tutorials', (route) => route.fulfill({ json: [earlier, ...others] }));
+  await open(page, `/tutorials/${lesson.id}`);
+  await button(page, /^Download \(/).click();
+  await expect(button(page, 'Remove download')).toBeVisible();
+  const [earlierName] = await savedNames();
+
+  await context.unrouteAll();
+  await context.route(
+    (url) => url.href.endsWith(lesson.videoUrl),
+    (route) => route.abort(),
+  );
+  await page.reload();
+  await expect(page.getByText('did not finish')).toBeVisible();
+  expect(await savedNames()).toEqual([earlierName]);
+
+  await context.unrouteAll();
+  await page.reload();
+  await expect(button(page, 'Remove download')).toBeVisible();
+  await expect.poll(savedNames).toEqual([earlierName.replace('-v-1.', `-v-${lesson.bytes}.`)]);
+});
+
 test('a thumbnail that could not load comes with the network', async ({ page, context, service }) => {
   await addTutorial(service);
   await context.route(`**${shortFilm.thumbUrl}`, (route) => route.abort());

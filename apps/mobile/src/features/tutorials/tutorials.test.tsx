@@ -5,13 +5,7 @@ import { RefreshControl } from 'react-native';
 import { interrupt } from '@/features/emergency/shared/interruption';
 import { players } from '@/testing/video-player';
 import { PlayerScreen } from './PlayerScreen';
-import {
-  clearDownloads,
-  download,
-  keepOnlyDownloadsOf,
-  openDownload,
-  removeDownload,
-} from './shared/downloads';
+import { clearDownloads, download, matchDownloadsTo, openDownload, removeDownload } from './shared/downloads';
 import { tutorialsResource, watchedRecord } from './shared/tutorials';
 import { TutorialsScreen } from './TutorialsScreen';
 
@@ -148,7 +142,7 @@ test('a download that was cut short afterwards is not used, and a withdrawn one 
   const file = new File((await openDownload(tutorial)).address);
   file.write('012');
   expect(await openDownload(tutorial)).toBeUndefined();
-  await keepOnlyDownloadsOf([]);
+  await matchDownloadsTo([]);
   expect(file.exists).toBe(false);
 });
 

@@ -1,11 +1,11 @@
 import { useEffect } from 'react';
 import { useResource } from '@/data/resource';
-import { keepOnlyDownloadsOf } from './downloads';
+import { matchDownloadsTo } from './downloads';
 import { tutorialsResource } from './tutorials';
 
 export function useTutorialsBackground(): void {
   const { data } = useResource(tutorialsResource);
   useEffect(() => {
-    if (data) void keepOnlyDownloadsOf(data);
+    if (data) void matchDownloadsTo(data);
   }, [data]);
 }

@@ -107,10 +107,23 @@ export const removeDownload = (film: Film) => removeWhere((name) => name === fil
 
 export const clearDownloads = () => removeWhere(() => true);
 
-/** Frees the space of videos that were withdrawn or replaced. */
-export function keepOnlyDownloadsOf(films: Film[]): Promise<boolean> {
-  const wanted = new Set(films.map(fileName));
-  return removeWhere((name) => !wanted.has(name));
+/** A built-in lesson's renders differ only in the `?v=` of their address. */
+const withoutRender = (name: string) => name.replace(/-v-\d+\.mp4$/, '');
+
+/** Frees the space of videos that have gone from the list, and downloads again any saved lesson that was redrawn. */
+export async function matchDownloadsTo(films: Film[]): Promise<void> {
+  const listed = new Set(films.map((film) => withoutRender(fileName(film))));
+  await removeWhere((name) => !listed.has(withoutRender(name)));
+  for (const film of films) {
+    const current = fileName(film);
+    const isOlderRender = (name: string) =>
+      name !== current && withoutRender(name) === withoutRender(current);
+    const { sizes } = useDownloads.getState();
+    if (!Object.keys(sizes).some(isOlderRender)) continue;
+    if (sizes[current] !== film.bytes) await download(film);
+    // Until the new one has come, the old one is what says that this lesson is wanted.
+    if (useDownloads.getState().transfers[current]?.state !== 'failed') await removeWhere(isOlderRender);
+  }
 }
 
 /** The copy on this device, if it has a whole one. */
