@@ -15,6 +15,14 @@ function unguarded(cell: string): string {
   return cell.startsWith('="') && cell.endsWith('"') ? cell.slice(2, -1) : cell;
 }
 
+/** A spreadsheet may leave a million empty rows after the last, which must not count towards the limit. */
+function withoutEmptyEnd(text: string): string {
+  let last = text.length - 1;
+  while (last > 0 && /[\s,;]/.test(text.charAt(last))) last--;
+  const lineEnd = text.indexOf('\n', last);
+  return lineEnd < 0 ? text : text.slice(0, lineEnd);
+}
+
 /** The delimiter is the one under which `fit` is greatest, since titles and addresses mislead a count. */
 export function readCsv(file: string, fit: (grid: Grid) => number): Grid {
   const text = file.replace(/\r+\n?/g, '\n');
@@ -22,11 +30,8 @@ export function readCsv(file: string, fit: (grid: Grid) => number): Grid {
     Papa.parse<string[]>(part, { delimiter, preview, newline: '\n', fastMode: false, transform: unguarded });
   const sample = text.slice(0, SAMPLE_LENGTH);
   const best = maxBy(DELIMITERS, (delimiter) => fit(parse(sample, delimiter, ROWS_ABOVE_HEADINGS).data));
-  // Without the empty rows that a spreadsheet may leave at the end.
-  let end = text.length;
-  while (end > 0 && /[\s,;]/.test(text.charAt(end - 1))) end--;
-
-  const { data, errors, meta } = parse(text.slice(0, end), best, MOST_ROWS + ROWS_ABOVE_HEADINGS);
+  const filled = withoutEmptyEnd(text);
+  const { data, errors, meta } = parse(filled, best, MOST_ROWS + ROWS_ABOVE_HEADINGS);
   if (errors[0]) {
     const row = (errors[0].row ?? 0) + 1;
     throw new DataError(`Row ${row} has a quotation mark out of place, so the rows after it cannot be read.`);

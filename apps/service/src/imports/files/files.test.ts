@@ -26,6 +26,11 @@ test.each([
   expect((await read(file)).rows).toMatchObject([{ cells: { postalCode: '098001', building: 'Café, 一' } }]);
 });
 
+test('the last cell of a file keeps its punctuation, and the empty rows after it go', async () => {
+  const { rows } = await read(`Building,Hours\nHall,Mon 08:00-18:00;${'\n,'.repeat(MOST_ROWS + 100)}`);
+  expect(rows).toMatchObject([{ cells: { hours: 'Mon 08:00-18:00;' } }]);
+});
+
 test("a workbook's dates are read as shown, and its rows keep their numbers", async () => {
   const dated = { value: new Date('2027-03-06T19:00Z'), type: Date, format: 'dd/mm/yyyy hh:mm' };
   const file = await writeExcelFile([[null], ['Postal code', 'Updated'], [null], [98001, dated]]).toBuffer();
