@@ -65,6 +65,12 @@ export function identifier(hash: (text: string) => string) {
   };
 }
 
+export function addTo(lists: Map<string, string[]>, key: string, id: string): void {
+  const list = lists.get(key);
+  if (list) list.push(id);
+  else lists.set(key, [id]);
+}
+
 /**
  * Pairs rows with known AEDs, one to one: by id, then by site, placement and building, then by site and placement.
  * `reviewed` has the AED that staff said a held row is.
@@ -89,13 +95,13 @@ export function matchAeds<Known extends AedFields & { id: string }>(
     for (const aed of [...free.values()].reverse()) {
       for (const site of new Set([siteOf(aed), pointOf(aed)])) {
         const key = keyOf(spotOf(site, aed), aed);
-        for (const name of isOurId(aed.id) ? [key, `ours ${key}`] : [key]) {
-          if (!queues.get(name)?.push(aed.id)) queues.set(name, [aed.id]);
-        }
+        addTo(queues, key, aed.id);
+        if (isOurId(aed.id)) addTo(queues, `ours ${key}`, aed.id);
       }
     }
     waiting = waiting.filter((row) => {
       const key = keyOf(spotOf(siteOf(row.fields), row.fields), row.fields);
+      // A row with an id of its own is not an AED that its publisher knows by another.
       const queue = queues.get(row.hasOwnId ? `ours ${key}` : key) ?? [];
       while (queue.length > 0) if (claim(row, queue.pop())) return false;
       return true;

@@ -11,8 +11,8 @@ const fileOf = fc.array(
   }),
 );
 
-function importInto(known, file) {
-  const entries = planAeds(
+function plan(known, file) {
+  return planAeds(
     file.map((cells, at) => ({ row: at + 2, cells })),
     {
       known,
@@ -23,7 +23,10 @@ function importInto(known, file) {
       now: 1,
     },
   );
-  const written = entries.filter(({ outcome }) => outcome === 'added' || outcome === 'changed');
+}
+
+function importInto(known, file) {
+  const written = plan(known, file).filter(({ outcome }) => outcome === 'added' || outcome === 'changed');
   const aeds = [...known, ...written.map(({ after }) => after)];
   return [...new Map(aeds.map((aed) => [aed.id, aed])).values()];
 }
@@ -35,4 +38,16 @@ test('after any earlier file, importing one twice is the same as importing it on
       expect(importInto(once, file)).toEqual(once);
     }),
   );
+});
+
+test.each([
+  ['its postal code', { postalCode: '560001', approximate: 'Perhaps' }, ['560002']],
+  ['its address', { address: '1 Test Road, Singapore 560001', approximate: 'Perhaps' }, ['560002']],
+  ['a mistyped postal code', { postalCode: '5601' }, []],
+  ['only a position', { building: 'Hall', lat: '103.8', lon: '1.3' }, []],
+])('a faulty row with %s keeps every AED that it may be from being removed', (_name, cells, removable) => {
+  const known = importInto([], [{ postalCode: '560001' }, { postalCode: '560002' }]);
+  const [fault, ...missing] = plan(known, [cells]);
+  expect(fault.outcome).toBe('invalid');
+  expect(missing.flatMap(({ before }) => before?.postalCode ?? [])).toEqual(removable);
 });

@@ -3,12 +3,20 @@ import { aedName } from '../aeds/describe';
 import { roundedPosition } from '../geo';
 import type { Address } from '../places/gazetteer';
 import { parsePostalCode } from '../places/postal-code';
-import type { AedEdit, StaffAed } from '../staff/aeds';
+import { NO_PLACE, type AedEdit, type StaffAed } from '../staff/aeds';
 import { changedFields } from '../staff/records';
 import { readAedRow, type AedColumn } from './aed-rows';
-import { catchFault, isSamePosition, RowFault, shortened, PLACED_BY_CODE, unknownPostalCode } from './cells';
+import {
+  catchFault,
+  isSamePosition,
+  RowFault,
+  shortened,
+  PLACED_BY_CODE,
+  splitAddress,
+  unknownPostalCode,
+} from './cells';
 import type { FileRow } from './columns';
-import { identifier, matchAeds, siteOf, type IdentifiedRow } from './match-aeds';
+import { addTo, identifier, matchAeds, siteOf, type IdentifiedRow } from './match-aeds';
 import type { Entry } from './report';
 
 export interface KnownAed extends StaffAed {
@@ -32,6 +40,7 @@ export interface AedFacts {
 }
 
 const MOST_CANDIDATES = 50;
+const ANY_AED = '';
 const BLANK = { building: '', block: '', road: '', unit: '', postalCode: '', floor: '', placement: '', hours: '' }; // prettier-ignore
 
 export const aedLabel = (aed: AedFields) => [aedName(aed), aed.placement].filter(Boolean).join(', ');
@@ -39,6 +48,11 @@ export const aedLabel = (aed: AedFields) => [aedName(aed), aed.placement].filter
 function faultEntry({ row, cells }: FileRow<AedColumn>, note: string): AedEntry {
   const label = [cells.id, cells.building || cells.name, cells.postalCode, cells.placement].filter(Boolean);
   return { outcome: 'invalid', row, label: shortened(label.join(', ')), note };
+}
+
+/** The id or the site of the AED that a faulty row may be. Without either, it may be any. */
+function clueIn({ cells: { id, postalCode, address = '' } }: FileRow<AedColumn>): string {
+  return id || (postalCode ? parsePostalCode(postalCode) : splitAddress(address).postalCode) || ANY_AED;
 }
 
 /** The row's own position, or else its postal code's. */
@@ -64,7 +78,7 @@ function newAed({ id, fields, updatedAt }: IdentifiedRow, facts: AedFacts): Know
     editedFields: [],
     version: 1,
   };
-  if (!aed.building && !aed.road) throw new RowFault('Give a building or a road, so that people can find it');
+  if (!aed.building && !aed.road) throw new RowFault(NO_PLACE);
   return aed;
 }
 
@@ -114,10 +128,10 @@ function missingEntry(aed: KnownAed, isInDoubt: boolean): AedEntry {
 export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEntry[] {
   const entries: AedEntry[] = [];
   /** The ids and sites of rows that are not imported. */
-  const inDoubt = new Set<string | undefined>();
+  const inDoubt = new Set<string>();
   function refuse(fileRow: FileRow<AedColumn>, note: string) {
     entries.push(faultEntry(fileRow, note));
-    inDoubt.add(fileRow.cells.id || parsePostalCode(fileRow.cells.postalCode ?? ''));
+    inDoubt.add(clueIn(fileRow));
   }
 
   const identify = identifier(given.hash);
@@ -139,9 +153,7 @@ export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEn
   const matched = new Set(matches.values());
   const lacking = given.known.filter((aed) => !matched.has(aed));
   const lackingBySite = new Map<string, string[]>();
-  for (const aed of lacking) {
-    if (!lackingBySite.get(siteOf(aed))?.push(aed.id)) lackingBySite.set(siteOf(aed), [aed.id]);
-  }
+  for (const aed of lacking) addTo(lackingBySite, siteOf(aed), aed.id);
   // Parks have codes that only the registry knows.
   const knownSites = new Map(given.known.map((aed) => [siteOf(aed), aed]));
   const facts = { ...given, lookUp: (code: string) => given.lookUp(code) ?? knownSites.get(code) };
@@ -169,6 +181,11 @@ export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEn
   }
   return [
     ...entries.sort((one, other) => (one.row ?? 0) - (other.row ?? 0)),
-    ...lacking.map((aed) => missingEntry(aed, inDoubt.has(aed.id) || inDoubt.has(siteOf(aed)))),
+    ...lacking.map((aed) =>
+      missingEntry(
+        aed,
+        [aed.id, siteOf(aed), ANY_AED].some((clue) => inDoubt.has(clue)),
+      ),
+    ),
   ];
 }

@@ -1,11 +1,13 @@
 import { z } from 'zod';
 import { aedFieldsSchema } from '../aeds/aed';
 
+export const NO_PLACE = 'Give a building or a road, so that people can find it';
+
 export const aedEditSchema = aedFieldsSchema
   .extend({ outOfService: z.boolean() })
   .refine(({ building, road }) => building || road, {
     path: ['building'],
-    message: 'Give a building or a road, so that people can find it',
+    message: NO_PLACE,
   });
 
 export type AedEdit = z.infer<typeof aedEditSchema>;
