@@ -1,5 +1,6 @@
 import {
   describeCounts,
+  type ExportFormat,
   type ImportChoices,
   type ImportKind,
   type ImportResult,
@@ -8,7 +9,8 @@ import type { BookingRow } from '../bookings/schema';
 import type { Context } from '../context';
 import type { Database } from '../db/database';
 import { Refusal } from '../http/problem';
-import { audited, COMMAND_LINE, type Actor } from '../staff/audit';
+import { audited, COMMAND_LINE, writeAudit, type Actor } from '../staff/audit';
+import { runTask } from '../tasks/run';
 import { aedWriter } from './aeds/write';
 import type { Writer } from './kind';
 import type { ImportRow } from './schema';
@@ -88,4 +90,13 @@ export function undoImport(context: Context, actor: Actor, id: string): Promise<
     await audit({ resource: row.kind, summary: `Undid the import of ${row.fileName}${but}` });
     return finish(tx, row, { counts: { ...toReport(row).counts, left: left.length } }, toRing);
   });
+}
+
+export async function exportRecords(context: Context, actor: Actor, kind: ImportKind, format: ExportFormat) {
+  const file = await runTask(context, 'writeExport', { kind, format });
+  await writeAudit(context.db, actor, context.now(), {
+    resource: kind,
+    summary: `Exported them all as ${format}`,
+  });
+  return file;
 }

@@ -16,11 +16,11 @@ import { fillEmptyDatabase } from '../aeds/fill';
 import type { Context } from '../context';
 import { Refusal } from '../http/problem';
 import { replaceFile } from '../open-data/replace-file';
-import { COMMAND_LINE, writeAudit } from '../staff/audit';
+import { COMMAND_LINE } from '../staff/audit';
 import type { WithContext } from '../subject';
 import { runTask } from '../tasks/run';
 import { UsageError } from '../usage-error';
-import { applyImport, undoImport } from './carry-out';
+import { applyImport, exportRecords, undoImport } from './carry-out';
 import { asJson, asText } from './print';
 import { dropPreview, listImports } from './store';
 
@@ -74,11 +74,7 @@ async function importFile(context: Context, kind: ImportKind, path: string, opti
 async function exportFile(context: Context, kind: ImportKind, path: string) {
   const format = EXPORT_FORMATS.find((known) => `.${known}` === extname(path).toLowerCase());
   if (!format) throw new UsageError(`End the file's name with one of .${EXPORT_FORMATS.join(', .')}.`);
-  await replaceFile(path, await runTask(context, 'writeExport', { kind, format }));
-  await writeAudit(context.db, COMMAND_LINE, context.now(), {
-    resource: kind,
-    summary: `Exported them all as ${format}`,
-  });
+  await replaceFile(path, await exportRecords(context, COMMAND_LINE, kind, format));
   console.log(`Wrote ${path}`);
 }
 

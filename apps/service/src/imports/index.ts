@@ -1,13 +1,13 @@
 import { staffApi } from '../staff/guard';
 import type { Subject } from '../subject';
 import { addImportCommands } from './commands';
-import { importRoutes, previewRoutes } from './routes';
+import { exportRoutes, importRoutes, previewRoutes, reviewRoutes } from './routes';
 import { migrations } from './schema';
 import { forgetOldImports } from './store';
 
 export const imports: Subject = {
   migrations,
-  api: staffApi(previewRoutes, importRoutes),
+  api: staffApi(previewRoutes, importRoutes, reviewRoutes, exportRoutes),
   jobs: [forgetOldImports],
   commands: addImportCommands,
 };

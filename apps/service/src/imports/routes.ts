@@ -5,21 +5,23 @@ import {
   importSizeProblem,
   OUTCOMES,
 } from '@cpr/core/imports/report';
-import { decisionSchema } from '@cpr/core/imports/review';
+import { answersSchema, decisionSchema, heldQuerySchema } from '@cpr/core/imports/review';
 import { idSchema, listQuerySchema } from '@cpr/core/staff/records';
 import { singaporeClock } from '@cpr/core/time';
 import { z } from 'zod';
 import { Refusal } from '../http/problem';
 import { DataError } from '../open-data/data-error';
-import { writeAudit } from '../staff/audit';
+import { sendDownload } from '../staff/download';
 import type { StaffRoutes } from '../staff/guard';
 import { expectFiles, receiveFile } from '../staff/uploads/receive';
 import { runTask } from '../tasks/run';
 import { listHeld, settleHeld } from './aeds/review';
-import { applyImport, undoImport } from './carry-out';
+import { applyImport, exportRecords, undoImport } from './carry-out';
 import { listImports, readEntries, readImport, toReport } from './store';
 
-const pageQuery = listQuerySchema(['id']).pick({ page: true, q: true });
+const entriesQuery = listQuerySchema(['id'])
+  .pick({ page: true })
+  .extend({ outcome: z.enum(OUTCOMES) });
 const choicesSchema = z.object({
   skipInvalid: z.boolean().default(false),
   removeMissing: z.boolean().default(false),
@@ -59,7 +61,7 @@ export const importRoutes: StaffRoutes = (app, context) => {
     );
     app.get(
       `${one}/entries`,
-      { config, schema: { params: idSchema, querystring: pageQuery.extend({ outcome: z.enum(OUTCOMES) }) } },
+      { config, schema: { params: idSchema, querystring: entriesQuery } },
       async ({ params, query }) => readEntries(db, (await find(params)).id, query.outcome, query.page),
     );
     app.post(
@@ -70,37 +72,41 @@ export const importRoutes: StaffRoutes = (app, context) => {
     app.post(`${one}/undo`, { config, schema: { params: idSchema } }, async ({ params, staff }) =>
       undoImport(context, staff, (await find(params)).id),
     );
-
-    for (const format of EXPORT_FORMATS) {
-      app.get(`/exports/${kind}.${format}`, { config }, async ({ staff }, reply) => {
-        const file = await runTask(context, 'writeExport', { kind, format }).catch(
-          refuseAs(422, 'too-large'),
-        );
-        await writeAudit(db, staff, context.now(), {
-          resource: kind,
-          summary: `Exported them all as ${format}`,
-        });
-        const name = `${kind}-${singaporeClock(context.now()).date}.${format}`;
-        return reply
-          .type('application/octet-stream')
-          .header('content-disposition', `attachment; filename="${name}"`)
-          .send(file);
-      });
-    }
   }
 
   app.post('/imports/aeds/refresh', ({ staff }) =>
     runTask(context, 'previewDownload', staff.name).catch(refuseAs(502, 'download-failed')),
   );
-  app.get('/imports/aeds/held', { schema: { querystring: pageQuery } }, ({ query }) =>
-    listHeld(db, query.page, query.q),
-  );
+};
+
+export const reviewRoutes: StaffRoutes = (app, context) => {
+  const path = '/imports/aeds/held';
+  app.get(path, { schema: { querystring: heldQuerySchema } }, ({ query }) => listHeld(context.db, query));
+  app.post(path, { bodyLimit: 128 * 1024, schema: { body: answersSchema } }, async ({ body, staff }) => {
+    await settleHeld(context, staff, body.answers);
+    return {};
+  });
   app.post(
-    '/imports/aeds/held/:id',
+    `${path}/:id`,
     { schema: { params: idSchema, body: decisionSchema } },
     async ({ params, body, staff }) => {
-      await settleHeld(context, staff, params.id, body);
-      return { id: params.id };
+      await settleHeld(context, staff, [{ ...params, ...body }]);
+      return params;
     },
   );
+};
+
+export const exportRoutes: StaffRoutes = (app, context) => {
+  for (const kind of IMPORT_KINDS) {
+    for (const format of EXPORT_FORMATS) {
+      app.get(
+        `/exports/${kind}.${format}`,
+        { config: { role: IMPORT_ROLES[kind] } },
+        async ({ staff }, reply) => {
+          const file = await exportRecords(context, staff, kind, format).catch(refuseAs(422, 'too-large'));
+          return sendDownload(reply, `${kind} ${singaporeClock(context.now()).date}`, format, file);
+        },
+      );
+    }
+  }
 };

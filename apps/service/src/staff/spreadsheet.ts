@@ -1,14 +1,7 @@
-import type { FastifyReply } from 'fastify';
-
 export const SPREADSHEET_FORMATS = ['xlsx', 'csv'] as const;
-export type SpreadsheetFormat = (typeof SPREADSHEET_FORMATS)[number];
+type SpreadsheetFormat = (typeof SPREADSHEET_FORMATS)[number];
 
 export type Cell = string | number | null | undefined;
-
-const CONTENT_TYPES: Record<SpreadsheetFormat, string> = {
-  xlsx: 'application/vnd.openxmlformats-officedocument.spreadsheetml.sheet',
-  csv: 'text/csv; charset=utf-8',
-};
 
 /** In a CSV file, text that starts like this gets an apostrophe in front, or a spreadsheet would run it. */
 export const FORMULA_START = /^\s*[=+\-@＝＋－＠]|^[\t\r]/;
@@ -35,16 +28,4 @@ async function writeXlsx([headings = [], ...rows]: Cell[][]): Promise<Buffer> {
 /** The first row is the headings. */
 export function writeSpreadsheet(format: SpreadsheetFormat, rows: Cell[][]): Promise<Buffer> {
   return format === 'csv' ? writeCsv(rows) : writeXlsx(rows);
-}
-
-export async function sendSpreadsheet(
-  reply: FastifyReply,
-  name: string,
-  format: SpreadsheetFormat,
-  rows: Cell[][],
-): Promise<FastifyReply> {
-  return reply
-    .type(CONTENT_TYPES[format])
-    .header('content-disposition', `attachment; filename="${name.replaceAll(/[^\w]+/g, '-')}.${format}"`)
-    .send(await writeSpreadsheet(format, rows));
 }

@@ -1,8 +1,14 @@
 import { z } from 'zod';
 import type { AedRecord } from '../aeds/aed';
+import { idSchema, listQuerySchema, LONGEST_PAGE } from '../staff/records';
 import { placementWords } from './match-aeds';
 
-export const HELD_PER_PAGE = 10;
+export const heldQuerySchema = listQuerySchema(['id']).extend({
+  /** How many known AEDs the import found that the row may be. */
+  matches: z.enum(['none', 'one', 'several']).optional(),
+});
+
+export type HeldQuery = z.infer<typeof heldQuerySchema>;
 
 export const decisionSchema = z.discriminatedUnion('decision', [
   z.object({ decision: z.enum(['add', 'ignore']) }),
@@ -11,6 +17,12 @@ export const decisionSchema = z.discriminatedUnion('decision', [
 
 export type Decision = z.infer<typeof decisionSchema>;
 
+export const answersSchema = z.object({
+  answers: z.array(idSchema.and(decisionSchema)).min(1).max(LONGEST_PAGE),
+});
+
+export type Answer = Decision & { id: string };
+
 export interface Neighbour extends Pick<AedRecord, 'id' | 'building' | 'placement' | 'hours'> {
   /** No other row is this AED, so the held one may be. */
   isCandidate: boolean;
@@ -18,6 +30,7 @@ export interface Neighbour extends Pick<AedRecord, 'id' | 'building' | 'placemen
 
 /** A row that a person must settle, beside the AEDs known at its postal code. */
 export interface HeldRow {
+  id: string;
   aed: AedRecord;
   neighbours: Neighbour[];
 }

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-const LONGEST_PAGE = 500;
+export const LONGEST_PAGE = 500;
 
 /** The query of every staff list. The first sortable field is the usual order. */
 export function listQuerySchema<const Field extends string>(sortable: readonly [Field, ...Field[]]) {

@@ -53,6 +53,36 @@ describe.each(databases)('importing AEDs on %s', (database) => {
     ]);
   });
 
+  test('held rows are listed by how many AEDs they may be, and answered together or not at all', async () => {
+    const { run, staff, listed } = await importDesk(database, 'aeds');
+    await run(csv('ID,Postal code,Placement', 'second,569001,Car park'));
+    await run(csv(TABLE, '569001,,Roof', '98001,,Porch', '98001,,Cellar', '560123,,Gate', '560123,,Gate'));
+    const held = async (query = '') => (await staff.get(`/imports/aeds/held?${query}`)).json().data;
+    const placements = async (query) => (await held(query)).map(({ aed }) => aed.placement).sort();
+    expect(await placements('matches=none')).toEqual(['Gate']);
+    expect(await placements('matches=one')).toEqual(['Cellar', 'Porch']);
+    expect(await placements('matches=several')).toEqual(['Roof']);
+
+    const ids = Object.fromEntries((await held()).map(({ id, aed }) => [aed.placement, id]));
+    const answer = (...answers) => staff.post('/imports/aeds/held', { answers });
+    const roof = { id: ids.Roof, decision: 'add' };
+    const porch = { id: ids.Porch, decision: 'same', aedId: '098001-001' };
+    const before = await listed();
+    const refused = await answer(roof, porch, { ...porch, id: ids.Cellar });
+    expect(refused.json()).toMatchObject({ code: 'stale', detail: expect.stringContaining('Cellar') });
+    expect([await listed(), (await held()).length]).toEqual([before, 4]);
+
+    expect((await answer(roof, porch, { id: ids.Gate, decision: 'ignore' })).statusCode).toBe(200);
+    expect(await placements()).toEqual(['Cellar']);
+    expect((await listed()).map(({ placement }) => placement).sort()).toEqual([
+      'Car park',
+      'Gate',
+      'Level 1 Lift Lobby',
+      'Porch',
+      'Roof',
+    ]);
+  });
+
   test('bad rows are named, stop the import unless left out, and shield their AEDs', async () => {
     const { preview, apply, entries, listed } = await importDesk(database, 'aeds');
     const report = await preview(

@@ -10,7 +10,7 @@ import { DataError } from '../../open-data/data-error';
 import { loadPostalCodeLookup } from '../../places/lookup';
 import { readTable } from '../files/read-table';
 import { hashText } from '../hash';
-import { type Plan, type RegistryChange } from '../kind';
+import type { Plan, RegistryChange } from '../kind';
 
 /** The app's snapshot has room for 65,536, and the registry has under 200. */
 const MOST_HOURS_TEXTS = 60_000;

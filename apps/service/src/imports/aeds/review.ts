@@ -1,5 +1,5 @@
 import { aedLabel, type KnownAed } from '@cpr/core/imports/plan-aeds';
-import { HELD_PER_PAGE, likeliestFirst, type Decision, type HeldRow } from '@cpr/core/imports/review';
+import { likeliestFirst, type Answer, type HeldQuery, type HeldRow } from '@cpr/core/imports/review';
 import { changedFields, type Page } from '@cpr/core/staff/records';
 import { compact, union } from 'es-toolkit';
 import { AEDS_REVISION, putAeds, readAeds } from '../../aeds/queries';
@@ -7,9 +7,10 @@ import type { Context } from '../../context';
 import type { Database } from '../../db/database';
 import { bumpRevision } from '../../db/revisions';
 import { Refusal } from '../../http/problem';
-import { audited, type Actor } from '../../staff/audit';
+import { audited, type Actor, type Deed } from '../../staff/audit';
 import { hasWords, readPage } from '../../staff/records';
 
+const resource = 'aeds';
 const MOST_NEIGHBOURS_SHOWN = 6;
 
 /** The candidates that no other held row has been settled as. */
@@ -20,14 +21,22 @@ async function freeCandidates(db: Database, candidates: string): Promise<KnownAe
   return readAeds(db, ['id', ids.filter((id) => !taken.some(({ aedId }) => aedId === id))]);
 }
 
-/** By postal code, with which their ids begin, so that the rows of one site come together. */
-export async function listHeld(db: Database, page: number, search?: string): Promise<Page<HeldRow>> {
+/** `candidates` is a JSON list, so a comma between two quotation marks means that it has several. */
+function waitingRows(db: Database, { q, matches }: HeldQuery) {
   const waiting = db
     .selectFrom('heldAeds')
     .selectAll()
     .where('settled', '=', 0)
-    .where(hasWords(search, ['aed']));
-  const { data, total } = await readPage(waiting, { page, perPage: HELD_PER_PAGE, sort: 'id', order: 'asc' });
+    .where(hasWords(q, ['aed']));
+  if (!matches) return waiting;
+  return waiting
+    .where('candidates', matches === 'none' ? '=' : '!=', '[]')
+    .where('candidates', matches === 'several' ? 'like' : 'not like', '%","%');
+}
+
+/** By postal code, with which their ids begin, so that the rows of one site come together. */
+export async function listHeld(db: Database, query: HeldQuery): Promise<Page<HeldRow>> {
+  const { data, total } = await readPage(waitingRows(db, query), query);
   const held = data.map(({ aed, candidates }) => ({ aed: JSON.parse(aed) as KnownAed, candidates }));
   const nearby = await readAeds(db, ['postalCode', compact(held.map(({ aed }) => aed.postalCode))]);
 
@@ -41,7 +50,11 @@ export async function listHeld(db: Database, page: number, search?: string): Pro
       ...{ id, building, placement, hours },
       isCandidate: at < free.length,
     }));
-    rows.push({ aed, neighbours: likeliestFirst(aed.placement, neighbours).slice(0, MOST_NEIGHBOURS_SHOWN) });
+    rows.push({
+      id: aed.id,
+      aed,
+      neighbours: likeliestFirst(aed.placement, neighbours).slice(0, MOST_NEIGHBOURS_SHOWN),
+    });
   }
   return { data: rows, total };
 }
@@ -59,31 +72,40 @@ function withPlacementOf(held: KnownAed, known: KnownAed, now: number): KnownAed
   };
 }
 
-export function settleHeld(context: Context, actor: Actor, id: string, choice: Decision): Promise<void> {
+async function settle(tx: Database, answer: Answer, now: number): Promise<Deed> {
+  const { id } = answer;
+  const row = await tx.selectFrom('heldAeds').selectAll().where('id', '=', id).executeTakeFirst();
+  if (!row || row.settled)
+    throw new Refusal(409, 'stale', 'A row is no longer waiting for review. Nothing was saved.');
+  const held = JSON.parse(row.aed) as KnownAed;
+  const settleAs = (aedId: string | null) =>
+    tx.updateTable('heldAeds').set({ settled: 1, aedId }).where('id', '=', id).execute();
+
+  if (answer.decision === 'same') {
+    const known = (await freeCandidates(tx, row.candidates)).find((aed) => aed.id === answer.aedId);
+    if (!known) {
+      const detail = `The AED chosen for “${aedLabel(held)}” has been removed, or matched to another row. Nothing was saved.`;
+      throw new Refusal(409, 'stale', detail);
+    }
+    const after = withPlacementOf(held, known, now);
+    await putAeds(tx, [after]);
+    await settleAs(known.id);
+    const changes = changedFields(known, { placement: after.placement, floor: after.floor });
+    return { resource, recordId: known.id, summary: `Matched a held row to ${aedLabel(known)}`, changes };
+  }
+  if (answer.decision === 'add') {
+    if ((await readAeds(tx, ['id', [id]])).length === 0) await putAeds(tx, [{ ...held, updatedAt: now }]);
+    await settleAs(id);
+    return { resource, recordId: id, summary: `Added the held row ${aedLabel(held)}` };
+  }
+  await settleAs(null);
+  return { resource, recordId: id, summary: `Left out the held row ${aedLabel(held)}` };
+}
+
+/** All of the answers or none. */
+export function settleHeld(context: Context, actor: Actor, answers: Answer[]): Promise<void> {
   return audited(context, actor, async (tx, audit) => {
     await bumpRevision(tx, AEDS_REVISION);
-    const row = await tx.selectFrom('heldAeds').selectAll().where('id', '=', id).executeTakeFirst();
-    if (!row || row.settled) throw new Refusal(409, 'stale', 'This row is no longer waiting for review.');
-    const held = JSON.parse(row.aed) as KnownAed;
-    const deed = { resource: 'aeds', recordId: id };
-    let aedId: string | null = null;
-
-    if (choice.decision === 'same') {
-      const known = (await freeCandidates(tx, row.candidates)).find((aed) => aed.id === choice.aedId);
-      if (!known) throw new Refusal(409, 'stale', 'That AED has been removed, or matched to another row.');
-      const after = withPlacementOf(held, known, context.now());
-      aedId = known.id;
-      await putAeds(tx, [after]);
-      const changes = changedFields(known, { placement: after.placement, floor: after.floor });
-      await audit({ ...deed, recordId: aedId, summary: `Matched a held row to ${aedLabel(known)}`, changes });
-    } else if (choice.decision === 'add') {
-      aedId = id;
-      if ((await readAeds(tx, ['id', [id]])).length === 0)
-        await putAeds(tx, [{ ...held, updatedAt: context.now() }]);
-      await audit({ ...deed, summary: `Added the held row ${aedLabel(held)}` });
-    } else {
-      await audit({ ...deed, summary: `Left out the held row ${aedLabel(held)}` });
-    }
-    await tx.updateTable('heldAeds').set({ settled: 1, aedId }).where('id', '=', id).execute();
+    for (const answer of answers) await audit(await settle(tx, answer, context.now()));
   });
 }

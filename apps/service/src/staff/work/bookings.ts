@@ -1,7 +1,7 @@
 import { staffBookingFormSchema } from '@cpr/core/bookings/form';
 import { idSchema, listQuerySchema, versionSchema, type Page } from '@cpr/core/staff/records';
 import { STATUS_WORDS, tidySearch, type FoundBooking } from '@cpr/core/staff/sessions';
-import { iso, startOfDay } from '@cpr/core/time';
+import { iso } from '@cpr/core/time';
 import { compact, uniq } from 'es-toolkit';
 import { sql } from 'kysely';
 import { z } from 'zod';
@@ -20,9 +20,7 @@ import { nameOfSession, readStaffSession, shownSessions } from './sessions';
 
 const config = { role: 'instructor' } as const;
 const params = idSchema;
-const querystring = listQuerySchema(['startsAt', 'fullName', 'venueName']).extend({
-  show: z.enum(['all']).optional(),
-});
+const querystring = listQuerySchema(['startsAt', 'fullName', 'venueName']);
 const markSchema = versionSchema.extend({ status: z.enum(['attended', 'noShow', 'confirmed']) });
 
 /** The log names a booking only by its code. */
@@ -62,7 +60,7 @@ export const bookingRoutes: StaffRoutes = (app, context) => {
     });
   }
 
-  // For a caller who does not remember which session it was.
+  // For a caller who does not remember which session it was, or who asks to be erased after it.
   app.get(
     '/bookings',
     { config, schema: { querystring } },
@@ -72,7 +70,6 @@ export const bookingRoutes: StaffRoutes = (app, context) => {
         .innerJoin('bookings', 'bookings.sessionId', 'sessions.id')
         .selectAll('bookings')
         .select(['startsAt', 'venueName'])
-        .where('startsAt', '>=', query.show === 'all' ? 0 : startOfDay(now()))
         .where(hasWords(tidySearch(query.q), ['fullName', 'mobile', 'refCode']));
       const { data, total } = await readPage(db.selectFrom(matching.as('matching')).selectAll(), query);
       return {

@@ -17,6 +17,10 @@ export function undeliveredMail(db: Database) {
   return db.selectFrom(messages.as('messages'));
 }
 
+async function codeOfMail(db: Database, id: string): Promise<string> {
+  return found(await undeliveredMail(db).select('refCode').where('id', '=', id).executeTakeFirst()).refCode;
+}
+
 export const mailRoutes: StaffRoutes = (app, context) => {
   app.get(
     '/mail',
@@ -26,9 +30,7 @@ export const mailRoutes: StaffRoutes = (app, context) => {
 
   app.post('/mail/:id/retry', { config, schema: { params: idSchema } }, ({ staff, params: { id } }) =>
     audited(context, staff, async (tx, audit) => {
-      const { refCode } = found(
-        await undeliveredMail(tx).select('refCode').where('id', '=', id).executeTakeFirst(),
-      );
+      const refCode = await codeOfMail(tx, id);
       await retryMessage(tx, id, context.now());
       await audit({ resource: 'mail', recordId: id, summary: `Tried the mail about ${refCode} again` });
       return {};
@@ -38,9 +40,7 @@ export const mailRoutes: StaffRoutes = (app, context) => {
   // For when the learner has been rung instead, or the address will never work.
   app.delete('/mail/:id', { config, schema: { params: idSchema } }, ({ staff, params: { id } }) =>
     audited(context, staff, async (tx, audit) => {
-      const { refCode } = found(
-        await undeliveredMail(tx).select('refCode').where('id', '=', id).executeTakeFirst(),
-      );
+      const refCode = await codeOfMail(tx, id);
       await tx.deleteFrom('outbox').where('id', '=', id).execute();
       await audit({ resource: 'mail', recordId: id, summary: `Dismissed the mail about ${refCode}` });
       return {};

@@ -22,7 +22,7 @@ const VERBS: Record<ArticleStatus, string> = {
   withdrawn: 'Withdrew',
 };
 
-async function readArticle(db: Database, id: string) {
+export async function readArticle(db: Database, id: string) {
   return toArticle(
     found(await db.selectFrom('articles').selectAll().where('id', '=', id).executeTakeFirst()),
   );

@@ -5,8 +5,9 @@ import { singaporeClock } from '@cpr/core/time';
 import type { BookingRow } from '../../bookings/schema';
 import { mustBeRung } from '../../courses/changes';
 import type { Database } from '../../db/database';
+import { sendDownload } from '../download';
 import type { StaffRoutes } from '../guard';
-import { sendSpreadsheet, SPREADSHEET_FORMATS } from '../spreadsheet';
+import { SPREADSHEET_FORMATS, writeSpreadsheet } from '../spreadsheet';
 import { readStaffSession } from './sessions';
 
 const config = { role: 'instructor' } as const;
@@ -51,7 +52,8 @@ export const rosterRoutes: StaffRoutes = (app, { db }) => {
           ],
         );
         const headings = ['Name', 'Number', 'E-mail', 'Age', 'Code', 'Status', 'Date', 'Start time', 'Venue'];
-        return sendSpreadsheet(reply, `roster ${date} ${venueName}`, format, [headings, ...rows]);
+        const file = await writeSpreadsheet(format, [headings, ...rows]);
+        return sendDownload(reply, `roster ${date} ${venueName}`, format, file);
       },
     );
   }

@@ -27,16 +27,13 @@ import { findTutorial, TUTORIALS_REVISION } from '../../tutorials/queries';
 import { audited } from '../audit';
 import type { StaffRoutes } from '../guard';
 import { found, staleSave } from '../records';
+import { readArticle } from './news';
 
 const kinds = {
   news: {
     revision: NEWS_REVISION,
     role: 'administrator',
-    read: async (db: Database, id: string) =>
-      phrasesOf(
-        found(await db.selectFrom('articles').selectAll().where('id', '=', id).executeTakeFirst()),
-        articleIn,
-      ),
+    read: async (db: Database, id: string) => phrasesOf(await readArticle(db, id), articleIn),
   },
   tutorials: {
     revision: TUTORIALS_REVISION,
