@@ -23,6 +23,8 @@ test('AEDs are found, corrected, added and taken out of service, and the app fol
   await save(desk);
 
   await openConsole(desk, '/aeds/new');
+  await button(desk, 'Save').click();
+  await expect(desk.getByText('Give a building or a road')).toBeVisible();
   await fill(desk, { Building: 'Test Library', 'Postal code': '560123' });
   await button(desk, 'Place by postal code').click();
   await expect(field(desk, 'This position is approximate')).toBeChecked();
@@ -39,6 +41,25 @@ test('AEDs are found, corrected, added and taken out of service, and the app fol
 
   await open(page, '/aeds');
   await expect(nearestRows(page)).toHaveText([/Sample Plaza.*Beside the test lift/, /Test Library/]);
+});
+
+test('leaving a map in any frame of its movement throws nothing', async ({ desk }) => {
+  await desk.clock.install();
+  await openConsole(desk, '/aeds');
+  await button(desk, 'Map').click();
+  const map = desk.getByRole('group', { name: 'Map of AEDs' });
+  // A key moves the map for 250 ms.
+  for (const elapsed of [208, 224, 240, 256, 272]) {
+    await map.locator('canvas').waitFor();
+    await desk.clock.pauseAt(await desk.evaluate(() => Date.now() + 1000));
+    await map.press('ArrowLeft');
+    await desk.clock.runFor(elapsed);
+    await button(desk, 'Table').dispatchEvent('click');
+    await expect(map).toBeHidden();
+    await desk.clock.runFor(100);
+    await desk.clock.resume();
+    await button(desk, 'Map').click();
+  }
 });
 
 test('an article is drafted, scheduled, published and withdrawn, and readers see it only while published', async ({
@@ -105,6 +126,31 @@ test.describe('tutorials', () => {
     await page.getByRole('link', { name: /Test tutorial/ }).click();
     await expect(page.getByText('A test caption').first()).toBeVisible();
     await expect(page.locator('video[src*="/uploads/"]')).toHaveJSProperty('ended', true);
+  });
+
+  test('a slow upload shows how far it is, and ends with Stop or with its page', async ({ desk }) => {
+    await openConsole(desk, '/tutorials/new');
+    const network = await desk.context().newCDPSession(desk);
+    await network.send('Network.enable');
+    await network.send('Network.emulateNetworkConditions', {
+      offline: false,
+      latency: 0,
+      downloadThroughput: -1,
+      uploadThroughput: 100_000,
+    });
+    const start = () => upload(desk, 'Upload the video', 'long.mp4', Buffer.alloc(10_000_000));
+    await start();
+    await expect(desk.getByText(/^Uploading: [1-9]\d?%$/)).toBeVisible();
+    await expect(button(desk, 'Save')).toBeDisabled();
+    await button(desk, 'Stop').click();
+    await expect(button(desk, 'Save')).toBeEnabled();
+    await expect(desk.getByRole('alert')).toHaveCount(0);
+
+    await start();
+    await expect(button(desk, 'Save')).toBeDisabled();
+    await desk.getByRole('link', { name: 'App settings' }).click();
+    await expect(field(desk, 'Emergency number')).toBeVisible();
+    await expect(button(desk, 'Save')).toBeEnabled();
   });
 
   test('the app follows a new order, and drops what is unpublished', async ({ desk, page, service }) => {

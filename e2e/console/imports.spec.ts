@@ -35,11 +35,32 @@ test('a table of postal codes is previewed, merged and reviewed, and reaches the
   await desk.getByRole('link', { name: 'Review' }).click();
   await expect(desk.getByText('1 row to review')).toBeVisible();
   await expectAccessible(desk);
-  await button(desk, 'Same AED').click();
+  await desk.getByRole('radio', { name: 'Same as: Level 1 Lift Lobby' }).check();
+  await button(desk, 'Save 1 answer').click();
   await expect(desk.getByText('No row is waiting.')).toBeVisible();
 
   await open(page, '/aeds');
   await expect(nearestRows(page)).toHaveText([/Sample Plaza.*Level 1 Main Lift Lobby/s, /Test Market/]);
+});
+
+test('a page of held rows is answered together, with no AED matched twice', async ({ desk, service }) => {
+  const rows = ['569001,Main lobby', '98001,Porch', '98001,Roof', '98001,Cellar'];
+  await openConsole(desk, '/imports');
+  await upload(desk, 'Import AEDs', 'sites.csv', csv('Postal code,Placement', ...rows));
+  await button(desk, 'Import').click();
+  await desk.getByRole('link', { name: 'Review' }).click();
+  const answer = (row, name) => desk.getByRole('radiogroup', { name: row }).getByRole('radio', { name });
+
+  await button(desk, 'Same as its only match').click();
+  await expect(desk.getByRole('radio', { checked: true })).toHaveCount(1);
+  await answer('Porch', 'Same as').check();
+  await expect(answer('Roof', 'Same as')).toBeDisabled();
+  await answer('Cellar', 'Leave it out').check();
+  await button(desk, 'A new AED').click();
+  await button(desk, 'Save 4 answers').click();
+  await expect(desk.getByText('No row is waiting.')).toBeVisible();
+  const aeds = (await service.app.inject('/api/aeds')).json();
+  expect(aeds.map(({ placement }) => placement).sort()).toEqual(['Main lobby', 'Porch', 'Roof']);
 });
 
 test('sessions come from a workbook, survive an export, and go again with undo', async ({ desk, page }) => {

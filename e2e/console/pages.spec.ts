@@ -42,7 +42,15 @@ for (const [colorScheme, viewport] of [
     await desk.emulateMedia({ colorScheme });
     await desk.setViewportSize(viewport);
 
-    for (const path of [...sections, ...editors, `/sessions/${id}/edit`, '/nowhere', `/sessions/${id}`]) {
+    for (const path of [
+      ...sections,
+      ...editors,
+      `/sessions/${id}/edit`,
+      '/nowhere',
+      '/aeds/gone',
+      '/imports/aeds/held',
+      `/sessions/${id}`,
+    ]) {
       await test.step(path, async () => {
         const before = await desk.title();
         await desk.goto(`/console/#${path}`);
@@ -52,6 +60,10 @@ for (const [colorScheme, viewport] of [
         expect(await desk.evaluate(() => document.documentElement.scrollWidth)).toBeLessThanOrEqual(
           viewport.width,
         );
+        const tables = desk.getByRole('region', { name: 'Results' });
+        expect(
+          await tables.evaluateAll((all) => all.filter((one) => one.scrollWidth > one.clientWidth).length),
+        ).toBe(0);
       });
     }
     await button(desk, 'Book someone').click();

@@ -213,9 +213,10 @@ test('two people who edit one session see each other’s changes, and both are k
 test('what was typed is not lost without a question, nor by being signed out', async ({ desk, service }) => {
   await openConsole(desk, `/sessions/${(await addSession(service.context)).id}/edit`);
   await fill(desk, { Title: 'Half typed' });
-  const question = desk.waitForEvent('dialog').then((dialog) => dialog.dismiss());
-  await desk.getByRole('link', { name: 'News' }).click();
-  await question;
+  for (const link of ['News', 'Translations']) {
+    await desk.getByRole('link', { name: link }).click();
+    await button(desk, 'Stay here').click();
+  }
 
   await desk.context().clearCookies();
   await button(desk, 'Save').click();
@@ -223,4 +224,38 @@ test('what was typed is not lost without a question, nor by being signed out', a
   await signIn(desk, service);
   await save(desk);
   await expect(desk.getByText('Half typed').first()).toBeVisible();
+});
+
+test('a page that stays open after a save still asks about later changes', async ({ desk, service }) => {
+  await openConsole(desk, `/sessions/${(await addSession(service.context)).id}/translations/ms`);
+  await fill(desk, { 'Title in Malay': 'Pertama' });
+  await button(desk, 'Save').click();
+  await expect(desk.getByText('Saved')).toBeVisible();
+  await fill(desk, { 'Title in Malay': 'Kedua' });
+  await desk.getByRole('tab', { name: 'Tamil' }).click();
+  await expectAccessible(desk);
+  await button(desk, 'Leave').click();
+  await desk.getByRole('tab', { name: 'Malay' }).click();
+  await expect(field(desk, 'Title in Malay')).toHaveValue('Pertama');
+});
+
+test('a coordinator erases a caller who asks for it, from a past session too', async ({ page, service }) => {
+  const past = await addSession(service.context, { startsAt: NOW - 48 * HOUR });
+  const next = await addSession(service.context);
+  await signIn(page, service, 'coordinator');
+  for (const { id } of [past, next]) {
+    await openConsole(page, `/sessions/${id}`);
+    await bookCaller(page, 'Test Caller', '6123 4567');
+  }
+  await openConsole(page, '/bookings');
+  await page.getByRole('searchbox').fill('6123');
+  await expect(button(page, 'Erase')).toHaveCount(2);
+  await button(page, 'Erase').first().tap();
+  await page.getByRole('dialog').getByRole('button', { name: 'Erase' }).tap();
+  await expect(page.getByText('Erased from 2 bookings')).toBeVisible();
+  await expect(page.getByText('Nothing matches')).toBeVisible();
+
+  await openConsole(page, `/sessions/${next.id}`);
+  await expect(page.getByRole('listitem')).toHaveText(/Details erased.*Cancelled/);
+  await expect(page.getByRole('status')).toHaveText('0 booked · 20 seats free');
 });

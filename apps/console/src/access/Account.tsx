@@ -2,14 +2,19 @@ import { passwordChangeSchema } from '@cpr/core/staff/members';
 import { Typography } from '@mui/material';
 import { useLogout, useNotify } from 'react-admin';
 import { api } from '../kit/api';
-import { Form, useCheckedForm } from '../kit/Form';
+import { useCheckedForm } from '../kit/checked-form';
+import { Form } from '../kit/Form';
 import { useIdentity } from '../kit/identity';
-import { Columns, Loaded, Page, Panel } from '../kit/Page';
+import { Columns, Panel } from '../kit/layout';
+import { Loaded } from '../kit/loading';
+import { Page } from '../kit/Page';
+import { inWords } from '../kit/words';
 import { CurrentPassword, NewPassword } from './passwords';
 import { TwoStep } from './TwoStep';
 
 export default function Account() {
-  const [logout, notify] = [useLogout(), useNotify()];
+  const logout = useLogout();
+  const notify = useNotify();
   const form = useCheckedForm({ schema: passwordChangeSchema }, { password: '', newPassword: '' });
 
   async function changePassword(values: object) {
@@ -21,7 +26,7 @@ export default function Account() {
   return (
     <Loaded query={useIdentity()}>
       {({ name, email, role, twoStep }) => (
-        <Page title="My account" about={`${name}, ${email}, ${role}`}>
+        <Page title="My account" about={`${name} · ${email} · ${inWords(role)}`}>
           <Columns>
             <Panel title="Password">
               <Typography>Changing it signs you out on every device.</Typography>

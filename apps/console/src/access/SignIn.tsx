@@ -2,8 +2,10 @@ import { codeSchema, signInSchema } from '@cpr/core/staff/members';
 import { Alert, Button, Typography } from '@mui/material';
 import { useState } from 'react';
 import { useLogin } from 'react-admin';
-import { api, useApi } from '../kit/api';
-import { Form, useCheckedForm } from '../kit/Form';
+import { api } from '../kit/api';
+import { useCheckedForm } from '../kit/checked-form';
+import { Form } from '../kit/Form';
+import { useApi } from '../kit/queries';
 import { Door } from './Door';
 import { Code, CurrentPassword, Email } from './passwords';
 

@@ -4,8 +4,9 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
 import { renderSVG } from 'uqr';
 import { api } from '../kit/api';
-import { Form, useCheckedForm } from '../kit/Form';
-import { Columns, Row } from '../kit/Page';
+import { useCheckedForm } from '../kit/checked-form';
+import { Form } from '../kit/Form';
+import { Columns, Row } from '../kit/layout';
 import { Tag } from '../kit/Tag';
 import { Code, CurrentPassword } from './passwords';
 

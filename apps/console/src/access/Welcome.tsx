@@ -3,9 +3,10 @@ import { Alert, Button, Typography } from '@mui/material';
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { Link, useNavigate, useSearchParams } from 'react-router-dom';
 import { api } from '../kit/api';
-import { Form, useCheckedForm } from '../kit/Form';
+import { useCheckedForm } from '../kit/checked-form';
+import { Form } from '../kit/Form';
 import { Text } from '../kit/inputs';
-import { Waiting } from '../kit/Page';
+import { Waiting } from '../kit/loading';
 import { Door } from './Door';
 import { Email, NewPassword } from './passwords';
 
@@ -13,7 +14,8 @@ import { Email, NewPassword } from './passwords';
 type Invited = { name: string; email: string } | null;
 
 function WelcomeForm({ token, member }: { token: string; member: Invited }) {
-  const [navigate, queries] = [useNavigate(), useQueryClient()];
+  const navigate = useNavigate();
+  const queries = useQueryClient();
   const form = useCheckedForm(
     { schema: firstAdministratorSchema },
     { name: '', email: '', password: '', ...member },

@@ -1,10 +1,11 @@
 import { aedAddress, aedName } from '@cpr/core/aeds/describe';
-import { aedEditSchema, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
+import { aedEditSchema, NO_PLACE, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
 import { Stack } from '@mui/material';
 import { useFormContext, useWatch } from 'react-hook-form';
 import { useColors } from '../kit/colors';
 import { Text, Toggle } from '../kit/inputs';
-import { Columns, Page, Panel } from '../kit/Page';
+import { Columns, Panel } from '../kit/layout';
+import { Page } from '../kit/Page';
 import { positionFaults, PositionInput } from '../kit/PositionInput';
 import { RecordForm } from '../kit/RecordForm';
 import { HoursPreview } from './HoursPreview';
@@ -17,6 +18,12 @@ export const blankAed = {
 export const fieldsOf = ({ id, version, updatedAt, ...fields }: StaffAed): AedEdit => fields;
 
 const toValues = (aed?: StaffAed) => (aed ? fieldsOf(aed) : blankAed);
+
+/** The schema looks at the place only once there is a position, and a blank form should show both faults. */
+export const aedFaults = (values: ReturnType<typeof toValues>) => ({
+  building: !(values.building + values.road).trim() && NO_PLACE,
+  ...positionFaults(values),
+});
 
 function Position() {
   const { setValue } = useFormContext<AedEdit>();
@@ -87,7 +94,7 @@ export function AedEditor({ record }: { record?: StaffAed }) {
       about={record && aedAddress(record)}
       back={{ to: '/aeds', label: 'AEDs' }}
     >
-      <RecordForm record={record} schema={aedEditSchema} toValues={toValues} check={positionFaults}>
+      <RecordForm record={record} schema={aedEditSchema} toValues={toValues} check={aedFaults}>
         <AedFields />
       </RecordForm>
     </Page>

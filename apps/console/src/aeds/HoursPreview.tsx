@@ -3,9 +3,9 @@ import { MINUTES_PER_DAY, type DayHours, type Span } from '@cpr/core/aeds/parse-
 import type { AedEdit } from '@cpr/core/staff/aeds';
 import { Alert, Table, TableBody, TableCell, TableRow, Typography } from '@mui/material';
 import { useWatch } from 'react-hook-form';
-import { Row } from '../kit/Page';
+import { Row } from '../kit/layout';
 import { Tag } from '../kit/Tag';
-import { clockTime } from '../kit/words';
+import { clockTime } from '../kit/times';
 
 const DAYS = ['Monday', 'Tuesday', 'Wednesday', 'Thursday', 'Friday', 'Saturday', 'Sunday'];
 
@@ -35,6 +35,8 @@ function Day({ day, restricted }: { day?: DayHours; restricted: boolean }) {
 export function HoursPreview() {
   const [text, placement] = useWatch<AedEdit, ['hours', 'placement']>({ name: ['hours', 'placement'] });
   const { hours, restricted } = accessOf({ hours: text, placement });
+  if (!text.trim())
+    return <Typography color="textSecondary">Without hours, the app says “Hours unknown”.</Typography>;
   return (
     <>
       <Typography variant="h3" id="hours-preview">

@@ -7,13 +7,16 @@ import { keepPreviousData } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { DataTable, useListContext, useStore } from 'react-admin';
 import { useNavigate } from 'react-router-dom';
-import { useApi, withQuery } from '../kit/api';
+import { withQuery } from '../kit/api';
 import { AddButton, ExportButton, ImportButton } from '../kit/buttons';
 import { useColors } from '../kit/colors';
-import { Filter, ListPage, RowLink } from '../kit/ListPage';
-import { Loaded } from '../kit/Page';
+import { Select } from '../kit/inputs';
+import { ListPage } from '../kit/ListPage';
+import { Loaded } from '../kit/loading';
 import { PinMap } from '../kit/PinMap';
-import { RecordRoutes } from '../kit/RecordForm';
+import { useApi } from '../kit/queries';
+import { RecordRoutes } from '../kit/RecordRoutes';
+import { ownLineOnPhone, RowLink, Table } from '../kit/Table';
 import { Tag } from '../kit/Tag';
 import { count } from '../kit/words';
 import { AedEditor } from './AedEditor';
@@ -28,7 +31,8 @@ const SHOWN = {
 };
 
 function AedMap() {
-  const [colors, navigate] = [useColors(), useNavigate()];
+  const colors = useColors();
+  const navigate = useNavigate();
   const filters = useListContext().filterValues as Record<string, string>;
   const query = useApi<AedPin[]>(withQuery('/aed-pins', filters), { placeholderData: keepPreviousData });
   const pins = useMemo(
@@ -55,6 +59,9 @@ function AedMap() {
   );
 }
 
+const Hours = ({ hours }: StaffAed) =>
+  (hours || 'Hours unknown').split(';').map((days, at) => <div key={at}>{days}</div>);
+
 function List() {
   const [isMap, setMap] = useStore('aeds.isMap', false);
   return (
@@ -76,22 +83,29 @@ function List() {
       }
       sort={{ field: 'postalCode', order: 'ASC' }}
       search="Search by building, block, road or postal code"
-      filters={<Filter source="show" label="Show" usual="All AEDs" choices={SHOWN} />}
-      empty="There are no AEDs yet. Import the registry, or add one."
-      open={(id) => `/aeds/${id}`}
-      instead={isMap && <AedMap />}
+      filters={<Select source="show" label="Show" usual="All AEDs" choices={SHOWN} />}
     >
-      <Col source="building" label="Place" render={(aed) => <RowLink to={aed.id}>{aedName(aed)}</RowLink>} />
-      <Col source="road" label="Address" render={streetOf} />
-      <Col source="postalCode" label="Postal code" />
-      <Col source="placement" label="Where it is" disableSort />
-      <Col source="hours" sx={{ maxWidth: 260 }} />
-      <Col
-        label="State"
-        render={(aed) =>
-          aed.outOfService ? <Tag tone="danger">Out of service</Tag> : <Tag tone="good">In service</Tag>
-        }
-      />
+      {isMap ? (
+        <AedMap />
+      ) : (
+        <Table empty="There are no AEDs yet. Import the registry, or add one." opensRecord>
+          <Col
+            source="building"
+            label="Place"
+            render={(aed) => <RowLink to={aed.id}>{aedName(aed)}</RowLink>}
+          />
+          <Col source="road" label="Address" render={streetOf} />
+          <Col source="postalCode" label="Postal code" />
+          <Col source="placement" label="Where it is" sx={ownLineOnPhone} disableSort />
+          <Col source="hours" sx={{ minWidth: 200, maxWidth: 260 }} render={Hours} />
+          <Col
+            label="State"
+            render={(aed) =>
+              aed.outOfService ? <Tag tone="danger">Out of service</Tag> : <Tag tone="good">In service</Tag>
+            }
+          />
+        </Table>
+      )}
     </ListPage>
   );
 }

@@ -2,8 +2,11 @@ import type { AuditEntry } from '@cpr/core/staff/records';
 import { Box } from '@mui/material';
 import { DataTable } from 'react-admin';
 import { ChangeList } from '../kit/ChangeList';
-import { Filter, ListPage } from '../kit/ListPage';
-import { count, dateAndTime, inWords } from '../kit/words';
+import { Select } from '../kit/inputs';
+import { ListPage } from '../kit/ListPage';
+import { notOnPhone, ownLineOnPhone, Table, unbroken } from '../kit/Table';
+import { dateAndTime } from '../kit/times';
+import { count, inWords } from '../kit/words';
 import { sectionGroups } from '../shell/sections';
 
 const Col = DataTable.Col<AuditEntry>;
@@ -37,13 +40,19 @@ export default function AuditLog() {
       about="Every change, and who made it. Learners appear only by their booking codes."
       sort={{ field: 'at', order: 'DESC' }}
       search="Search by person, place or code"
-      filters={<Filter source="resource" label="Area" usual="All areas" choices={AREAS} />}
-      empty="Nothing has been changed yet."
+      filters={<Select source="resource" label="Area" usual="All areas" choices={AREAS} />}
     >
-      <Col source="at" label="When" sx={{ whiteSpace: 'nowrap' }} render={({ at }) => dateAndTime(at)} />
-      <Col label="What" sx={{ minWidth: 260 }} render={Deed} />
-      <Col source="actor" label="Who" />
-      <Col source="resource" label="Area" render={({ resource }) => AREAS[resource] ?? inWords(resource)} />
+      <Table empty="Nothing has been changed yet.">
+        <Col source="at" label="When" sx={unbroken} render={({ at }) => dateAndTime(at)} />
+        <Col label="What" sx={{ minWidth: 260, ...ownLineOnPhone }} render={Deed} />
+        <Col source="actor" label="Who" />
+        <Col
+          source="resource"
+          label="Area"
+          sx={notOnPhone}
+          render={({ resource }) => AREAS[resource] ?? inWords(resource)}
+        />
+      </Table>
     </ListPage>
   );
 }

@@ -1,5 +1,3 @@
-import { AED_COLUMNS } from '@cpr/core/imports/aed-rows';
-import type { Columns } from '@cpr/core/imports/columns';
 import {
   ENTRIES_PER_PAGE,
   OUTCOME_WORDS,
@@ -8,7 +6,6 @@ import {
   type ImportReport,
   type Outcome,
 } from '@cpr/core/imports/report';
-import { SESSION_COLUMNS } from '@cpr/core/imports/session-rows';
 import {
   Box,
   Chip,
@@ -21,12 +18,11 @@ import {
   Typography,
 } from '@mui/material';
 import { useState } from 'react';
-import { useApi, withQuery } from '../kit/api';
-import { Loaded, Panel, Row } from '../kit/Page';
-import { describeValue } from '../kit/words';
-
-const COLUMNS: Partial<Columns<string>> = { ...SESSION_COLUMNS, ...AED_COLUMNS };
-const headingOf = (field: string) => COLUMNS[field]?.[0] ?? field;
+import { withQuery } from '../kit/api';
+import { Panel, Row } from '../kit/layout';
+import { Loaded } from '../kit/loading';
+import { useApi } from '../kit/queries';
+import { describeValue, nameOfField } from '../kit/words';
 
 function Details({ note, changes = [], kept = [] }: Entry) {
   return (
@@ -34,12 +30,12 @@ function Details({ note, changes = [], kept = [] }: Entry) {
       {note}
       {changes.map(({ field, from, to }) => (
         <div key={field}>
-          {headingOf(field)}: {describeValue(from)} → <b>{describeValue(to)}</b>
+          {nameOfField(field)}: {describeValue(from)} → <b>{describeValue(to)}</b>
         </div>
       ))}
       {kept.map(({ field, from, to }) => (
         <div key={field}>
-          {headingOf(field)} stays <b>{describeValue(from)}</b>, as staff set it. The file says{' '}
+          {nameOfField(field)} stays <b>{describeValue(from)}</b>, as staff set it. The file says{' '}
           {describeValue(to)}
         </div>
       ))}

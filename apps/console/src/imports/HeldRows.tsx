@@ -1,118 +1,106 @@
-import { aedAddress, aedName } from '@cpr/core/aeds/describe';
-import { HELD_PER_PAGE, type Decision, type HeldRow } from '@cpr/core/imports/review';
-import type { Page as ListPage } from '@cpr/core/staff/records';
-import { Alert, Button, Divider, Pagination, Stack, TextField, Typography } from '@mui/material';
-import { keepPreviousData } from '@tanstack/react-query';
+import { answerTheRest, takenBy, type Answer, type HeldRow } from '@cpr/core/imports/review';
+import { Box, Button, Typography } from '@mui/material';
 import { useState } from 'react';
-import { Link } from 'react-router-dom';
-import { api, useAction, useApi, withQuery } from '../kit/api';
-import { Columns, Loaded, Page, Panel, Row } from '../kit/Page';
+import { useListContext, useNotify } from 'react-admin';
+import { api } from '../kit/api';
+import { Select } from '../kit/inputs';
+import { Row, stuckToBottom } from '../kit/layout';
+import { LeaveWarning } from '../kit/LeaveWarning';
+import { Listing, ListPage } from '../kit/ListPage';
+import { useAction } from '../kit/queries';
 import { count } from '../kit/words';
+import { HeldRowItem } from './HeldRowItem';
 
-const HELD = '/imports/aeds/held';
+const RESOURCE = 'imports/aeds/held';
+const MATCHES = { one: 'One', several: 'Several', none: 'None' };
+const FOR_THE_REST = [
+  ['same', 'Same as its only match'],
+  ['add', 'A new AED'],
+  ['ignore', 'Leave it out'],
+] as const;
 
-export function WaitingRows() {
-  const total = useApi<ListPage<HeldRow>>(HELD).data?.total;
-  if (!total) return null;
+/** Only the answers in view are saved. Those on another page wait until it is shown again. */
+function Answers() {
+  const notify = useNotify();
+  const { data: rows = [], total = 0 } = useListContext<HeldRow>();
+  const [given, setGiven] = useState<Record<string, Answer>>({});
+  const answers = rows.flatMap(({ id }) => given[id] ?? []);
+  const taken = takenBy(answers);
+  const give = (more: Answer[]) =>
+    setGiven({ ...given, ...Object.fromEntries(more.map((answer) => [answer.id, answer])) });
+  const save = useAction(async () => {
+    await api('POST', `/${RESOURCE}`, { answers });
+    notify(`Saved ${count(answers.length, 'answer')}`);
+  });
+
   return (
-    <Alert
-      severity="info"
-      action={
-        <Button color="inherit" component={Link} to={HELD}>
-          Review
-        </Button>
-      }
-      sx={{ alignItems: 'center' }}
-    >
-      {count(total, 'row is', 'rows are')} held for review, and not in the app.
-    </Alert>
-  );
-}
-
-function Held({ aed, neighbours }: HeldRow) {
-  const { mutate, isPending } = useAction(
-    (choice: Decision) => api('POST', `${HELD}/${aed.id}`, choice),
-    'Saved',
-  );
-  return (
-    <Panel title={aedName(aed)}>
-      <Columns least={300}>
-        <Stack gap={1.5}>
-          <Typography color="textSecondary">{aedAddress(aed)}</Typography>
-          <Typography>
-            The file says: <b>{aed.placement || '(no placement)'}</b>
-          </Typography>
-          <Row>
-            <Button variant="contained" disabled={isPending} onClick={() => mutate({ decision: 'add' })}>
-              Add as a new AED
-            </Button>
-            <Button disabled={isPending} onClick={() => mutate({ decision: 'ignore' })}>
-              Leave it out
-            </Button>
-          </Row>
-        </Stack>
-        <Stack gap={1} divider={<Divider />}>
-          <Typography color="textSecondary">Known at this place</Typography>
-          {neighbours.map(({ id, building, placement, isCandidate }) => (
-            <Stack key={id} direction="row" gap={2} alignItems="center" justifyContent="space-between">
-              <Typography id={`${aed.id}-${id}`} color={isCandidate ? undefined : 'textSecondary'}>
-                {[building !== aed.building && building, placement].filter(Boolean).join(', ')}
-                {!isCandidate && ' (has its own row)'}
-              </Typography>
-              {isCandidate && (
-                <Button
-                  variant="outlined"
-                  disabled={isPending}
-                  aria-describedby={`${aed.id}-${id}`}
-                  sx={{ flexShrink: 0 }}
-                  onClick={() => mutate({ decision: 'same', aedId: id })}
-                >
-                  Same AED
-                </Button>
-              )}
-            </Stack>
+    <>
+      <LeaveWarning when={answers.length > 0} />
+      {rows.length > 0 && (
+        <Row>
+          <Typography flex="1 1 auto">Answer the rest of this page:</Typography>
+          {FOR_THE_REST.map(([decision, label]) => {
+            const more = answerTheRest(rows, answers, decision);
+            return (
+              <Button
+                key={decision}
+                variant="outlined"
+                disabled={more.length === 0}
+                onClick={() => give(more)}
+              >
+                {label}
+              </Button>
+            );
+          })}
+        </Row>
+      )}
+      <Listing empty="No row is waiting.">
+        <Box component="ul" aria-label="Held rows" m={0} p={0}>
+          {rows.map((row) => (
+            <HeldRowItem
+              key={row.id}
+              row={row}
+              decision={given[row.id]}
+              taken={taken}
+              onDecide={(decision) => give([{ ...decision, id: row.id }])}
+            />
           ))}
-        </Stack>
-      </Columns>
-    </Panel>
+        </Box>
+      </Listing>
+      {rows.length > 0 && (
+        <Row sx={stuckToBottom}>
+          <Button
+            variant="contained"
+            disabled={answers.length === 0}
+            loading={save.isPending}
+            onClick={() => save.mutate()}
+          >
+            {answers.length > 0 ? `Save ${count(answers.length, 'answer')}` : 'Save'}
+          </Button>
+          <Button disabled={answers.length === 0} onClick={() => setGiven({})}>
+            Clear
+          </Button>
+          <Typography role="status" color="textSecondary" ml="auto">
+            {count(total, 'row')} to review
+          </Typography>
+        </Row>
+      )}
+    </>
   );
 }
 
 export function HeldRows() {
-  const [{ page, q }, show] = useState({ page: 1, q: '' });
-  const query = useApi<ListPage<HeldRow>>(withQuery(HELD, { page, q }), {
-    placeholderData: keepPreviousData,
-  });
-  const pages = Math.ceil((query.data?.total ?? 0) / HELD_PER_PAGE);
-  if (page > Math.max(1, pages)) show({ page: Math.max(1, pages), q });
   return (
-    <Page
+    <ListPage
+      resource={RESOURCE}
       title="Held rows"
-      about="Each row names a place that already has AEDs, in words that match none of them. “Same AED” gives the known one these words, and keeps its hours and position. Later imports remember your answers."
+      about="Each names a place that has AEDs, in words that match none of them. “Same as” gives the known AED these words, and keeps its hours and position. Later imports remember your answers."
       back={{ to: '/imports?kind=aeds', label: 'Import' }}
+      sort={{ field: 'id', order: 'ASC' }}
+      search="Search by building, road or postal code"
+      filters={<Select source="candidates" label="Possible matches" usual="Any number" choices={MATCHES} />}
     >
-      <TextField
-        type="search"
-        label="Building, road or postal code"
-        value={q}
-        onChange={({ target }) => show({ page: 1, q: target.value })}
-        sx={{ maxWidth: 420 }}
-      />
-      <Loaded query={query}>
-        {({ data, total }) => (
-          <>
-            <Typography role="status">
-              {total > 0 ? `${count(total, 'row')} to review` : `No row ${q ? 'matches' : 'is waiting'}.`}
-            </Typography>
-            {data.map((row) => (
-              <Held key={row.aed.id} {...row} />
-            ))}
-            {pages > 1 && (
-              <Pagination count={pages} page={page} onChange={(_event, next) => show({ page: next, q })} />
-            )}
-          </>
-        )}
-      </Loaded>
-    </Page>
+      <Answers />
+    </ListPage>
   );
 }

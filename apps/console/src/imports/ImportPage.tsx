@@ -7,16 +7,21 @@ import {
   type ImportResult,
   type PersonToRing,
 } from '@cpr/core/imports/report';
-import { Alert, Button, Checkbox, FormControlLabel, Link, Stack, Typography } from '@mui/material';
+import { Alert, Button, Link, Stack, Typography } from '@mui/material';
 import { useState } from 'react';
 import { Link as RouterLink, useParams } from 'react-router-dom';
-import { api, useAction, useApi } from '../kit/api';
+import { api } from '../kit/api';
 import { ConfirmButton } from '../kit/dialogs';
-import { Loaded, Page, Panel, Row } from '../kit/Page';
-import { count, dateAndTime } from '../kit/words';
+import { Tick } from '../kit/inputs';
+import { Panel, Row } from '../kit/layout';
+import { LoadedPage } from '../kit/loading';
+import { Page } from '../kit/Page';
+import { useAction, useApi } from '../kit/queries';
+import { dateAndTime } from '../kit/times';
+import { count } from '../kit/words';
 import { CallList } from '../roster/CallList';
 import { Entries } from './Entries';
-import { WaitingRows } from './HeldRows';
+import { WaitingRows } from './WaitingRows';
 
 const NOUNS: Record<ImportKind, string> = { aeds: 'AED', sessions: 'upcoming session' };
 const TITLES = { preview: 'Check this import', done: 'Imported', undone: 'Import undone' };
@@ -31,12 +36,7 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
   const { kind, counts, removable, writes, ignoredColumns } = report;
   const [choices, setChoices] = useState<ImportChoices>({ skipInvalid: false, removeMissing: false });
   const choice = (name: keyof ImportChoices, label: string) => (
-    <FormControlLabel
-      label={label}
-      control={
-        <Checkbox checked={choices[name]} onChange={(_event, on) => setChoices({ ...choices, [name]: on })} />
-      }
-    />
+    <Tick label={label} checked={choices[name]} onChange={(on) => setChoices({ ...choices, [name]: on })} />
   );
   const faults = counts.invalid ?? 0;
   const isBlocked = faults > 0 && !choices.skipInvalid;
@@ -139,7 +139,7 @@ export function ImportPage({ kind }: { kind: ImportKind }) {
   const apply = useAction((choices: ImportChoices) => api<ImportResult>('POST', `${path}/apply`, choices));
   const undo = useAction(() => api<ImportResult>('POST', `${path}/undo`));
   return (
-    <Loaded query={query}>
+    <LoadedPage query={query}>
       {(report) => (
         <Page
           title={TITLES[report.status]}
@@ -161,6 +161,6 @@ export function ImportPage({ kind }: { kind: ImportKind }) {
           <Entries key={`${report.id} ${report.status}`} {...report} />
         </Page>
       )}
-    </Loaded>
+    </LoadedPage>
   );
 }

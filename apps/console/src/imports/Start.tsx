@@ -12,16 +12,20 @@ import Sync from '@mui/icons-material/Sync';
 import { Alert, Button, Divider, Link, Stack, Typography } from '@mui/material';
 import { useMutation } from '@tanstack/react-query';
 import { Link as RouterLink, useNavigate, useSearchParams } from 'react-router-dom';
-import { api, useApi, withQuery } from '../kit/api';
+import { api, withQuery, type Sending } from '../kit/api';
 import { ExportButton } from '../kit/buttons';
+import { FileButton } from '../kit/FileButton';
 import { useHasRole } from '../kit/identity';
-import { Columns, Loaded, Page, Panel, Row } from '../kit/Page';
+import { Columns, Panel, Row } from '../kit/layout';
+import { Loaded } from '../kit/loading';
+import { Page } from '../kit/Page';
+import { useApi } from '../kit/queries';
 import { Tag } from '../kit/Tag';
-import { FileButton } from '../kit/uploads';
-import { count, dateAndTime } from '../kit/words';
-import { WaitingRows } from './HeldRows';
+import { dateAndTime } from '../kit/times';
+import { count } from '../kit/words';
+import { WaitingRows } from './WaitingRows';
 
-const COLUMNS: Record<ImportKind, string> = {
+const COLUMN_HINTS: Record<ImportKind, string> = {
   sessions:
     'Title, Date, Start time, End time, Venue, Language and Capacity. A venue that is not a community club also needs a Postal code. Dates are day first.',
   aeds: 'Postal code, Building, Placement and Hours, with Latitude and Longitude if you have them. SCDF’s files are read as they are.',
@@ -78,23 +82,25 @@ function History({ reports }: { reports: ImportReport[] }) {
 function KindPanel({ kind }: { kind: ImportKind }) {
   const navigate = useNavigate();
   const history = useApi<ImportReport[]>(`/imports/${kind}`);
-  async function preview(file: File) {
+  async function preview(file: File, sending: Sending) {
     const problem = importSizeProblem(file.size);
     if (problem) throw new Error(problem);
-    await navigate(pathOf(await api('POST', withQuery(`/imports/${kind}`, { name: file.name }), file)));
+    const path = withQuery(`/imports/${kind}`, { name: file.name });
+    await navigate(pathOf(await api('POST', path, file, sending)));
   }
   return (
     <Panel title={KIND_NAMES[kind]}>
       <Typography>
-        <b>Columns:</b> {COLUMNS[kind]}
+        <b>Columns:</b> {COLUMN_HINTS[kind]}
       </Typography>
       <Row>
-        <ExportButton path={`/exports/${kind}`} />
         <FileButton
+          variant="contained"
           label={kind === 'aeds' ? 'Import AEDs' : 'Import sessions'}
           accept=".xlsx,.csv,.tsv,.txt,.json,.geojson"
           onFile={preview}
         />
+        <ExportButton path={`/exports/${kind}`} />
         {kind === 'aeds' && <Refresh />}
       </Row>
       {kind === 'aeds' && <WaitingRows />}

@@ -1,7 +1,7 @@
 import type { FieldChange } from '@cpr/core/staff/records';
 import { Button, Table, TableBody, TableCell, TableHead, TableRow, Typography } from '@mui/material';
 import { Modal } from './dialogs';
-import { describeValue, inWords } from './words';
+import { describeValue, nameOfField } from './words';
 
 interface ClashDialogProps {
   theirs: FieldChange[];
@@ -42,7 +42,7 @@ export function ClashDialog({ theirs, mine, onChoose }: ClashDialogProps) {
           {[...fields].map((field) => (
             <TableRow key={field}>
               <TableCell component="th" scope="row">
-                {inWords(field)}
+                {nameOfField(field)}
               </TableCell>
               <TableCell>{valueIn(theirs, field)}</TableCell>
               <TableCell>{valueIn(mine, field)}</TableCell>

@@ -1,8 +1,9 @@
 import type { ReactNode } from 'react';
 import { useResourceContext } from 'react-admin';
 import { useNavigate } from 'react-router-dom';
-import { api, useAction } from './api';
+import { api } from './api';
 import { ConfirmButton } from './dialogs';
+import { useAction } from './queries';
 
 interface DeleteButtonProps {
   record: { id: string; version: number };

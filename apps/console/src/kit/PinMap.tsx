@@ -46,7 +46,8 @@ export function PinMap({ label, pins, height, onPin, onPlace }: PinMapProps) {
   const element = useRef<HTMLDivElement>(null);
   const [map, setMap] = useState<leaflet.Map>();
   const [hasTiles, setHasTiles] = useState<boolean>();
-  const [colors, tileUrl] = [useColors(), useTileUrl()];
+  const colors = useColors();
+  const tileUrl = useTileUrl();
   const pinClicked = useEffectEvent((id: string) => onPin?.(id));
   const mapClicked = useEffectEvent(({ latlng }: leaflet.LeafletMouseEvent) =>
     onPlace?.(roundedPosition({ lat: latlng.lat, lon: latlng.lng })),
@@ -66,7 +67,8 @@ export function PinMap({ label, pins, height, onPin, onPlace }: PinMapProps) {
     made.on('click', (event) => mapClicked(event));
     setMap(made);
     // Leaflet's canvas can lose track of a frame that it asked for, which then throws if the map has gone.
-    return () => void requestAnimationFrame(() => made.remove());
+    // Taking the pins off asks for the last one, so the map stays until all of the next frame has run.
+    return () => void requestAnimationFrame(() => setTimeout(() => made.remove()));
   }, []);
 
   useEffect(() => {

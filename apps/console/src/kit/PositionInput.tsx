@@ -2,10 +2,11 @@ import { isInSingapore, type Point } from '@cpr/core/geo';
 import { Button, Typography } from '@mui/material';
 import { useMemo } from 'react';
 import { useFormContext, useWatch } from 'react-hook-form';
-import { api, useAction } from './api';
+import { api } from './api';
 import { Amount } from './inputs';
-import { Columns, Row } from './Page';
+import { Columns, Row } from './layout';
 import { PinMap } from './PinMap';
+import { useAction } from './queries';
 
 interface PositionInputProps {
   color: string;

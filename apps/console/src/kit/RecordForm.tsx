@@ -1,14 +1,13 @@
 import { changedFields } from '@cpr/core/staff/records';
 import { useQueryClient } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
-import { useNotify, useResourceContext, useWarnWhenUnsavedChanges } from 'react-admin';
+import { useNotify, useResourceContext } from 'react-admin';
 import type { FieldValues } from 'react-hook-form';
-import { Route, Routes, useNavigate, useParams } from 'react-router-dom';
-import { api, ApiError, useApi } from './api';
+import { useNavigate } from 'react-router-dom';
+import { api, hasCode } from './api';
+import { bodyOf, useCheckedForm, type Rules } from './checked-form';
 import { ClashDialog } from './ClashDialog';
-import { bodyOf, Form, useCheckedForm, type Rules } from './Form';
-import { Loaded } from './Page';
-import { Translations, TRANSLATIONS_ROUTE } from './Translations';
+import { Form } from './Form';
 
 interface Versioned {
   id: string;
@@ -35,16 +34,13 @@ export function RecordForm<Stored extends Versioned, Values extends FieldValues>
   props: RecordFormProps<Stored, Values>,
 ) {
   const { toValues, onSaved, submit = 'Save', beside, children } = props;
-  const [resource, queries, notify, navigate] = [
-    useResourceContext(),
-    useQueryClient(),
-    useNotify(),
-    useNavigate(),
-  ];
+  const resource = useResourceContext();
+  const queries = useQueryClient();
+  const notify = useNotify();
+  const navigate = useNavigate();
   const [opened, setOpened] = useState(props.record);
   const [newer, setNewer] = useState<Stored>();
   const form = useCheckedForm(props, toValues(opened));
-  useWarnWhenUnsavedChanges(true, undefined, form.control as never);
 
   const path = opened ? `/${resource}/${opened.id}` : `/${resource}`;
 
@@ -58,10 +54,11 @@ export function RecordForm<Stored extends Versioned, Values extends FieldValues>
   async function save(values: Values) {
     const body = { ...bodyOf(props, values), version: opened?.version };
     const saved = await api<Stored>(opened ? 'PUT' : 'POST', path, body).catch(async (error: unknown) => {
-      if (error instanceof ApiError && error.code === 'stale') setNewer(await api<Stored>('GET', path));
+      if (hasCode(error, 'stale')) setNewer(await api<Stored>('GET', path));
       throw error;
     });
     if (opened) startFrom(saved);
+    else form.reset(values);
     void queries.invalidateQueries();
     notify('Saved');
     await (onSaved ? onSaved(saved) : navigate(`/${resource}`));
@@ -69,7 +66,7 @@ export function RecordForm<Stored extends Versioned, Values extends FieldValues>
 
   return (
     <>
-      <Form form={form} onSubmit={save} submit={submit} beside={beside} isLong>
+      <Form form={form} onSubmit={save} submit={submit} beside={beside} fillsPage>
         {children}
       </Form>
       {newer && (
@@ -80,40 +77,5 @@ export function RecordForm<Stored extends Versioned, Values extends FieldValues>
         />
       )}
     </>
-  );
-}
-
-/** Reads the record that the address names afresh, never from a cache. */
-export function WithRecord<Stored>({
-  id,
-  children,
-}: {
-  id?: string;
-  children: (record: Stored) => ReactNode;
-}) {
-  const params = useParams();
-  const path = `/${useResourceContext()}/${id ?? params.id}`;
-  return (
-    <Loaded key={path} query={useApi<Stored>(path, { gcTime: 0, staleTime: Infinity })}>
-      {children}
-    </Loaded>
-  );
-}
-
-interface RecordRoutesProps<Stored> {
-  List: () => ReactNode;
-  Editor: (props: { record?: Stored }) => ReactNode;
-  translated?: boolean;
-}
-
-/** The usual pages of a section: its list, `new` and `:id`. */
-export function RecordRoutes<Stored>({ List, Editor, translated }: RecordRoutesProps<Stored>) {
-  return (
-    <Routes>
-      <Route index element={<List />} />
-      <Route path="new" element={<Editor />} />
-      <Route path=":id" element={<WithRecord<Stored>>{(record) => <Editor record={record} />}</WithRecord>} />
-      {translated && <Route path={TRANSLATIONS_ROUTE} element={<Translations />} />}
-    </Routes>
   );
 }

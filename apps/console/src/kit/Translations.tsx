@@ -3,13 +3,17 @@ import { longestTranslation, type Phrase } from '@cpr/core/translations';
 import Translate from '@mui/icons-material/Translate';
 import { Button, Tab, Tabs, Typography } from '@mui/material';
 import { useState } from 'react';
-import { useNotify, useResourceContext, useWarnWhenUnsavedChanges } from 'react-admin';
+import { useNotify, useResourceContext } from 'react-admin';
 import { Link, useParams } from 'react-router-dom';
 import { z } from 'zod';
-import { api, ApiError, useApi } from './api';
-import { Form, useCheckedForm } from './Form';
+import { api, ApiError, hasCode } from './api';
+import { useCheckedForm } from './checked-form';
+import { Form } from './Form';
 import { Text } from './inputs';
-import { Columns, Loaded, Page, Panel } from './Page';
+import { Columns, Panel } from './layout';
+import { Loaded } from './loading';
+import { Page } from './Page';
+import { useFreshApi } from './queries';
 
 const NAMES: Record<TranslatedLanguage, string> = { zh: 'Chinese', ms: 'Malay', ta: 'Tamil' };
 
@@ -29,15 +33,13 @@ const fieldOf = (index: number) => `phrase${index}`;
 const toValues = (phrases: Phrase[]) =>
   Object.fromEntries(phrases.map(({ text }, index) => [fieldOf(index), text]));
 
-function PhrasesForm({
-  path,
-  language,
-  opened,
-}: {
+interface PhrasesFormProps {
   path: string;
   language: TranslatedLanguage;
   opened: Phrase[];
-}) {
+}
+
+function PhrasesForm({ path, language, opened }: PhrasesFormProps) {
   const notify = useNotify();
   const [phrases, setPhrases] = useState(opened);
   const limits = phrases.map(({ original }, index) => {
@@ -45,14 +47,13 @@ function PhrasesForm({
     return [fieldOf(index), z.string().max(longest, `Keep it to ${longest} characters`)] as const;
   });
   const form = useCheckedForm({ schema: z.object(Object.fromEntries(limits)) }, toValues(opened));
-  useWarnWhenUnsavedChanges(true, undefined, form.control as never);
 
   async function save(values: Record<string, string>) {
     const edits = phrases
       .map(({ original, text }, index) => ({ original, was: text, text: values[fieldOf(index)] }))
       .filter(({ was, text }) => was !== text);
     const saved = await api<Phrase[]>('PUT', path, { edits }).catch((error: unknown) => {
-      if (!(error instanceof ApiError && error.code === 'stale')) throw error;
+      if (!hasCode(error, 'stale')) throw error;
       throw new ApiError(error.status, error.code, `${error.message} Copy your words, then reload the page.`);
     });
     setPhrases(saved);
@@ -61,13 +62,18 @@ function PhrasesForm({
   }
 
   return (
-    <Form form={form} onSubmit={save} submit="Save" isLong>
+    <Form form={form} onSubmit={save} submit="Save" fillsPage>
       <Panel>
         {phrases.map(({ original, label, shipped }, index) => (
           <Columns key={index} least={300}>
-            <Typography whiteSpace="pre-wrap" pt={1} sx={{ overflowWrap: 'anywhere' }}>
-              {original}
-            </Typography>
+            <div>
+              <Typography variant="body2" fontWeight={600} color="textSecondary" mb={0.5}>
+                {label}
+              </Typography>
+              <Typography whiteSpace="pre-wrap" sx={{ overflowWrap: 'anywhere' }}>
+                {original}
+              </Typography>
+            </div>
             <Text
               source={fieldOf(index)}
               label={`${label} in ${NAMES[language]}`}
@@ -96,7 +102,7 @@ export function Translations() {
   const { id, language: asked } = useParams();
   const language = translatedLanguages.find((known) => known === asked) ?? 'zh';
   const path = `/translations/${resource}/${id}/${language}`;
-  const query = useApi<Phrase[]>(path, { gcTime: 0, staleTime: Infinity });
+  const query = useFreshApi<Phrase[]>(path);
   return (
     <Page
       title="Translations"

@@ -1,7 +1,4 @@
 import type { Problem } from '@cpr/core/problem';
-import { useMutation, useQuery, useQueryClient, type UseQueryOptions } from '@tanstack/react-query';
-import { useEffect } from 'react';
-import { useLogoutIfAccessDenied, useNotify } from 'react-admin';
 
 export const STAFF_API = '/api/staff';
 
@@ -17,57 +14,47 @@ export class ApiError extends Error {
   }
 }
 
-const unreachable = (status = 0) =>
-  new ApiError(status, 'unreachable', 'The service did not answer. Check the connection and try again.');
+export const hasCode = (error: unknown, code: string): error is ApiError =>
+  error instanceof ApiError && error.code === code;
+
+const UNREACHABLE = 'The service did not answer. Check the connection and try again.';
+
+export interface Sending {
+  signal?: AbortSignal;
+  /** With the share of the body that has been sent, from 0 to 1. */
+  onProgress?: (share: number) => void;
+}
 
 /** Calls a route under `/api/staff`. A file is sent as it is, and anything else as JSON. */
-export async function api<Reply>(method: string, path: string, body?: object): Promise<Reply> {
-  const isFile = body instanceof Blob;
-  const reply = await fetch(STAFF_API + path, {
-    method,
-    headers: body && { 'content-type': isFile ? 'application/octet-stream' : 'application/json' },
-    body: isFile ? body : JSON.stringify(body),
-  }).catch(() => Promise.reject(unreachable()));
-  const json: unknown = await reply.json().catch(() => Promise.reject(unreachable(reply.status)));
-  if (reply.ok) return json as Reply;
-  const { code, detail, errors } = json as Problem;
-  throw new ApiError(reply.status, code, detail, errors);
+export function api<Reply>(
+  method: string,
+  path: string,
+  body?: object,
+  { signal, onProgress }: Sending = {},
+): Promise<Reply> {
+  return new Promise((resolve, reject) => {
+    // Unlike fetch, it tells how much of an upload has gone.
+    const request = new XMLHttpRequest();
+    request.open(method, STAFF_API + path);
+    request.responseType = 'json';
+    request.upload.onprogress = ({ loaded, total }) => onProgress?.(loaded / total);
+    request.onloadend = () => {
+      const { status } = request;
+      if (request.response === null) return reject(new ApiError(status, 'unreachable', UNREACHABLE));
+      if (status < 300) return resolve(request.response as Reply);
+      const { code, detail, errors } = request.response as Problem;
+      reject(new ApiError(status, code, detail, errors));
+    };
+    signal?.addEventListener('abort', () => request.abort());
+
+    const isFile = body instanceof Blob;
+    if (body)
+      request.setRequestHeader('content-type', isFile ? 'application/octet-stream' : 'application/json');
+    request.send(isFile ? body : JSON.stringify(body));
+  });
 }
 
 export function withQuery(path: string, query: Record<string, string | number | undefined>): string {
   const given = Object.entries(query).flatMap(([name, value]) => (value ? [[name, String(value)]] : []));
   return `${path}?${new URLSearchParams(given)}`;
-}
-
-export function useApi<Reply>(path: string, options?: Omit<UseQueryOptions<Reply>, 'queryKey'>) {
-  return useQuery({ queryKey: [path], queryFn: () => api<Reply>('GET', path), ...options });
-}
-
-/** For a page that holds no typing, so that someone who has been signed out is not left looking at it. */
-export function useLiveApi<Reply>(path: string, refetchInterval: number) {
-  const query = useApi<Reply>(path, { refetchInterval, gcTime: 0 });
-  useLeaveIfSignedOut(query.error);
-  return query;
-}
-
-/** Leads to signing in, and then back to this page. */
-export function useLeaveIfSignedOut(error: Error | null): void {
-  const leave = useLogoutIfAccessDenied();
-  useEffect(() => {
-    if (error) void leave(error);
-  }, [error, leave]);
-}
-
-/** A change made by a button. A failure is shown, and whatever is on the page is read again either way. */
-export function useAction<Input = void, Reply = unknown>(
-  act: (input: Input) => Promise<Reply>,
-  done?: string,
-) {
-  const [queries, notify] = [useQueryClient(), useNotify()];
-  return useMutation({
-    mutationFn: act,
-    onSuccess: () => void (done && notify(done)),
-    onError: ({ message }) => notify(message, { type: 'error', autoHideDuration: 10_000 }),
-    onSettled: () => queries.invalidateQueries(),
-  });
 }

@@ -36,10 +36,19 @@ interface ConfirmProps {
   /** The words of the button that does it. */
   yes: string;
   onYes: () => void;
+  /** Red, unless nothing is lost by it. */
+  color?: 'error' | 'primary';
   children: ReactNode;
 }
 
-export function Confirm({ question, yes, onYes, onClose, children }: ConfirmProps & { onClose: () => void }) {
+export function Confirm({
+  question,
+  yes,
+  color = 'error',
+  onYes,
+  onClose,
+  children,
+}: ConfirmProps & { onClose: () => void }) {
   function agree() {
     onClose();
     onYes();
@@ -47,7 +56,7 @@ export function Confirm({ question, yes, onYes, onClose, children }: ConfirmProp
   const actions = (
     <>
       <Button onClick={onClose}>Go back</Button>
-      <Button variant="contained" color="error" onClick={agree}>
+      <Button variant="contained" color={color} onClick={agree}>
         {yes}
       </Button>
     </>
@@ -60,11 +69,14 @@ export function Confirm({ question, yes, onYes, onClose, children }: ConfirmProp
 }
 
 /** A button that says what will happen and asks first. */
-export function ConfirmButton({ color = 'error', ...confirm }: ConfirmProps & Pick<ButtonProps, 'color'>) {
+export function ConfirmButton({
+  variant = 'outlined',
+  ...confirm
+}: ConfirmProps & Pick<ButtonProps, 'variant'>) {
   const [isAsking, setAsking] = useState(false);
   return (
     <>
-      <Button variant="outlined" color={color} onClick={() => setAsking(true)}>
+      <Button variant={variant} color={confirm.color ?? 'error'} onClick={() => setAsking(true)}>
         {confirm.yes}
       </Button>
       {isAsking && <Confirm {...confirm} onClose={() => setAsking(false)} />}

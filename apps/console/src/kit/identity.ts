@@ -1,6 +1,6 @@
 import type { Identity } from '@cpr/core/staff/members';
 import { hasRole, type Role } from '@cpr/core/staff/roles';
-import { useApi } from './api';
+import { useApi } from './queries';
 
 export const ACCOUNT_PATH = '/account';
 

@@ -1,6 +1,6 @@
 import { Checkbox, FormControl, FormControlLabel, FormHelperText } from '@mui/material';
 import { useId } from 'react';
-import { NumberInput, RadioButtonGroupInput, TextInput, type TextInputProps } from 'react-admin';
+import { NumberInput, RadioButtonGroupInput, SelectInput, TextInput, type TextInputProps } from 'react-admin';
 import { useController } from 'react-hook-form';
 import { choicesOf } from './words';
 
@@ -44,4 +44,39 @@ export function Choice({
   ...props
 }: InputProps & { choices: Record<string, string>; row?: boolean }) {
   return <RadioButtonGroupInput helperText={false} choices={choicesOf(choices)} row={row} {...props} />;
+}
+
+interface SelectProps extends InputProps {
+  /** Shown while none of the choices is chosen. */
+  usual: string;
+  choices: Record<string, string>;
+}
+
+export function Select({ usual, choices, ...input }: SelectProps) {
+  return (
+    <SelectInput
+      helperText={false}
+      {...input}
+      choices={choicesOf(choices)}
+      emptyText={usual}
+      SelectProps={{ displayEmpty: true }}
+      InputLabelProps={{ shrink: true }}
+    />
+  );
+}
+
+interface TickProps {
+  label: string;
+  checked: boolean;
+  onChange: (checked: boolean) => void;
+}
+
+/** A checkbox that is no field of a form. */
+export function Tick({ label, checked, onChange }: TickProps) {
+  return (
+    <FormControlLabel
+      label={label}
+      control={<Checkbox checked={checked} onChange={(_event, on) => onChange(on)} />}
+    />
+  );
 }

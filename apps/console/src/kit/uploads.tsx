@@ -1,51 +1,9 @@
 import { sizeProblem, type Upload, type UploadKind } from '@cpr/core/staff/uploads';
-import FileUpload from '@mui/icons-material/FileUploadOutlined';
-import { Alert, Button, FormHelperText, Stack, Typography } from '@mui/material';
-import { useMutation } from '@tanstack/react-query';
-import { useRef, type ReactNode } from 'react';
+import { FormHelperText, Stack, Typography } from '@mui/material';
+import type { ReactNode } from 'react';
 import { useController } from 'react-hook-form';
-import { api } from './api';
-
-interface FileButtonProps {
-  label: string;
-  accept: string;
-  /** What it throws is shown under the button. */
-  onFile: (file: File) => Promise<void>;
-}
-
-export function FileButton({ label, accept, onFile }: FileButtonProps) {
-  const picker = useRef<HTMLInputElement>(null);
-  const { mutate, isPending, error } = useMutation({ mutationKey: ['file'], mutationFn: onFile });
-  return (
-    <>
-      <Button
-        variant="outlined"
-        startIcon={<FileUpload />}
-        loading={isPending}
-        loadingPosition="start"
-        onClick={() => picker.current?.click()}
-      >
-        {isPending ? 'Uploading' : label}
-      </Button>
-      <input
-        ref={picker}
-        type="file"
-        hidden
-        accept={accept}
-        onChange={({ target }) => {
-          if (target.files?.[0]) mutate(target.files[0]);
-          // So that the same file can be chosen again once it is mended.
-          target.value = '';
-        }}
-      />
-      {error && (
-        <Alert severity="error" sx={{ width: '100%' }}>
-          {error.message}
-        </Alert>
-      )}
-    </>
-  );
-}
+import { api, type Sending } from './api';
+import { FileButton } from './FileButton';
 
 interface UploadButtonProps {
   kind: UploadKind;
@@ -54,10 +12,10 @@ interface UploadButtonProps {
 }
 
 export function UploadButton({ kind, label, onUploaded }: UploadButtonProps) {
-  async function upload(file: File) {
+  async function upload(file: File, sending: Sending) {
     const problem = sizeProblem(kind, file.size);
     if (problem) throw new Error(problem);
-    onUploaded(await api<Upload>('POST', `/uploads/${kind}`, file));
+    onUploaded(await api<Upload>('POST', `/uploads/${kind}`, file, sending));
   }
   return <FileButton label={label} accept={`${kind}/*`} onFile={upload} />;
 }

@@ -1,33 +1,4 @@
-import { formatInstant, type DateStyle } from '@cpr/content/dates';
-import { singaporeClock, singaporeInstant } from '@cpr/core/time';
-
-/** In Singapore's time, whatever the browser's zone. */
-export const when = (instant: number | string, style: DateStyle) => formatInstant(instant, style, 'en');
-
-export const dateAndTime = (instant: number | string) => `${when(instant, 'date')}, ${when(instant, 'time')}`;
-
-export const dayAndDate = (instant: number | string) =>
-  `${when(instant, 'weekday')}, ${when(instant, 'date')}`;
-
-export const timeSpan = ({ startsAt, endsAt }: { startsAt: string; endsAt: string }) =>
-  `${when(startsAt, 'time')} to ${when(endsAt, 'time')}`;
-
-/** `19:30` */
-export const clockTime = (minutes: number) =>
-  [Math.floor(minutes / 60), minutes % 60].map((part) => String(part).padStart(2, '0')).join(':');
-
-/** An instant as date and time inputs hold it. */
-export function toInputs(instant: string): { date: string; time: string } {
-  const { date, minuteOfDay } = singaporeClock(Date.parse(instant));
-  return { date, time: clockTime(minuteOfDay) };
-}
-
-/** Undefined while either input is incomplete. */
-export function fromInputs(date: string, time: string): string | undefined {
-  const [hours = NaN, minutes = NaN] = time.split(':').map(Number);
-  const instant = singaporeInstant(date, hours * 60 + minutes);
-  return Number.isNaN(instant) ? undefined : new Date(instant).toISOString();
-}
+import { dateAndTime } from './times';
 
 export const count = (amount: number, one: string, many = `${one}s`) =>
   `${amount.toLocaleString('en-SG')} ${amount === 1 ? one : many}`;
@@ -38,9 +9,34 @@ export const inWords = (name: string) =>
     .replaceAll(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`)
     .replace(/^./, (first) => first.toUpperCase());
 
+/** Those whose own names would mean little to a clerk. */
+const FIELD_NAMES: Record<string, string> = {
+  lat: 'Latitude',
+  lon: 'Longitude',
+  startsAt: 'Start',
+  endsAt: 'End',
+  venueName: 'Venue',
+  venueAddress: 'Address',
+  capacity: 'Seats',
+  body: 'Article',
+  imageUrl: 'Main picture',
+  imageAlt: 'What the picture shows',
+  publishedAt: 'Date',
+  videoUrl: 'Video',
+  thumbUrl: 'Thumbnail',
+  durationSec: 'Length in seconds',
+  prompt: 'Question',
+  responderAndroidUrl: 'Google Play link',
+  responderIosUrl: 'App Store link',
+};
+
+export const nameOfField = (field: string) => FIELD_NAMES[field] ?? inWords(field);
+
 export function describeValue(value: unknown): string {
   if (value == null || value === '') return '(empty)';
   if (typeof value === 'boolean') return value ? 'Yes' : 'No';
+  // A sixth decimal of a degree is 10 cm.
+  if (typeof value === 'number') return String(Number(value.toFixed(6)));
   if (Array.isArray(value)) return value.map(describeValue).join('; ');
   if (typeof value === 'object') return describeValue(Object.values(value));
   if (typeof value !== 'string') return JSON.stringify(value);

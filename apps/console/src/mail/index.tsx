@@ -1,11 +1,14 @@
 import type { UndeliveredMail } from '@cpr/core/staff/overview';
 import { Button, Stack, Typography } from '@mui/material';
 import { DataTable } from 'react-admin';
-import { api, useAction } from '../kit/api';
+import { api } from '../kit/api';
 import { ConfirmButton } from '../kit/dialogs';
-import { ListPage, RowLink } from '../kit/ListPage';
+import { ListPage } from '../kit/ListPage';
+import { useAction } from '../kit/queries';
+import { RowLink, Table } from '../kit/Table';
 import { Tag } from '../kit/Tag';
-import { inWords, when } from '../kit/words';
+import { when } from '../kit/times';
+import { inWords } from '../kit/words';
 import { PhoneLink } from '../roster/PhoneLink';
 
 const Col = DataTable.Col<UndeliveredMail>;
@@ -58,15 +61,16 @@ export default function Mail() {
   return (
     <ListPage
       title="Undelivered mail"
-      about="These people have not had their message. Ring anyone whose session is soon."
+      about="Anyone listed here has not had their message. Ring them if their session is soon."
       sort={{ field: 'createdAt', order: 'DESC' }}
-      empty="No message has failed."
     >
-      <Col source="fullName" label="To" render={Person} />
-      <Col source="kind" label="Message" render={({ kind }) => KINDS[kind] ?? inWords(kind)} />
-      <Col source="createdAt" label="Since" render={({ createdAt }) => when(createdAt, 'dayAndTime')} />
-      <Col label="What went wrong" render={Trouble} />
-      <Col label="What to do" render={(mail) => <Remedies {...mail} />} />
+      <Table empty="No message has failed.">
+        <Col source="fullName" label="To" render={Person} />
+        <Col source="kind" label="Message" render={({ kind }) => KINDS[kind] ?? inWords(kind)} />
+        <Col source="createdAt" label="Since" render={({ createdAt }) => when(createdAt, 'dayAndTime')} />
+        <Col label="What went wrong" render={Trouble} />
+        <Col label="What to do" render={(mail) => <Remedies {...mail} />} />
+      </Table>
     </ListPage>
   );
 }

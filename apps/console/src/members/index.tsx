@@ -1,17 +1,21 @@
 import { LINK_DAYS, memberFieldsSchema, type Member } from '@cpr/core/staff/members';
 import type { Role } from '@cpr/core/staff/roles';
-import { Button, Checkbox, FormControlLabel, TextField, Typography } from '@mui/material';
+import { Button, TextField, Typography } from '@mui/material';
 import { useState } from 'react';
 import { DataTable } from 'react-admin';
 import { useNavigate } from 'react-router-dom';
-import { api, useAction } from '../kit/api';
+import { api } from '../kit/api';
 import { AddButton } from '../kit/buttons';
 import { ConfirmButton, Modal } from '../kit/dialogs';
 import { useIdentity } from '../kit/identity';
-import { Choice, Text } from '../kit/inputs';
-import { ListPage, RowLink } from '../kit/ListPage';
-import { Columns, Page, Panel } from '../kit/Page';
-import { RecordForm, RecordRoutes } from '../kit/RecordForm';
+import { Choice, Text, Tick } from '../kit/inputs';
+import { Columns, Panel } from '../kit/layout';
+import { ListPage } from '../kit/ListPage';
+import { Page } from '../kit/Page';
+import { useAction } from '../kit/queries';
+import { RecordForm } from '../kit/RecordForm';
+import { RecordRoutes } from '../kit/RecordRoutes';
+import { RowLink, Table } from '../kit/Table';
 import { Tag } from '../kit/Tag';
 import { inWords } from '../kit/words';
 
@@ -35,13 +39,13 @@ function List() {
       actions={<AddButton to="new">Add a person</AddButton>}
       sort={{ field: 'name', order: 'ASC' }}
       search="Search by name or address"
-      empty="Nobody is on the staff."
-      open={(id) => `/members/${id}`}
     >
-      <Col source="name" render={({ id, name }) => <RowLink to={id}>{name}</RowLink>} />
-      <Col source="email" label="E-mail address" />
-      <Col source="role" render={({ role }) => inWords(role)} />
-      <Col label="Sign-in" render={SignInTag} />
+      <Table empty="Nobody is on the staff." opensRecord>
+        <Col source="name" render={({ id, name }) => <RowLink to={id}>{name}</RowLink>} />
+        <Col source="email" label="E-mail address" />
+        <Col source="role" render={({ role }) => inWords(role)} />
+        <Col label="Sign-in" render={SignInTag} />
+      </Table>
     </ListPage>
   );
 }
@@ -87,9 +91,10 @@ function AccessButtons({ member, onLink }: { member: Member; onLink: (link: stri
       >
         <Typography>They are signed out, and you get a link with which they choose a new one.</Typography>
         {member.twoStep && (
-          <FormControlLabel
+          <Tick
             label="They lost their phone: turn off two-step sign-in too"
-            control={<Checkbox checked={twoStep} onChange={(_event, checked) => setTwoStep(checked)} />}
+            checked={twoStep}
+            onChange={setTwoStep}
           />
         )}
       </ConfirmButton>

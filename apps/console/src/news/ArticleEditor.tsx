@@ -4,11 +4,12 @@ import { Box, Stack, Typography } from '@mui/material';
 import { useWatch } from 'react-hook-form';
 import { DeleteButton } from '../kit/DeleteButton';
 import { Choice, Text, Toggle } from '../kit/inputs';
-import { Columns, Page, Panel } from '../kit/Page';
+import { Columns, Panel } from '../kit/layout';
+import { Page } from '../kit/Page';
 import { RecordForm } from '../kit/RecordForm';
+import { fromInputs, toInputs, when } from '../kit/times';
 import { TranslateButton } from '../kit/Translations';
 import { UploadInput } from '../kit/uploads';
-import { fromInputs, toInputs, when } from '../kit/words';
 import { ArticlePreview } from './ArticlePreview';
 import { BodyInput } from './BodyInput';
 

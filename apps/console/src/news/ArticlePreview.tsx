@@ -3,8 +3,8 @@ import type { Block, Span } from '@cpr/core/news/blocks';
 import { parseBody } from '@cpr/core/news/parse-body';
 import { Box, Link, Stack, Typography } from '@mui/material';
 import { useWatch } from 'react-hook-form';
-import { Panel } from '../kit/Page';
-import { when } from '../kit/words';
+import { Panel } from '../kit/layout';
+import { when } from '../kit/times';
 
 function Spans({ spans }: { spans: Span[] }) {
   return spans.map(({ text, bold, italic, href }, index) => (

@@ -9,7 +9,7 @@ import { useRef } from 'react';
 import { flushSync } from 'react-dom';
 import { useFormContext } from 'react-hook-form';
 import { Text } from '../kit/inputs';
-import { Row } from '../kit/Page';
+import { Row } from '../kit/layout';
 import { UploadButton } from '../kit/uploads';
 
 /** What goes before the selected words, the words to offer if there are none, and what goes after. */

@@ -1,10 +1,13 @@
 import { articleStatuses, type Article, type ArticleStatus } from '@cpr/core/news/article';
 import { DataTable } from 'react-admin';
 import { AddButton } from '../kit/buttons';
-import { Filter, ListPage, RowLink } from '../kit/ListPage';
-import { RecordRoutes } from '../kit/RecordForm';
+import { Select } from '../kit/inputs';
+import { ListPage } from '../kit/ListPage';
+import { RecordRoutes } from '../kit/RecordRoutes';
+import { notOnPhone, RowLink, Table, unbroken } from '../kit/Table';
 import { Tag, type Tone } from '../kit/Tag';
-import { dateAndTime, inWords } from '../kit/words';
+import { dateAndTime } from '../kit/times';
+import { inWords } from '../kit/words';
 import { ArticleEditor } from './ArticleEditor';
 
 const Col = DataTable.Col<Article>;
@@ -15,7 +18,6 @@ const TONES: Record<ArticleStatus, Tone> = {
   withdrawn: 'danger',
 };
 const STATUSES = Object.fromEntries(articleStatuses.map((status) => [status, inWords(status)]));
-const oneLine = { whiteSpace: 'nowrap' };
 
 function List() {
   return (
@@ -24,33 +26,33 @@ function List() {
       actions={<AddButton to="new">Write an article</AddButton>}
       sort={{ field: 'updatedAt', order: 'DESC' }}
       search="Search headlines and summaries"
-      filters={<Filter source="status" label="State" usual="Any state" choices={STATUSES} />}
-      empty="There are no articles yet. Write the first."
-      open={(id) => `/news/${id}`}
+      filters={<Select source="status" label="State" usual="Any state" choices={STATUSES} />}
     >
-      <Col
-        source="title"
-        label="Headline"
-        sx={{ minWidth: 220 }}
-        render={({ id, title }) => <RowLink to={id}>{title}</RowLink>}
-      />
-      <Col
-        source="status"
-        label="State"
-        render={({ status }) => <Tag tone={TONES[status]}>{inWords(status)}</Tag>}
-      />
-      <Col
-        source="publishedAt"
-        label="Dated"
-        sx={oneLine}
-        render={({ publishedAt }) => publishedAt && dateAndTime(publishedAt)}
-      />
-      <Col
-        source="updatedAt"
-        label="Last changed"
-        sx={oneLine}
-        render={({ updatedAt }) => dateAndTime(updatedAt)}
-      />
+      <Table empty="There are no articles yet. Write the first." opensRecord>
+        <Col
+          source="title"
+          label="Headline"
+          sx={{ minWidth: 220 }}
+          render={({ id, title }) => <RowLink to={id}>{title}</RowLink>}
+        />
+        <Col
+          source="status"
+          label="State"
+          render={({ status }) => <Tag tone={TONES[status]}>{inWords(status)}</Tag>}
+        />
+        <Col
+          source="publishedAt"
+          label="Dated"
+          sx={unbroken}
+          render={({ publishedAt }) => publishedAt && dateAndTime(publishedAt)}
+        />
+        <Col
+          source="updatedAt"
+          label="Last changed"
+          sx={{ ...unbroken, ...notOnPhone }}
+          render={({ updatedAt }) => dateAndTime(updatedAt)}
+        />
+      </Table>
     </ListPage>
   );
 }

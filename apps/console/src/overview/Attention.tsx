@@ -4,13 +4,15 @@ import { DAY } from '@cpr/core/time';
 import { Alert, Link as TextLink } from '@mui/material';
 import { Link } from 'react-router-dom';
 import { useHasRole } from '../kit/identity';
+import { Panel } from '../kit/layout';
 import { useNow } from '../kit/now';
-import { Panel } from '../kit/Page';
-import { count, when } from '../kit/words';
+import { when } from '../kit/times';
+import { count } from '../kit/words';
 
 const STALE_AFTER_DAYS = 365;
 
 function describeAge(days: number): string {
+  if (days === 0) return 'under a day';
   if (days >= 730) return count(Math.floor(days / 365.25), 'year');
   return days >= 60 ? count(Math.floor(days / 30.44), 'month') : count(days, 'day');
 }

@@ -1,20 +1,29 @@
 import type { ColorName } from '@cpr/content/palette';
 import { Box, Stack, Typography } from '@mui/material';
 import { useColors } from '../kit/colors';
-import { Panel } from '../kit/Page';
-import { when } from '../kit/words';
+import { Panel } from '../kit/layout';
+import { when } from '../kit/times';
 
 interface RateChartProps {
   title: string;
   about: string;
+  /** Shown until a week has a figure. */
+  empty: string;
   color: ColorName;
   thisWeek: number;
   weeks: { from: number; part: number; whole: number }[];
 }
 
 /** Bars in a table, so that every figure can be read as well as seen. */
-export function RateChart({ title, about, color, thisWeek, weeks }: RateChartProps) {
+export function RateChart({ title, about, empty, color, thisWeek, weeks }: RateChartProps) {
   const colors = useColors();
+  const first = weeks.findIndex(({ whole }) => whole > 0);
+  if (first < 0)
+    return (
+      <Panel title={title}>
+        <Typography color="textSecondary">{empty}</Typography>
+      </Panel>
+    );
   const cells = {
     '& th, & td': { py: 0.5, whiteSpace: 'nowrap' },
     '& th': { textAlign: 'left', pr: 1.5, fontWeight: 'inherit' },
@@ -26,7 +35,7 @@ export function RateChart({ title, about, color, thisWeek, weeks }: RateChartPro
       </Typography>
       <Box component="table" aria-label={title} typography="body2" sx={cells}>
         <tbody>
-          {weeks.map(({ from, part, whole }) => (
+          {weeks.slice(first).map(({ from, part, whole }) => (
             <Box key={from} component="tr" fontWeight={from === thisWeek ? 700 : 400}>
               <th scope="row">
                 {from === thisWeek ? 'This week' : when(from, 'date').replace(/ \d{4}$/, '')}

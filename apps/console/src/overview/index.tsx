@@ -4,21 +4,22 @@ import { MINUTE } from '@cpr/core/time';
 import ChevronRight from '@mui/icons-material/ChevronRight';
 import { Box, ButtonBase, Stack, Typography } from '@mui/material';
 import { Link } from 'react-router-dom';
-import { useLiveApi } from '../kit/api';
+import { Columns, Panel } from '../kit/layout';
+import { Loaded } from '../kit/loading';
 import { useNow } from '../kit/now';
-import { Columns, Loaded, Page, Panel } from '../kit/Page';
-import { timeSpan, when } from '../kit/words';
+import { Page } from '../kit/Page';
+import { useLiveApi } from '../kit/queries';
+import { timeSpan, when } from '../kit/times';
 import { Seats } from '../sessions/SessionFacts';
 import { Attention } from './Attention';
 import { RateChart } from './RateChart';
 
-function SessionLinks({
-  sessions,
-  timeOf,
-}: {
+interface SessionLinksProps {
   sessions: StaffSession[];
   timeOf: (session: StaffSession) => string;
-}) {
+}
+
+function SessionLinks({ sessions, timeOf }: SessionLinksProps) {
   const row = {
     gap: 1,
     py: 1.25,
@@ -32,7 +33,7 @@ function SessionLinks({
       {sessions.map((session) => (
         <ButtonBase key={session.id} component={Link} to={`/sessions/${session.id}`} sx={row}>
           <Stack direction="row" flexWrap="wrap" alignItems="center" gap="4px 12px" flex={1} minWidth={0}>
-            <Box flex="1 1 170px" minWidth={0}>
+            <Box flex="1 1 220px" minWidth={0}>
               <Typography fontWeight={700}>{session.venueName}</Typography>
               <Typography variant="body2" color="textSecondary">
                 {timeOf(session)} · {session.language}
@@ -52,7 +53,7 @@ function Figures(overview: Overview) {
   const { today, unmarked, weeks, thisWeek } = overview;
   return (
     <>
-      <Columns>
+      <Columns isLevel>
         <Panel title="Today’s classes">
           {today.length > 0 ? (
             <SessionLinks sessions={today} timeOf={timeSpan} />
@@ -68,10 +69,11 @@ function Figures(overview: Overview) {
         </Panel>
         <Attention {...overview} />
       </Columns>
-      <Columns>
+      <Columns isLevel>
         <RateChart
           title="Seats filled"
           about="Of the seats on offer, by week."
+          empty="No session falls in these weeks."
           color="accent"
           thisWeek={thisWeek}
           weeks={weeks.slice(-8).map(({ from, taken, seats }) => ({ from, part: taken, whole: seats }))}
@@ -79,6 +81,7 @@ function Figures(overview: Overview) {
         <RateChart
           title="No-shows"
           about="Of the people whose attendance was marked, by week."
+          empty="They show here once attendance has been marked on a roster."
           color="caution"
           thisWeek={thisWeek}
           weeks={weeks

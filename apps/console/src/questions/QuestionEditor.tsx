@@ -1,11 +1,13 @@
 import { questionDetailsSchema, type Scene, type StaffQuestion } from '@cpr/core/learning/game';
 import { Typography } from '@mui/material';
 import { useNavigate } from 'react-router-dom';
-import { api, useAction } from '../kit/api';
+import { api } from '../kit/api';
 import { DeleteButton } from '../kit/DeleteButton';
 import { ConfirmButton } from '../kit/dialogs';
 import { Choice, Text, Toggle } from '../kit/inputs';
-import { Columns, Page, Panel } from '../kit/Page';
+import { Columns, Panel } from '../kit/layout';
+import { Page } from '../kit/Page';
+import { useAction } from '../kit/queries';
 import { RecordForm } from '../kit/RecordForm';
 import { TranslateButton } from '../kit/Translations';
 

@@ -4,20 +4,24 @@ import { nearestAddress } from '@cpr/core/places/nearby';
 import { NEARBY_METRES, suggestChange, type ReportReview } from '@cpr/core/reports/review';
 import { aedEditSchema, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
 import { changedFields } from '@cpr/core/staff/records';
-import { Alert, Checkbox, FormControlLabel, Typography } from '@mui/material';
+import { Alert, Typography } from '@mui/material';
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
-import { useNotify, useWarnWhenUnsavedChanges } from 'react-admin';
+import { useNotify } from 'react-admin';
 import { useWatch } from 'react-hook-form';
 import { Navigate } from 'react-router-dom';
-import { AedFields, blankAed, fieldsOf } from '../aeds/AedEditor';
-import { api, ApiError, useAction } from '../kit/api';
+import { aedFaults, AedFields, blankAed, fieldsOf } from '../aeds/AedEditor';
+import { api, ApiError } from '../kit/api';
 import { ChangeList } from '../kit/ChangeList';
+import { useCheckedForm } from '../kit/checked-form';
 import { ConfirmButton } from '../kit/dialogs';
-import { Form, useCheckedForm } from '../kit/Form';
-import { Panel, Row, Waiting } from '../kit/Page';
-import { positionFaults } from '../kit/PositionInput';
+import { Form } from '../kit/Form';
+import { Tick } from '../kit/inputs';
+import { Panel, Row } from '../kit/layout';
+import { Waiting } from '../kit/loading';
+import { useAction } from '../kit/queries';
 import { count } from '../kit/words';
+import { Evidence } from './Evidence';
 
 const CHANGED_MEANWHILE =
   'Someone else changed this AED, so nothing was saved. The form now has their changes too. Check it and accept again.';
@@ -44,15 +48,15 @@ function Changes({ from }: { from: StaffAed }) {
 }
 
 function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit }) {
-  const [queries, notify] = [useQueryClient(), useNotify()];
+  const queries = useQueryClient();
+  const notify = useNotify();
   const [opened, setOpened] = useState(review.aed);
   // Finds near one another may well be different AEDs.
   const [settlesOthers, setSettlesOthers] = useState(review.kind === 'missing');
   const form = useCheckedForm<AedEdit>(
-    { schema: aedEditSchema, check: positionFaults },
+    { schema: aedEditSchema, check: aedFaults },
     suggestChange(review, start),
   );
-  useWarnWhenUnsavedChanges(true, undefined, form.control as never);
   const alike = review.others.filter(({ kind, status }) => kind === review.kind && status === 'waiting');
 
   async function catchUp(error: unknown): Promise<never> {
@@ -84,23 +88,26 @@ function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit 
       onSubmit={accept}
       submit="Accept"
       beside={<Dismiss review={review} onDone={onDone} />}
-      isLong
+      fillsPage
     >
-      <Panel title="If you accept">
-        {opened ? (
-          <Changes from={opened} />
-        ) : (
-          <Typography>
-            This AED is added to the app. Check the address: it is only a guess from the position.
-          </Typography>
-        )}
-        {alike.length > 0 && (
-          <FormControlLabel
-            label={`Also accept ${count(alike.length, 'other waiting report')} of this kind`}
-            control={<Checkbox checked={settlesOthers} onChange={(_event, on) => setSettlesOthers(on)} />}
-          />
-        )}
-      </Panel>
+      <Evidence review={review}>
+        <Panel title="If you accept">
+          {opened ? (
+            <Changes from={opened} />
+          ) : (
+            <Typography>
+              This AED is added to the app. Check the address: it is only a guess from the position.
+            </Typography>
+          )}
+          {alike.length > 0 && (
+            <Tick
+              label={`Also accept ${count(alike.length, 'other waiting report')} of this kind`}
+              checked={settlesOthers}
+              onChange={setSettlesOthers}
+            />
+          )}
+        </Panel>
+      </Evidence>
       <AedFields />
     </Form>
   );
@@ -133,15 +140,16 @@ export function Decision(review: ReportReview) {
   const [isDone, setDone] = useState(false);
   // The form goes first, or it would warn of unsaved changes.
   if (isDone) return <Navigate to="/reports" />;
+  if (review.status !== 'waiting') return <Evidence review={review} />;
   const deciding = { review, onDone: () => setDone(true) };
   if (aed) return <Acceptance {...deciding} start={fieldsOf(aed)} />;
   if (kind === 'found' && position) return <NewAed {...deciding} point={position} />;
   return (
-    <>
+    <Evidence review={review}>
       <Alert severity="info">This AED has been removed since, so there is nothing to change.</Alert>
       <Row>
         <Dismiss {...deciding} />
       </Row>
-    </>
+    </Evidence>
   );
 }

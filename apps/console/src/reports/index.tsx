@@ -1,11 +1,15 @@
+import { aedAddress } from '@cpr/core/aeds/describe';
 import type { ReportReview, StaffReport } from '@cpr/core/reports/review';
 import { DataTable } from 'react-admin';
 import { Route, Routes } from 'react-router-dom';
-import { Filter, ListPage, RowLink } from '../kit/ListPage';
-import { WithRecord } from '../kit/RecordForm';
-import { dateAndTime } from '../kit/words';
+import { Select } from '../kit/inputs';
+import { ListPage } from '../kit/ListPage';
+import { Page } from '../kit/Page';
+import { WithRecord } from '../kit/RecordRoutes';
+import { RowLink, Table } from '../kit/Table';
+import { dateAndTime } from '../kit/times';
+import { Decision } from './Decision';
 import { KINDS, placeOf, StatusTag } from './labels';
-import { Review } from './Review';
 
 const Col = DataTable.Col<StaffReport>;
 
@@ -18,24 +22,36 @@ function Queue() {
       search="Search by place or note"
       filters={
         <>
-          <Filter
+          <Select
             source="status"
             label="Show"
             usual="Waiting"
             choices={{ accepted: 'Accepted', dismissed: 'Dismissed' }}
           />
-          <Filter source="kind" label="Kind" usual="All kinds" choices={KINDS} />
+          <Select source="kind" label="Kind" usual="All kinds" choices={KINDS} />
         </>
       }
-      empty="No report is waiting."
-      open={(id) => `/reports/${id}`}
     >
-      <Col source="place" render={(report) => <RowLink to={report.id}>{placeOf(report)}</RowLink>} />
-      <Col source="kind" render={({ kind }) => KINDS[kind]} />
-      <Col source="note" disableSort sx={{ minWidth: 200, maxWidth: 360, overflowWrap: 'anywhere' }} />
-      <Col source="madeAt" label="Made" render={({ madeAt }) => dateAndTime(madeAt)} />
-      <Col label="State" render={StatusTag} />
+      <Table empty="No report is waiting." opensRecord>
+        <Col source="place" render={(report) => <RowLink to={report.id}>{placeOf(report)}</RowLink>} />
+        <Col source="kind" render={({ kind }) => KINDS[kind]} />
+        <Col source="note" disableSort sx={{ minWidth: 200, maxWidth: 360, overflowWrap: 'anywhere' }} />
+        <Col source="madeAt" label="Made" render={({ madeAt }) => dateAndTime(madeAt)} />
+        <Col label="State" render={StatusTag} />
+      </Table>
     </ListPage>
+  );
+}
+
+function Review(review: ReportReview) {
+  return (
+    <Page
+      title={placeOf(review)}
+      about={review.aed && aedAddress(review.aed)}
+      back={{ to: '/reports', label: 'AED reports' }}
+    >
+      <Decision {...review} />
+    </Page>
   );
 }
 

@@ -3,12 +3,11 @@ import { AGE_BAND_WORDS, type RosterEntry } from '@cpr/core/staff/sessions';
 import { Button, Typography } from '@mui/material';
 import { useQueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
-import { SelectInput } from 'react-admin';
 import { api } from '../kit/api';
+import { useCheckedForm } from '../kit/checked-form';
 import { Modal } from '../kit/dialogs';
-import { Form, useCheckedForm } from '../kit/Form';
-import { Text, Toggle } from '../kit/inputs';
-import { choicesOf } from '../kit/words';
+import { Form } from '../kit/Form';
+import { Select, Text, Toggle } from '../kit/inputs';
 
 const EIGHT_DIGITS = 'Enter a Singapore number of 8 digits';
 
@@ -84,13 +83,7 @@ export function BookCaller({ sessionId, onClose }: { sessionId: string; onClose:
           autoComplete="off"
           helperText="Without one, they must be rung if the session changes."
         />
-        <SelectInput
-          source="ageBand"
-          label="Age (optional)"
-          choices={choicesOf(AGE_BAND_WORDS)}
-          emptyText="Not given"
-          helperText={false}
-        />
+        <Select source="ageBand" label="Age (optional)" usual="Not given" choices={AGE_BAND_WORDS} />
         <Toggle
           source="consent"
           label="They agree that we keep these details to run the course"

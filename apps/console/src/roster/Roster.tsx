@@ -9,13 +9,16 @@ import Print from '@mui/icons-material/PrintOutlined';
 import { Alert, Box, Button, Paper, Stack, TextField, Typography } from '@mui/material';
 import { useState } from 'react';
 import { Link, useParams } from 'react-router-dom';
-import { useAction, useLiveApi } from '../kit/api';
 import { ExportButton } from '../kit/buttons';
 import { ConfirmButton } from '../kit/dialogs';
 import { useHasRole } from '../kit/identity';
+import { Empty, Row, screenOnly } from '../kit/layout';
+import { LoadedPage } from '../kit/loading';
 import { useNow } from '../kit/now';
-import { Loaded, Page, Row, screenOnly } from '../kit/Page';
-import { count, dayAndDate, timeSpan } from '../kit/words';
+import { Page } from '../kit/Page';
+import { useAction, useLiveApi } from '../kit/queries';
+import { dayAndDate, timeSpan } from '../kit/times';
+import { count } from '../kit/words';
 import { SessionTags } from '../sessions/SessionFacts';
 import { BookCaller } from './BookCaller';
 import { PrintedRoster } from './PrintedRoster';
@@ -102,11 +105,11 @@ function People({ session, entries }: RosterData) {
             ))}
           </Box>
         ) : (
-          <Typography color="textSecondary" textAlign="center" px={2} py={5}>
+          <Empty>
             {search
               ? 'Nobody matches. Try part of the name, or the last digits of the number.'
               : 'Nobody has booked yet.'}
-          </Typography>
+          </Empty>
         )}
       </Paper>
       {!isMarking && session.status !== 'cancelled' && entries.length > 0 && (
@@ -176,5 +179,7 @@ function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
 /** Made for a phone at the door. It keeps itself up to date, so two people can work one queue. */
 export function Roster() {
   const query = useLiveApi<RosterData>(`/sessions/${useParams().id}/roster`, 10 * SECOND);
-  return <Loaded query={query}>{(roster) => <RosterPage {...roster} isStale={query.isError} />}</Loaded>;
+  return (
+    <LoadedPage query={query}>{(roster) => <RosterPage {...roster} isStale={query.isError} />}</LoadedPage>
+  );
 }

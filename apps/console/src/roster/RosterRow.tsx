@@ -4,8 +4,10 @@ import Close from '@mui/icons-material/Close';
 import PersonRemove from '@mui/icons-material/PersonRemoveOutlined';
 import { Box, Button, IconButton, Stack, Typography } from '@mui/material';
 import { useState } from 'react';
-import { api, useAction } from '../kit/api';
+import { api } from '../kit/api';
 import { Confirm } from '../kit/dialogs';
+import { ListRow } from '../kit/layout';
+import { useAction } from '../kit/queries';
 import { PhoneLink } from './PhoneLink';
 import { StatusTag } from './StatusTag';
 
@@ -76,19 +78,8 @@ function CancelBooking({ entry }: { entry: RosterEntry }) {
 
 export function RosterRow({ entry, isMarking }: { entry: RosterEntry; isMarking: boolean }) {
   const hasMarks = isMarking && entry.status !== 'cancelled';
-  const line = { '& + &': { borderTop: 1, borderColor: 'divider' } };
   return (
-    <Stack
-      component="li"
-      direction="row"
-      flexWrap="wrap"
-      alignItems="center"
-      rowGap={0.5}
-      py={1.25}
-      pl={2}
-      pr={0.5}
-      sx={line}
-    >
+    <ListRow sx={{ rowGap: 0.5, py: 1.25, pl: 2, pr: 0.5 }}>
       <Box flex={hasMarks ? '999 1 220px' : '1 1 0'} minWidth={0}>
         <Typography fontWeight={700}>{nameOf(entry)}</Typography>
         <Box
@@ -110,6 +101,6 @@ export function RosterRow({ entry, isMarking }: { entry: RosterEntry; isMarking:
         {hasMarks ? <Marks entry={entry} /> : entry.status !== 'confirmed' && <StatusTag {...entry} />}
         {entry.status === 'cancelled' ? <span /> : <CancelBooking entry={entry} />}
       </Stack>
-    </Stack>
+    </ListRow>
   );
 }

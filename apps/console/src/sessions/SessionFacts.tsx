@@ -24,7 +24,7 @@ function State({ status, endsAt }: StaffSession) {
 
 export function SessionTags(session: StaffSession) {
   return (
-    <Stack component="span" direction="row" display="inline-flex" flexWrap="wrap" gap={0.5}>
+    <Stack component="span" direction="row" display="inline-flex" gap={0.5}>
       <State {...session} />
       {session.sample && <Tag tone="caution">Sample</Tag>}
     </Stack>

@@ -2,11 +2,12 @@ import type { Venue } from '@cpr/core/staff/sessions';
 import { Alert, Autocomplete, Box, Button, createFilterOptions, TextField, Typography } from '@mui/material';
 import { useState } from 'react';
 import { useController, useFormContext, useWatch } from 'react-hook-form';
-import { useApi } from '../kit/api';
 import { useColors } from '../kit/colors';
 import { Text } from '../kit/inputs';
-import { Loaded, Row } from '../kit/Page';
+import { Row } from '../kit/layout';
+import { Loaded } from '../kit/loading';
 import { PositionInput } from '../kit/PositionInput';
+import { useApi } from '../kit/queries';
 import type { SessionValues } from './values';
 
 const FIELDS = ['venueName', 'venueAddress', 'area', 'lat', 'lon'] as const;

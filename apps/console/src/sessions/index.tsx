@@ -1,12 +1,15 @@
 import type { StaffSession } from '@cpr/core/staff/sessions';
+import { Box } from '@mui/material';
 import { DataTable } from 'react-admin';
 import { Route, Routes } from 'react-router-dom';
 import { AddButton, ExportButton, ImportButton } from '../kit/buttons';
 import { useHasRole } from '../kit/identity';
-import { Filter, ListPage, RowLink } from '../kit/ListPage';
-import { WithRecord } from '../kit/RecordForm';
+import { Select } from '../kit/inputs';
+import { ListPage } from '../kit/ListPage';
+import { WithRecord } from '../kit/RecordRoutes';
+import { notOnPhone, ownLineOnPhone, RowLink, Table, unbroken } from '../kit/Table';
+import { dayAndDate, timeSpan } from '../kit/times';
 import { Translations, TRANSLATIONS_ROUTE } from '../kit/Translations';
-import { dayAndDate, timeSpan } from '../kit/words';
 import { Roster } from '../roster/Roster';
 import { SessionEditor } from './SessionEditor';
 import { Seats, SessionTags } from './SessionFacts';
@@ -16,10 +19,10 @@ const SHOWN = { past: 'Past, latest first', cancelled: 'Cancelled', all: 'All' }
 
 function When(session: StaffSession) {
   return (
-    <>
+    <Box display="flex" flexDirection={{ sm: 'column' }} flexWrap="wrap" alignItems="start" columnGap={1.5}>
       <RowLink to={session.id}>{dayAndDate(session.startsAt)}</RowLink>
       <div>{timeSpan(session)}</div>
-    </>
+    </Box>
   );
 }
 
@@ -37,16 +40,16 @@ function List() {
       actions={actions}
       sort={{ field: 'startsAt', order: 'ASC' }}
       search="Search by venue, area, title or language"
-      filters={<Filter source="show" label="Show" usual="From today on" choices={SHOWN} />}
-      empty="No session is planned. A coordinator can add or import some."
-      open={(id) => `/sessions/${id}`}
+      filters={<Select source="show" label="Show" usual="From today on" choices={SHOWN} />}
     >
-      <Col source="startsAt" label="When" sx={{ whiteSpace: 'nowrap' }} render={When} />
-      <Col source="venueName" label="Venue" sx={{ minWidth: 160 }} />
-      <Col source="area" />
-      <Col source="language" />
-      <Col source="seatsTaken" label="Seats taken" render={(session) => <Seats {...session} />} />
-      <Col label="State" render={(session) => <SessionTags {...session} />} />
+      <Table empty="No session is planned. A coordinator can add or import some." opensRecord>
+        <Col source="startsAt" label="When" sx={unbroken} render={When} />
+        <Col source="venueName" label="Venue" sx={{ minWidth: 160, ...ownLineOnPhone }} />
+        <Col source="area" sx={notOnPhone} />
+        <Col source="language" />
+        <Col source="seatsTaken" label="Seats taken" render={(session) => <Seats {...session} />} />
+        <Col label="State" render={(session) => <SessionTags {...session} />} />
+      </Table>
     </ListPage>
   );
 }

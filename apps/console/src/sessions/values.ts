@@ -1,6 +1,6 @@
 import type { StaffSession } from '@cpr/core/staff/sessions';
 import { DAY } from '@cpr/core/time';
-import { fromInputs, toInputs } from '../kit/words';
+import { fromInputs, toInputs } from '../kit/times';
 
 /** The form holds one date and two clock times, where the service takes two instants. */
 export function toValues(session?: StaffSession) {

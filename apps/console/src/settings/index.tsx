@@ -3,8 +3,10 @@ import { numberProblem, settingsEditSchema, type SettingsEdit } from '@cpr/core/
 import { Alert, Typography } from '@mui/material';
 import { useWatch } from 'react-hook-form';
 import { Text } from '../kit/inputs';
-import { Columns, Page, Panel } from '../kit/Page';
-import { RecordForm, WithRecord } from '../kit/RecordForm';
+import { Columns, Panel } from '../kit/layout';
+import { Page } from '../kit/Page';
+import { RecordForm } from '../kit/RecordForm';
+import { WithRecord } from '../kit/RecordRoutes';
 
 type Settings = Omit<SettingsEdit, 'numberAgain'> & { id: string; version: number };
 
@@ -32,34 +34,33 @@ function toValues(settings?: Settings): SettingsEdit {
   return { number, numberAgain: '', responderAndroidUrl, responderIosUrl };
 }
 
-export default function AppSettings() {
+function Editor({ settings }: { settings: Settings }) {
   return (
     <Page title="App settings" about="Phones pick these up the next time they reach the service.">
-      <WithRecord<Settings> id="app">
-        {(settings) => (
-          <RecordForm
-            record={settings}
-            schema={settingsEditSchema}
-            toValues={toValues}
-            check={(values) => ({ numberAgain: numberProblem(settings.number, values) })}
-          >
-            <Columns>
-              <Panel title="Call emergency">
-                <Typography>
-                  While this is not {DEFAULT_EMERGENCY_NUMBER}, the app still offers{' '}
-                  {DEFAULT_EMERGENCY_NUMBER} beneath it.
-                </Typography>
-                <NumberInputs current={settings.number} />
-              </Panel>
-              <Panel title="The responder app">
-                <Typography>Where “Get the responder app” leads.</Typography>
-                <Text source="responderAndroidUrl" type="url" label="Google Play link" />
-                <Text source="responderIosUrl" type="url" label="App Store link" />
-              </Panel>
-            </Columns>
-          </RecordForm>
-        )}
-      </WithRecord>
+      <RecordForm
+        record={settings}
+        schema={settingsEditSchema}
+        toValues={toValues}
+        check={(values) => ({ numberAgain: numberProblem(settings.number, values) })}
+      >
+        <Columns>
+          <Panel title="Call emergency">
+            <Typography>
+              If you change it, the app still offers {DEFAULT_EMERGENCY_NUMBER} beneath the new number.
+            </Typography>
+            <NumberInputs current={settings.number} />
+          </Panel>
+          <Panel title="The responder app">
+            <Typography>Where “Get the responder app” leads.</Typography>
+            <Text source="responderAndroidUrl" type="url" label="Google Play link" />
+            <Text source="responderIosUrl" type="url" label="App Store link" />
+          </Panel>
+        </Columns>
+      </RecordForm>
     </Page>
   );
+}
+
+export default function AppSettings() {
+  return <WithRecord<Settings> id="app">{(settings) => <Editor settings={settings} />}</WithRecord>;
 }

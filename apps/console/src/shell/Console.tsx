@@ -1,11 +1,11 @@
-import { Button, Typography } from '@mui/material';
 import { useQuery } from '@tanstack/react-query';
 import { Admin, CustomRoutes, memoryStore, ResourceContextProvider } from 'react-admin';
-import { Link, Navigate, Route } from 'react-router-dom';
+import { Navigate, Route } from 'react-router-dom';
 import { SignIn } from '../access/SignIn';
 import { Welcome } from '../access/Welcome';
 import { useHasRole } from '../kit/identity';
-import { Failure, Page, Row, Waiting } from '../kit/Page';
+import { Failure, Waiting } from '../kit/loading';
+import { DeadEnd } from '../kit/Page';
 import { Layout } from './Layout';
 import { authProvider, dataProvider, queryClient } from './providers';
 import { sectionGroups, type Section } from './sections';
@@ -14,19 +14,6 @@ import { themeFor } from './theme';
 // Searches hold learners' names, so nothing is kept in the browser's storage.
 const store = memoryStore();
 const [lightTheme, darkTheme] = [themeFor('light'), themeFor('dark')];
-
-function DeadEnd({ title, children }: { title: string; children: string }) {
-  return (
-    <Page title={title}>
-      <Typography>{children}</Typography>
-      <Row>
-        <Button variant="contained" component={Link} to="/">
-          Go to Today
-        </Button>
-      </Row>
-    </Page>
-  );
-}
 
 const notLoaded = new Error('This page could not be loaded. Check the connection.');
 

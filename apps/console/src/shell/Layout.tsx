@@ -1,63 +1,20 @@
-import { hasRole } from '@cpr/core/staff/roles';
-import Logout from '@mui/icons-material/Logout';
 import MenuIcon from '@mui/icons-material/Menu';
-import { Box, Button, CssBaseline, Drawer, IconButton, Stack, useMediaQuery } from '@mui/material';
+import { Box, CssBaseline, Drawer, IconButton, Stack, useMediaQuery } from '@mui/material';
 import { useEffect, useRef, useState, type ReactNode } from 'react';
-import { useLogout } from 'react-admin';
-import { NavLink, useLocation } from 'react-router-dom';
-import { useAction } from '../kit/api';
+import { useLocation } from 'react-router-dom';
 import { useColors } from '../kit/colors';
 import { useIdentity } from '../kit/identity';
-import { Loaded, screenOnly } from '../kit/Page';
+import { screenOnly } from '../kit/layout';
+import { Loaded } from '../kit/loading';
 import { Brand } from './Brand';
-import { sectionGroups } from './sections';
+import { Menu } from './Menu';
 
 const MENU_WIDTH = 248;
 
-function Menu({ onChosen }: { onChosen?: () => void }) {
-  const [colors, { data: identity }, logout] = [useColors(), useIdentity(), useLogout()];
-  const signOut = useAction(() => logout({}, '/login', false));
-  const item = {
-    justifyContent: 'start',
-    minHeight: 44,
-    px: 2,
-    gap: 0.5,
-    color: 'text.primary',
-    fontWeight: 500,
-    '&.active': { color: 'primary.main', bgcolor: colors.accentSoft, fontWeight: 700 },
-  };
-  const groups = sectionGroups.map((group) =>
-    group.filter(({ role }) => identity && hasRole(identity.role, role)),
-  );
-  return (
-    <Stack component="nav" aria-label="Console" gap={1.5} p={1.5}>
-      {groups
-        .filter((group) => group.length > 0)
-        .map((group) => (
-          <Stack key={group[0]?.name} pb={1.5} borderBottom={1} borderColor="divider">
-            {group.map(({ name, label, Icon }) => (
-              <Button
-                key={name}
-                component={NavLink}
-                to={`/${name}`}
-                startIcon={<Icon />}
-                sx={item}
-                onClick={onChosen}
-              >
-                {label}
-              </Button>
-            ))}
-          </Stack>
-        ))}
-      <Button startIcon={<Logout />} sx={item} onClick={() => signOut.mutate()}>
-        Sign out
-      </Button>
-    </Stack>
-  );
-}
-
 export function Layout({ children }: { children: ReactNode }) {
-  const [colors, identity, { pathname }] = [useColors(), useIdentity(), useLocation()];
+  const colors = useColors();
+  const identity = useIdentity();
+  const { pathname } = useLocation();
   const isWide = useMediaQuery((theme) => theme.breakpoints.up('md'), { noSsr: true });
   const [isMenuOpen, setMenuOpen] = useState(false);
   const main = useRef<HTMLElement>(null);
@@ -83,7 +40,7 @@ export function Layout({ children }: { children: ReactNode }) {
           bgcolor={colors.cpr}
           color={colors.onSignal}
           px={isWide ? 3 : 2}
-          py={isWide ? 2.5 : 0.5}
+          py={isWide ? 2 : 0.5}
         >
           <Brand />
           {!isWide && (
@@ -112,8 +69,9 @@ export function Layout({ children }: { children: ReactNode }) {
         flex={1}
         minWidth={0}
         maxWidth={1440}
-        p={{ xs: 2, md: 4 }}
-        pb={{ xs: 10, md: 10 }}
+        px={{ xs: 2, md: 4 }}
+        pt={{ xs: 1.5, md: 3 }}
+        pb={10}
         sx={{ '&:focus-visible': { outline: 0 } }}
       >
         <Loaded query={identity}>{() => children}</Loaded>

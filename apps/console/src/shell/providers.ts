@@ -1,7 +1,7 @@
 import type { Identity } from '@cpr/core/staff/members';
 import { QueryClient } from '@tanstack/react-query';
 import type { AuthProvider, DataProvider } from 'react-admin';
-import { api, ApiError, withQuery } from '../kit/api';
+import { api, hasCode, withQuery } from '../kit/api';
 import { ACCOUNT_PATH } from '../kit/identity';
 
 // A change made offline fails at once and says so, rather than waiting to be sent unnoticed.
@@ -32,7 +32,7 @@ export const dataProvider: DataProvider = {
   deleteMany: listsOnly,
 };
 
-const isSignedOut = (error: unknown) => error instanceof ApiError && error.code === 'signed-out';
+const isSignedOut = (error: unknown) => hasCode(error, 'signed-out');
 
 /** Only a clear refusal signs someone out. A dropped connection at the centre's door does not. */
 function checkError(error: unknown): Promise<void> {

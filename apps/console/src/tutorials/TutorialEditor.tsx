@@ -4,11 +4,13 @@ import { describeLimit } from '@cpr/core/staff/uploads';
 import { Alert, Box, Stack, Typography } from '@mui/material';
 import { useController, useFormContext, useWatch } from 'react-hook-form';
 import { DeleteButton } from '../kit/DeleteButton';
+import { FileButton } from '../kit/FileButton';
 import { Text, Toggle } from '../kit/inputs';
-import { Columns, Page, Panel, Row } from '../kit/Page';
+import { Columns, Panel, Row } from '../kit/layout';
+import { Page } from '../kit/Page';
 import { RecordForm } from '../kit/RecordForm';
 import { TranslateButton } from '../kit/Translations';
-import { FileButton, UploadInput } from '../kit/uploads';
+import { UploadInput } from '../kit/uploads';
 import { count } from '../kit/words';
 import { readCaptions } from './read-captions';
 

@@ -3,11 +3,14 @@ import { formatClock } from '@cpr/core/learning/watching';
 import ArrowDownward from '@mui/icons-material/ArrowDownward';
 import ArrowUpward from '@mui/icons-material/ArrowUpward';
 import { Box, FormControlLabel, IconButton, Paper, Stack, Checkbox, Typography } from '@mui/material';
-import { api, useAction, useApi } from '../kit/api';
+import { api } from '../kit/api';
 import { AddButton } from '../kit/buttons';
-import { RowLink } from '../kit/ListPage';
-import { Loaded, Page } from '../kit/Page';
-import { RecordRoutes } from '../kit/RecordForm';
+import { ListRow } from '../kit/layout';
+import { Loaded } from '../kit/loading';
+import { Page } from '../kit/Page';
+import { useAction, useApi } from '../kit/queries';
+import { RecordRoutes } from '../kit/RecordRoutes';
+import { RowLink } from '../kit/Table';
 import { TutorialEditor } from './TutorialEditor';
 
 type Listed = Omit<StaffTutorial, 'captions' | 'sources'>;
@@ -19,16 +22,7 @@ function TutorialRow({ tutorial, isLast }: { tutorial: Listed; isLast: boolean }
     api('POST', `/tutorials/${id}/publish`, { published: !published, version }),
   );
   return (
-    <Stack
-      component="li"
-      direction="row"
-      flexWrap="wrap"
-      alignItems="center"
-      gap={2}
-      p={1.5}
-      borderTop={order > 1 ? 1 : 0}
-      borderColor="divider"
-    >
+    <ListRow sx={{ gap: '4px 16px', p: 1.5 }}>
       <Box
         component="img"
         src={thumbUrl}
@@ -62,7 +56,7 @@ function TutorialRow({ tutorial, isLast }: { tutorial: Listed; isLast: boolean }
           <ArrowDownward />
         </IconButton>
       </Stack>
-    </Stack>
+    </ListRow>
   );
 }
 

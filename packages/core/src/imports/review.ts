@@ -5,7 +5,7 @@ import { placementWords } from './match-aeds';
 
 export const heldQuerySchema = listQuerySchema(['id']).extend({
   /** How many known AEDs the import found that the row may be. */
-  matches: z.enum(['none', 'one', 'several']).optional(),
+  candidates: z.enum(['none', 'one', 'several']).optional(),
 });
 
 export type HeldQuery = z.infer<typeof heldQuerySchema>;
@@ -44,4 +44,26 @@ export function likeliestFirst(placement: string, neighbours: Neighbour[]): Neig
     return { neighbour, score: Number(neighbour.isCandidate) + shared / (words.size + others.size || 1) };
   });
   return scored.sort((one, other) => other.score - one.score).map(({ neighbour }) => neighbour);
+}
+
+/** The known AEDs that these answers choose. */
+export const takenBy = (answers: Answer[]) =>
+  new Set(answers.flatMap((answer) => (answer.decision === 'same' ? answer.aedId : [])));
+
+/** One answer for the rows that have none. `same` is given only where a row and a known AED have no other match. */
+export function answerTheRest(rows: HeldRow[], given: Answer[], decision: Decision['decision']): Answer[] {
+  const answered = new Set(given.map(({ id }) => id));
+  const rest = rows.filter(({ id }) => !answered.has(id));
+  if (decision !== 'same') return rest.map(({ id }) => ({ id, decision }));
+
+  const taken = takenBy(given);
+  const matches = rest.flatMap(({ id, neighbours }) =>
+    neighbours
+      .filter((known) => known.isCandidate && !taken.has(known.id))
+      .map((known) => ({ id, decision, aedId: known.id })),
+  );
+  return matches.filter(
+    (match) =>
+      !matches.some((other) => other !== match && (other.id === match.id || other.aedId === match.aedId)),
+  );
 }

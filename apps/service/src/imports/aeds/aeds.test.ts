@@ -59,9 +59,9 @@ describe.each(databases)('importing AEDs on %s', (database) => {
     await run(csv(TABLE, '569001,,Roof', '98001,,Porch', '98001,,Cellar', '560123,,Gate', '560123,,Gate'));
     const held = async (query = '') => (await staff.get(`/imports/aeds/held?${query}`)).json().data;
     const placements = async (query) => (await held(query)).map(({ aed }) => aed.placement).sort();
-    expect(await placements('matches=none')).toEqual(['Gate']);
-    expect(await placements('matches=one')).toEqual(['Cellar', 'Porch']);
-    expect(await placements('matches=several')).toEqual(['Roof']);
+    expect(await placements('candidates=none')).toEqual(['Gate']);
+    expect(await placements('candidates=one')).toEqual(['Cellar', 'Porch']);
+    expect(await placements('candidates=several')).toEqual(['Roof']);
 
     const ids = Object.fromEntries((await held()).map(({ id, aed }) => [aed.placement, id]));
     const answer = (...answers) => staff.post('/imports/aeds/held', { answers });

@@ -22,16 +22,16 @@ async function freeCandidates(db: Database, candidates: string): Promise<KnownAe
 }
 
 /** `candidates` is a JSON list, so a comma between two quotation marks means that it has several. */
-function waitingRows(db: Database, { q, matches }: HeldQuery) {
+function waitingRows(db: Database, { q, candidates }: HeldQuery) {
   const waiting = db
     .selectFrom('heldAeds')
     .selectAll()
     .where('settled', '=', 0)
     .where(hasWords(q, ['aed']));
-  if (!matches) return waiting;
+  if (!candidates) return waiting;
   return waiting
-    .where('candidates', matches === 'none' ? '=' : '!=', '[]')
-    .where('candidates', matches === 'several' ? 'like' : 'not like', '%","%');
+    .where('candidates', candidates === 'none' ? '=' : '!=', '[]')
+    .where('candidates', candidates === 'several' ? 'like' : 'not like', '%","%');
 }
 
 /** By postal code, with which their ids begin, so that the rows of one site come together. */

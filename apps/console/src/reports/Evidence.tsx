@@ -1,16 +1,15 @@
-import { aedAddress, aedName } from '@cpr/core/aeds/describe';
+import { aedName } from '@cpr/core/aeds/describe';
 import { availabilityOf } from '@cpr/core/aeds/hours';
 import { metresBetween, roundDistance, type Point } from '@cpr/core/geo';
 import { NEARBY_METRES, type ReportReview } from '@cpr/core/reports/review';
 import { Alert, Box, Stack, Typography } from '@mui/material';
-import { useMemo } from 'react';
+import { useMemo, type ReactNode } from 'react';
 import { useColors } from '../kit/colors';
-import { RowLink } from '../kit/ListPage';
-import { Columns, Page, Panel, Row } from '../kit/Page';
+import { Columns, Panel, Row } from '../kit/layout';
 import { PinMap } from '../kit/PinMap';
-import { dateAndTime } from '../kit/words';
-import { Decision } from './Decision';
-import { KINDS, placeOf, StatusTag } from './labels';
+import { RowLink } from '../kit/Table';
+import { dateAndTime } from '../kit/times';
+import { KINDS, StatusTag } from './labels';
 
 const SHOWN_AS = {
   open: 'open',
@@ -58,7 +57,6 @@ function Said({ kind, note, madeAt, status, decidedAt, decidedBy, aed }: ReportR
 function Others({ kind, others }: ReportReview) {
   return (
     <Panel title={kind === 'found' ? 'Other finds near here' : 'Other reports of this AED'}>
-      {others.length === 0 && <Typography color="textSecondary">There are none.</Typography>}
       {others.map(({ id, kind, note, madeAt, status }) => (
         <Box key={id} sx={wrapped}>
           <Row>
@@ -119,21 +117,16 @@ function Where({ aed, position, nearby }: ReportReview) {
   );
 }
 
-export function Review(review: ReportReview) {
+/** What was reported and where. Its children, which say what can be done, come straight after the report. */
+export function Evidence({ review, children }: { review: ReportReview; children?: ReactNode }) {
   return (
-    <Page
-      title={placeOf(review)}
-      about={review.aed && aedAddress(review.aed)}
-      back={{ to: '/reports', label: 'AED reports' }}
-    >
-      <Columns>
-        <Stack gap={2}>
-          <Said {...review} />
-          <Others {...review} />
-        </Stack>
-        <Where {...review} />
-      </Columns>
-      {review.status === 'waiting' && <Decision {...review} />}
-    </Page>
+    <Columns>
+      <Stack gap={2}>
+        <Said {...review} />
+        {children}
+        {review.others.length > 0 && <Others {...review} />}
+      </Stack>
+      <Where {...review} />
+    </Columns>
   );
 }
