@@ -242,8 +242,8 @@ test('a thumbnail that could not load comes with the network', async ({ page, co
   await addTutorial(service);
   await context.route(`**${shortFilm.thumbUrl}`, (route) => route.abort());
   await open(page, '/tutorials');
-  await context.setOffline(true);
   await row(page).scrollIntoViewIfNeeded();
+  await context.setOffline(true);
   await expect(row(page).locator('img')).toHaveCount(0);
   await context.unrouteAll();
   await context.setOffline(false);
