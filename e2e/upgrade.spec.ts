@@ -1,6 +1,13 @@
 import { button, field, heading, shown } from './bookings-steps';
-import * as stored from './support/stored-by-0.1.0';
 import { locatedAt, nearestRows, TEST_POINT } from './support/aeds';
+import {
+  largeRecords,
+  receipts,
+  savedVideos,
+  smallRecords,
+  snapshots,
+  STORED_AT,
+} from './support/stored-by-0.1.0';
 import { expect, open, test } from './support/test';
 
 // The browser's language differs from the stored choice, so every English word below shows that the choice was read.
@@ -38,8 +45,8 @@ test.describe('a device that release 0.1.0 has used, with the service out of rea
   test.beforeEach(async ({ page }) => {
     // An address of the app's origin that runs none of its code.
     await page.goto('/api/config');
-    await page.evaluate(fillDevice, { ...stored });
-    await page.clock.setSystemTime(stored.STORED_AT);
+    await page.evaluate(fillDevice, { smallRecords, largeRecords, receipts, snapshots, savedVideos });
+    await page.clock.setSystemTime(STORED_AT);
     await page.route('**/api/**', (route) => route.abort());
     // A film that never comes stays at the place where it was left.
     await page.route('**/uploads/*.mp4', () => {});
@@ -122,14 +129,14 @@ test.describe('a device that release 0.1.0 has used, with the service out of rea
     await expect(shown(page, /It was at Former Hall/)).toBeVisible();
     await button(page, 'Back').click();
     const [request] = await Promise.all([posted(page, '/api/bookings'), button(page, 'Try again').click()]);
-    const { deviceId, bookingAttempts } = stored.smallRecords;
+    const { deviceId, bookingAttempts } = smallRecords;
     const [{ id, details }] = bookingAttempts;
     expect(request.postDataJSON()).toMatchObject({ ...details, id, sessionId: 'unanswered', deviceId });
   });
 
   test('keeps its reports and half-written one, and sends the one that waits', async ({ page }) => {
     const [request] = await Promise.all([posted(page, '/api/reports'), open(page, '/reports')]);
-    const { deviceId, reports } = stored.smallRecords;
+    const { deviceId, reports } = smallRecords;
     expect(request.postDataJSON()).toEqual({ ...reports[1].unsent, deviceId });
     await expect(page.getByTestId('report')).toHaveText([/By the liftWaiting/, /The box is emptySent/]);
     await open(page, '/reports/new?aed=aed-80');
