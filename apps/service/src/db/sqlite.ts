@@ -4,6 +4,7 @@ import Sqlite from 'better-sqlite3';
 import {
   CompiledQuery,
   Kysely,
+  SelectQueryNode,
   sql,
   SqliteDialect,
   SqliteDriver,
@@ -19,7 +20,7 @@ export const isLocked = (error: unknown) =>
   error instanceof Sqlite.SqliteError && error.code.startsWith('SQLITE_BUSY');
 
 /** SQLite's own wait for another process's lock would stop this whole process, and Home with it. */
-async function onceUnlocked<Result>(work: () => Promise<Result>, limitMs: number): Promise<Result> {
+async function onceUnlocked<Result>(work: () => Result | Promise<Result>, limitMs: number) {
   const deadline = performance.now() + limitMs;
   for (;;) {
     try {
@@ -31,26 +32,54 @@ async function onceUnlocked<Result>(work: () => Promise<Result>, limitMs: number
   }
 }
 
+/** Writes take turns on one connection. A lone SELECT has another, so that it never waits for a long import. */
 class CarefulDriver extends SqliteDriver {
+  private readonly reader: Sqlite.Database;
+  private writing?: { holder: DatabaseConnection; connection: DatabaseConnection };
+
   constructor(
     private readonly database: Sqlite.Database,
     private readonly lockLimitMs: number,
   ) {
     super({ database });
+    this.reader = new Sqlite(database.name, { readonly: true, timeout: 0 });
   }
 
-  override async acquireConnection(): Promise<DatabaseConnection> {
-    const connection = await super.acquireConnection();
-    return {
-      streamQuery: connection.streamQuery.bind(connection),
+  override acquireConnection(): Promise<DatabaseConnection> {
+    const takeTurn = async () => {
+      if (this.writing?.holder !== holder)
+        this.writing = { holder, connection: await super.acquireConnection() };
+      return this.writing.connection;
+    };
+    const holder: DatabaseConnection = {
+      async *streamQuery<Row>(query: CompiledQuery, chunkSize?: number) {
+        yield* (await takeTurn()).streamQuery<Row>(query, chunkSize);
+      },
       executeQuery: async <Row>(query: CompiledQuery): Promise<QueryResult<Row>> => {
         // Refused as PostgreSQL refuses it, so that whatever is stored here can be moved there.
         if (query.parameters.some((value) => typeof value === 'string' && value.includes('\0'))) {
           throw Object.assign(new Error('Text cannot hold a NUL character'), { code: NOT_TEXT });
         }
+        if (this.writing?.holder !== holder && SelectQueryNode.is(query.query)) {
+          const read = () => ({ rows: this.reader.prepare(query.sql).all(query.parameters) as Row[] });
+          return onceUnlocked(read, this.lockLimitMs);
+        }
+        const connection = await takeTurn();
         return onceUnlocked(() => connection.executeQuery<Row>(query), this.lockLimitMs);
       },
     };
+    return Promise.resolve(holder);
+  }
+
+  override async releaseConnection(holder?: DatabaseConnection) {
+    if (this.writing?.holder !== holder) return;
+    this.writing = undefined;
+    await super.releaseConnection();
+  }
+
+  override destroy() {
+    this.reader.close();
+    return super.destroy();
   }
 
   /** A plain BEGIN fails, and cannot wait, when it reads and another process then writes. */
