@@ -100,5 +100,11 @@ const useStyles = makeStyles((colors) => ({
     paddingTop: space.xs,
     paddingBottom: space.xl,
   },
-  footer: { gap: space.sm, paddingHorizontal: space.lg, paddingVertical: space.md },
+  footer: {
+    gap: space.sm,
+    paddingHorizontal: space.lg,
+    paddingVertical: space.md,
+    borderTopWidth: 1,
+    borderColor: colors.border,
+  },
 }));
