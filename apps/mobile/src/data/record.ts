@@ -1,5 +1,6 @@
 import { useEffect, useSyncExternalStore } from 'react';
 import { smallStore, type TextStore } from '@/device/small-store';
+import { takingTurns } from './turns';
 
 interface RecordOptions<Value> {
   key: string;
@@ -38,7 +39,7 @@ export function defineRecord<Value>(options: RecordOptions<Value>): StoredRecord
   let state: RecordState<Value> = unloaded;
   let lastSeen: string | null | undefined;
   let fromNewerRelease = false;
-  let queue: Promise<unknown> = Promise.resolve();
+  const inTurn = takingTurns();
 
   function publish(value: Value) {
     state = { value, loaded: true };
@@ -69,12 +70,6 @@ export function defineRecord<Value>(options: RecordOptions<Value>): StoredRecord
       if (!state.loaded) publish(initial);
       return false;
     }
-  }
-
-  function inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-    const result = queue.then(work);
-    queue = result.catch(() => undefined);
-    return result;
   }
 
   async function save(text: string | null): Promise<boolean> {

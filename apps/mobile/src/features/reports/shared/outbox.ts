@@ -12,6 +12,7 @@ import { z } from 'zod';
 import { request } from '@/data/api';
 import { deviceId } from '@/data/device-id';
 import { defineRecord } from '@/data/record';
+import { takingTurns } from '@/data/turns';
 
 /** The oldest come first. */
 export const reportsRecord = defineRecord({
@@ -31,13 +32,7 @@ export const draftRecord = defineRecord({
   initial: undefined,
 });
 
-let turn: Promise<unknown> = Promise.resolve();
-
-function inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-  const done = turn.then(work);
-  turn = done.catch(() => undefined);
-  return done;
-}
+const inTurn = takingTurns();
 
 async function send(report: Report): Promise<Outcome> {
   const body = { ...report, deviceId: await deviceId() };
