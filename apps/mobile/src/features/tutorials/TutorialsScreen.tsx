@@ -1,4 +1,5 @@
 import { mdiPlayCircleOutline } from '@mdi/js';
+import { useDeferredValue } from 'react';
 import { useRecord } from '@/data/record';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
@@ -14,12 +15,16 @@ import { WatchedCount } from './shared/WatchedCount';
 import { TutorialRow } from './TutorialRow';
 import { useKeptThumbnails } from './use-kept-thumbnails';
 
+/** More than a phone shows at once. Any others are drawn just after, so that a long list opens as fast. */
+const FIRST_ROWS = 10;
+
 export function TutorialsScreen() {
   const { t } = useWords();
   const { data: tutorials, ...state } = useTutorials();
   useKeptThumbnails(tutorials);
   const watched = useRecord(watchedRecord).value;
   const downloadOf = useDownloadOf();
+  const isWhole = useDeferredValue(tutorials !== undefined, false);
 
   return (
     <Screen title={t('tutorials.title')} pullToRefresh={usePull(state.refresh)}>
@@ -37,7 +42,7 @@ export function TutorialsScreen() {
         <>
           <WatchedCount tutorials={tutorials} watched={watched} />
           <RowGroup>
-            {tutorials.map((tutorial) => (
+            {tutorials.slice(0, isWhole ? undefined : FIRST_ROWS).map((tutorial) => (
               <TutorialRow
                 key={tutorial.id}
                 tutorial={tutorial}
