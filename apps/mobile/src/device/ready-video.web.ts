@@ -16,10 +16,15 @@ export function releaseVideo(video?: HTMLVideoElement): void {
 
 /** The element that stands ready with this film, or else a new one. */
 export function takeVideo(address: string): HTMLVideoElement {
-  if (ready?.getAttribute('src') !== address) return createVideo(address);
+  if (ready?.getAttribute('src') !== address || ready.error) return createVideo(address);
   const taken = ready;
   ready = undefined;
   return taken;
+}
+
+/** Lets the sound start while the screen is still being drawn. Whoever takes the video hears of any refusal. */
+export function playReadyVideo(): void {
+  ready?.play().catch(() => undefined);
 }
 
 /** Opens a film ahead of the tap that plays it, once it is on the device and so costs no download. */

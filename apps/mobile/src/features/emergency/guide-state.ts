@@ -1,6 +1,7 @@
 import { useEffect } from 'react';
 import { create } from 'zustand';
 import { router, usePathname } from '@/device/navigation';
+import { playReadyVideo } from '@/device/ready-video';
 import { goBack } from '@/ui/Screen';
 import { interrupt } from './shared/interruption';
 
@@ -13,6 +14,7 @@ const useOpening = create(() => ({ opening: false }));
 /** Shows the guide within the tap itself, which is when a browser allows sound. */
 export function openGuide(): void {
   interrupt();
+  playReadyVideo();
   useOpening.setState({ opening: true });
 }
 
