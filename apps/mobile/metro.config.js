@@ -1,7 +1,10 @@
 const { getDefaultConfig } = require('expo/metro-config');
+const { version } = require('../../package.json');
 
 const config = getDefaultConfig(__dirname);
 config.resolver.assetExts.push('bin');
+// Expo writes the app's version into a cached module, and would not notice a new one.
+config.cacheVersion += version;
 
 // Metro ships whatever a library's index names, and its tree shaking removes none of these. The app calls none.
 const UNUSED =
