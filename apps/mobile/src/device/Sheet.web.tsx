@@ -1,4 +1,4 @@
-import { useSyncExternalStore } from 'react';
+import { useEffect, useSyncExternalStore } from 'react';
 import { StyleSheet, type ViewStyle } from 'react-native';
 import { unstable_createElement as createElement } from 'react-native-web';
 import type { SheetButtonProps, SheetProps } from './Sheet.native';
@@ -31,6 +31,14 @@ export function useSheetIsOpen(id: string): boolean {
 }
 
 export function Sheet({ id, label, onOpen, children }: SheetProps) {
+  const isOpen = useSheetIsOpen(id);
+  // It covers the page, so it must not stay over whatever the keyboard moves on to.
+  useEffect(() => {
+    if (!isOpen) return undefined;
+    const follow = ({ target }: FocusEvent) => void ((target as Element).closest(`#${id}`) ?? hideSheet(id));
+    document.addEventListener('focusin', follow);
+    return () => document.removeEventListener('focusin', follow);
+  }, [id, isOpen]);
   return (
     <div
       id={id}
@@ -43,10 +51,6 @@ export function Sheet({ id, label, onOpen, children }: SheetProps) {
         currentTarget.querySelector('a')?.focus();
         onOpen();
       }}
-      // It covers the page, so it must not stay over whatever the keyboard moves on to.
-      onBlur={({ currentTarget, relatedTarget }) =>
-        relatedTarget && !currentTarget.contains(relatedTarget) && hideSheet(id)
-      }
     >
       {children}
     </div>
