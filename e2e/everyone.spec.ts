@@ -153,7 +153,10 @@ consoleTest(
     await expectAccessibleLightAndDark(desk, settle);
     await button(desk, 'Import').click();
     await desk.getByRole('link', { name: 'Review' }).click();
-    await button(desk, 'Same AED').waitFor();
+    await desk
+      .getByRole('radio', { name: /^Same as/ })
+      .first()
+      .waitFor();
     await expectAccessibleLightAndDark(desk, settle);
 
     await openConsole(desk, `/reports/${await addReport(service, { kind: 'found' })}`);
