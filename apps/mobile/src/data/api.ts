@@ -1,7 +1,7 @@
 import { problemSchema, type Problem } from '@cpr/core/problem';
 import type { ZodType } from 'zod';
-import { serviceUrl } from '@/device/service-url';
-import { ANSWER_TIMEOUT_MS } from '@/device/timeouts';
+import { serviceUrl } from '@/device/network/service-url';
+import { ANSWER_TIMEOUT_MS } from '@/device/network/timeouts';
 
 export type Failure =
   /** No whole, well-formed answer came. The service may still have acted. */

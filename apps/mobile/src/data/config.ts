@@ -3,7 +3,7 @@ import { configSchema, type Config } from '@cpr/core/config';
 import { emergencyNumber } from '@cpr/core/emergency';
 import { MINUTE } from '@cpr/core/time';
 import { z } from 'zod';
-import { smallStore } from '@/device/small-store';
+import { smallStore } from '@/device/storage/small-store';
 import { useRecord } from './record';
 import { defineResource } from './resource';
 

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { randomId } from '@/device/random-id';
+import { randomId } from '@/device/system/random-id';
 import { defineRecord } from './record';
 
 const record = defineRecord({ key: 'deviceId', version: 1, schema: z.uuid().optional(), initial: undefined });

@@ -1,5 +1,5 @@
 import { bestLanguage, languages, type Language } from '@cpr/core/language';
-import { preferredLanguages } from '@/device/language';
+import { preferredLanguages } from '@/device/language/preferred';
 import { defineRecord } from './record';
 
 /** Null while the app follows the device. */

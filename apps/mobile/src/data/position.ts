@@ -1,8 +1,8 @@
 import { useCallback, useState } from 'react';
 import { create } from 'zustand';
-import { isLocationAllowed, watchPosition } from '@/device/location';
-import type { Fix, LocationTrouble } from '@/device/location-types';
-import { useFocusEffect } from '@/device/navigation';
+import { isLocationAllowed, watchPosition } from '@/device/sensors/location';
+import type { Fix, LocationTrouble } from '@/device/sensors/location-types';
+import { useFocusEffect } from '@/device/navigation/router';
 
 /** In memory only, so that the next screen starts with it. It is never stored or sent. */
 const useLastFix = create<{ fix?: Fix }>(() => ({}));

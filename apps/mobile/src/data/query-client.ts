@@ -1,7 +1,7 @@
 import { focusManager, onlineManager, QueryClient } from '@tanstack/react-query';
 import { useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
-import { watchOnline } from '@/device/network';
+import { watchOnline } from '@/device/network/online';
 
 onlineManager.setEventListener(watchOnline);
 focusManager.setEventListener((setFocused) => {

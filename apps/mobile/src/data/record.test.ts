@@ -3,7 +3,7 @@ import { expect, test, vi } from 'vitest';
 import { z } from 'zod';
 import { defineRecord } from './record';
 
-vi.mock('@/device/small-store', () => ({ smallStore: undefined }));
+vi.mock('@/device/storage/small-store', () => ({ smallStore: undefined }));
 
 function device(stored) {
   const items = new Map(stored === undefined ? [] : [['count', stored]]);

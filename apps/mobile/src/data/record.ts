@@ -1,5 +1,5 @@
 import { useEffect, useSyncExternalStore } from 'react';
-import { smallStore, type TextStore } from '@/device/small-store';
+import { smallStore, type TextStore } from '@/device/storage/small-store';
 import { takingTurns } from './turns';
 
 interface RecordOptions<Value> {

@@ -1,7 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
 import { z, type ZodType } from 'zod';
-import { largeStore } from '@/device/large-store';
-import type { TextStore } from '@/device/small-store';
+import { largeStore } from '@/device/storage/large-store';
+import type { TextStore } from '@/device/storage/small-store';
 import { request } from './api';
 import { queryClient, useIsOnline } from './query-client';
 import { defineRecord, useRecord } from './record';

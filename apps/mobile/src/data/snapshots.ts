@@ -2,10 +2,10 @@ import type { SnapshotName } from '@cpr/core/snapshot';
 import { DAY, MINUTE } from '@cpr/core/time';
 import { useEffect } from 'react';
 import { createStore, useStore } from 'zustand';
-import { serviceUrl } from '@/device/service-url';
-import { smallStore } from '@/device/small-store';
-import { keep, readKept, readSpare } from '@/device/snapshot-files';
-import { ANSWER_TIMEOUT_MS } from '@/device/timeouts';
+import { serviceUrl } from '@/device/network/service-url';
+import { smallStore } from '@/device/storage/small-store';
+import { keep, readKept, readSpare } from '@/device/storage/snapshot-files';
+import { ANSWER_TIMEOUT_MS } from '@/device/network/timeouts';
 
 const FRESH_FOR = DAY;
 /** Once the service has answered, a slow link may take its time. */

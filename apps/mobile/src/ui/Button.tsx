@@ -1,6 +1,6 @@
 import type { ColorName } from '@cpr/content/palette';
 import { ActivityIndicator, StyleSheet } from 'react-native';
-import { useIsCrowded } from '@/device/text-size';
+import { useIsCrowded } from '@/device/display/text-size';
 import { Icon, SideIcon } from './Icon';
 import { useColors } from './styles';
 import { Tappable, type TappableProps } from './Tappable';

@@ -1,6 +1,6 @@
 import { Children } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
-import { textLength } from '@/device/text-size';
+import { textLength } from '@/device/display/text-size';
 import { Row } from './layout';
 
 /** Chips of one width, which keep their places when a label changes. Large text gets one a line. */

@@ -1,6 +1,6 @@
 import type { ColorName } from '@cpr/content/palette';
-import { Path, Svg } from '@/device/svg';
-import { useIsCrowded } from '@/device/text-size';
+import { Path, Svg } from '@/device/display/svg';
+import { useIsCrowded } from '@/device/display/text-size';
 import { useColors } from './styles';
 
 interface IconProps {

@@ -1,5 +1,5 @@
 import type { MessageKey } from '@cpr/content/translator';
-import { languageProps } from '@/device/language';
+import { languageProps } from '@/device/language/preferred';
 import { english, useWords } from './i18n';
 import { Text, type TextProps } from './Text';
 

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { Circle, G, Line, Path, Rect, Svg, SvgText } from '@/device/svg';
+import { Circle, G, Line, Path, Rect, Svg, SvgText } from '@/device/display/svg';
 import { useColors } from './styles';
 
 const AXIS_WIDTH = 38;

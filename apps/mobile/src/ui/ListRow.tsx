@@ -1,7 +1,7 @@
 import { mdiChevronRight, mdiOpenInNew } from '@mdi/js';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useIsCrowded } from '@/device/text-size';
+import { useIsCrowded } from '@/device/display/text-size';
 import { SideIcon } from './Icon';
 import { Tappable, type TappableProps } from './Tappable';
 import { Text } from './Text';

@@ -7,7 +7,7 @@ import {
 } from '@mdi/js';
 import { useEffect, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { announce } from '@/device/focus';
+import { announce } from '@/device/controls/focus';
 import { SideIcon } from './Icon';
 import { useColors } from './styles';
 import { Text } from './Text';

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import type { ViewProps } from 'react-native';
-import { textLength } from '@/device/text-size';
+import { textLength } from '@/device/display/text-size';
 import { Column, Row } from './layout';
 
 const LEAST_WORDS_WIDTH = 136;

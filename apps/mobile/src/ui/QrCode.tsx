@@ -1,7 +1,7 @@
 import { useMemo } from 'react';
 import { View } from 'react-native';
 import { encode } from 'uqr';
-import { Path, Rect, Svg } from '@/device/svg';
+import { Path, Rect, Svg } from '@/device/display/svg';
 
 /** The blank margin, in modules, that the standard asks for. */
 const QUIET_ZONE = 4;

@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { useIsOnline } from '@/data/query-client';
-import { Picture } from '@/device/Picture';
-import { serviceUrl } from '@/device/service-url';
+import { Picture } from '@/device/media/Picture';
+import { serviceUrl } from '@/device/network/service-url';
 import { Icon } from './Icon';
 import { makeStyles } from './styles';
 

@@ -1,5 +1,5 @@
 import { useEffect, useRef } from 'react';
-import { announce } from '@/device/focus';
+import { announce } from '@/device/controls/focus';
 import { Text, type TextProps } from './Text';
 
 /** Does on a phone what `role="status"` does in a browser. */

@@ -1,7 +1,7 @@
 import type { Ref } from 'react';
 import { Pressable, type PressableProps, type StyleProp, type View, type ViewStyle } from 'react-native';
-import { linkProps } from '@/device/links';
-import { spaceKeyProps } from '@/device/space-key';
+import { linkProps } from '@/device/navigation/links';
+import { spaceKeyProps } from '@/device/controls/space-key';
 import { TOUCH_TARGET } from './tokens';
 
 export interface Action {

@@ -1,7 +1,7 @@
 import type { ColorName } from '@cpr/content/palette';
 import { createContext, use, type Ref } from 'react';
 import { Text as NativeText, type TextProps as NativeTextProps, type TextStyle } from 'react-native';
-import { textSize } from '@/device/text-size';
+import { textSize } from '@/device/display/text-size';
 import { useWords } from './i18n';
 import { useColors } from './styles';
 import { typeScale, type TextVariant } from './tokens';

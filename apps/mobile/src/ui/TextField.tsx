@@ -1,7 +1,7 @@
 import { mdiAlertCircleOutline } from '@mdi/js';
 import { useEffect, useId, type Ref } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
-import { announce } from '@/device/focus';
+import { announce } from '@/device/controls/focus';
 import { SideIcon } from './Icon';
 import { Column, Row } from './layout';
 import { makeStyles, useColors } from './styles';

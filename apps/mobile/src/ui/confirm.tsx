@@ -1,9 +1,9 @@
 import { useEffect, useRef, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { create } from 'zustand';
-import { useDismissKey } from '@/device/dismiss-key';
-import { inertProps, moveFocusTo } from '@/device/focus';
-import { usePathname } from '@/device/navigation';
+import { useDismissKey } from '@/device/controls/dismiss-key';
+import { inertProps, moveFocusTo } from '@/device/controls/focus';
+import { usePathname } from '@/device/navigation/router';
 import { Button } from './Button';
 import { useWords } from './i18n';
 import { Panel } from './layout';

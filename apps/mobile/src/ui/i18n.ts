@@ -1,4 +1,4 @@
-import '@/device/intl';
+import '@/device/language/intl';
 import { formatInstant, type DateStyle } from '@cpr/content/dates';
 import { firstMessages } from '@cpr/content/first-messages';
 import { loadLaterMessages } from '@cpr/content/later-messages/load';
@@ -6,8 +6,8 @@ import { addMessages, createTranslator, type Translate } from '@cpr/content/tran
 import { roundDistance } from '@cpr/core/geo';
 import type { Language } from '@cpr/core/language';
 import { useSyncExternalStore } from 'react';
-import { markPageLanguage } from '@/device/language';
-import { startingMessages } from '@/device/starting-messages';
+import { markPageLanguage } from '@/device/language/preferred';
+import { startingMessages } from '@/device/language/starting-messages';
 
 const translator = createTranslator(startingMessages, firstMessages);
 const loaded = new Set<Language>();

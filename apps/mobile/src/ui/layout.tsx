@@ -1,6 +1,6 @@
 import { Children, Fragment, isValidElement } from 'react';
 import { View, type ViewProps } from 'react-native';
-import { useIsCrowded } from '@/device/text-size';
+import { useIsCrowded } from '@/device/display/text-size';
 import { makeStyles } from './styles';
 import { radius, space } from './tokens';
 

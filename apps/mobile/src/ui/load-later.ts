@@ -1,4 +1,4 @@
-import { loadSharedCode } from '@/device/shared-code';
+import { loadSharedCode } from '@/device/navigation/shared-code';
 import { loadMessages } from './i18n';
 
 /** The way to `import()` code that the web's first load leaves out: it comes with all that it needs. */

@@ -1,6 +1,6 @@
 import type { Palette } from '@cpr/content/palette';
 import { StyleSheet } from 'react-native';
-import { useColors } from '@/device/colors';
+import { useColors } from '@/device/display/colors';
 
 export { useColors };
 

@@ -1,7 +1,7 @@
 import { createElement, memo, useEffect, useState, type PropsWithChildren } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { useIsFocused } from '@/device/navigation';
-import { useVisits, VisitContext, type Visit } from '@/device/visits.web';
+import { useIsFocused } from '@/device/navigation/router';
+import { useVisits, VisitContext, type Visit } from '@/device/navigation/visits.web';
 import { CrashedScreen } from '@/features/shell/CrashedScreen';
 import { Boundary } from '@/ui/Boundary';
 import { Loading } from '@/ui/states';

@@ -1,4 +1,4 @@
-import { holdSharedCodeUntil } from '@/device/shared-code.web';
+import { holdSharedCodeUntil } from '@/device/navigation/shared-code.web';
 import { aedsSnapshot } from '@/features/aeds/shared/registry';
 
 function hasAeds() {

@@ -2,7 +2,7 @@ import { EMERGENCY_NUMBER_SLOT } from '@cpr/core/emergency';
 import { routeOfPage } from '@cpr/core/web-pages';
 import { renderToStaticMarkup, renderToString } from 'react-dom/server';
 import { StyleSheet } from 'react-native-web';
-import { startVisitsAt } from '@/device/visits.web';
+import { startVisitsAt } from '@/device/navigation/visits.web';
 import { PageHead } from './PageHead';
 import { loadScreen, routes } from './routes';
 import { WebApp } from './WebApp';

@@ -1,5 +1,5 @@
 import { createRoot, hydrateRoot } from 'react-dom/client';
-import { browserAddress, followHistory, startVisitsAt } from '@/device/visits.web';
+import { browserAddress, followHistory, startVisitsAt } from '@/device/navigation/visits.web';
 import { pageStyles } from './page-styles';
 import { loadScreen, routes } from './routes';
 import { WebApp } from './WebApp';

@@ -3,7 +3,7 @@ import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { mdiMapMarkerOff } from '@mdi/js';
 import type { ReactNode } from 'react';
 import { useSnapshot } from '@/data/snapshots';
-import { useLocalSearchParams } from '@/device/navigation';
+import { useLocalSearchParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';

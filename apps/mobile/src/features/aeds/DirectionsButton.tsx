@@ -1,7 +1,7 @@
 import type { Aed } from '@cpr/core/aeds/aed';
 import { mdiWalk } from '@mdi/js';
 import { useState } from 'react';
-import { directionsUrl } from '@/device/directions';
+import { directionsUrl } from '@/device/maps/directions';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

@@ -1,7 +1,7 @@
 import type { Aed } from '@cpr/core/aeds/aed';
 import { mdiNavigation, mdiQrcode } from '@mdi/js';
 import { StyleSheet } from 'react-native';
-import { router } from '@/device/navigation';
+import { router } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';

@@ -2,7 +2,7 @@ import { NEARBY_METRES, type NearbyAed, type NearestAeds } from '@cpr/core/aeds/
 import { metresBetween, type Point } from '@cpr/core/geo';
 import { useDeferredValue, useEffect, useRef } from 'react';
 import { View } from 'react-native';
-import { moveFocusTo } from '@/device/focus';
+import { moveFocusTo } from '@/device/controls/focus';
 import { useWords } from '@/ui/i18n';
 import { Column, RowGroup } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';

@@ -9,7 +9,7 @@ import MapView, { Marker } from 'react-native-maps';
 import AedDetail from '@/app/aeds/[id]';
 import Aeds from '@/app/aeds/index';
 import { defineSnapshot } from '@/data/snapshots';
-import { StreetMap } from '@/device/StreetMap';
+import { StreetMap } from '@/device/maps/StreetMap';
 import { disk, grantLocation, moveTo, watchers } from '@/testing/aed-devices';
 
 jest.mock('expo-asset', () => require('@/testing/aed-devices').expoAsset);

@@ -2,7 +2,7 @@ import { isInSingapore } from '@cpr/core/geo';
 import { MINUTE } from '@cpr/core/time';
 import { mdiCloudOffOutline, mdiPhone } from '@mdi/js';
 import type { SnapshotState } from '@/data/snapshots';
-import type { Fix } from '@/device/location-types';
+import type { Fix } from '@/device/sensors/location-types';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

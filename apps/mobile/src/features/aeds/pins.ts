@@ -4,7 +4,7 @@ import { availabilityOf, type Availability } from '@cpr/core/aeds/hours';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { isInSingapore } from '@cpr/core/geo';
 import { mdiAccount, mdiHeartFlash, mdiMapMarker } from '@mdi/js';
-import { router } from '@/device/navigation';
+import { router } from '@/device/navigation/router';
 import { currentWords } from '@/ui/i18n';
 import type { MapPin, PinsInView } from '@/ui/map/Pin';
 import { pinLook } from './availability';

@@ -1,5 +1,5 @@
-import { router, useFocusEffect } from '@/device/navigation';
-import { showSheet } from '@/device/Sheet';
+import { router, useFocusEffect } from '@/device/navigation/router';
+import { showSheet } from '@/device/controls/Sheet';
 import { CALL_SHEET } from '@/features/emergency/shared/SignalButton';
 
 function openOverHome() {

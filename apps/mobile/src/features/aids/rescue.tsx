@@ -1,8 +1,8 @@
 import { mdiMapMarker, mdiQrcode } from '@mdi/js';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { inertProps } from '@/device/focus';
-import { hideSheet } from '@/device/Sheet';
+import { inertProps } from '@/device/controls/focus';
+import { hideSheet } from '@/device/controls/Sheet';
 import { SendNearest } from '@/features/aeds/shared/SendNearest';
 import { useIsShort } from '@/features/emergency/shared/fit';
 import { CALL_SHEET } from '@/features/emergency/shared/SignalButton';

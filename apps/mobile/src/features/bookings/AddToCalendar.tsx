@@ -2,7 +2,7 @@ import type { Booking } from '@cpr/core/bookings/booking';
 import { mdiCalendarPlus } from '@mdi/js';
 import { useMutation } from '@tanstack/react-query';
 import { queryClient } from '@/data/query-client';
-import { addToCalendar } from '@/device/calendar';
+import { addToCalendar } from '@/device/system/calendar';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

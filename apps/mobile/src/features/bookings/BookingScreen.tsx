@@ -4,7 +4,7 @@ import { isUpcoming } from '@cpr/core/bookings/rules';
 import { mdiTicketOutline } from '@mdi/js';
 import { useNow } from '@/data/now';
 import { useResource } from '@/data/resource';
-import { router, useLocalSearchParams } from '@/device/navigation';
+import { router, useLocalSearchParams } from '@/device/navigation/router';
 import { SampleBanner } from '@/features/courses/shared/SessionFacts';
 import { DirectionsButton } from '@/features/courses/shared/VenueLinks';
 import { BookingNoticesOffer } from '@/features/settings/shared/BookingNoticesOffer';

@@ -3,7 +3,7 @@ import { mdiChevronRight, mdiTicketOutline } from '@mdi/js';
 import { StyleSheet } from 'react-native';
 import { useNow } from '@/data/now';
 import { useResource } from '@/data/resource';
-import { router } from '@/device/navigation';
+import { router } from '@/device/navigation/router';
 import { SessionFacts } from '@/features/courses/shared/SessionFacts';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';

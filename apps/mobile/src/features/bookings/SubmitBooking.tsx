@@ -3,7 +3,7 @@ import type { Session } from '@cpr/core/courses/session';
 import { mdiCloudOffOutline } from '@mdi/js';
 import { useNow } from '@/data/now';
 import { useIsOnline } from '@/data/query-client';
-import { router } from '@/device/navigation';
+import { router } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

@@ -9,7 +9,7 @@ import type { Session } from '@cpr/core/courses/session';
 import { request, type Failure } from '@/data/api';
 import { deviceId } from '@/data/device-id';
 import { queryClient } from '@/data/query-client';
-import { randomId } from '@/device/random-id';
+import { randomId } from '@/device/system/random-id';
 import { sessionsResource } from '@/features/courses/shared/sessions';
 import { currentWords } from '@/ui/i18n';
 import { attemptsRecord, bookingsResource, draftRecord } from './shared/store';

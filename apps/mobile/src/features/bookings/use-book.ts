@@ -3,7 +3,7 @@ import type { Session } from '@cpr/core/courses/session';
 import { useMutation } from '@tanstack/react-query';
 import { useCallback, useRef } from 'react';
 import { queryClient } from '@/data/query-client';
-import { useFocusEffect } from '@/device/navigation';
+import { useFocusEffect } from '@/device/navigation/router';
 import { showJustFilled } from '@/features/courses/shared/just-filled';
 import { book } from './requests';
 

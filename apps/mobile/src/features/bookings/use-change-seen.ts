@@ -1,6 +1,6 @@
 import { changeTo, isUnsettled, type OwnBooking } from '@cpr/core/bookings/on-device';
 import { useCallback } from 'react';
-import { useFocusEffect } from '@/device/navigation';
+import { useFocusEffect } from '@/device/navigation/router';
 import { markChangeSeen } from './shared/store';
 
 /** Once a booking's own screen has shown a change, Home need not. */

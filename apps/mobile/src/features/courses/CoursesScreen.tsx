@@ -1,7 +1,7 @@
 import { mdiTicketConfirmationOutline } from '@mdi/js';
 import { StyleSheet } from 'react-native';
 import { useResource } from '@/data/resource';
-import { useIsCrowded } from '@/device/text-size';
+import { useIsCrowded } from '@/device/display/text-size';
 import { IconButton } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';

@@ -4,7 +4,7 @@ import { singaporeInstant } from '@cpr/core/time';
 import { mdiCalendarRange, mdiCrosshairsGps, mdiMapMarkerOutline, mdiTranslate } from '@mdi/js';
 import { useRef, useState } from 'react';
 import type { View } from 'react-native';
-import { moveFocusTo } from '@/device/focus';
+import { moveFocusTo } from '@/device/controls/focus';
 import { Button } from '@/ui/Button';
 import { ChipGrid } from '@/ui/ChipGrid';
 import { Chip, RadioChips } from '@/ui/choices';

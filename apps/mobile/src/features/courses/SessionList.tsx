@@ -5,7 +5,7 @@ import { useCallback, useMemo, useRef } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { useNow } from '@/data/now';
 import type { ResourceState } from '@/data/resource';
-import { useFocusEffect } from '@/device/navigation';
+import { useFocusEffect } from '@/device/navigation/router';
 import { useSeatsHeld } from '@/features/bookings/shared/own-bookings';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';

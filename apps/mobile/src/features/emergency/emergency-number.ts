@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
 import { create } from 'zustand';
-import { servedNumber } from '@/device/served-number';
+import { servedNumber } from '@/device/network/served-number';
 import { loadLater } from '@/ui/load-later';
 
 const useKeptNumber = create<string | undefined>(() => undefined);

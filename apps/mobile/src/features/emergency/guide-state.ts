@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { create } from 'zustand';
-import { router, usePathname } from '@/device/navigation';
-import { playReadyVideo } from '@/device/ready-video';
+import { router, usePathname } from '@/device/navigation/router';
+import { playReadyVideo } from '@/device/media/ready-video';
 import { goBack } from '@/ui/Screen';
 import { interrupt } from './shared/interruption';
 

@@ -1,5 +1,5 @@
 import { gameKinds } from '@cpr/core/learning/game';
-import { Redirect, useLocalSearchParams } from '@/device/navigation';
+import { Redirect, useLocalSearchParams } from '@/device/navigation/router';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';
 import { Loading } from '@/ui/states';

@@ -2,7 +2,7 @@ import { gameKinds } from '@cpr/core/learning/game';
 import { bestScore } from '@cpr/core/learning/scores';
 import { mdiTimerOutline, mdiTrophy } from '@mdi/js';
 import { useResource } from '@/data/resource';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 import { Card } from '@/ui/Card';
 import { useWords } from '@/ui/i18n';
 import { Column, Row, RowGroup } from '@/ui/layout';

@@ -1,7 +1,7 @@
 import { GOOD_SCORE } from '@cpr/core/learning/scores';
 import { useEffect, useRef, type ReactNode } from 'react';
 import { View } from 'react-native';
-import { moveFocusTo } from '@/device/focus';
+import { moveFocusTo } from '@/device/controls/focus';
 import { useWords } from '@/ui/i18n';
 import { Panel } from '@/ui/layout';
 import { Text } from '@/ui/Text';

@@ -6,7 +6,7 @@ import { GameScreen } from './GameScreen';
 import { scoreRecords } from './shared/records';
 
 jest.mock('expo-audio', (): Partial<typeof import('expo-audio')> => ({ useAudioPlayer: jest.fn() }));
-jest.mock('@/device/haptics', () => ({ pulse: jest.fn() }));
+jest.mock('@/device/media/haptics', () => ({ pulse: jest.fn() }));
 
 const hidden = { includeHiddenElements: true };
 const pass = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));

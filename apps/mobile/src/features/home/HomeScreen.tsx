@@ -13,7 +13,7 @@ import {
 } from '@mdi/js';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { PageTitle } from '@/device/PageTitle';
+import { PageTitle } from '@/device/navigation/PageTitle';
 import { useHomeButtons } from '@/features/emergency/shared/own-buttons';
 import { CallButton, GiveCprButton, SignalButton } from '@/features/emergency/shared/SignalButton';
 import { LanguageSwitch } from '@/features/language/shared/LanguageSwitch';

@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { textLength } from '@/device/text-size';
+import { textLength } from '@/device/display/text-size';
 import { Icon } from '@/ui/Icon';
 import { makeStyles } from '@/ui/styles';
 import { Tappable } from '@/ui/Tappable';

@@ -1,6 +1,6 @@
 import type { Block, Span } from '@cpr/core/news/blocks';
 import { Text as InlineText, View, type TextProps } from 'react-native';
-import { linkProps } from '@/device/links';
+import { linkProps } from '@/device/navigation/links';
 import { Column } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';

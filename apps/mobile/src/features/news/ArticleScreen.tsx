@@ -1,5 +1,5 @@
 import { mdiNewspaperRemove } from '@mdi/js';
-import { useLocalSearchParams } from '@/device/navigation';
+import { useLocalSearchParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';

@@ -5,8 +5,8 @@ import { request, type Reply } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
 import { queryClient } from '@/data/query-client';
 import { defineResource } from '@/data/resource';
-import { keepPictures } from '@/device/kept-pictures';
-import { serviceUrl } from '@/device/service-url';
+import { keepPictures } from '@/device/storage/kept-pictures';
+import { serviceUrl } from '@/device/network/service-url';
 
 const PAGE_SIZE = 20;
 const FIRST_PAGE = `/api/news?limit=${PAGE_SIZE}`;

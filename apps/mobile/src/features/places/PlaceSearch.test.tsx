@@ -7,7 +7,7 @@ import { PlaceSearch } from './shared/PlaceSearch';
 const home = { postalCode: '569001', road: 'Example Avenue 3', lat: 1.35, lon: 103.85 };
 const mockBundled = writeGazetteer({ addresses: [home], sites: [], exits: [], coast: [] });
 
-jest.mock('@/device/snapshot-files', (): typeof import('@/device/snapshot-files') => ({
+jest.mock('@/device/storage/snapshot-files', (): typeof import('@/device/storage/snapshot-files') => ({
   readKept: async () => undefined,
   readSpare: async () => mockBundled,
   keep: async () => undefined,

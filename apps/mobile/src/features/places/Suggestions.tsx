@@ -9,7 +9,7 @@ import {
 } from '@mdi/js';
 import { useEffect, useEffectEvent } from 'react';
 import { View } from 'react-native';
-import { announce } from '@/device/focus';
+import { announce } from '@/device/controls/focus';
 import { useWords } from '@/ui/i18n';
 import { Column, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';

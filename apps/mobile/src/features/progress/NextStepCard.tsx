@@ -1,6 +1,6 @@
 import type { Translate } from '@cpr/content/translator';
 import type { NextStep } from '@cpr/core/learning/practice';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 import { gamePath } from '@/features/games/shared/game-path';
 import { gamePictures } from '@/features/games/shared/pictures';
 import { Thumbnail } from '@/features/tutorials/shared/Thumbnail';

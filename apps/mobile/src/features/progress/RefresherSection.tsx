@@ -1,7 +1,7 @@
 import { mdiBellOutline, mdiTimerOutline } from '@mdi/js';
 import { useState } from 'react';
 import { useRecord } from '@/data/record';
-import { canNotify } from '@/device/notifications';
+import { canNotify } from '@/device/system/notifications';
 import { gamePath } from '@/features/games/shared/game-path';
 import { NotificationsBlocked } from '@/features/settings/shared/NotificationsBlocked';
 import { SwitchRow } from '@/ui/choices';

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { defineRecord } from '@/data/record';
-import { cancelReminder, scheduleReminder } from '@/device/notifications';
+import { cancelReminder, scheduleReminder } from '@/device/system/notifications';
 import { askToNotify } from '@/features/settings/shared/notification-permission';
 import { currentWords } from '@/ui/i18n';
 

@@ -3,7 +3,7 @@ import { REPORTS_PER_DEVICE_PER_DAY } from '@cpr/core/reports/report';
 import { mdiCheck, mdiClockOutline, mdiClose, mdiFlagOutline } from '@mdi/js';
 import { useIsOnline } from '@/data/query-client';
 import { useRecord } from '@/data/record';
-import { useLocalSearchParams } from '@/device/navigation';
+import { useLocalSearchParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Panel, Row } from '@/ui/layout';

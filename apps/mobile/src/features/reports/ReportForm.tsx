@@ -4,8 +4,8 @@ import { FAULTS, LONGEST_NOTE, tellsWhere, type ReportKind } from '@cpr/core/rep
 import { mdiSend } from '@mdi/js';
 import { useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
-import { router } from '@/device/navigation';
-import { randomId } from '@/device/random-id';
+import { router } from '@/device/navigation/router';
+import { randomId } from '@/device/system/random-id';
 import { Button } from '@/ui/Button';
 import { ChoiceField } from '@/ui/ChoiceField';
 import { useWords } from '@/ui/i18n';

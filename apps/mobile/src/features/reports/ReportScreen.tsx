@@ -1,7 +1,7 @@
 import { mdiCloudOffOutline, mdiFlaskOutline, mdiMapMarkerOff } from '@mdi/js';
 import { useRecord } from '@/data/record';
 import { useSnapshot } from '@/data/snapshots';
-import { useLocalSearchParams } from '@/device/navigation';
+import { useLocalSearchParams } from '@/device/navigation/router';
 import { aedsSnapshot } from '@/features/aeds/shared/registry';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';

@@ -1,6 +1,6 @@
 import { guidelineEdition } from '@cpr/content/guideline';
 import { sources } from '@cpr/content/sources';
-import { appVersion } from '@/device/app-version';
+import { appVersion } from '@/device/system/app-version';
 import { useWords } from '@/ui/i18n';
 import { InEnglish } from '@/ui/InEnglish';
 import { Column, RowGroup } from '@/ui/layout';

@@ -1,7 +1,7 @@
 import { pushTopics } from '@cpr/core/push/registration';
 import { mdiBellOutline, mdiNewspaperVariantOutline } from '@mdi/js';
 import { useRecord } from '@/data/record';
-import { canPush } from '@/device/notifications';
+import { canPush } from '@/device/system/notifications';
 import { SwitchRow } from '@/ui/choices';
 import { useWords } from '@/ui/i18n';
 import { RowGroup } from '@/ui/layout';

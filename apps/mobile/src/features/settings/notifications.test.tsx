@@ -6,7 +6,7 @@ import { router, Slot } from 'expo-router';
 import { renderRouter, screen } from 'expo-router/testing-library';
 import { Platform } from 'react-native';
 import { queryClient } from '@/data/query-client';
-import { cancelReminder, scheduleReminder } from '@/device/notifications';
+import { cancelReminder, scheduleReminder } from '@/device/system/notifications';
 import { NotificationSettings } from './NotificationSettings';
 import { pushChoices } from './push-choices';
 import { useSettingsBackground } from './shared/background';

@@ -6,7 +6,7 @@ import { deviceId } from '@/data/device-id';
 import { readLanguage } from '@/data/language';
 import { queryClient } from '@/data/query-client';
 import { defineRecord } from '@/data/record';
-import { isAllowed, pushToken } from '@/device/notifications';
+import { isAllowed, pushToken } from '@/device/system/notifications';
 import { currentWords } from '@/ui/i18n';
 import { askToNotify } from './shared/notification-permission';
 

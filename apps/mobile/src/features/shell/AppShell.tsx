@@ -1,5 +1,5 @@
 import type { PropsWithChildren } from 'react';
-import { StatusBar } from '@/device/StatusBar';
+import { StatusBar } from '@/device/display/StatusBar';
 import { EmergencyFrame } from '@/features/emergency/shared/EmergencyFrame';
 import { useFollowLanguage } from '@/features/language/shared/follow-language';
 import { ConfirmArea } from '@/ui/confirm';

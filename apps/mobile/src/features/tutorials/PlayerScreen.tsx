@@ -1,6 +1,6 @@
 import { mdiVideoOffOutline } from '@mdi/js';
 import { useRecord } from '@/data/record';
-import { useLocalSearchParams } from '@/device/navigation';
+import { useLocalSearchParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';

@@ -11,7 +11,7 @@ import { TutorialsScreen } from './TutorialsScreen';
 
 jest.mock('expo-video', () => require('@/testing/video-player').expoVideo);
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
-jest.mock('@/device/kept-pictures', () => ({ keepPictures: jest.fn() }));
+jest.mock('@/device/storage/kept-pictures', () => ({ keepPictures: jest.fn() }));
 
 const tutorial = {
   id: 'one',

@@ -1,7 +1,7 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { useEffect } from 'react';
-import { keepPictures } from '@/device/kept-pictures';
-import { serviceUrl } from '@/device/service-url';
+import { keepPictures } from '@/device/storage/kept-pictures';
+import { serviceUrl } from '@/device/network/service-url';
 
 /** For offline use, once someone has looked at the tutorials. */
 export function useKeptThumbnails(tutorials: Tutorial[] | undefined): void {

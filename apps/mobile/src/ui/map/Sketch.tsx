@@ -10,7 +10,7 @@ import {
 } from '@cpr/core/map-view';
 import type { Gazetteer } from '@cpr/core/places/gazetteer';
 import { Pressable, View } from 'react-native';
-import { Circle, Line, Path, Svg } from '@/device/svg';
+import { Circle, Line, Path, Svg } from '@/device/display/svg';
 import { deferred } from '../deferred';
 import { useWords } from '../i18n';
 import { makeStyles, useColors } from '../styles';

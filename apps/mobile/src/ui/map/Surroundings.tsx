@@ -10,7 +10,7 @@ import {
   type Obstacle,
   type SketchLabel,
 } from '@cpr/core/places/sketch-labels';
-import { G, Path, Rect, SvgText } from '@/device/svg';
+import { G, Path, Rect, SvgText } from '@/device/display/svg';
 import { useColors } from '../styles';
 
 /** Any wider and the addresses are too many to draw, and too small to help. */

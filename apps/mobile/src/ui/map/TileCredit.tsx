@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 import { useWords } from '../i18n';
 import { makeStyles } from '../styles';
 import { Tappable } from '../Tappable';

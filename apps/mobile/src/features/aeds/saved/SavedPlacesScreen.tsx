@@ -6,7 +6,7 @@ import { useEffect, useMemo, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useRecord } from '@/data/record';
 import { useSnapshot } from '@/data/snapshots';
-import { moveFocusTo } from '@/device/focus';
+import { moveFocusTo } from '@/device/controls/focus';
 import { IconButton } from '@/ui/Button';
 import { confirm } from '@/ui/confirm';
 import { useWords } from '@/ui/i18n';

@@ -5,7 +5,7 @@ import { mdiShareVariant } from '@mdi/js';
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { useConfig } from '@/data/config';
-import { share } from '@/device/share';
+import { share } from '@/device/system/share';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

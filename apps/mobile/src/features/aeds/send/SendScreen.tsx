@@ -1,4 +1,4 @@
-import { useScreenAwake } from '@/device/keep-awake';
+import { useScreenAwake } from '@/device/display/keep-awake';
 import { useWords } from '@/ui/i18n';
 import { AedScreen } from '../AedScreen';
 import { Destination } from '../Destination';

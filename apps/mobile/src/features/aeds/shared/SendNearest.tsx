@@ -8,7 +8,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { useNow } from '@/data/now';
 import { usePosition } from '@/data/position';
 import { useSnapshot } from '@/data/snapshots';
-import { moveFocusTo } from '@/device/focus';
+import { moveFocusTo } from '@/device/controls/focus';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';

@@ -3,7 +3,7 @@ import { metresBetween, type Point } from '@cpr/core/geo';
 import { mdiArrowUpBold, mdiCompassOutline, mdiHeartFlash } from '@mdi/js';
 import { useEffect } from 'react';
 import { View } from 'react-native';
-import { announce } from '@/device/focus';
+import { announce } from '@/device/controls/focus';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';

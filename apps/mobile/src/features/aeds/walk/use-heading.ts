@@ -1,6 +1,6 @@
 import { useCallback, useState } from 'react';
-import { askForCompass, watchHeading } from '@/device/compass';
-import { useFocusEffect } from '@/device/navigation';
+import { askForCompass, watchHeading } from '@/device/sensors/compass';
+import { useFocusEffect } from '@/device/navigation/router';
 
 /** A compass trembles by a degree or two, many times a second. */
 const STEP_DEGREES = 3;

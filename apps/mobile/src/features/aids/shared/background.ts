@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
-import { router } from '@/device/navigation';
-import { hideSheet, showSheet } from '@/device/Sheet';
-import { offerShortcuts, watchShortcuts, type Shortcut } from '@/device/shortcuts';
+import { router } from '@/device/navigation/router';
+import { hideSheet, showSheet } from '@/device/controls/Sheet';
+import { offerShortcuts, watchShortcuts, type Shortcut } from '@/device/navigation/shortcuts';
 import { CALL_SHEET } from '@/features/emergency/shared/SignalButton';
 import { useWords } from '@/ui/i18n';
 

@@ -2,7 +2,7 @@ import { formatPhone } from '@cpr/core/courses/phone';
 import type { Session } from '@cpr/core/courses/session';
 import { mdiDirections, mdiPhoneOutline } from '@mdi/js';
 import { useState } from 'react';
-import { directionsUrl } from '@/device/directions';
+import { directionsUrl } from '@/device/maps/directions';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { router } from '@/device/navigation';
+import { router } from '@/device/navigation/router';
 
 export const useJustFilled = create(() => false);
 

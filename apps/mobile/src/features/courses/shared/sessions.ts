@@ -5,7 +5,7 @@ import { useMemo } from 'react';
 import { request, type Reply, type RequestOptions } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
 import { defineResource, useResource } from '@/data/resource';
-import { useLocalSearchParams } from '@/device/navigation';
+import { useLocalSearchParams } from '@/device/navigation/router';
 
 /** The soonest are kept, and the list says when there may be more. */
 export const MOST_SESSIONS = 10_000;

@@ -1,6 +1,6 @@
 import pads from '@cpr/content/media/emergency/pads.webp';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 import { useWords } from '@/ui/i18n';
 import { InEnglish } from '@/ui/InEnglish';
 import { Row } from '@/ui/layout';

@@ -5,11 +5,11 @@ import { mdiClose, mdiHeartFlash, mdiPause, mdiPlay, mdiVolumeHigh, mdiVolumeOff
 import { useEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { moveFocusTo } from '@/device/focus';
-import { useScreenAwake } from '@/device/keep-awake';
-import { PageTitle } from '@/device/PageTitle';
-import { Video } from '@/device/Video';
-import type { VideoHandle } from '@/device/video-types';
+import { moveFocusTo } from '@/device/controls/focus';
+import { useScreenAwake } from '@/device/display/keep-awake';
+import { PageTitle } from '@/device/navigation/PageTitle';
+import { Video } from '@/device/media/Video';
+import type { VideoHandle } from '@/device/media/video-types';
 import { GuideAids } from '@/features/aids/shared/extras';
 import { Boundary } from '@/ui/Boundary';
 import { Button, IconButton } from '@/ui/Button';

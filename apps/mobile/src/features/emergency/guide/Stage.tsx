@@ -1,7 +1,7 @@
 import poster from '@cpr/content/media/emergency/poster.webp';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 import { radius, space } from '@/ui/tokens';
 import { useIsShort } from '../shared/fit';
 

@@ -4,8 +4,8 @@ import { beatAt, filmSeconds, followPlayer } from '@cpr/core/beat';
 import { useEffect, useState, type RefObject } from 'react';
 import { AppState } from 'react-native';
 import { createStore, type StoreApi } from 'zustand';
-import { pulse } from '@/device/haptics';
-import type { VideoHandle } from '@/device/video-types';
+import { pulse } from '@/device/media/haptics';
+import type { VideoHandle } from '@/device/media/video-types';
 
 const { cues, firstBeatSeconds } = emergencyFilm;
 const RESUME_EVERY_SECONDS = 1;

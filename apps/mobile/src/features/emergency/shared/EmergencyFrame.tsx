@@ -1,9 +1,9 @@
 import film from '@cpr/content/media/emergency/film.mp4';
 import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
-import { inertProps } from '@/device/focus';
-import { usePathname } from '@/device/navigation';
-import { useReadyVideo } from '@/device/ready-video';
+import { inertProps } from '@/device/controls/focus';
+import { usePathname } from '@/device/navigation/router';
+import { useReadyVideo } from '@/device/media/ready-video';
 import { useColors } from '@/ui/styles';
 import { CallSheet } from '../CallSheet';
 import { EmergencyBar } from '../EmergencyBar';

@@ -1,6 +1,6 @@
 import { mdiHeartPulse, mdiPhone } from '@mdi/js';
 import { Keyboard, StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
-import { hideSheet, SheetButton } from '@/device/Sheet';
+import { hideSheet, SheetButton } from '@/device/controls/Sheet';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
 import { useColors } from '@/ui/styles';

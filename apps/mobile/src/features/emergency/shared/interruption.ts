@@ -1,6 +1,6 @@
 import { useCallback, useEffect, useRef } from 'react';
 import { AppState } from 'react-native';
-import { useFocusEffect } from '@/device/navigation';
+import { useFocusEffect } from '@/device/navigation/router';
 
 const listeners = new Set<() => void>();
 

@@ -2,7 +2,7 @@ import type { Question } from '@cpr/core/learning/game';
 import { mdiOpenInNew } from '@mdi/js';
 import { useEffect, useRef } from 'react';
 import { View } from 'react-native';
-import { moveFocusTo } from '@/device/focus';
+import { moveFocusTo } from '@/device/controls/focus';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
 import { Panel } from '@/ui/layout';

@@ -1,7 +1,7 @@
 import { scenes, type Question } from '@cpr/core/learning/game';
 import { StyleSheet, useWindowDimensions } from 'react-native';
-import { Picture } from '@/device/Picture';
-import { useIsCrowded } from '@/device/text-size';
+import { Picture } from '@/device/media/Picture';
+import { useIsCrowded } from '@/device/display/text-size';
 import { useWords } from '@/ui/i18n';
 import { Column, Row } from '@/ui/layout';
 import { ProgressBar } from '@/ui/ProgressBar';

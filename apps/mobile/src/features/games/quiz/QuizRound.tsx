@@ -3,7 +3,7 @@ import { percentRight } from '@cpr/core/learning/scores';
 import { mdiCommentQuestionOutline } from '@mdi/js';
 import { useEffect, useRef, useState } from 'react';
 import type { ScrollView, Text as NativeText } from 'react-native';
-import { moveFocusTo } from '@/device/focus';
+import { moveFocusTo } from '@/device/controls/focus';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';

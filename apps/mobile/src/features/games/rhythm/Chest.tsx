@@ -4,7 +4,7 @@ import rhythm2 from '@cpr/content/media/stills/rhythm-2.webp';
 import rhythm3 from '@cpr/content/media/stills/rhythm-3.webp';
 import { useEffect, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 
 /** From released to fully pressed. */
 const chestPictures = [rhythm0, rhythm1, rhythm2, rhythm3];

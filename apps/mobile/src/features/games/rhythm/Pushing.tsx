@@ -10,8 +10,8 @@ import {
 } from '@mdi/js';
 import { useEffect, useRef, useState } from 'react';
 import { View } from 'react-native';
-import { announce } from '@/device/focus';
-import { TapPad } from '@/device/TapPad';
+import { announce } from '@/device/controls/focus';
+import { TapPad } from '@/device/controls/TapPad';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
 import { Row } from '@/ui/layout';

@@ -3,7 +3,7 @@ import { rhythmScore, tapRates, TAPS_IN_ROUND } from '@cpr/core/learning/rhythm'
 import { SECOND } from '@cpr/core/time';
 import { mdiEarHearing, mdiGestureTap, mdiMetronome, mdiPlay } from '@mdi/js';
 import { useEffect, useEffectEvent, useState } from 'react';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 import { useInterruption } from '@/features/emergency/shared/interruption';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';

@@ -2,8 +2,8 @@ import { beatSeconds } from '@cpr/content/guideline';
 import { COUNT_IN_BEATS, guideVolumes } from '@cpr/core/learning/rhythm';
 import { SECOND } from '@cpr/core/time';
 import { useEffect, useEffectEvent, useState } from 'react';
-import { useClick } from '@/device/click';
-import { pulse } from '@/device/haptics';
+import { useClick } from '@/device/media/click';
+import { pulse } from '@/device/media/haptics';
 
 const BEAT_MS = beatSeconds * SECOND;
 /** Time to move a finger from Start to the chest. */

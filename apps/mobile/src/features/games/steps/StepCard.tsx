@@ -1,8 +1,8 @@
 import type { Step } from '@cpr/core/learning/game';
 import { mdiDragHorizontalVariant } from '@mdi/js';
 import { View } from 'react-native';
-import { DragHandle, type DragHandleProps } from '@/device/DragHandle';
-import { textLength } from '@/device/text-size';
+import { DragHandle, type DragHandleProps } from '@/device/controls/DragHandle';
+import { textLength } from '@/device/display/text-size';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
 import { makeStyles } from '@/ui/styles';

@@ -5,7 +5,7 @@ import stepResume from '@cpr/content/media/stills/step-resume.webp';
 import stepSafe from '@cpr/content/media/stills/step-safe.webp';
 import stepShock from '@cpr/content/media/stills/step-shock.webp';
 import stepSwitchOn from '@cpr/content/media/stills/step-switch-on.webp';
-import { Picture } from '@/device/Picture';
+import { Picture } from '@/device/media/Picture';
 import { radius } from '@/ui/tokens';
 
 const stepPictures: Partial<Record<string, BundledFile>> = {

@@ -2,7 +2,7 @@ import { languages, ownNames, type Language } from '@cpr/core/language';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { chosenLanguage, deviceLanguage } from '@/data/language';
-import { languageProps } from '@/device/language';
+import { languageProps } from '@/device/language/preferred';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';
 import { makeStyles } from '@/ui/styles';

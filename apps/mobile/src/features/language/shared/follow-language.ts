@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { chosenLanguage, deviceLanguage, readLanguage } from '@/data/language';
-import { watchPreferredLanguages } from '@/device/language';
-import { watchOnline } from '@/device/network';
+import { watchPreferredLanguages } from '@/device/language/preferred';
+import { watchOnline } from '@/device/network/online';
 import { showLanguage } from '@/ui/i18n';
 
 const STORAGE_PATIENCE_MS = 300;

@@ -1,6 +1,6 @@
 import { mdiBellOutline } from '@mdi/js';
 import { useRecord } from '@/data/record';
-import { canPush } from '@/device/notifications';
+import { canPush } from '@/device/system/notifications';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Panel } from '@/ui/layout';

@@ -1,4 +1,4 @@
-import { openNotificationSettings } from '@/device/notifications';
+import { openNotificationSettings } from '@/device/system/notifications';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';

@@ -2,8 +2,8 @@ import { useMutation } from '@tanstack/react-query';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
 import { queryClient, useIsOnline } from '@/data/query-client';
-import { router, usePathname } from '@/device/navigation';
-import { watchNotifications } from '@/device/notifications';
+import { router, usePathname } from '@/device/navigation/router';
+import { watchNotifications } from '@/device/system/notifications';
 import { useWords } from '@/ui/i18n';
 import { inTurn, renewRegistration } from '../push-choices';
 

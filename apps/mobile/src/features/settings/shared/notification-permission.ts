@@ -1,6 +1,6 @@
 import { queryOptions, useQuery } from '@tanstack/react-query';
 import { queryClient } from '@/data/query-client';
-import { askPermission, isAllowed } from '@/device/notifications';
+import { askPermission, isAllowed } from '@/device/system/notifications';
 
 const permission = queryOptions({ queryKey: ['notifications allowed'], queryFn: isAllowed });
 

@@ -10,7 +10,7 @@ import {
   mdiSkipPrevious,
 } from '@mdi/js';
 import { View } from 'react-native';
-import { Slider } from '@/device/Slider';
+import { Slider } from '@/device/controls/Slider';
 import { IconButton } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';

@@ -5,7 +5,7 @@ import { useRef } from 'react';
 import type { ScrollView } from 'react-native';
 import { z } from 'zod';
 import { defineRecord, useRecord } from '@/data/record';
-import type { VideoHandle } from '@/device/video-types';
+import type { VideoHandle } from '@/device/media/video-types';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { RowGroup } from '@/ui/layout';

@@ -2,7 +2,7 @@ import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { resumePosition } from '@cpr/core/learning/watching';
 import { SECOND } from '@cpr/core/time';
 import { useEffect, useEffectEvent, useState, type RefObject } from 'react';
-import type { VideoHandle, VideoStatus } from '@/device/video-types';
+import type { VideoHandle, VideoStatus } from '@/device/media/video-types';
 import { useInterruption } from '@/features/emergency/shared/interruption';
 import { watchedRecord } from '../shared/tutorials';
 import { useSource } from './use-source';

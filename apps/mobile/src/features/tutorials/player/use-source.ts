@@ -1,6 +1,6 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { useEffect, useState } from 'react';
-import { serviceUrl } from '@/device/service-url';
+import { serviceUrl } from '@/device/network/service-url';
 import { openDownload } from '../shared/downloads';
 
 /** The address to play, chosen once for each attempt, so that a download ending does not restart the film. */

@@ -2,9 +2,9 @@ import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { SECOND } from '@cpr/core/time';
 import { useEffect } from 'react';
 import { create } from 'zustand';
-import { savedVideos } from '@/device/saved-videos';
-import type { OpenVideo } from '@/device/saved-videos-types';
-import { serviceUrl } from '@/device/service-url';
+import { savedVideos } from '@/device/storage/saved-videos';
+import type { OpenVideo } from '@/device/storage/saved-videos-types';
+import { serviceUrl } from '@/device/network/service-url';
 
 const LONGEST_SILENCE_MS = 30 * SECOND;
 

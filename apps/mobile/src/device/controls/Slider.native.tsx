@@ -1,7 +1,7 @@
 import NativeSlider from '@react-native-community/slider';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { useColors } from './colors';
+import { useColors } from '../display/colors';
 
 export interface SliderProps {
   label: string;

@@ -1,6 +1,6 @@
 import { openURL } from 'expo-linking';
 import type { PressableProps } from 'react-native';
-import { router } from './navigation';
+import { router } from './router';
 
 /** A phone says when it cannot open a link. A browser does not. */
 export const linkFailureIsKnown: boolean = true;

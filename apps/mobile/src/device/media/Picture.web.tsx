@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { fileAddress } from './file-address';
+import { fileAddress } from '../network/file-address';
 import type { PictureProps } from './Picture.native';
 
 export function Picture({ source, label, fit = 'cover', style, onError }: PictureProps) {

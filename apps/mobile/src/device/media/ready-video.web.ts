@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { fileAddress } from './file-address';
+import { fileAddress } from '../network/file-address';
 
 let ready: HTMLVideoElement | undefined;
 

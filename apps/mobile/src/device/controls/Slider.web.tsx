@@ -1,4 +1,4 @@
-import { useColors } from './colors';
+import { useColors } from '../display/colors';
 import type { SliderProps } from './Slider.native';
 
 const directions: Record<string, number> = { ArrowLeft: -1, ArrowDown: -1, ArrowRight: 1, ArrowUp: 1 };

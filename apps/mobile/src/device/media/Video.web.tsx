@@ -1,6 +1,6 @@
 import { useEffect, useEffectEvent, useImperativeHandle, useLayoutEffect, useRef } from 'react';
 import { View } from 'react-native';
-import { fileAddress } from './file-address';
+import { fileAddress } from '../network/file-address';
 import { releaseVideo, takeVideo } from './ready-video.web';
 import type { VideoProps, VideoStatus } from './video-types';
 

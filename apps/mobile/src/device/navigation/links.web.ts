@@ -1,6 +1,6 @@
 import type { GestureResponderEvent, PressableProps } from 'react-native';
 import type { LinkOptions } from './links.native';
-import { router } from './navigation';
+import { router } from './router';
 
 export const linkFailureIsKnown: boolean = false;
 

@@ -1,4 +1,4 @@
-import { useIsFocused } from './navigation';
+import { useIsFocused } from './router';
 
 /** React moves it into the head, where the newest title is the one that counts. */
 export function PageTitle({ title }: { title: string }) {

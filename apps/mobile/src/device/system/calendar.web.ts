@@ -1,7 +1,7 @@
 import type { Booking } from '@cpr/core/bookings/booking';
 import { MINUTE } from '@cpr/core/time';
 import type { CalendarOutcome } from './calendar.native';
-import { ANSWER_TIMEOUT_MS } from './timeouts';
+import { ANSWER_TIMEOUT_MS } from '../network/timeouts';
 
 /** Downloads the service's .ics file. A plain link would leave the app for an error page when offline. */
 export async function addToCalendar({ calendar, refCode }: Booking): Promise<CalendarOutcome> {
