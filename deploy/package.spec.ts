@@ -5,7 +5,7 @@ import { isBuiltin } from 'node:module';
 import { tmpdir } from 'node:os';
 import { join, relative } from 'node:path';
 import { promisify } from 'node:util';
-import { writeMadeUpSets } from '@cpr/service/open-data/testing/made-up-sets';
+import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import { serveInProcess } from '@cpr/service/testing/processes';
 import { realDataDir } from '@cpr/service/testing/real-data';
 import * as esbuild from 'esbuild';

@@ -1,5 +1,5 @@
-import { AEDS_REVISION } from '@cpr/service/aeds/queries';
-import { bumpRevision } from '@cpr/service/db/revisions';
+import { AEDS_REVISION } from '@cpr/service/aeds/registry/queries';
+import { bumpRevision } from '@cpr/service/platform/db/revisions';
 import { realDataDir } from '@cpr/service/testing/real-data';
 import { locatedAt, nearestRows, seedAeds, snapshotsKept, TEST_POINT } from './support/aeds';
 import { expect, goOffline, install, open, test } from './support/test';

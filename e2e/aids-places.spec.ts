@@ -1,4 +1,4 @@
-import { writeMadeUpSets } from '@cpr/service/open-data/testing/made-up-sets';
+import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import { nearestRows, seedAeds, snapshotsKept } from './support/aeds';
 import { scan } from './support/qr-code';
 import { test as base, expect, expectAccessible, goOffline, install, open } from './support/test';

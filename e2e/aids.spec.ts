@@ -1,4 +1,4 @@
-import { translateInto } from '@cpr/service/translate';
+import { translateInto } from '@cpr/service/platform/translate';
 import { locatedAt, northOfTestPoint, seedAeds, snapshotsKept, TEST_POINT } from './support/aeds';
 import { scan } from './support/qr-code';
 import { refuseSoundUntilTapped } from './support/sound';

@@ -1,6 +1,6 @@
 import { MINUTE } from '@cpr/core/time';
-import { addBooking } from '@cpr/service/bookings/testing';
-import { addSession } from '@cpr/service/courses/testing';
+import { addBooking } from '@cpr/service/courses/bookings/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
 import { bookInApp, button, heading, openFilledForm, seatsTaken, shown, watchPosts } from './bookings-steps';
 import { expect, expectAccessible, open, test } from './support/test';
 

@@ -1,4 +1,4 @@
-import { readSession } from '@cpr/service/courses/queries';
+import { readSession } from '@cpr/service/courses/sessions/queries';
 import type { TestService } from '@cpr/service/testing/installation';
 import type { Page } from '@playwright/test';
 import { expect, open } from './support/test';

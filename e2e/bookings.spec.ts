@@ -1,7 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import { DAY, HOUR } from '@cpr/core/time';
-import { addBooking } from '@cpr/service/bookings/testing';
-import { addSession } from '@cpr/service/courses/testing';
+import { addBooking } from '@cpr/service/courses/bookings/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
 import {
   bookInApp,
   button,

@@ -1,4 +1,4 @@
-import { replaceOverrides } from '@cpr/service/config/queries';
+import { replaceOverrides } from '@cpr/service/content/config/queries';
 import { expect, expectAccessible, goOffline, install, open, test } from './support/test';
 
 const sheet = (page) => page.getByRole('dialog', { name: 'Call an ambulance' });

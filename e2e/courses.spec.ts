@@ -1,7 +1,7 @@
 import { SESSIONS_PER_REPLY } from '@cpr/core/courses/pages';
 import { HOUR, MINUTE } from '@cpr/core/time';
-import { saveSessions } from '@cpr/service/courses/changes';
-import { addSession, sessionDetails } from '@cpr/service/courses/testing';
+import { saveSessions } from '@cpr/service/courses/sessions/changes';
+import { addSession, sessionDetails } from '@cpr/service/courses/sessions/testing';
 import { button, heading, shown } from './bookings-steps';
 import { expect, expectAccessible, open, test } from './support/test';
 

@@ -1,8 +1,8 @@
 import { readdir } from 'node:fs/promises';
 import { AxeBuilder } from '@axe-core/playwright';
-import { addSession } from '@cpr/service/courses/testing';
-import { addReport } from '@cpr/service/reports/testing';
-import { translateInto } from '@cpr/service/translate';
+import { addSession } from '@cpr/service/courses/sessions/testing';
+import { addReport } from '@cpr/service/aeds/reports/testing';
+import { translateInto } from '@cpr/service/platform/translate';
 import { doubleTextSize, keyboardFaults, layoutFaults } from './support/audits';
 import { button, test as consoleTest, openConsole, upload } from './support/console';
 import { besideAnAed, show, startStocked, tours } from './support/screens';

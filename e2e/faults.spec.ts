@@ -1,8 +1,8 @@
 import { once } from 'node:events';
 import { createServer, request as forward } from 'node:http';
 import { buffer } from 'node:stream/consumers';
-import { addSession } from '@cpr/service/courses/testing';
-import { saveTestArticle } from '@cpr/service/news/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
+import { saveTestArticle } from '@cpr/service/content/news/testing';
 import { DAY } from '@cpr/core/time';
 import { locatedAt, nearestRows, seedAeds, snapshotsKept, TEST_POINT } from './support/aeds';
 import { test as base, expect, install, open } from './support/test';

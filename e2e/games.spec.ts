@@ -1,6 +1,6 @@
 import { gamesIn } from '@cpr/content/games';
-import { listQuestions, updateQuestion } from '@cpr/service/games/queries';
-import { translateInto } from '@cpr/service/translate';
+import { listQuestions, updateQuestion } from '@cpr/service/content/questions/queries';
+import { translateInto } from '@cpr/service/platform/translate';
 import { startTapping } from './support/learning';
 import { expect, expectAccessible, goOffline, install, open, test } from './support/test';
 

@@ -1,8 +1,8 @@
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import { addBooking } from '@cpr/service/bookings/testing';
-import { addSession } from '@cpr/service/courses/testing';
-import { translateInto } from '@cpr/service/translate';
+import { addBooking } from '@cpr/service/courses/bookings/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
+import { translateInto } from '@cpr/service/platform/translate';
 import { simpleParser } from 'mailparser';
 import { shown } from './bookings-steps';
 import { button, fill, openConsole, test } from './support/console';

@@ -1,4 +1,4 @@
-import { saveTestArticle } from '@cpr/service/news/testing';
+import { saveTestArticle } from '@cpr/service/content/news/testing';
 import { expect, expectAccessible, goOffline, install, open, test } from './support/test';
 
 const headline = (page, name) => page.getByRole('link', { name });

@@ -1,4 +1,4 @@
-import { writeMadeUpSets } from '@cpr/service/open-data/testing/made-up-sets';
+import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import { nearestRows, snapshotsKept } from './support/aeds';
 import { photonFeature, startPhoton } from './support/photon';
 import { test as base, expect, expectAccessible, goOffline, install, open } from './support/test';

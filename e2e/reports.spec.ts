@@ -1,6 +1,6 @@
 import { REPORTS_PER_DEVICE_PER_DAY } from '@cpr/core/reports/report';
 import { MINUTE } from '@cpr/core/time';
-import { addReport } from '@cpr/service/reports/testing';
+import { addReport } from '@cpr/service/aeds/reports/testing';
 import { signedIn } from '@cpr/service/staff/testing';
 import { locatedAt, nearestRows, snapshotsKept } from './support/aeds';
 import { button, confirm, DESK, field, openConsole, signIn, test } from './support/console';

@@ -1,4 +1,4 @@
-import { addSession } from '@cpr/service/courses/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
 import { realDataDir } from '@cpr/service/testing/real-data';
 import manifest from '../package.json' with { type: 'json' };
 import { bookInApp, button, seatsTaken } from './bookings-steps';

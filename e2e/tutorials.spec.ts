@@ -1,4 +1,4 @@
-import { updateTutorial } from '@cpr/service/tutorials/queries';
+import { updateTutorial } from '@cpr/service/content/tutorials/queries';
 import { addTutorial, shortFilm } from './support/learning';
 import { expect, expectAccessible, goOffline, install, open, test } from './support/test';
 

@@ -1,4 +1,4 @@
-import { replaceOverrides } from '@cpr/service/config/queries';
+import { replaceOverrides } from '@cpr/service/content/config/queries';
 import { devices } from '@playwright/test';
 import { scan } from './support/qr-code';
 import { expect, expectAccessible, open, test } from './support/test';

@@ -1,4 +1,4 @@
-import { replaceOverrides } from '@cpr/service/config/queries';
+import { replaceOverrides } from '@cpr/service/content/config/queries';
 import { expect, install, open, test } from './support/test';
 
 const setHidden = (page, hidden) =>

@@ -1,6 +1,6 @@
 import { testReport } from '@cpr/core/reports/fixtures';
-import { bookingRequest } from '@cpr/service/bookings/testing';
-import { testToken } from '@cpr/service/push/testing';
+import { bookingRequest } from '@cpr/service/courses/bookings/testing';
+import { testToken } from '@cpr/service/devices/push/testing';
 import { signedIn, TEST_PASSWORD } from '@cpr/service/staff/testing';
 import { testPicture, testVideo } from '@cpr/service/staff/uploads/test-files';
 import { fillEveryTable } from '@cpr/service/testing/fill-every-table';

@@ -1,6 +1,6 @@
 import { setTimeout as sleep } from 'node:timers/promises';
-import { bookingRequest } from '@cpr/service/bookings/testing';
-import { addSession } from '@cpr/service/courses/testing';
+import { bookingRequest } from '@cpr/service/courses/bookings/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
 import { freePort } from '@cpr/service/testing/free-port';
 import { databases } from '@cpr/service/testing/vitest';
 import { range } from 'es-toolkit';

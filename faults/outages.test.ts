@@ -1,8 +1,8 @@
-import { addSession } from '@cpr/service/courses/testing';
-import { startMailServer } from '@cpr/service/notices/testing';
-import { saveTestArticle } from '@cpr/service/news/testing';
-import { startFakeExpo } from '@cpr/service/push/fake-expo';
-import { addTestReaders, testToken } from '@cpr/service/push/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
+import { startMailServer } from '@cpr/service/platform/mail/testing';
+import { saveTestArticle } from '@cpr/service/content/news/testing';
+import { startFakeExpo } from '@cpr/service/devices/push/fake-expo';
+import { addTestReaders, testToken } from '@cpr/service/devices/push/testing';
 import { signedIn } from '@cpr/service/staff/testing';
 import { startPostgres } from '@cpr/service/testing/postgres';
 import { databases } from '@cpr/service/testing/vitest';

@@ -1,7 +1,7 @@
 import { readFile } from 'node:fs/promises';
-import { collection, pointFeature } from '@cpr/service/open-data/testing/made-up-sets';
-import { startPublisher } from '@cpr/service/open-data/testing/publisher';
-import { writeSpreadsheet } from '@cpr/service/staff/spreadsheet';
+import { collection, pointFeature } from '@cpr/service/aeds/open-data/testing/made-up-sets';
+import { startPublisher } from '@cpr/service/aeds/open-data/testing/publisher';
+import { writeSpreadsheet } from '@cpr/service/platform/tables/spreadsheet';
 import { locatedAt, nearestRows } from '../support/aeds';
 import { button, confirm, openConsole, test, upload } from '../support/console';
 import { expect, expectAccessible, open } from '../support/test';

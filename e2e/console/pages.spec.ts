@@ -1,6 +1,6 @@
 import { HOUR } from '@cpr/core/time';
-import { addBooking } from '@cpr/service/bookings/testing';
-import { addSession } from '@cpr/service/courses/testing';
+import { addBooking } from '@cpr/service/courses/bookings/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
 import { button, confirm, DESK, openConsole, test } from '../support/console';
 import { expect, expectAccessible } from '../support/test';
 

@@ -1,7 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import { HOUR } from '@cpr/core/time';
-import { addBooking } from '@cpr/service/bookings/testing';
-import { addSession } from '@cpr/service/courses/testing';
+import { addBooking } from '@cpr/service/courses/bookings/testing';
+import { addSession } from '@cpr/service/courses/sessions/testing';
 import { button, confirm, field, fill, openConsole, save, signIn, test } from '../support/console';
 import { expect, expectAccessible, open } from '../support/test';
 

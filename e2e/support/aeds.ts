@@ -2,7 +2,7 @@ import type { AedRecord } from '@cpr/core/aeds/aed';
 import { testAed } from '@cpr/core/aeds/fixtures';
 import { EARTH_RADIUS_METRES, RADIANS_PER_DEGREE, type Point } from '@cpr/core/geo';
 import type { SnapshotName } from '@cpr/core/snapshot';
-import { insertAeds } from '@cpr/service/aeds/queries';
+import { insertAeds } from '@cpr/service/aeds/registry/queries';
 import type { TestService } from '@cpr/service/testing/installation';
 import type { Page } from '@playwright/test';
 

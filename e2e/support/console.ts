@@ -1,5 +1,5 @@
 import type { Role } from '@cpr/core/staff/roles';
-import { writeMadeUpSets } from '@cpr/service/open-data/testing/made-up-sets';
+import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import { addTestMember, TEST_PASSWORD } from '@cpr/service/staff/testing';
 import type { TestService } from '@cpr/service/testing/installation';
 import type { Page } from '@playwright/test';

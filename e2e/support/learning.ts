@@ -2,9 +2,9 @@ import { statSync } from 'node:fs';
 import { join } from 'node:path';
 import { beatFilmSeconds } from '@cpr/content/emergency-film';
 import type { TutorialDetails } from '@cpr/core/learning/tutorial';
-import { MEDIA_DIR } from '@cpr/service/paths';
+import { MEDIA_DIR } from '@cpr/service/platform/paths';
 import type { TestService } from '@cpr/service/testing/installation';
-import { createTutorial } from '@cpr/service/tutorials/queries';
+import { createTutorial } from '@cpr/service/content/tutorials/queries';
 import type { Page } from '@playwright/test';
 
 /** A real file that is far shorter than a lesson. */

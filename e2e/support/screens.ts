@@ -1,7 +1,7 @@
 import type { Translate } from '@cpr/content/translator';
 import { TAPS_IN_ROUND } from '@cpr/core/learning/rhythm';
-import { addSession } from '@cpr/service/courses/testing';
-import { writeMadeUpSets } from '@cpr/service/open-data/testing/made-up-sets';
+import { addSession } from '@cpr/service/courses/sessions/testing';
+import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import type { Installation, TestService } from '@cpr/service/testing/installation';
 import type { Page } from '@playwright/test';
 import { locatedAt, seedAeds, snapshotsKept, TEST_POINT } from './aeds';

@@ -1,5 +1,5 @@
 import { AxeBuilder } from '@axe-core/playwright';
-import type { Environment } from '@cpr/service/settings';
+import type { Environment } from '@cpr/service/platform/settings';
 import { createInstallation, type Installation, type TestService } from '@cpr/service/testing/installation';
 import { test as base, expect, type Page } from '@playwright/test';
 

@@ -1,7 +1,7 @@
-import { bookingRequest } from '@cpr/service/bookings/testing';
-import { inContext, type Context } from '@cpr/service/context';
-import { writeMadeUpSets } from '@cpr/service/open-data/testing/made-up-sets';
-import { readSettings } from '@cpr/service/settings';
+import { bookingRequest } from '@cpr/service/courses/bookings/testing';
+import { inContext, type Context } from '@cpr/service/platform/context';
+import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
+import { readSettings } from '@cpr/service/platform/settings';
 import { createInstallation, type InstallationOptions } from '@cpr/service/testing/installation';
 import { serveInProcess } from '@cpr/service/testing/processes';
 import { expect, onTestFinished } from 'vitest';

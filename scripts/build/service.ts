@@ -6,7 +6,7 @@ import { root } from '../shell';
 /** Our own packages are bundled; the root package's dependencies are what an installation adds. */
 export async function build(outdir: string): Promise<void> {
   await esbuild.build({
-    entryPoints: ['cli.ts', 'tasks/task-process.ts'].map((entry) => join(root, 'apps/service/src', entry)),
+    entryPoints: ['cli.ts', 'task-process.ts'].map((entry) => join(root, 'apps/service/src', entry)),
     entryNames: '[name]',
     outdir,
     bundle: true,

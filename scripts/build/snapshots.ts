@@ -1,7 +1,7 @@
 import { existsSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { SNAPSHOT_NAMES } from '@cpr/core/snapshot';
-import { readSettings } from '@cpr/service/settings';
+import { readSettings } from '@cpr/service/platform/settings';
 import { createInstallation } from '@cpr/service/testing/installation';
 import { realDataDir } from '@cpr/service/testing/real-data';
 import { root } from '../shell';

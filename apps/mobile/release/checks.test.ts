@@ -1,7 +1,7 @@
 import { mkdirSync, mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { writeMadeUpSets } from '@cpr/service/open-data/testing/made-up-sets';
+import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import { testInstallation, testService } from '@cpr/service/testing/vitest';
 import { expect, onTestFinished, test, vi } from 'vitest';
 import { writePhoneSnapshots } from '../../../scripts/build/snapshots';

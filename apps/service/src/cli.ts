@@ -1,13 +1,13 @@
 import { Command } from 'commander';
 import manifest from '../../../package.json' with { type: 'json' };
-import { addBackupCommands } from './backups/commands';
-import { inContext } from './context';
-import { describeDatabase } from './db/database';
-import { migrate } from './db/migrate';
-import { explainFailure } from './explain-failure';
+import { addBackupCommands } from './platform/backups/commands';
+import { inContext } from './platform/context';
+import { describeDatabase } from './platform/db/database';
+import { migrate } from './platform/db/migrate';
+import { explainFailure } from './platform/explain-failure';
 import { serve } from './serve-command';
-import { readSettings } from './settings';
-import type { WithContext } from './subject';
+import { readSettings } from './platform/settings';
+import type { WithContext } from './platform/subject';
 import { subjects } from './subjects';
 
 const withContext: WithContext = (work) =>

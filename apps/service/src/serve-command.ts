@@ -1,10 +1,10 @@
 import { once } from 'node:events';
 import { SECOND } from '@cpr/core/time';
-import { describeDatabase } from './db/database';
-import { savedMailRoot } from './notices/mailer';
-import { releaseMemoryWhenIdle } from './operations/release-memory';
+import { describeDatabase } from './platform/db/database';
+import { savedMailRoot } from './platform/mail/mailer';
+import { releaseMemoryWhenIdle } from './platform/operations/release-memory';
 import { startService, type Service } from './service';
-import { readSettings } from './settings';
+import { readSettings } from './platform/settings';
 import { subjects } from './subjects';
 
 /** Docker kills after ten. */

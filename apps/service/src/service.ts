@@ -1,10 +1,10 @@
-import { inContext, openContext, type Context, type ContextOptions } from './context';
-import { migrate } from './db/migrate';
-import { forgetOldUses } from './db/rate-limits';
-import { buildApp, closeApp, type App } from './http/app';
-import { listen } from './http/listen';
-import { startJobs } from './jobs';
-import type { Settings } from './settings';
+import { inContext, openContext, type Context, type ContextOptions } from './platform/context';
+import { migrate } from './platform/db/migrate';
+import { forgetOldUses } from './platform/db/rate-limits';
+import { buildApp, closeApp, type App } from './platform/http/app';
+import { listen } from './platform/http/listen';
+import { startJobs } from './platform/jobs';
+import type { Settings } from './platform/settings';
 import { subjects } from './subjects';
 
 export interface Service {
@@ -31,7 +31,7 @@ export async function startService(settings: Settings, options: ServiceOptions =
     const metricsAddress =
       settings.METRICS_PORT === undefined
         ? undefined
-        : await (await import('./operations/metrics')).serveMetrics(app, context);
+        : await (await import('./platform/operations/metrics')).serveMetrics(app, context);
     const address = await listen(app, settings);
     context.baseUrl = settings.PUBLIC_URL ?? address;
 

@@ -1,23 +1,23 @@
-import { aeds } from './aeds';
-import { appLinks } from './app-links';
-import { bookings } from './bookings';
-import { config } from './config';
-import { courses } from './courses';
+import { aeds } from './aeds/registry';
+import { appLinks } from './devices/app-links';
+import { bookings } from './courses/bookings';
+import { config } from './content/config';
+import { courses } from './courses/sessions';
 import { devices } from './devices';
-import { games } from './games';
-import { imports } from './imports';
-import { news } from './news';
-import { notices } from './notices';
-import { openData } from './open-data';
-import { operations } from './operations';
-import { places } from './places';
-import { push } from './push';
-import { reports } from './reports';
-import { share } from './share';
+import { games } from './content/questions';
+import { imports } from './staff/imports';
+import { news } from './content/news';
+import { notices } from './platform/outbox';
+import { openData } from './aeds/open-data';
+import { operations } from './platform/operations';
+import { places } from './aeds/places';
+import { push } from './devices/push';
+import { reports } from './aeds/reports';
+import { share } from './aeds/helper-page';
 import { staff } from './staff';
-import { translations } from './translations';
-import { tutorials } from './tutorials';
-import type { Subject } from './subject';
+import { translations } from './content/translations';
+import { tutorials } from './content/tutorials';
+import type { Subject } from './platform/subject';
 
 export const subjects: Subject[] = [
   operations,

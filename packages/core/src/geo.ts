@@ -1,4 +1,4 @@
-import { mean } from './mean';
+import { mean } from 'es-toolkit/math';
 
 export interface Point {
   lat: number;

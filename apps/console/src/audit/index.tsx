@@ -21,7 +21,7 @@ const AREAS: Record<string, string> = {
   uploads: 'Uploads',
 };
 
-function Deed({ summary, changes }: AuditEntry) {
+function Summary({ summary, changes }: AuditEntry) {
   if (changes.length === 0) return summary;
   return (
     <details>
@@ -44,7 +44,7 @@ export default function AuditLog() {
     >
       <Table empty="Nothing has been changed yet.">
         <Col source="at" label="When" sx={unbroken} render={({ at }) => dateAndTime(at)} />
-        <Col label="What" sx={{ minWidth: 260, ...ownLineOnPhone }} render={Deed} />
+        <Col label="What" sx={{ minWidth: 260, ...ownLineOnPhone }} render={Summary} />
         <Col source="actor" label="Who" />
         <Col
           source="resource"

@@ -40,7 +40,7 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
   );
   const faults = counts.invalid ?? 0;
   const isBlocked = faults > 0 && !choices.skipInvalid;
-  const spared = (counts.missing ?? 0) - removable;
+  const kept = (counts.missing ?? 0) - removable;
   const toRemove = count(removable, NOUNS[kind]);
   return (
     <Panel title="Nothing has changed yet">
@@ -63,7 +63,7 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
           {removable > 0 &&
             choice(
               'removeMissing',
-              `Also remove ${toRemove} that the file lacks${spared > 0 ? ` (${count(spared, 'other stays', 'others stay')}, for the reasons listed)` : ''}`,
+              `Also remove ${toRemove} that the file lacks${kept > 0 ? ` (${count(kept, 'other stays', 'others stay')}, for the reasons listed)` : ''}`,
             )}
         </Stack>
       )}

@@ -4,7 +4,7 @@ import { useEffect } from 'react';
 import { createStore, useStore } from 'zustand';
 import { serviceUrl } from '@/device/network/service-url';
 import { smallStore } from '@/device/storage/small-store';
-import { keep, readKept, readSpare } from '@/device/storage/snapshot-files';
+import { keep, readKept, readFallback } from '@/device/storage/snapshot-files';
 import { ANSWER_TIMEOUT_MS } from '@/device/network/timeouts';
 
 const FRESH_FOR = DAY;
@@ -19,7 +19,7 @@ interface SnapshotOptions<Value> {
   isSample?: (value: Value) => boolean;
 }
 
-/** When the service last vouched for the kept copy. A spare has none, and so is stale. */
+/** When the service last confirmed the downloaded copy. The fallback copy has no receipt, so it counts as stale. */
 interface Receipt {
   fetchedAt?: number;
   etag?: string;
@@ -51,7 +51,7 @@ async function download(path: string, etag?: string) {
   }
 }
 
-/** Data that must be there with no network: the kept copy, or else the spare, renewed from the service each day. */
+/** Data that must be there with no network: the downloaded copy, or else a fallback, renewed from the service each day. */
 export function defineSnapshot<Value>({ name, read, isSample = () => false }: SnapshotOptions<Value>) {
   const store = createStore<SnapshotState<Value>>(() => ({ status: 'loading', refreshing: false }));
   const path = `/api/snapshots/${name}`;
@@ -76,7 +76,7 @@ export function defineSnapshot<Value>({ name, read, isSample = () => false }: Sn
 
   async function load() {
     const [kept, receipt] = await Promise.all([soundCopy(readKept), readReceipt()]);
-    const value = kept ?? (await soundCopy(readSpare));
+    const value = kept ?? (await soundCopy(readFallback));
     if (value) store.setState({ value, status: 'ready', ...(kept && receipt) });
   }
 
@@ -89,7 +89,7 @@ export function defineSnapshot<Value>({ name, read, isSample = () => false }: Sn
     store.setState({ value, status: 'ready', fetchedAt, etag: undefined });
     try {
       if (bytes) await keep(name, bytes);
-      // Only a copy that was kept is vouched for, or a later 304 would renew an older one.
+      // The ETag is stored only once its bytes are, or a later 304 would mark an older copy as fresh.
       store.setState({ etag });
       await smallStore.setItem(receiptKey, `1 ${fetchedAt} ${etag}`);
     } catch {

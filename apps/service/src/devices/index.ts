@@ -2,12 +2,12 @@ import { uuidSchema } from '@cpr/core/bookings/booking';
 import { pushRegistrationSchema } from '@cpr/core/push/registration';
 import { MINUTE } from '@cpr/core/time';
 import { z } from 'zod';
-import { eraseDevice } from '../bookings/forget';
-import { countUse, networkOf } from '../db/rate-limits';
-import { problems, Refusal } from '../http/problem';
-import { registerDevice, unregisterDevice } from '../push/registrations';
-import { eraseReports } from '../reports/forget';
-import type { Subject } from '../subject';
+import { eraseDevice } from '../courses/bookings/forget';
+import { countUse, networkOf } from '../platform/db/rate-limits';
+import { problems, Refusal } from '../platform/http/problem';
+import { registerDevice, unregisterDevice } from './push/registrations';
+import { eraseReports } from '../aeds/reports/forget';
+import type { Subject } from '../platform/subject';
 import { hashDeviceId } from './device-hash';
 
 /** For each network. Many phones share one address on a mobile network. */

@@ -1,5 +1,5 @@
 import { DummyDriver, Kysely, PostgresAdapter, PostgresIntrospector, PostgresQueryCompiler } from 'kysely';
-import { inOrder, type Migrations } from '../db/migrate';
+import { inOrder, type Migrations } from '../platform/db/migrate';
 
 async function sqlOf({ up }: Migrations[keyof Migrations]): Promise<string> {
   let text = '';

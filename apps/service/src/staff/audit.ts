@@ -1,26 +1,31 @@
 import { randomUUID } from 'node:crypto';
 import type { Identity } from '@cpr/core/staff/members';
 import type { FieldChange } from '@cpr/core/staff/records';
-import type { Context } from '../context';
-import type { Database } from '../db/database';
+import type { Context } from '../platform/context';
+import type { Database } from '../platform/db/database';
 
 export const COMMAND_LINE = 'Command line';
 
 export type Actor = Pick<Identity, 'name' | 'email'> | typeof COMMAND_LINE;
 
 /** No part of it may hold a learner's name, number or address: the log outlives their erasure. */
-export interface Deed {
+export interface NewAuditEntry {
   resource: string;
   recordId?: string;
   summary: string;
   changes?: FieldChange[];
 }
 
-export type Audit = (deed: Deed) => Promise<void>;
+export type Audit = (entry: NewAuditEntry) => Promise<void>;
 
 let entriesWritten = 0;
 
-export async function writeAudit(tx: Database, actor: Actor, at: number, deed: Deed): Promise<void> {
+export async function writeAudit(
+  tx: Database,
+  actor: Actor,
+  at: number,
+  entry: NewAuditEntry,
+): Promise<void> {
   await tx
     .insertInto('auditLog')
     .values({
@@ -28,10 +33,10 @@ export async function writeAudit(tx: Database, actor: Actor, at: number, deed: D
       id: `${String(entriesWritten++).padStart(10, '0')}-${randomUUID()}`,
       at,
       actor: actor === COMMAND_LINE ? actor : `${actor.name} (${actor.email})`,
-      resource: deed.resource,
-      recordId: deed.recordId ?? null,
-      summary: deed.summary,
-      changes: JSON.stringify(deed.changes ?? []),
+      resource: entry.resource,
+      recordId: entry.recordId ?? null,
+      summary: entry.summary,
+      changes: JSON.stringify(entry.changes ?? []),
     })
     .execute();
 }
@@ -42,5 +47,5 @@ export function audited<Result>(
   actor: Actor,
   change: (tx: Database, audit: Audit) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction().execute((tx) => change(tx, (deed) => writeAudit(tx, actor, now(), deed)));
+  return db.transaction().execute((tx) => change(tx, (entry) => writeAudit(tx, actor, now(), entry)));
 }

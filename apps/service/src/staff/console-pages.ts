@@ -1,9 +1,9 @@
 import { existsSync } from 'node:fs';
 import fastifyStatic from '@fastify/static';
-import type { Context } from '../context';
-import type { App } from '../http/app';
-import { consolePolicy } from '../http/security-headers';
-import { CONSOLE_DIR } from '../paths';
+import type { Context } from '../platform/context';
+import type { App } from '../platform/http/app';
+import { consolePolicy } from '../platform/http/security-headers';
+import { CONSOLE_DIR } from '../platform/paths';
 
 /** The console's routes follow the `#`, so it is one page and its scripts. */
 export async function serveConsole(app: App, { settings }: Context): Promise<void> {

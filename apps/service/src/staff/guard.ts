@@ -1,9 +1,9 @@
 import type { Identity } from '@cpr/core/staff/members';
 import { hasRole, type Role } from '@cpr/core/staff/roles';
 import type { FastifyRequest } from 'fastify';
-import type { Context } from '../context';
-import type { App } from '../http/app';
-import { Refusal } from '../http/problem';
+import type { Context } from '../platform/context';
+import type { App } from '../platform/http/app';
+import { Refusal } from '../platform/http/problem';
 import { identify } from './access/auth';
 
 declare module 'fastify' {

@@ -1,4 +1,4 @@
-import type { Subject } from '../subject';
+import type { Subject } from '../platform/subject';
 import { accountRoutes } from './access/account-routes';
 import { addStaffCommand } from './access/command';
 import { memberRoutes } from './access/member-routes';
@@ -11,18 +11,18 @@ import { migrations } from './schema';
 import { uploadRoutes } from './uploads/routes';
 import { serveUploads } from './uploads/serve';
 import { deleteUnusedUploads } from './uploads/unused';
-import { aedRoutes } from './work/aeds';
-import { bookingRoutes } from './work/bookings';
-import { mailRoutes } from './work/mail';
-import { newsRoutes } from './work/news';
-import { overviewRoutes } from './work/overview';
-import { placeRoutes } from './work/places';
-import { questionRoutes } from './work/questions';
-import { rosterRoutes } from './work/rosters';
-import { sessionRoutes } from './work/sessions';
-import { settingsRoutes } from './work/settings';
-import { translationRoutes } from './work/translations';
-import { tutorialRoutes } from './work/tutorials';
+import { aedRoutes } from '../aeds/registry/staff-routes';
+import { bookingRoutes } from '../courses/bookings/staff-routes';
+import { mailRoutes } from '../courses/messages/staff-routes';
+import { newsRoutes } from '../content/news/staff-routes';
+import { overviewRoutes } from './overview-routes';
+import { placeRoutes } from '../aeds/places/staff-routes';
+import { questionRoutes } from '../content/questions/staff-routes';
+import { rosterRoutes } from '../courses/bookings/roster-routes';
+import { sessionRoutes } from '../courses/sessions/staff-routes';
+import { settingsRoutes } from '../content/config/staff-routes';
+import { translationRoutes } from '../content/translations/staff-routes';
+import { tutorialRoutes } from '../content/tutorials/staff-routes';
 
 export const staff: Subject = {
   migrations,

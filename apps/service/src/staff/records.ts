@@ -1,7 +1,7 @@
 import type { Page } from '@cpr/core/staff/records';
 import { sql, type Expression, type SelectQueryBuilder, type SqlBool } from 'kysely';
-import type { Database, Tables } from '../db/database';
-import { Refusal } from '../http/problem';
+import type { Database, Tables } from '../platform/db/database';
+import { Refusal } from '../platform/http/problem';
 
 interface Paging {
   page: number;

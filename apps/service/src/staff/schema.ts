@@ -1,7 +1,7 @@
 import type { Role } from '@cpr/core/staff/roles';
 import type { ColumnDefinitionBuilder, Kysely } from 'kysely';
-import type { Migrations } from '../db/migrate';
-import { primaryKey, required } from '../db/sql';
+import type { Migrations } from '../platform/db/migrate';
+import { primaryKey, required } from '../platform/db/sql';
 
 /** better-auth keeps instants as ISO text. Only the columns that our own queries use are typed. */
 interface Stamped {
@@ -10,7 +10,7 @@ interface Stamped {
   updatedAt: string;
 }
 
-declare module '../db/database' {
+declare module '../platform/db/database' {
   interface Tables {
     staff: Stamped & {
       name: string;

@@ -2,7 +2,7 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { startService, type Service, type ServiceOptions } from '../service';
-import { readSettings, type Environment } from '../settings';
+import { readSettings, type Environment } from '../platform/settings';
 import { freePort } from './free-port';
 import { createPostgresDatabase } from './postgres';
 

@@ -3,7 +3,7 @@ import { once } from 'node:events';
 import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import { text } from 'node:stream/consumers';
-import type { Environment } from '../settings';
+import type { Environment } from '../platform/settings';
 
 const BUILT_COMMAND = join(import.meta.dirname, '../../dist/cli.js');
 

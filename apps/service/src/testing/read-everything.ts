@@ -1,6 +1,6 @@
 import { sortBy } from 'es-toolkit';
-import { listTables, withAnyTable } from '../backups/tables';
-import type { Database } from '../db/database';
+import { listTables, withAnyTable } from '../platform/backups/tables';
+import type { Database } from '../platform/db/database';
 
 /** Every row of every table, in a fixed order. */
 export async function readEverything(db: Database): Promise<Record<string, string[]>> {

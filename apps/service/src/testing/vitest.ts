@@ -1,6 +1,6 @@
 import { onTestFinished } from 'vitest';
 import type { ServiceOptions } from '../service';
-import type { Environment } from '../settings';
+import type { Environment } from '../platform/settings';
 import { createInstallation } from './installation';
 
 export type DatabaseKind = 'SQLite' | 'PostgreSQL';

@@ -1,4 +1,4 @@
-import { mean } from '../mean';
+import { mean } from 'es-toolkit/math';
 import { MINUTE } from '../time';
 
 export const TAPS_IN_ROUND = 30;

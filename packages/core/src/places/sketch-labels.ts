@@ -1,6 +1,6 @@
 import { RADIANS_PER_DEGREE, type Point } from '../geo';
 import type { Size, Spot } from '../map-view';
-import { mean } from '../mean';
+import { mean } from 'es-toolkit/math';
 import type { Neighbourhood } from './nearby';
 
 export const LABEL_SIZE = 13;

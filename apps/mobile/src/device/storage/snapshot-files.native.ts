@@ -18,7 +18,7 @@ export function readKept(name: SnapshotName): Promise<Uint8Array | undefined> {
 }
 
 /** The copy to fall back on: here, the one inside the app. */
-export async function readSpare(name: SnapshotName): Promise<Uint8Array | undefined> {
+export async function readFallback(name: SnapshotName): Promise<Uint8Array | undefined> {
   const { localUri } = await Asset.fromModule(bundled[name]()).downloadAsync();
   return localUri ? new File(localUri).bytes() : undefined;
 }

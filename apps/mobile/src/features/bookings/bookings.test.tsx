@@ -18,7 +18,9 @@ jest.mock('expo-calendar/legacy', (): Partial<typeof Calendar> => ({
 }));
 jest.mock('expo-notifications', () => require('@/testing/notifications-mock'));
 jest.mock('expo-crypto', () => ({ randomUUID: () => require('node:crypto').randomUUID() }));
-jest.mock('@/device/storage/large-store', () => ({ largeStore: require('@/device/storage/small-store').smallStore }));
+jest.mock('@/device/storage/large-store', () => ({
+  largeStore: require('@/device/storage/small-store').smallStore,
+}));
 
 const calendar = jest.mocked(Calendar);
 const { session } = testBooking();

@@ -1,6 +1,6 @@
 import { gameKinds } from '@cpr/core/learning/game';
 import { afterRefresher, dueAfter } from '@cpr/core/learning/practice';
-import { mean } from '@cpr/core/mean';
+import { mean } from 'es-toolkit/math';
 import { useState } from 'react';
 import { useRecord } from '@/data/record';
 import { Button } from '@/ui/Button';

@@ -12,7 +12,9 @@ jest.mock('expo-linking', () => ({
   ...jest.requireActual('expo-linking'),
   openURL: jest.fn(async () => true),
 }));
-jest.mock('@/device/storage/large-store', () => ({ largeStore: require('@/device/storage/small-store').smallStore }));
+jest.mock('@/device/storage/large-store', () => ({
+  largeStore: require('@/device/storage/small-store').smallStore,
+}));
 afterEach(() => queryClient.clear());
 
 const item = (id) => ({

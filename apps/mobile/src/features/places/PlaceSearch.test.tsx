@@ -9,7 +9,7 @@ const mockBundled = writeGazetteer({ addresses: [home], sites: [], exits: [], co
 
 jest.mock('@/device/storage/snapshot-files', (): typeof import('@/device/storage/snapshot-files') => ({
   readKept: async () => undefined,
-  readSpare: async () => mockBundled,
+  readFallback: async () => mockBundled,
   keep: async () => undefined,
 }));
 

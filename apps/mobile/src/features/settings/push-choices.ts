@@ -10,7 +10,7 @@ import { isAllowed, pushToken } from '@/device/system/notifications';
 import { currentWords } from '@/ui/i18n';
 import { askToNotify } from './shared/notification-permission';
 
-type Wishes = Record<PushTopic, boolean>;
+type Subscriptions = Record<PushTopic, boolean>;
 
 export const pushChoices = defineRecord({
   key: 'pushChoices',
@@ -23,7 +23,7 @@ export const pushChoices = defineRecord({
 /** Whatever changes this device's registration takes its turn, so that the last choice is the one that stands. */
 export const inTurn = { scope: { id: 'push' } };
 
-async function tellService({ news, bookings }: Wishes): Promise<boolean> {
+async function tellService({ news, bookings }: Subscriptions): Promise<boolean> {
   const path = `/api/devices/${await deviceId()}/push`;
   const schema = z.undefined();
   if (!news && !bookings) return (await request(path, { method: 'DELETE', schema })).kind === 'ok';

@@ -1,8 +1,8 @@
 import { HOUR, MINUTE } from '@cpr/core/time';
 import type { FastifyRequest } from 'fastify';
-import type { Context } from '../../context';
-import { countUse, networkOf, type RateLimit } from '../../db/rate-limits';
-import { Refusal } from '../../http/problem';
+import type { Context } from '../../platform/context';
+import { countUse, networkOf, type RateLimit } from '../../platform/db/rate-limits';
+import { Refusal } from '../../platform/http/problem';
 import { loadBetterAuth } from './auth';
 
 const fromAddress: RateLimit = { name: 'staff address', max: 200, windowMs: 15 * MINUTE };

@@ -1,8 +1,8 @@
 import type { Identity } from '@cpr/core/staff/members';
 import type { FastifyReply, FastifyRequest } from 'fastify';
-import type { Context } from '../../context';
-import type { Database } from '../../db/database';
-import { readSecret } from '../../db/secrets';
+import type { Context } from '../../platform/context';
+import type { Database } from '../../platform/db/database';
+import { readSecret } from '../../platform/db/secrets';
 import type { Auth } from './better-auth';
 
 /** better-auth is large, and a service that only answers the app never needs it. */

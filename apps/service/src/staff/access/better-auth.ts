@@ -3,7 +3,7 @@ import { ROLES } from '@cpr/core/staff/roles';
 import { HOUR, SECOND } from '@cpr/core/time';
 import { betterAuth } from 'better-auth';
 import { twoFactor } from 'better-auth/plugins/two-factor';
-import type { Database } from '../../db/database';
+import type { Database } from '../../platform/db/database';
 
 export { isAPIError } from 'better-auth/api';
 export { hashPassword } from 'better-auth/crypto';

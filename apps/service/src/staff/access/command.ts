@@ -1,10 +1,10 @@
 import { LINK_DAYS, memberFieldsSchema } from '@cpr/core/staff/members';
 import { ROLES } from '@cpr/core/staff/roles';
 import { Option, type Command } from 'commander';
-import type { Context } from '../../context';
-import type { Database } from '../../db/database';
-import type { WithContext } from '../../subject';
-import { UsageError } from '../../usage-error';
+import type { Context } from '../../platform/context';
+import type { Database } from '../../platform/db/database';
+import type { WithContext } from '../../platform/subject';
+import { UsageError } from '../../platform/usage-error';
 import { audited, COMMAND_LINE, type Audit } from '../audit';
 import { issueLink } from './links';
 import { addMember, findMember, removeMember, resetMember, selectMembers, toMember } from './members';

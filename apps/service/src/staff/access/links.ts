@@ -1,8 +1,8 @@
 import { hash, randomBytes } from 'node:crypto';
 import { LINK_DAYS } from '@cpr/core/staff/members';
 import { DAY } from '@cpr/core/time';
-import type { Database } from '../../db/database';
-import { Refusal } from '../../http/problem';
+import type { Database } from '../../platform/db/database';
+import { Refusal } from '../../platform/http/problem';
 
 const hashOf = (token: string) => hash('sha256', token, 'base64url');
 

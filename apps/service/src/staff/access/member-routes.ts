@@ -1,7 +1,7 @@
 import { memberFieldsSchema } from '@cpr/core/staff/members';
 import { idSchema, listQuerySchema, versionSchema } from '@cpr/core/staff/records';
 import { z } from 'zod';
-import { Refusal } from '../../http/problem';
+import { Refusal } from '../../platform/http/problem';
 import { audited } from '../audit';
 import type { StaffRoutes } from '../guard';
 import { claimVersion, hasWords, readPage } from '../records';

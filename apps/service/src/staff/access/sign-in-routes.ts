@@ -5,7 +5,7 @@ import {
   signInSchema,
 } from '@cpr/core/staff/members';
 import { z } from 'zod';
-import { Refusal } from '../../http/problem';
+import { Refusal } from '../../platform/http/problem';
 import { audited } from '../audit';
 import type { StaffRoutes } from '../guard';
 import { invalidField } from '../records';

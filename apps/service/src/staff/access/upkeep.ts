@@ -1,6 +1,6 @@
 import { HOUR, iso } from '@cpr/core/time';
-import type { Context } from '../../context';
-import type { Job } from '../../jobs';
+import type { Context } from '../../platform/context';
+import type { Job } from '../../platform/jobs';
 import { issueLink } from './links';
 import { hasAdministrator } from './members';
 

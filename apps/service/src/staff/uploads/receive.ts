@@ -4,8 +4,8 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import type { FastifyReply } from 'fastify';
-import type { App } from '../../http/app';
-import { Refusal } from '../../http/problem';
+import type { App } from '../../platform/http/app';
+import { Refusal } from '../../platform/http/problem';
 import { unusableFile } from './unusable';
 
 /** For a scope whose requests each have a file as their body. It is left unread, for `receiveFile`. */

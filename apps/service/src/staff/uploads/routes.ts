@@ -1,7 +1,7 @@
 import { openAsBlob } from 'node:fs';
 import { sizeProblem, type Upload, type UploadKind } from '@cpr/core/staff/uploads';
 import { z } from 'zod';
-import type { Context } from '../../context';
+import type { Context } from '../../platform/context';
 import { writeAudit } from '../audit';
 import type { StaffRoutes } from '../guard';
 import { expectFiles, receiveFile } from './receive';
@@ -28,8 +28,8 @@ export const uploadRoutes: StaffRoutes = (app, context) => {
       (bytes) => sizeProblem(kind, bytes),
       (path) => keepers[kind](context, path),
     );
-    const deed = { resource: 'uploads', summary: `Uploaded ${kind} as ${upload.url}` };
-    await writeAudit(context.db, staff, context.now(), deed);
+    const entry = { resource: 'uploads', summary: `Uploaded ${kind} as ${upload.url}` };
+    await writeAudit(context.db, staff, context.now(), entry);
     return upload;
   });
 };

@@ -1,8 +1,8 @@
 import { Readable } from 'node:stream';
 import parseRange from 'range-parser';
-import type { Context } from '../../context';
-import type { App } from '../../http/app';
-import { Refusal } from '../../http/problem';
+import type { Context } from '../../platform/context';
+import type { App } from '../../platform/http/app';
+import { Refusal } from '../../platform/http/problem';
 import { CONTENT_TYPES, readUpload, sizeOfUpload } from './store';
 
 export function serveUploads(app: App, { db }: Context): void {

@@ -1,8 +1,8 @@
 import { randomBytes } from 'node:crypto';
 import { setImmediate as breathe } from 'node:timers/promises';
 import type { Upload } from '@cpr/core/staff/uploads';
-import type { Context } from '../../context';
-import type { Database } from '../../db/database';
+import type { Context } from '../../platform/context';
+import type { Database } from '../../platform/db/database';
 
 /** Uploads live in the database, so that every process serves them and a backup holds them. */
 const CHUNK_BYTES = 512 * 1024;

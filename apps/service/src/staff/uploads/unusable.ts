@@ -1,3 +1,3 @@
-import { Refusal } from '../../http/problem';
+import { Refusal } from '../../platform/http/problem';
 
 export const unusableFile = (reason: string) => new Refusal(422, 'unusable-file', reason);

@@ -1,6 +1,6 @@
 import { DAY } from '@cpr/core/time';
-import type { Database } from '../../db/database';
-import type { Job } from '../../jobs';
+import type { Database } from '../../platform/db/database';
+import type { Job } from '../../platform/jobs';
 
 /** Long enough for a form that was left open over a weekend. */
 const KEPT_UNUSED_MS = 7 * DAY;

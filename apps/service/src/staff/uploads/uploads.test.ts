@@ -6,7 +6,7 @@ import { DAY } from '@cpr/core/time';
 import fc from 'fast-check';
 import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
-import { saveTestArticle } from '../../news/testing';
+import { saveTestArticle } from '../../content/news/testing';
 import { databases, testInstallation, testService } from '../../testing/vitest';
 import { signedIn } from '../testing';
 import { storeUpload } from './store';

@@ -8,7 +8,7 @@ import {
   QTFF,
   type InputTrack,
 } from 'mediabunny';
-import { Refusal } from '../../http/problem';
+import { Refusal } from '../../platform/http/problem';
 import { unusableFile } from './unusable';
 
 /** Baseline, Main and High. The others are 10-bit or keep more colour than phones decode. */

@@ -1,6 +1,6 @@
 import { guideline } from '@cpr/content/guideline';
 import { paceOf } from '@cpr/core/learning/rhythm';
-import { mean } from '@cpr/core/mean';
+import { mean } from 'es-toolkit/math';
 import { useWords } from '@/ui/i18n';
 import { Panel } from '@/ui/layout';
 import { LineChart } from '@/ui/LineChart';

@@ -1,0 +1,101 @@
+import { palettes, type Palette } from '@cpr/content/palette';
+import type { Aed } from '@cpr/core/aeds/aed';
+import { whereToLook } from '@cpr/core/aeds/describe';
+import { availabilityOf } from '@cpr/core/aeds/hours';
+import { appleDirections, googleDirections } from '@cpr/core/directions';
+import { ownPage } from '../../platform/http/own-page';
+import { translateInto } from '../../platform/translate';
+
+const variables = (palette: Palette) =>
+  Object.entries(palette)
+    .map(([name, colour]) => `--${name}:${colour}`)
+    .join(';');
+
+const STYLE = `
+:root { ${variables(palettes.light)} }
+@media (prefers-color-scheme: dark) { :root { ${variables(palettes.dark)} } }
+body { margin: 0; background: var(--ground); color: var(--text); font: 1.0625rem/1.4 system-ui, sans-serif; overflow-wrap: anywhere }
+header { background: var(--aed); color: var(--onSignal) }
+header div, main { display: grid; gap: 12px; max-width: 608px; margin: 0 auto; padding: 16px }
+h1, h2, p { margin: 0 }
+h1 { font-size: 2rem; line-height: 1.15 }
+h2, .spot { font-size: 1.5rem; line-height: 1.25; font-weight: 700 }
+section { display: grid; gap: 8px; padding: 16px; border: 1px solid var(--border); border-radius: 14px; background: var(--surface) }
+.spot { padding-top: 10px; border-top: 1px solid var(--border) }
+.note { padding: 8px 12px; border-radius: 8px; background: var(--cautionSoft); color: var(--caution); font-weight: 700 }
+.open { justify-self: start; background: var(--goodSoft); color: var(--good) }
+.quiet { color: var(--muted) }
+small { font-size: 0.9375rem }
+a { color: inherit }
+.button { padding: 15px 16px; border: 1.5px solid var(--outline); border-radius: 14px; background: var(--surface);
+  font-weight: 700; text-align: center; text-decoration: none }
+.button:active { opacity: 0.7 }
+.main { padding: 22px 16px; border-color: var(--aed); background: var(--aed); color: var(--onSignal); font-size: 1.25rem }
+`;
+
+const BODY = `
+<header><div><h1>{{title}}</h1><p>{{lead}}</p></div></header>
+<main>
+{{#place}}
+<section>
+<h2>{{name}}</h2>
+{{#address}}<p>{{.}}</p>{{/address}}
+<p class="spot">{{spot}}</p>
+<p class="note {{availability}}">{{state}}</p>
+{{#notes}}<p class="quiet">{{.}}</p>{{/notes}}
+</section>
+{{/place}}
+{{#links}}<a class="button{{#main}} main{{/main}}" href="{{url}}">{{label}}</a>{{/links}}
+<p>{{call}}</p>
+{{#credit}}<small class="quiet"><a href="https://data.gov.sg/open-data-licence">{{.}}</a></small>{{/credit}}
+</main>
+`;
+
+const page = ownPage(STYLE, BODY);
+export const SHARE_PAGE_HEADERS = page.headers;
+
+interface PageFacts {
+  /** There is none if it has left the list since the link was made. */
+  aed?: Aed;
+  language: string;
+  emergencyNumber: string;
+  now: number;
+}
+
+export function sharePage({ aed, language, emergencyNumber, now }: PageFacts): string {
+  const t = translateInto(language);
+  const call = t('aids.page.call', { number: emergencyNumber });
+  const render = <Content extends { title: string }>(content: Content) =>
+    page.render({ language, call, ...content });
+  if (!aed) {
+    const links = [{ url: '/aeds', label: t('aeds.detail.findAnother'), main: true }];
+    return render({ title: t('aeds.detail.goneTitle'), lead: t('aids.page.goneHint'), links });
+  }
+
+  const { floor, spot, accessNote } = whereToLook(aed);
+  const availability = availabilityOf(aed, now);
+  return render({
+    title: t('aids.page.title'),
+    lead: t('aids.page.hurry'),
+    place: {
+      name: aed.name,
+      address: aed.address !== aed.name && aed.address,
+      spot:
+        [floor && t('aeds.detail.floor', { floor }), spot].filter(Boolean).join(' · ') ||
+        t('aeds.detail.noPlacement'),
+      availability,
+      state: t(`aeds.availability.${availability}`),
+      notes: [
+        accessNote,
+        aed.approximate && t('aeds.detail.approximate'),
+        availability !== 'open' && aed.hours && t('aids.page.hours', { hours: aed.hours }),
+      ].filter(Boolean),
+    },
+    links: [
+      { url: googleDirections(aed, { walking: true }), label: t('aids.page.directions'), main: true },
+      { url: appleDirections(aed, { walking: true }), label: t('aids.page.appleMaps') },
+      { url: '/aeds', label: t('aids.page.others') },
+    ],
+    credit: t('aids.page.credit'),
+  });
+}

@@ -1,0 +1,47 @@
+import { dataSources } from '@cpr/content/data-sources';
+import { DATA_SOURCE_IDS, dataSourceStatusSchema, type DataSourceId } from '@cpr/core/places/data-sources';
+import { iso } from '@cpr/core/time';
+import { Argument } from 'commander';
+import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
+import { readSettings } from '../../platform/settings';
+import type { Subject } from '../../platform/subject';
+import { fetchSets } from './fetch-command';
+import { readAccessDate } from './folder';
+
+async function describeSource(folder: string, id: DataSourceId) {
+  const accessedAt = await readAccessDate(folder, id);
+  return dataSourceStatusSchema.parse({
+    id,
+    ...dataSources[id],
+    accessedAt: accessedAt === undefined ? undefined : iso(accessedAt),
+  });
+}
+
+export const openData: Subject = {
+  api(app, { settings }) {
+    app.get(
+      '/data-sources',
+      {
+        schema: {
+          summary: 'The public data in use, with its licences and access dates',
+          response: { 200: dataSourceStatusSchema.array() },
+        },
+      },
+      async (request, reply) => {
+        const sources = await Promise.all(
+          DATA_SOURCE_IDS.map((id) => describeSource(settings.OPEN_DATA_DIR, id)),
+        );
+        return sendPrepared(request, reply, prepareJson(sources));
+      },
+    );
+  },
+  commands(program) {
+    program
+      .command('data')
+      .description("look after Singapore's open data")
+      .command('fetch')
+      .description('download the open data into OPEN_DATA_DIR; takes about a minute')
+      .addArgument(new Argument('[sets...]', 'only these sets').choices(DATA_SOURCE_IDS))
+      .action((sets: DataSourceId[]) => fetchSets(readSettings(process.env), sets));
+  },
+};

@@ -1,0 +1,57 @@
+import type { AedRecord } from '@cpr/core/aeds/aed';
+import type { Generated } from 'kysely';
+import type { Migrations } from '../../platform/db/migrate';
+import { primaryKey, required } from '../../platform/db/sql';
+
+export interface AedTable extends Omit<AedRecord, 'approximate'> {
+  approximate: 0 | 1;
+  /** Kept for staff, and hidden from the public. */
+  outOfService: Generated<0 | 1>;
+  /** A JSON list of the fields that staff have corrected, which an import leaves alone. */
+  editedFields: Generated<string>;
+  version: Generated<number>;
+}
+
+declare module '../../platform/db/database' {
+  interface Tables {
+    aeds: AedTable;
+    /** One row, once SCDF's registry has been loaded: how old its data is, and when it was downloaded. */
+    aedRegistry: { id: number; datedAt: number; accessedAt: number };
+  }
+}
+
+export const migrations: Migrations = {
+  '0100-aeds': {
+    async up({ schema }) {
+      await schema
+        .createTable('aeds')
+        .addColumn('id', 'text', primaryKey)
+        .addColumn('lat', 'double precision', required)
+        .addColumn('lon', 'double precision', required)
+        .addColumn('approximate', 'integer', required)
+        .addColumn('building', 'text', required)
+        .addColumn('block', 'text', required)
+        .addColumn('road', 'text', required)
+        .addColumn('unit', 'text', required)
+        .addColumn('postalCode', 'text', required)
+        .addColumn('floor', 'text', required)
+        .addColumn('placement', 'text', required)
+        .addColumn('hours', 'text', required)
+        .addColumn('updatedAt', 'bigint', required)
+        .addColumn('outOfService', 'integer', (column) => column.notNull().defaultTo(0))
+        .addColumn('editedFields', 'text', (column) => column.notNull().defaultTo('[]'))
+        .addColumn('version', 'integer', (column) => column.notNull().defaultTo(1))
+        .execute();
+      await schema
+        .createTable('aedRegistry')
+        .addColumn('id', 'integer', primaryKey)
+        .addColumn('datedAt', 'bigint', required)
+        .addColumn('accessedAt', 'bigint', required)
+        .execute();
+    },
+  },
+  '1000-aeds-by-postal-code': {
+    up: ({ schema }) =>
+      schema.createIndex('aedsByPostalCode').on('aeds').columns(['postalCode', 'id']).execute(),
+  },
+};

@@ -1,0 +1,34 @@
+import { uuidSchema } from '@cpr/core/bookings/booking';
+import { receiptSchema, reportSchema } from '@cpr/core/reports/report';
+import type { App } from '../../platform/http/app';
+import { problems } from '../../platform/http/problem';
+import { staffApi } from '../../staff/guard';
+import type { Subject } from '../../platform/subject';
+import { forgetDecidedReports } from './forget';
+import { receiveReport } from './receive';
+import { migrations } from './schema';
+import { reportRoutes } from './staff-routes';
+
+export const reports: Subject = {
+  migrations,
+  jobs: [forgetDecidedReports],
+
+  async api(app, context) {
+    app.post(
+      '/reports',
+      {
+        schema: {
+          summary: 'Tell staff that an AED is missing, moved, locked or not listed',
+          body: reportSchema.safeExtend({ deviceId: uuidSchema }),
+          response: { 200: receiptSchema, 201: receiptSchema, ...problems(404, 422, 429, 503) },
+        },
+      },
+      async ({ body: { deviceId, ...report }, ip }, reply) => {
+        const isNew = await receiveReport(context, report, { deviceId, address: ip });
+        return reply.code(isNew ? 201 : 200).send({ id: report.id });
+      },
+    );
+    // In a scope of their own, so that signing in is asked of these alone.
+    await app.register((scope: App) => staffApi(reportRoutes)(scope, context));
+  },
+};

@@ -1,0 +1,139 @@
+import type { SessionDetails } from '@cpr/core/courses/session-details';
+import { sessionChanges } from '@cpr/core/imports/merge-session';
+import type { Entry } from '@cpr/core/imports/report';
+import type { BookingRow } from '../bookings/schema';
+import { deleteSessions, planChange, saveSessions } from '../sessions/changes';
+import { readSessions } from '../sessions/queries';
+import type { SessionRow } from '../sessions/schema';
+import { lockSeats } from '../seats/seats';
+import type { Database } from '../../platform/db/database';
+import { Refusal } from '../../platform/http/problem';
+import { leftEntry, type Writer } from '../../staff/imports/kind';
+import { pagesOf, toReport } from '../../staff/imports/store';
+import { detailsOf, sessionsState, type SessionEntry } from './records';
+
+const WRITTEN = ['added', 'changed', 'moved', 'cancelled'] as const;
+
+async function remember(tx: Database, sessions: { id?: string; given?: SessionDetails }[]): Promise<void> {
+  const ids = sessions.flatMap(({ id }) => id ?? []);
+  if (ids.length === 0) return;
+  const rows = sessions.flatMap(({ id, given }) =>
+    id && given ? { id, details: JSON.stringify(given) } : [],
+  );
+  await tx.deleteFrom('importedSessions').where('id', 'in', ids).execute();
+  if (rows.length > 0) await tx.insertInto('importedSessions').values(rows).execute();
+}
+
+/** The seats that the file said were taken, unless staff have marked or cancelled them since. */
+const isHeldSeat = (booking: BookingRow, importedAt: number) =>
+  booking.createdAt === importedAt && booking.version === 1 && !booking.mobile && !booking.deviceHash;
+
+type Undoing = { step: 'restore' | 'delete' | 'reopen' | 'none' } | { step: 'leave'; reason: string };
+
+const leave = (reason: string): Undoing => ({ step: 'leave', reason });
+
+function planUndo(
+  { outcome, before, after }: SessionEntry,
+  stored: SessionRow | undefined,
+  bookings: BookingRow[],
+  { importedAt, now }: { importedAt: number; now: number },
+): Undoing {
+  if (!after) return { step: before && !stored ? 'restore' : 'none' };
+  if (!stored) return before ? leave('It has been deleted since') : { step: 'none' };
+
+  const imported = outcome === 'cancelled' ? (before ?? after) : after;
+  const isCancelled = stored.cancelledAt !== null;
+  if (isCancelled !== after.cancelled || sessionChanges(detailsOf(stored), imported).length > 0) {
+    return leave('It has changed since');
+  }
+  if (!before) {
+    const isUnbooked = bookings.every((booking) => isHeldSeat(booking, importedAt));
+    return isUnbooked ? { step: 'delete' } : leave('It has been booked since');
+  }
+  if (outcome === 'cancelled') {
+    const wereTold = bookings.some(({ cancelledBy }) => cancelledBy === 'session');
+    return wereTold ? leave('Its learners were told that it is cancelled') : { step: 'reopen' };
+  }
+  if (
+    outcome === 'moved' &&
+    bookings.some(({ createdAt, status }) => createdAt >= importedAt && status !== 'cancelled')
+  ) {
+    return leave('It has been booked at the new time or place');
+  }
+  const refusal = planChange(stored, before, now);
+  return refusal instanceof Refusal ? leave(refusal.message) : { step: 'restore' };
+}
+
+/** A few statements for the whole page, since every booking waits until the undo ends. */
+async function undoPage(tx: Database, entries: SessionEntry[], importedAt: number, now: number) {
+  const ids = entries.map(({ id = '' }) => id);
+  const stored = await readSessions(tx, ids);
+  const booked = await tx.selectFrom('bookings').selectAll().where('sessionId', 'in', ids).execute();
+  const plans = entries.map((entry) => {
+    const { id = '' } = entry;
+    const bookings = booked.filter(({ sessionId }) => sessionId === id);
+    return { id, entry, ...planUndo(entry, stored.get(id), bookings, { importedAt, now }) };
+  });
+  const idsTo = (wanted: Undoing['step']) => plans.flatMap(({ id, step }) => (step === wanted ? id : []));
+
+  const [deleted, reopened] = [idsTo('delete'), idsTo('reopen')];
+  if (deleted.length > 0) await tx.deleteFrom('bookings').where('sessionId', 'in', deleted).execute();
+  await deleteSessions(tx, deleted);
+  if (reopened.length > 0) {
+    await tx
+      .updateTable('sessions')
+      .set((row) => ({ cancelledAt: null, version: row('version', '+', 1) }))
+      .where('id', 'in', reopened)
+      .execute();
+  }
+  const restored = plans.flatMap(({ entry, step }) => (step === 'restore' && entry.before) || []);
+  const { toRing } = await saveSessions(tx, restored, now);
+  const reverted = plans.filter(({ entry, step }) => step !== 'leave' && entry.before && entry.after);
+  await remember(
+    tx,
+    reverted.map(({ id, entry }) => ({ id, given: entry.lastGiven })),
+  );
+  return {
+    toRing,
+    left: plans.flatMap((plan) => (plan.step === 'leave' ? leftEntry(plan.entry, plan.reason) : [])),
+  };
+}
+
+export const sessionWriter: Writer = {
+  async lock(tx) {
+    await lockSeats(tx);
+    return sessionsState(tx);
+  },
+
+  async apply(tx, plan, { removeMissing }, now) {
+    const toRing: BookingRow[] = [];
+    for await (const entries of pagesOf<SessionEntry>(tx, plan.id, [...WRITTEN, 'kept', 'unchanged'])) {
+      const saved = await saveSessions(
+        tx,
+        entries.flatMap(({ after }) => after ?? []),
+        now,
+      );
+      toRing.push(...saved.toRing);
+      await remember(tx, entries);
+    }
+    for await (const entries of pagesOf<SessionEntry>(tx, plan.id, removeMissing ? ['missing'] : [])) {
+      await deleteSessions(
+        tx,
+        entries.flatMap(({ before }) => before?.id ?? []),
+      );
+    }
+    return toRing;
+  },
+
+  async undo(tx, done, now) {
+    const left: Entry[] = [];
+    const toRing: BookingRow[] = [];
+    const removal = toReport(done).removed > 0 ? (['missing'] as const) : [];
+    for await (const entries of pagesOf<SessionEntry>(tx, done.id, [...WRITTEN, ...removal])) {
+      const undone = await undoPage(tx, entries, done.at, now);
+      left.push(...undone.left);
+      toRing.push(...undone.toRing);
+    }
+    return { left, toRing };
+  },
+};

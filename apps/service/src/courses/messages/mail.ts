@@ -1,0 +1,80 @@
+import type { SendMailOptions } from 'nodemailer';
+import addressparser from 'nodemailer/lib/addressparser';
+import type { Context } from '../../platform/context';
+import type { Channel, Message, Outcome } from '../../platform/outbox/delivery';
+import { openMailer, removeSavedMail } from '../../platform/mail/mailer';
+import { calendarFile } from '../bookings/calendar';
+import { letterAsText, letterPage } from './letter-layout';
+import { noticeLetter } from './letters';
+import { openLinks, type Links } from '../bookings/links';
+import { MAIL, readNotices, type Notice } from './notices';
+
+function compose(
+  context: Context,
+  links: Links,
+  message: Message,
+  notice: Notice,
+  to: string,
+): SendMailOptions {
+  const { MAIL_FROM } = context.settings;
+  const { name = '', address = '' } = addressparser(MAIL_FROM, { flatten: true })[0] ?? {};
+  const letter = noticeLetter(notice, context, context.baseUrl + links.path('cancel', notice.booking.id));
+  const invitation = calendarFile(notice, {
+    withdrawn: /cancelled$/i.test(notice.kind),
+    sequence: message.sequence,
+    stamp: message.createdAt,
+    invitation: { organizer: { name: name || address, email: address }, attendee: to },
+  });
+  return {
+    from: MAIL_FROM,
+    to: { name: '', address: to },
+    subject: letter.title,
+    // The same on every try, so that a mailbox can drop a second copy after a crash.
+    messageId: `<${message.id}@${address.split('@').at(-1)}>`,
+    headers: { 'Auto-Submitted': 'auto-generated' },
+    text: letterAsText(letter),
+    html: letterPage.render(letter),
+    icalEvent: notice.kind === 'reminder' ? undefined : { ...invitation, filename: 'cpr-course.ics' },
+  };
+}
+
+/** Someone may have been forgotten while their message was being saved. */
+async function unsaveForgotten({ db, settings }: Context, messages: Message[]) {
+  const ids = messages.map(({ about }) => about);
+  const forgotten = await db
+    .selectFrom('bookings')
+    .select('id')
+    .where('id', 'in', ids)
+    .where('forgottenAt', 'is not', null)
+    .execute();
+  await removeSavedMail(
+    settings,
+    forgotten.map(({ id }) => id),
+  );
+}
+
+export const bookingMail: Channel = {
+  name: MAIL,
+  batchSize: 20,
+  async send(messages, context, stopping) {
+    const links = await openLinks(context.db);
+    const notices = await readNotices(context, messages);
+    const mailer = openMailer(context.settings);
+    // Messages under way finish; those still waiting for a connection go back to the outbox.
+    stopping.addEventListener('abort', mailer.close);
+    try {
+      const outcomes = await Promise.all(
+        messages.map(async (message, index): Promise<Outcome> => {
+          const notice = notices[index];
+          if (!notice?.booking.email) return { status: 'done' };
+          return mailer.send(message, compose(context, links, message, notice, notice.booking.email));
+        }),
+      );
+      await unsaveForgotten(context, messages);
+      return outcomes;
+    } finally {
+      stopping.removeEventListener('abort', mailer.close);
+      mailer.close();
+    }
+  },
+};

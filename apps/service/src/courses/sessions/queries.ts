@@ -1,0 +1,65 @@
+import type { Session } from '@cpr/core/courses/session';
+import { iso } from '@cpr/core/time';
+import { chunk, uniq } from 'es-toolkit';
+import type { Database } from '../../platform/db/database';
+import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
+import type { SessionRow } from './schema';
+
+export function toSession(row: SessionRow): Session {
+  const isFull = row.seatsTaken >= row.capacity;
+  return {
+    id: row.id,
+    title: row.title,
+    description: row.description,
+    venueName: row.venueName,
+    venueAddress: row.venueAddress,
+    area: row.area,
+    lat: row.lat,
+    lon: row.lon,
+    startsAt: iso(row.startsAt),
+    endsAt: iso(row.endsAt),
+    capacity: row.capacity,
+    seatsTaken: row.seatsTaken,
+    language: row.language,
+    status: row.cancelledAt !== null ? 'cancelled' : isFull ? 'full' : 'open',
+    contactPhone: row.contactPhone ?? undefined,
+    sample: row.sample === 1,
+  };
+}
+
+/** Samples left by an earlier demonstration are hidden, and cannot be booked. */
+export const isShown = (session: SessionRow, demo: boolean) => demo || session.sample === 0;
+
+export async function readSessions(db: Database, ids: string[]): Promise<Map<string, SessionRow>> {
+  const found = new Map<string, SessionRow>();
+  for (const some of chunk(uniq(ids), ROWS_PER_STATEMENT)) {
+    const rows = await db.selectFrom('sessions').selectAll().where('id', 'in', some).execute();
+    for (const row of rows) found.set(row.id, row);
+  }
+  return found;
+}
+
+export function readSession(db: Database, id: string): Promise<SessionRow | undefined> {
+  return db.selectFrom('sessions').selectAll().where('id', '=', id).executeTakeFirst();
+}
+
+export interface SessionFilter {
+  from: number;
+  to?: number;
+  area?: string;
+  /** Of the sessions that start exactly at `from`, leaves out this id and those before it. */
+  afterId?: string;
+  withSamples: boolean;
+  limit: number;
+}
+
+/** Soonest first. */
+export function findSessions(db: Database, filter: SessionFilter): Promise<SessionRow[]> {
+  const { from, to, area, afterId, withSamples, limit } = filter;
+  let query = db.selectFrom('sessions').selectAll().where('startsAt', '>=', from);
+  if (to !== undefined) query = query.where('startsAt', '<=', to);
+  if (area) query = query.where(({ eb, fn }) => eb(fn('lower', ['area']), '=', fn('lower', [eb.val(area)])));
+  if (afterId) query = query.where((row) => row('startsAt', '>', from).or('id', '>', afterId));
+  if (!withSamples) query = query.where('sample', '=', 0);
+  return query.orderBy('startsAt').orderBy('id').limit(limit).execute();
+}

@@ -1,0 +1,42 @@
+import { describe, expect, test, vi } from 'vitest';
+import { databases, testInstallation, testService } from '../../testing/vitest';
+import { countUse } from './rate-limits';
+import { bumpRevision, cachedByRevision } from './revisions';
+import { readSecret } from './secrets';
+
+describe.each(databases)('the database on %s', (database) => {
+  test('one from a newer release is refused', async () => {
+    const installation = await testInstallation(database);
+    const { context, stop } = await installation.start();
+    await context.db.insertInto('appliedMigrations').values({ name: '9999-future' }).execute();
+    await stop();
+    await expect(installation.start()).rejects.toThrow('newer release');
+  });
+
+  test('a cached value is built once for each revision, and a failure is not kept', async () => {
+    const { db } = (await testService(database)).context;
+    const build = vi.fn().mockRejectedValueOnce(new Error('down')).mockResolvedValue('built');
+    const current = cachedByRevision(db, 'thing', build);
+    await expect(current()).rejects.toThrow('down');
+    expect(await Promise.all([current(), current()])).toEqual(['built', 'built']);
+    expect(build).toHaveBeenCalledTimes(2);
+    await bumpRevision(db, 'thing');
+    await current();
+    expect(build).toHaveBeenCalledTimes(3);
+  });
+
+  test('everyone who asks for a secret gets the same one', async () => {
+    const { db } = (await testService(database)).context;
+    const [first, second, other] = await Promise.all(['a', 'a', 'b'].map((name) => readSecret(db, name)));
+    expect(first).toBe(second);
+    expect(first).not.toBe(other);
+  });
+
+  test('a rate limit counts each caller apart, and starts again after its window', async () => {
+    const { db } = (await testService(database)).context;
+    const use = (who, now) => countUse(db, { name: 'test', max: 2, windowMs: 60_000 }, who, 1.8e12 + now);
+    expect([await use('a', 0), await use('a', 1), await use('a', 30_000)]).toEqual([0, 0, 30]);
+    expect(await use('b', 30_000)).toBe(0);
+    expect(await use('a', 60_000)).toBe(0);
+  });
+});

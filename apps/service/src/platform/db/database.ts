@@ -1,0 +1,40 @@
+import { join } from 'node:path';
+import { PostgresAdapter, type Kysely } from 'kysely';
+import type { Logger } from 'pino';
+import type { Settings } from '../settings';
+
+/**
+ * Each subject's schema.ts adds its tables to this.
+ * docs/architecture.md has the rules that let one set of queries run on both databases.
+ */
+export interface Tables {
+  appliedMigrations: { name: string };
+  revisions: { name: string; revision: number };
+  secrets: { name: string; value: string };
+  rateLimits: { key: string; used: number; resetsAt: number };
+}
+
+/** The database, or a transaction on it. */
+export type Database = Kysely<Tables>;
+
+export const isPostgres = (db: Database) => db.getExecutor().adapter instanceof PostgresAdapter;
+
+export const sqliteFile = (dataDir: string) => join(dataDir, 'cpr-training.sqlite');
+
+/** Without its password. */
+export function describeDatabase({ DATABASE_URL, DATA_DIR }: Settings): string {
+  if (!DATABASE_URL) return sqliteFile(DATA_DIR);
+  const { host, pathname } = new URL(DATABASE_URL);
+  return `postgres://${host}${pathname}`;
+}
+
+/** Unless `noQueryTimeout`, as a command or a migration must be, a query that gets no answer is given up on. */
+export async function openDatabase(
+  settings: Settings,
+  log: Logger,
+  noQueryTimeout = false,
+): Promise<Database> {
+  const { DATABASE_URL, DATA_DIR } = settings;
+  if (DATABASE_URL) return (await import('./postgres')).openPostgres(DATABASE_URL, log, noQueryTimeout);
+  return (await import('./sqlite')).openSqlite(DATA_DIR, noQueryTimeout);
+}

@@ -1,0 +1,78 @@
+import { existsSync } from 'node:fs';
+import { readdir, readFile } from 'node:fs/promises';
+import { join, sep } from 'node:path';
+import { EMERGENCY_NUMBER_SLOT } from '@cpr/core/emergency';
+import { NOT_FOUND_PAGE, offlineAddressOfPage, routeOfPage, SERVICE_WORKER_FILE } from '@cpr/core/web-pages';
+import fastifyStatic from '@fastify/static';
+import type { FastifyReply, FastifyRequest } from 'fastify';
+import { followEmergencyNumber } from '../../content/config/queries';
+import type { Context } from '../context';
+import { WEB_APP_DIR } from '../paths';
+import type { App } from './app';
+import { prepareReply, sendPrepared, type PreparedReply } from './prepared-reply';
+import { Refusal } from './problem';
+import { appPolicy, digestOf } from './security-headers';
+
+const HTML = 'text/html; charset=utf-8';
+const HASHED_NAME = /[.-][0-9a-f]{32}[.@]/;
+
+/** Serves the built web app, with the current emergency number written into its pages. */
+export async function serveWebApp(app: App, context: Context): Promise<void> {
+  const isBuilt = existsSync(WEB_APP_DIR);
+  const currentNumber = followEmergencyNumber(context);
+
+  const policyFor = (html: string) => appPolicy(context.settings, html);
+
+  function withNumber(file: string, type: string, suffix = '') {
+    let latest: { number: string; prepared: PreparedReply; policy: string } | undefined;
+    return async (request: FastifyRequest, reply: FastifyReply) => {
+      const number = await currentNumber();
+      if (latest?.number !== number) {
+        const template = await readFile(join(WEB_APP_DIR, file), 'utf8');
+        const text = template.replaceAll(EMERGENCY_NUMBER_SLOT, number + suffix);
+        latest = { number, prepared: prepareReply(text, type), policy: policyFor(text) };
+      }
+      reply.header('content-security-policy', latest.policy);
+      return sendPrepared(request, reply, latest.prepared, 'no-cache');
+    };
+  }
+
+  const notFoundPage = withNumber(NOT_FOUND_PAGE, HTML);
+  app.setNotFoundHandler((request, reply) => {
+    const wantsPage = request.headers.accept?.includes('text/html') && !request.url.startsWith('/api/');
+    if (isBuilt && wantsPage) return notFoundPage(request, reply.code(404));
+    throw new Refusal(404, 'not-found', 'There is nothing at this address.');
+  });
+  if (!isBuilt) return;
+
+  const files = (await readdir(WEB_APP_DIR, { recursive: true })).map((file) => file.replaceAll(sep, '/'));
+  for (const file of files.filter((name) => name.endsWith('.html') && name !== NOT_FOUND_PAGE)) {
+    const page = withNumber(file, HTML);
+    const route = routeOfPage(file);
+    const asTyped = route.replace(/\/?$/, '/');
+    for (const address of new Set([route, asTyped, offlineAddressOfPage(file)])) app.get(address, page);
+  }
+  // Browsers keep each page with its policy. The worker's slots are in the pages' revisions, so a new policy renews them.
+  const worker = withNumber(
+    SERVICE_WORKER_FILE,
+    'text/javascript; charset=utf-8',
+    digestOf(policyFor('')).slice(0, 8),
+  );
+  app.get(`/${SERVICE_WORKER_FILE}`, worker);
+
+  await app.register(fastifyStatic, {
+    root: WEB_APP_DIR,
+    decorateReply: false,
+    wildcard: false,
+    index: false,
+    globIgnore: ['**/*.html', '**/*.br', '**/*.gz', SERVICE_WORKER_FILE],
+    preCompressed: true,
+    cacheControl: false,
+    setHeaders(reply, path) {
+      reply.header(
+        'cache-control',
+        HASHED_NAME.test(path) ? 'public, max-age=31536000, immutable' : 'no-cache',
+      );
+    },
+  });
+}

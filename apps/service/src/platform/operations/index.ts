@@ -1,0 +1,45 @@
+import { MINUTE } from '@cpr/core/time';
+import { sql } from 'kysely';
+import { z } from 'zod';
+import manifest from '../../../../../package.json' with { type: 'json' };
+import { isPostgres } from '../db/database';
+import { isAnswering } from '../db/trouble';
+import { problems, troubleRefusals } from '../http/problem';
+import type { Job } from '../jobs';
+import type { Subject } from '../subject';
+
+const statusSchema = z.object({ status: z.literal('ok'), version: z.string() });
+const OK = { status: 'ok', version: manifest.version } as const;
+
+/** SQLite's journal would otherwise keep old copies of rows that have since been erased. */
+export const emptyJournal: Job = {
+  name: 'empty the journal',
+  everyMs: 10 * MINUTE,
+  async run({ db }) {
+    if (!isPostgres(db)) await sql`pragma wal_checkpoint(truncate)`.execute(db);
+  },
+};
+
+export const operations: Subject = {
+  jobs: [emptyJournal],
+  api(app, { db }) {
+    app.get(
+      '/health',
+      { schema: { summary: 'Whether the process is up', response: { 200: statusSchema } } },
+      () => OK,
+    );
+    app.get(
+      '/ready',
+      {
+        schema: {
+          summary: 'Whether the database answers too',
+          response: { 200: statusSchema, ...problems(503) },
+        },
+      },
+      async () => {
+        if (!(await isAnswering(db))) throw troubleRefusals.away;
+        return OK;
+      },
+    );
+  },
+};

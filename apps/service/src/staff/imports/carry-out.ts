@@ -1,0 +1,102 @@
+import {
+  describeCounts,
+  type ExportFormat,
+  type ImportChoices,
+  type ImportKind,
+  type ImportResult,
+} from '@cpr/core/imports/report';
+import type { BookingRow } from '../../courses/bookings/schema';
+import type { Context } from '../../platform/context';
+import type { Database } from '../../platform/db/database';
+import { Refusal } from '../../platform/http/problem';
+import { audited, COMMAND_LINE, writeAudit, type Actor } from '../audit';
+import { runTask } from '../../platform/tasks/run';
+import { aedWriter } from '../../aeds/imports/write';
+import type { Writer } from './kind';
+import type { ImportRow } from './schema';
+import { sessionWriter } from '../../courses/imports/write';
+import { readImport, toReport, writeEntries } from './store';
+
+const writers: Record<ImportKind, Writer> = { aeds: aedWriter, sessions: sessionWriter };
+
+const nameOf = (actor: Actor) => (actor === COMMAND_LINE ? actor : actor.name);
+
+/** Of two people who press the button together, one gets through. */
+async function advance(tx: Database, id: string, from: ImportRow['status'], change: Partial<ImportRow>) {
+  const row = await tx
+    .updateTable('imports')
+    .set(change)
+    .where('id', '=', id)
+    .where('status', '=', from)
+    .returningAll()
+    .executeTakeFirst();
+  if (row) return row;
+  const { status } = toReport(await readImport(tx, id));
+  const state = { preview: 'has not been carried out', done: 'is already done', undone: 'has been undone' };
+  throw new Refusal(409, 'wrong-status', `This import ${state[status]}.`);
+}
+
+async function finish(tx: Database, row: ImportRow, change: Partial<ImportResult>, bookings: BookingRow[]) {
+  const report = { ...toReport(row), ...change };
+  const { counts, removable, writes, ignoredColumns, removed } = report;
+  const totals = JSON.stringify({ counts, removable, writes, ignoredColumns, removed });
+  await tx.updateTable('imports').set({ totals }).where('id', '=', row.id).execute();
+  const toRing = bookings.map(({ sessionId, fullName, mobile }) => ({ sessionId, fullName, mobile }));
+  return { ...report, toRing };
+}
+
+/** Does just what the preview showed, all of it or none. */
+export function applyImport(
+  context: Context,
+  actor: Actor,
+  id: string,
+  choices: ImportChoices,
+): Promise<ImportResult> {
+  return audited(context, actor, async (tx, audit) => {
+    const now = context.now();
+    const row = await advance(tx, id, 'preview', { status: 'done', actor: nameOf(actor), at: now });
+    const { counts, removable } = toReport(row);
+    if (counts.invalid && !choices.skipInvalid) {
+      throw new Refusal(
+        422,
+        'invalid-rows',
+        'Some rows have faults. Mend them, or choose to leave them out.',
+      );
+    }
+    const writer = writers[row.kind];
+    if ((await writer.lock(tx)) !== row.basis) {
+      throw new Refusal(
+        409,
+        'stale',
+        'The records have changed since this preview. Nothing was imported. Start again with the same file.',
+      );
+    }
+    const toRing = await writer.apply(tx, row, choices, now);
+    const result = await finish(tx, row, { removed: choices.removeMissing ? removable : 0 }, toRing);
+    await audit({ resource: row.kind, summary: `Imported ${row.fileName}: ${describeCounts(result)}` });
+    return result;
+  });
+}
+
+/** Takes back what it can. Whatever has been edited or booked since stays, and is listed. */
+export function undoImport(context: Context, actor: Actor, id: string): Promise<ImportResult> {
+  return audited(context, actor, async (tx, audit) => {
+    const row = await advance(tx, id, 'done', { status: 'undone' });
+    const writer = writers[row.kind];
+    await writer.lock(tx);
+    const { left, toRing } = await writer.undo(tx, row, context.now());
+    await writeEntries(tx, id, left);
+    const but = left.length > 0 ? `, but for ${left.length} changed since` : '';
+    await audit({ resource: row.kind, summary: `Undid the import of ${row.fileName}${but}` });
+    return finish(tx, row, { counts: { ...toReport(row).counts, left: left.length } }, toRing);
+  });
+}
+
+export async function exportRecords(context: Context, actor: Actor, kind: ImportKind, format: ExportFormat) {
+  const file = await runTask(context, 'writeExport', { kind, format });
+  await writeAudit(context.db, actor, context.now(), {
+    resource: kind,
+    summary: `Exported them all as ${format}`,
+  });
+  return file;
+}

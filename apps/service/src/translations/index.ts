@@ -1,4 +1,0 @@
-import type { Subject } from '../subject';
-import { migrations } from './schema';
-
-export const translations: Subject = { migrations };
