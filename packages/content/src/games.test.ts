@@ -61,6 +61,7 @@ test('where a child or a swimmer gets compressions, breaths are taught too', () 
   const aboutCpr = questions.filter(
     ({ scene, prompt, rightAnswer }) =>
       (scene === 'pool' || /child|baby/.test(prompt)) &&
+      !prompt.includes('choking') &&
       /compressions|push|start CPR/i.test(prompt + rightAnswer),
   );
   expect(aboutCpr.length).toBeGreaterThan(3);

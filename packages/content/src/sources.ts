@@ -6,7 +6,10 @@ export interface Source {
   url: string;
 }
 
-/** What the lessons and the quiz rest on. Titles are the publishers' own, so they are not translated. */
+/**
+ * What the guides, lessons, stories and quiz rest on: resuscitation councils, first-aid societies, governments,
+ * journals and the national press. Never a blog or a training firm. The pages are in English, and so are their titles.
+ */
 export const sources = {
   singaporeGuidelines: {
     title: `${guidelineEdition.title} ${guidelineEdition.year}`,
@@ -53,11 +56,6 @@ export const sources = {
     publisher: 'HealthXchange (SingHealth)',
     url: 'https://www.healthxchange.sg/news/cpr-literacy-little-room-for-ignorance-on-a-matter-of-life-and-death',
   },
-  singaporeCourseNotes: {
-    title: 'CPR + AED',
-    publisher: "A learner's course notes",
-    url: 'https://coggle.it/diagram/Xv15uB6B53wwPKnJ/t/cpr-%2B-aed',
-  },
   rcukAdult: {
     title: 'Adult basic life support Guidelines 2021',
     publisher: 'Resuscitation Council UK',
@@ -68,95 +66,130 @@ export const sources = {
     publisher: 'Resuscitation Council UK',
     url: 'https://www.resus.org.uk/faqs/faqs-cpr/',
   },
-  ercSummary: {
-    title: 'ERC Guidelines 2021 Excerpts on Adult Basic Life Support',
-    publisher: 'Student Nurse Life',
-    url: 'https://student-nurse-life.com/tag/erc-guidelines-summary',
-  },
-  ukUpdate2025: {
-    title: "What's New in the 2025 UK Adult Basic Life Support Guidelines?",
-    publisher: 'Aid Training',
-    url: 'https://aid-training.co.uk/?p=2287',
-  },
-  ahaUpdate2025: {
-    title: 'Understanding the 2025 guideline updates',
-    publisher: 'ProTrainings',
-    url: 'https://www.protrainings.com/blog/whats-new-in-cpr-and-first-aid-understanding-the-2025-guideline-updates',
-  },
   ahaThingsToKnow: {
     title: '11 Things to Know to Save a Life With CPR',
     publisher: 'American Heart Association News',
     url: 'https://thompsonhealth.com/Education/Wellness-Hub/Health-News/Latest-Health-News/aha-news-11-things-to-know-to-save-a-life-with-cpr',
-  },
-  compressionSteps: {
-    title: 'Chest Compression Steps for an Adult',
-    publisher: 'cpraedcourse.com',
-    url: 'https://cpraedcourse.com/course/hc_fa/4',
-  },
-  aedHowTo: {
-    title: 'How to Use an AED',
-    publisher: 'National First Aid (Australia)',
-    url: 'https://www.nationalfirstaid.com.au/nfa-textbook/inc/html/57.html',
-  },
-  brasAndPads: {
-    title: 'Bras and defibrillators',
-    publisher: 'Action Training (UK)',
-    url: 'https://www.findhealthclinics.com/GB/Greater-Manchester/132217630273475/Action-Training-%26-Consultancy-Services',
-  },
-  pregnancy: {
-    title: 'AED And CPR On Pregnant Women',
-    publisher: 'Avive',
-    url: 'https://avive.life/reports/cardiac-arrest-in-expecting-mothers',
-  },
-  paediatricSummary: {
-    title: 'Pediatric CPR (Child and Infant)',
-    publisher: 'savaheart.com',
-    url: 'https://savaheart.com/aha-guidelines/pediatric-cpr-child-and-infant',
   },
   openingAnAirway: {
     title: 'Opening an Airway in an Adult or Child',
     publisher: 'MSD Manuals',
     url: 'https://www.msdmanuals.com/en-in/home/multimedia/figure/opening-an-airway-in-an-adult-or-child',
   },
-  infantBreaths: {
-    title: 'Resuscitation: Baby (under 12 months)',
-    publisher: 'National First Aid (Australia)',
-    url: 'https://www.nationalfirstaid.com.au/nfa-textbook/inc/html/47.html',
+  cprReview: {
+    title: 'Cardiopulmonary resuscitation',
+    publisher: 'BMJ',
+    url: 'https://doi.org/10.1136/bmj.e6122',
   },
-  resuscitatingChildren: {
-    title: 'Resuscitating children',
-    publisher: 'Bostock Healthcare',
-    url: 'https://bostockhealthcare.com/resuscitatingchildren',
+  fitsInArrest: {
+    title: 'Seizure-like presentation in OHCA creates barriers to dispatch recognition of cardiac arrest',
+    publisher: 'Resuscitation',
+    url: 'https://doi.org/10.1016/j.resuscitation.2020.06.036',
   },
-  chokingChild: {
-    title: 'How to save a choking child',
-    publisher: 'The Straits Times (reprint)',
-    url: 'http://divaasia.com/article/7719',
+  sjaDefibrillator: {
+    title: 'Using a defibrillator',
+    publisher: 'St John Ambulance Cymru',
+    url: 'https://www.sjacymru.org.uk/en/page/using-a-defibrillator',
   },
-  childResponseCheck: {
-    title: 'Child & Baby CPR',
-    publisher: 'arclakeland.org',
-    url: 'http://arclakeland.org/child-baby-cpr.html',
+  anzcorAed: {
+    title: 'Guideline 7: Automated External Defibrillation in Basic Life Support',
+    publisher: 'Australian and New Zealand Committee on Resuscitation',
+    url: 'https://anzcor.org/home/basic-life-support/guideline-7-automated-external-defibrillation-in-basic-life-support',
   },
-  drowning: {
-    title: 'AHA, AAP release updated guidelines for resuscitating drowning victims',
-    publisher: 'epocrates',
-    url: 'https://www.epocrates.com/online/article/aha-aap-release-updated-guidelines-for-resuscitating-drowning-victims',
+  aedsForChildren: {
+    title: "Adult automated external defibrillators can save children's lives too",
+    publisher: 'American Academy of Pediatrics',
+    url: 'https://www.newswise.com/articles/adult-automated-external-defibrillators-can-save-childrens-lives-too',
   },
-  choking: {
-    title: 'Choking: First Aid Step By Step',
-    publisher: 'Singapore First Aid Training Centre',
-    url: 'https://www.firstaidtraining.com.sg/choking-first-aid-step-by-step',
+  kidsHealthCpr: {
+    title: 'Emergencies: CPR',
+    publisher: 'KidsHealth New Zealand',
+    url: 'https://kidshealth.org.nz/emergencies-cpr',
   },
-  chokingNotes: {
-    title: 'First-aid notes on choking',
-    publisher: 'firstaidstjohnambulance.blogspot.com',
-    url: 'http://firstaidstjohnambulance.blogspot.com/2016/05',
+  sjaBabyCpr: {
+    title: 'Baby first aid guide',
+    publisher: 'St John Ambulance',
+    url: 'https://www.sja.org.uk/get-advice/free-baby-first-aid-guide/',
   },
-  lawMinisterReply: {
-    title: 'Parliamentary Questions for the Minister for Law',
-    publisher: 'hazelpoa.sg',
-    url: 'https://hazelpoa.sg/parliamentary-questions-for-the-minister-for-law/',
+  ahaPaediatric2025: {
+    title: 'Pediatric Basic Life Support: 2025 Guidelines',
+    publisher: 'American Heart Association and American Academy of Pediatrics',
+    url: 'https://doi.org/10.1542/peds.2025-074350',
+  },
+  redCrossUnresponsiveBaby: {
+    title: 'Infant unresponsive and breathing',
+    publisher: 'Australian Red Cross',
+    url: 'https://redcross.org.au/firstaid/basics-children-babies/cpr-infant-unresponsive-and-breathing',
+  },
+  sjaDrowning: {
+    title: 'Drowning',
+    publisher: 'St John Ambulance',
+    url: 'https://www.sja.org.uk/get-advice/first-aid-advice/breathing-difficulties/drowning/',
+  },
+  ahaDrowning2024: {
+    title: 'Resuscitation Following Drowning: 2024 Focused Update',
+    publisher: 'American Heart Association and American Academy of Pediatrics',
+    url: 'https://doi.org/10.1542/peds.2024-068444',
+  },
+  drowningFirstAid: {
+    title: 'First Aid: Drowning',
+    publisher: 'Ministry of Health, Saudi Arabia',
+    url: 'https://www.moh.gov.sa/en/awarenessplateform/FirstAid/Pages/Drowning.aspx',
+  },
+  redCrossChoking: {
+    title: 'First aid for someone who is choking',
+    publisher: 'British Red Cross (reprint)',
+    url: 'https://healthwell.eani.org.uk/healthtopic/first-aid/someone-who-choking',
+  },
+  redCrossChokingBaby: {
+    title: 'First aid for a baby who is choking',
+    publisher: 'British Red Cross',
+    url: 'https://redcross.org.uk/first-aid/learn-first-aid-for-babies-and-children/choking-baby',
+  },
+  ahaChoking2025: {
+    title: 'Release on the 2025 CPR guidelines',
+    publisher: 'American Heart Association (reprint)',
+    url: 'https://myhoustonmajic.com/5411077/cpr-update-reflect-opioid-problem',
+  },
+  chokingReview: {
+    title: 'Review of first aid for choking',
+    publisher: 'BMJ Open',
+    url: 'https://bmjopen.bmj.com/content/8/Suppl_1/A12.1',
+  },
+  mayoChoking: {
+    title: 'Choking: First aid',
+    publisher: 'Mayo Clinic (reprint)',
+    url: 'https://www.hancockhealth.org/mayo-health-library/choking-first-aid/',
+  },
+  redCrossChokingPregnant: {
+    title: 'Clearing the airway of a large or pregnant person who is choking',
+    publisher: 'American Red Cross (reprint)',
+    url: 'https://sharecare.com/health/first-aid-for-choking/clear-airway-large-pregnant-choking',
+  },
+  chokingAlone: {
+    title: 'Choking on a foreign body',
+    publisher: 'Thorax',
+    url: 'https://doi.org/10.1136/thoraxjnl-2016-209540',
+  },
+  sjaRecoveryPosition: {
+    title: 'Unresponsive and breathing adult',
+    publisher: 'St John Ambulance',
+    url: 'http://www.sja.org.uk/sja/first-aid-advice/loss-of-responsiveness/unresponsive-and-breathing/adult.aspx',
+  },
+  recoveryPositionTrial: {
+    title: 'Trial of the recovery position and checking breathing',
+    publisher: 'Resuscitation',
+    url: 'https://doi.org/10.1016/j.resuscitation.2017.03.008',
+  },
+  surfaceForCpr: {
+    title: 'The optimal surface for CPR',
+    publisher: 'Resuscitation Plus',
+    url: 'https://doi.org/10.1016/j.resplu.2024.100718',
+  },
+  positioningDelays: {
+    title: 'Barriers to patient positioning',
+    publisher: 'Resuscitation',
+    url: 'https://doi.org/10.1016/j.resuscitation.2017.03.034',
   },
   helpersAndTheLaw: {
     title: 'No need for Good Samaritan law here',
@@ -182,11 +215,6 @@ export const sources = {
     title: 'Nurses help 995 callers',
     publisher: 'The New Paper',
     url: 'https://www.tnp.sg/news/singapore/nurses-help-995-callers-giving-life-saving-aid',
-  },
-  callerChecklist: {
-    title: 'What to do when you have a medical emergency',
-    publisher: 'bedtimechat.com',
-    url: 'https://bedtimechat.com/parenting/what-to-do-when-you-have-a-medical-emergency',
   },
   aedsAtLiftLobbies: {
     title: 'Reply on AEDs in buildings and public areas, 8 July 2019',
