@@ -1,4 +1,5 @@
 import type { Problem } from '@cpr/core/problem';
+import { keyFor } from './idempotency';
 
 export const STAFF_API = '/api/staff';
 
@@ -25,12 +26,11 @@ export interface Sending {
   onProgress?: (share: number) => void;
 }
 
-/** Calls a route under `/api/staff`. A file is sent as it is, and anything else as JSON. */
-export function api<Reply>(
+function send<Reply>(
   method: string,
   path: string,
-  body?: object,
-  { signal, onProgress }: Sending = {},
+  body: Blob | string | undefined,
+  { signal, onProgress, key }: Sending & { key?: string },
 ): Promise<Reply> {
   return new Promise((resolve, reject) => {
     // Unlike fetch, it tells how much of an upload has gone.
@@ -47,11 +47,37 @@ export function api<Reply>(
     };
     signal?.addEventListener('abort', () => request.abort());
 
-    const isFile = body instanceof Blob;
-    if (body)
-      request.setRequestHeader('content-type', isFile ? 'application/octet-stream' : 'application/json');
-    request.send(isFile ? body : JSON.stringify(body));
+    if (key) request.setRequestHeader('idempotency-key', key);
+    if (body) {
+      const type = body instanceof Blob ? 'application/octet-stream' : 'application/json';
+      request.setRequestHeader('content-type', type);
+    }
+    request.send(body);
   });
+}
+
+/**
+ * Calls a route under `/api/staff`. A file is sent as it is, and anything else as JSON. A change whose answer
+ * was lost is safe to send again.
+ */
+export async function api<Reply>(
+  method: string,
+  path: string,
+  body?: object,
+  sending: Sending = {},
+): Promise<Reply> {
+  if (body instanceof Blob) return send(method, path, body, sending);
+  if (method === 'GET') return send(method, path, undefined, sending);
+  const json = body && JSON.stringify(body);
+  const { key, settle } = keyFor(method, path, json);
+  try {
+    const reply = await send<Reply>(method, path, json, { ...sending, key });
+    settle();
+    return reply;
+  } catch (error) {
+    if (hasCode(error, 'saved-before')) settle();
+    throw error;
+  }
 }
 
 export function withQuery(path: string, query: Record<string, string | number | undefined>): string {

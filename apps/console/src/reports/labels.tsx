@@ -7,6 +7,9 @@ export const KINDS: Record<ReportKind, string> = {
   missing: 'Missing',
   moved: 'Moved',
   locked: 'Locked',
+  used: 'Used',
+  damaged: 'Damaged',
+  present: 'In its place',
   found: 'Newly found',
 };
 

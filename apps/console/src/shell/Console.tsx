@@ -6,10 +6,13 @@ import { Welcome } from '../access/Welcome';
 import { useHasRole } from '../kit/identity';
 import { Failure, Waiting } from '../kit/loading';
 import { DeadEnd } from '../kit/Page';
+import { ignoreSecondClicks } from './double-clicks';
 import { Layout } from './Layout';
 import { authProvider, dataProvider, queryClient } from './providers';
 import { sectionGroups, type Section } from './sections';
 import { themeFor } from './theme';
+
+ignoreSecondClicks();
 
 // Searches hold learners' names, so nothing is kept in the browser's storage.
 const store = memoryStore();

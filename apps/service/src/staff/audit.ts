@@ -3,10 +3,11 @@ import type { Identity } from '@cpr/core/staff/members';
 import type { FieldChange } from '@cpr/core/staff/records';
 import type { Context } from '../platform/context';
 import type { Database } from '../platform/db/database';
+import { claimWrite, type Write } from './repeats/claim';
 
 export const COMMAND_LINE = 'Command line';
 
-export type Actor = Pick<Identity, 'name' | 'email'> | typeof COMMAND_LINE;
+export type Actor = (Pick<Identity, 'name' | 'email'> & { write?: Write }) | typeof COMMAND_LINE;
 
 /** No part of it may hold a learner's name, number or address: the log outlives their erasure. */
 export interface NewAuditEntry {
@@ -26,6 +27,8 @@ export async function writeAudit(
   at: number,
   entry: NewAuditEntry,
 ): Promise<void> {
+  // Every change by staff writes an entry in its transaction, so this is where a repeat of it is stopped.
+  if (actor !== COMMAND_LINE && actor.write) await claimWrite(tx, actor.write, at);
   await tx
     .insertInto('auditLog')
     .values({

@@ -5,6 +5,8 @@ import type { Context } from '../platform/context';
 import type { App } from '../platform/http/app';
 import { Refusal } from '../platform/http/problem';
 import { identify } from './access/auth';
+import type { Write } from './repeats/claim';
+import { answerRepeats } from './repeats/hooks';
 
 declare module 'fastify' {
   interface FastifyContextConfig {
@@ -13,7 +15,7 @@ declare module 'fastify' {
   }
   interface FastifyRequest {
     /** Set on every staff route that needs a role. */
-    staff: Identity;
+    staff: Identity & { write?: Write };
   }
 }
 
@@ -57,6 +59,7 @@ export function staffApi(...groups: StaffRoutes[]) {
           : undefined,
       );
     });
+    answerRepeats(api, context);
     for (const routes of groups) {
       await api.register(
         (scope: App, _options, done) => {

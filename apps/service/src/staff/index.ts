@@ -7,6 +7,8 @@ import { firstAdministratorNote, forgetExpiredAccess } from './access/upkeep';
 import { auditRoutes } from './audit-routes';
 import { serveConsole } from './console-pages';
 import { staffApi } from './guard';
+import { forgetOldWrites } from './repeats/claim';
+import { migrations as repeatMigrations } from './repeats/schema';
 import { migrations } from './schema';
 import { uploadRoutes } from './uploads/routes';
 import { serveUploads } from './uploads/serve';
@@ -25,7 +27,7 @@ import { translationRoutes } from '../content/translations/staff-routes';
 import { tutorialRoutes } from '../content/tutorials/staff-routes';
 
 export const staff: Subject = {
-  migrations,
+  migrations: { ...migrations, ...repeatMigrations },
   api: staffApi(
     signInRoutes,
     accountRoutes,
@@ -49,7 +51,7 @@ export const staff: Subject = {
     serveUploads(app, context);
     await serveConsole(app, context);
   },
-  jobs: [forgetExpiredAccess, deleteUnusedUploads],
+  jobs: [forgetExpiredAccess, deleteUnusedUploads, forgetOldWrites],
   commands: addStaffCommand,
   startNotes: firstAdministratorNote,
 };

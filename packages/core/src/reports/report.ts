@@ -8,8 +8,16 @@ export const DECIDED_KEPT_DAYS = 90;
 
 /** What can be wrong with an AED that is listed. */
 export const FAULTS = ['missing', 'moved', 'locked'] as const;
-export const reportKindSchema = z.enum([...FAULTS, 'found']);
+/** The AED is in its place, but someone must see to it. */
+export const RESTOCK_KINDS = ['used', 'damaged'] as const;
+export type RestockKind = (typeof RESTOCK_KINDS)[number];
+
+/** `present` is "It is here", from someone who stands by it. `found` is an AED that is not listed. */
+export const reportKindSchema = z.enum([...FAULTS, ...RESTOCK_KINDS, 'present', 'found']);
 export type ReportKind = z.infer<typeof reportKindSchema>;
+
+export const callsForRestock = (kind: ReportKind): kind is RestockKind =>
+  RESTOCK_KINDS.some((each) => each === kind);
 
 /** These say where an AED is, so they need a note and may hold a position. */
 export const tellsWhere = (kind?: ReportKind) => kind === 'moved' || kind === 'found';

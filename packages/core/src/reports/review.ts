@@ -45,12 +45,15 @@ export function suggestChange(
   { kind, note, position }: Pick<StaffReport, 'kind' | 'note' | 'position'>,
   aed: AedEdit,
 ): AedEdit {
-  if (kind === 'locked') return aed;
-  if (kind === 'missing') return { ...aed, outOfService: true };
+  if (kind === 'locked' || kind === 'used') return aed;
+  if (kind === 'missing' || kind === 'damaged') return { ...aed, outOfService: true };
+  if (kind === 'present') return { ...aed, outOfService: false };
   // A school's AED that has moved is still locked in after hours.
   const { accessNote } = splitPlacement(aed.placement);
   return {
     ...aed,
+    // Whoever called it missing had looked in the old place.
+    outOfService: false,
     placement: accessNote ? `${note} (${accessNote})` : note,
     // The old floor would be shown above the new placement.
     floor: '',

@@ -19,12 +19,13 @@ export interface RegistryDates {
 export async function listAedsInService(db: Database, id?: string): Promise<AedRecord[]> {
   const all = db
     .selectFrom('aeds')
+    .leftJoin('aedChecks', 'aedId', 'id')
     .select(['id', 'lat', 'lon', 'approximate', 'building', 'block', 'road', 'unit', 'postalCode'])
-    .select(['floor', 'placement', 'hours', 'updatedAt'])
+    .select(['floor', 'placement', 'hours', 'updatedAt', 'seenAt'])
     .where('outOfService', '=', 0)
     .orderBy('id');
   const rows = await (id === undefined ? all : all.where('id', '=', id)).execute();
-  return rows.map((row) => ({ ...row, approximate: row.approximate === 1 }));
+  return rows.map((row) => ({ ...row, approximate: row.approximate === 1, seenAt: row.seenAt ?? undefined }));
 }
 
 export async function hasAeds(db: Database): Promise<boolean> {

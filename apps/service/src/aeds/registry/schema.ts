@@ -1,4 +1,5 @@
 import type { AedRecord } from '@cpr/core/aeds/aed';
+import type { RestockKind } from '@cpr/core/reports/report';
 import type { Generated } from 'kysely';
 import type { Migrations } from '../../platform/db/migrate';
 import { primaryKey, required } from '../../platform/db/sql';
@@ -12,9 +13,20 @@ export interface AedTable extends Omit<AedRecord, 'approximate'> {
   version: Generated<number>;
 }
 
+/** What people have found on the spot. No file knows it, so it is kept apart from what imports write and undo. */
+export interface AedCheckTable {
+  aedId: string;
+  /** Midnight in Singapore of the last day on which someone saw it. */
+  seenAt: number | null;
+  /** Set from an accepted report until someone marks it restocked. */
+  restockFor: RestockKind | null;
+  restockSince: number | null;
+}
+
 declare module '../../platform/db/database' {
   interface Tables {
     aeds: AedTable;
+    aedChecks: AedCheckTable;
     /** One row, once SCDF's registry has been loaded: how old its data is, and when it was downloaded. */
     aedRegistry: { id: number; datedAt: number; accessedAt: number };
   }
@@ -53,5 +65,16 @@ export const migrations: Migrations = {
   '1000-aeds-by-postal-code': {
     up: ({ schema }) =>
       schema.createIndex('aedsByPostalCode').on('aeds').columns(['postalCode', 'id']).execute(),
+  },
+  '1210-aed-checks': {
+    up: ({ schema }) =>
+      schema
+        .createTable('aedChecks')
+        // No foreign key: an import may remove the AED, and undoing the import may bring it back.
+        .addColumn('aedId', 'text', primaryKey)
+        .addColumn('seenAt', 'bigint')
+        .addColumn('restockFor', 'text')
+        .addColumn('restockSince', 'bigint')
+        .execute(),
   },
 };

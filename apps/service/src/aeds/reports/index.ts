@@ -7,18 +7,19 @@ import type { Subject } from '../../platform/subject';
 import { forgetDecidedReports } from './forget';
 import { receiveReport } from './receive';
 import { migrations } from './schema';
+import { recordSightings } from './sightings';
 import { reportRoutes } from './staff-routes';
 
 export const reports: Subject = {
   migrations,
-  jobs: [forgetDecidedReports],
+  jobs: [forgetDecidedReports, recordSightings],
 
   async api(app, context) {
     app.post(
       '/reports',
       {
         schema: {
-          summary: 'Tell staff that an AED is missing, moved, locked or not listed',
+          summary: 'Say that an AED is in its place, missing, moved, locked, used, damaged or not listed',
           body: reportSchema.safeExtend({ deviceId: uuidSchema }),
           response: { 200: receiptSchema, 201: receiptSchema, ...problems(404, 422, 429, 503) },
         },

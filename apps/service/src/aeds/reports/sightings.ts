@@ -1,0 +1,46 @@
+import { MINUTE } from '@cpr/core/time';
+import type { Database } from '../../platform/db/database';
+import { bumpRevision } from '../../platform/db/revisions';
+import type { Job } from '../../platform/jobs';
+import { markSeen } from '../registry/checks';
+import { AEDS_REVISION } from '../registry/queries';
+
+const MOST_AT_ONCE = 1000;
+
+/** One of an AED that is out of service waits for staff, who may put it back. */
+const newSightings = (db: Database) =>
+  db
+    .selectFrom('aedReports')
+    .innerJoin('aeds', 'aeds.id', 'aedReports.aedId')
+    .select(['aedReports.id', 'aeds.id as aedId', 'madeAt'])
+    .where('status', '=', 'waiting')
+    .where('kind', '=', 'present')
+    .where('outOfService', '=', 0)
+    .limit(MOST_AT_ONCE);
+
+/**
+ * "It is here" can hide nothing, so it needs no review. Taking them a minute's worth at a time keeps the public
+ * from having the list rebuilt with every tap.
+ */
+export const recordSightings: Job = {
+  name: 'record sightings',
+  everyMs: MINUTE,
+  async run({ db, now }) {
+    const sightings = await newSightings(db).execute();
+    if (sightings.length === 0) return;
+    await db.transaction().execute(async (tx) => {
+      await bumpRevision(tx, AEDS_REVISION);
+      for (const { aedId, madeAt } of sightings) await markSeen(tx, aedId, madeAt);
+      await tx
+        .updateTable('aedReports')
+        .set({ status: 'accepted', decidedAt: now() })
+        .where('status', '=', 'waiting')
+        .where(
+          'id',
+          'in',
+          sightings.map(({ id }) => id),
+        )
+        .execute();
+    });
+  },
+};
