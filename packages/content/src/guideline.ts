@@ -25,6 +25,10 @@ export const guideline = {
   childDepthShare: '1/3',
   compressionsPerCycle: 30,
   breathsPerCycle: 2,
+  /** Back blows, and then thrusts, in one round. */
+  chokingStrokes: 5,
+  noPhoneMinutesMin: 1,
+  noPhoneMinutesMax: 2,
   pacemakerFingerWidths: 4,
   survivalLostPerMinuteMin: 7,
   survivalLostPerMinuteMax: 10,

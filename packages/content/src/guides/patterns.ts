@@ -1,0 +1,22 @@
+import { guideline } from '../guideline';
+
+/** One turn of a click track, in beats. Each click sounds half a beat into its beat, when the chest is lowest. */
+export interface BeatPattern {
+  pushes: number;
+  /** The click goes on softly through these, for a rescuer who cannot give breaths. */
+  breathBeats: number;
+}
+
+export const beatPatterns = {
+  /** Two minutes, so that a player's gap at the end of the file is rare. */
+  steady: { pushes: 2 * guideline.compressionsPerMinute, breathBeats: 0 },
+  withBreaths: { pushes: guideline.compressionsPerCycle, breathBeats: 14 },
+} satisfies Record<string, BeatPattern>;
+
+export type PatternId = keyof typeof beatPatterns;
+
+/** The length of every moving picture. */
+export const LOOP_BEATS = 12;
+/** A back blow or a thrust takes this long, and lands halfway through. */
+export const STROKE_BEATS = 3;
+export const BREATH_BEATS = 4;
