@@ -14,6 +14,7 @@ export function eraseReports(tx: Database, deviceId: string) {
 export const forgetDecidedReports: Job = {
   name: 'forget decided reports',
   everyMs: HOUR,
+  irreversible: true,
   run: ({ db, now }) =>
     db
       .deleteFrom('aedReports')

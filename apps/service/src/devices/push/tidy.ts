@@ -7,6 +7,7 @@ export function tidyJob(channels: string[]): Job {
   return {
     name: 'tidy push',
     everyMs: HOUR,
+    irreversible: true,
     async run({ db, now, settings }) {
       // A token held only for booking notices goes with the bookings. The app registers again when it is opened.
       await db

@@ -7,6 +7,7 @@ import { isAnswering } from '../db/trouble';
 import { problems, troubleRefusals } from '../http/problem';
 import type { Job } from '../jobs';
 import type { Subject } from '../subject';
+import { clockMigrations } from '../trusted-clock';
 
 const statusSchema = z.object({ status: z.literal('ok'), version: z.string() });
 const OK = { status: 'ok', version: manifest.version } as const;
@@ -21,6 +22,7 @@ export const emptyJournal: Job = {
 };
 
 export const operations: Subject = {
+  migrations: clockMigrations,
   jobs: [emptyJournal],
   api(app, { db }) {
     app.get(

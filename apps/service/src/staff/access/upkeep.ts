@@ -14,6 +14,7 @@ export async function firstAdministratorNote({ db, now }: Context, address: stri
 export const forgetExpiredAccess: Job = {
   name: 'forget expired sign-ins and links',
   everyMs: HOUR,
+  irreversible: true,
   async run({ db, now }) {
     await db.deleteFrom('staffLinks').where('expiresAt', '<', now()).execute();
     for (const table of ['staffSignIns', 'staffChallenges'] as const) {

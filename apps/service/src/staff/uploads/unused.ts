@@ -20,6 +20,7 @@ async function readMentions(db: Database): Promise<(string | null)[]> {
 export const deleteUnusedUploads: Job = {
   name: 'delete unused uploads',
   everyMs: DAY,
+  irreversible: true,
   async run({ db, now }) {
     const old = await db
       .selectFrom('uploads')
