@@ -5,8 +5,9 @@ import { addSession } from '@cpr/service/courses/sessions/testing';
 import { troubleOf } from '@cpr/service/platform/db/trouble';
 import { Refusal } from '@cpr/service/platform/http/problem';
 import { applyImport, undoImport } from '@cpr/service/staff/imports/carry-out';
-import { writeExport } from '@cpr/service/staff/imports/export';
-import { previewFile } from '@cpr/service/staff/imports/preview';
+import { aedImporter } from '@cpr/service/aeds/imports/index';
+import { sessionImporter } from '@cpr/service/courses/imports/index';
+import { runTask } from '@cpr/service/platform/tasks/run';
 import { DataError } from '@cpr/service/platform/data-error';
 import { COMMAND_LINE } from '@cpr/service/staff/audit';
 import { databases } from '@cpr/service/testing/vitest';
@@ -47,14 +48,22 @@ describe.each(databases)('on %s', (database) => {
       let read = 0;
 
       for (const format of EXPORT_FORMATS) {
-        const good = Buffer.from(await writeExport(context, { kind, format }));
+        const importer = kind === 'aeds' ? aedImporter : sessionImporter;
+        const good = Buffer.from(await runTask(context, importer.export, { format }));
         for (const file of draw(variantsOf(good, format), PER_FORMAT)) {
           await writeFile(path, file);
           try {
-            const { id } = await previewFile(context, { kind, path, fileName: 'file', actor: COMMAND_LINE });
+            const { id } = await runTask(context, importer.preview, {
+              path,
+              fileName: 'file',
+              actor: COMMAND_LINE,
+            });
             read++;
-            await applyImport(context, COMMAND_LINE, id, { skipInvalid: true, removeMissing: false });
-            await undoImport(context, COMMAND_LINE, id);
+            await applyImport(context, COMMAND_LINE, importer, id, {
+              skipInvalid: true,
+              removeMissing: false,
+            });
+            await undoImport(context, COMMAND_LINE, importer, id);
           } catch (error) {
             const isExplained =
               error instanceof DataError || error instanceof Refusal || troubleOf(error) === 'unfit value';

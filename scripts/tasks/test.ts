@@ -2,6 +2,7 @@ import { runServiceFaults } from '../../faults/run';
 import { allTargets, ensureBuilt } from '../build';
 import { writePhoneSnapshots } from '../build/snapshots';
 import { checkByteBudgets, PHONE_BUNDLES } from '../byte-budgets';
+import { checkImports } from '../import-rules';
 import { run } from '../shell';
 import { ensureSystemPrograms } from '../system-programs';
 
@@ -17,6 +18,7 @@ const typeProjects = [
 const steps: Record<string, () => Promise<void>> = {
   lint: () =>
     run('eslint --max-warnings 0 . && prettier --check --log-level warn . && knip --no-config-hints'),
+  imports: checkImports,
   types: () => run(typeProjects.map((project) => `tsc -p ${project}`).join(' && ')),
   unit: () => run('vitest run'),
   async native() {
@@ -30,11 +32,15 @@ const steps: Record<string, () => Promise<void>> = {
   faults: () => runServiceFaults('quick'),
 };
 
-await ensureSystemPrograms();
-await ensureBuilt(allTargets);
+const NEED_NO_BUILD = ['lint', 'imports', 'types'];
+
+const asked = process.argv.slice(2);
+if (asked.length === 0 || !asked.every((name) => NEED_NO_BUILD.includes(name))) {
+  await ensureSystemPrograms();
+  await ensureBuilt(allTargets);
+}
 
 // Every step runs, so that one failure does not hide the next.
-const asked = process.argv.slice(2);
 const failed: string[] = [];
 for (const [name, step] of Object.entries(steps)) {
   if (asked.length > 0 && !asked.includes(name)) continue;

@@ -7,12 +7,12 @@ import { migrate } from './platform/db/migrate';
 import { explainFailure } from './platform/explain-failure';
 import { serve } from './serve-command';
 import { readSettings } from './platform/settings';
-import type { WithContext } from './platform/subject';
-import { subjects } from './subjects';
+import type { WithContext } from './platform/module';
+import { modules } from './modules';
 
 const withContext: WithContext = (work) =>
   inContext(readSettings(process.env), async (context) => {
-    const { wasEmpty } = await migrate(context.db, subjects);
+    const { wasEmpty } = await migrate(context.db, modules);
     // Or a mistyped DATA_DIR would pass for an installation with nothing in it.
     if (wasEmpty) console.error(`Started a new database: ${describeDatabase(context.settings)}`);
     return work(context);
@@ -31,8 +31,8 @@ program
   .option('--demo', 'add sample courses, each marked as a sample')
   .action(serve);
 
-addBackupCommands(program, subjects);
-for (const { commands } of subjects) commands?.(program, withContext);
+addBackupCommands(program, modules);
+for (const { commands } of modules) commands?.(program, withContext);
 
 try {
   await program.parseAsync();

@@ -5,7 +5,7 @@ import { savedMailRoot } from './platform/mail/mailer';
 import { releaseMemoryWhenIdle } from './platform/operations/release-memory';
 import { startService, type Service } from './service';
 import { readSettings } from './platform/settings';
-import { subjects } from './subjects';
+import { modules } from './modules';
 
 /** Docker kills after ten. */
 const LONGEST_STOP_MS = 9 * SECOND;
@@ -22,7 +22,7 @@ async function describeStart({ context, address, metricsAddress }: Service): Pro
     Mail: !settings.SMTP_URL && `saved in ${savedMailRoot(settings)}; set SMTP_URL to send it`,
   };
   const notes = await Promise.all(
-    subjects.map(async ({ startNotes }) => (await startNotes?.(context, baseUrl)) ?? []),
+    modules.map(async ({ startNotes }) => (await startNotes?.(context, baseUrl)) ?? []),
   );
   return [
     'CPR Companion is running.',

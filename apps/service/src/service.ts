@@ -1,11 +1,14 @@
+import { followEmergencyNumber } from './content/config/queries';
 import { inContext, openContext, type Context, type ContextOptions } from './platform/context';
 import { migrate } from './platform/db/migrate';
 import { forgetOldUses } from './platform/db/rate-limits';
-import { buildApp, closeApp, type App } from './platform/http/app';
+import { closeApp, type App } from './platform/http/app';
+import { buildApp } from './platform/http/build-app';
+import { serveWebApp } from './platform/http/web-app';
 import { listen } from './platform/http/listen';
 import { startJobs } from './platform/jobs';
 import type { Settings } from './platform/settings';
-import { subjects } from './subjects';
+import { modules } from './modules';
 
 export interface Service {
   app: App;
@@ -22,12 +25,13 @@ export interface ServiceOptions extends ContextOptions {
 }
 
 export async function startService(settings: Settings, options: ServiceOptions = {}): Promise<Service> {
-  await inContext(settings, ({ db }) => migrate(db, subjects), options);
+  await inContext(settings, ({ db }) => migrate(db, modules), options);
   const context = await openContext(settings, options);
   let app: App | undefined;
   try {
-    for (const { prepare } of subjects) await prepare?.(context);
-    const started = (app = await buildApp(context, subjects));
+    for (const { prepare } of modules) await prepare?.(context);
+    const started = (app = await buildApp(context, modules));
+    await serveWebApp(app, context, followEmergencyNumber(context));
     const metricsAddress =
       settings.METRICS_PORT === undefined
         ? undefined
@@ -35,7 +39,7 @@ export async function startService(settings: Settings, options: ServiceOptions =
     const address = await listen(app, settings);
     context.baseUrl = settings.PUBLIC_URL ?? address;
 
-    const jobs = [forgetOldUses, ...subjects.flatMap((subject) => subject.jobs ?? [])];
+    const jobs = [forgetOldUses, ...modules.flatMap(({ jobs = [] }) => jobs)];
     const stopJobs = startJobs(context, options.runJobs === false ? [] : jobs);
     async function stop() {
       await Promise.all([closeApp(started), stopJobs()]);

@@ -1,11 +1,21 @@
+import * as aedImportTasks from './aeds/imports/tasks';
+import * as placeTasks from './aeds/places/tasks';
+import * as sessionImportTasks from './courses/imports/tasks';
 import { openContext } from './platform/context';
 import { UsageError } from './platform/usage-error';
-import { doTask, type Answer, type Order } from './platform/tasks/tasks';
+import type { Task, TaskReply, TaskRequest } from './platform/tasks/task';
 
-async function answer({ settings, demo, now, name, input }: Order): Promise<Answer> {
+/** Every task, by the modules that declare them. */
+const tasks = [aedImportTasks, placeTasks, sessionImportTasks].flatMap((declared): Task<never, unknown>[] =>
+  Object.values(declared),
+);
+
+async function answer({ settings, demo, now, name, input }: TaskRequest): Promise<TaskReply> {
   const context = await openContext(settings, { demo, now: () => now, noQueryTimeout: true });
   try {
-    return { result: await doTask(context, name, input) };
+    const work = await tasks.find((task) => task.name === name)?.load();
+    if (!work) throw new Error(`task-process.ts does not list the task ${name}`);
+    return { result: await work(context, input as never) };
   } catch (error) {
     if (error instanceof UsageError) return { refusal: error.message };
     // The code, which tells of a full disk, would not survive the trip as part of the error.
@@ -15,5 +25,8 @@ async function answer({ settings, demo, now, name, input }: Order): Promise<Answ
   }
 }
 
-process.once('message', (order: Order) => void answer(order).then((reply) => process.send?.(reply)));
+process.once(
+  'message',
+  (request: TaskRequest) => void answer(request).then((reply) => process.send?.(reply)),
+);
 process.once('disconnect', () => process.exit());

@@ -91,8 +91,7 @@ export function sayFrom(...books: (Phrasebook | undefined)[]): (original: string
   return (original) => books.map((book) => book?.get(original)).find(Boolean) ?? original;
 }
 
-export const translatableKinds = ['news', 'tutorials', 'questions', 'sessions'] as const;
-export type TranslatableKind = (typeof translatableKinds)[number];
+export type TranslatableKind = 'news' | 'tutorials' | 'questions' | 'sessions';
 
 export const translatedLanguageSchema = z.enum(translatedLanguages);
 

@@ -2,13 +2,12 @@ import { uuidSchema } from '@cpr/core/bookings/booking';
 import { pushRegistrationSchema } from '@cpr/core/push/registration';
 import { MINUTE } from '@cpr/core/time';
 import { z } from 'zod';
-import { eraseDevice } from '../courses/bookings/forget';
 import { countUse, networkOf } from '../platform/db/rate-limits';
 import { problems, Refusal } from '../platform/http/problem';
 import { registerDevice, unregisterDevice } from './push/registrations';
-import { eraseReports } from '../aeds/reports/forget';
-import type { Subject } from '../platform/subject';
+import type { ServiceModule } from '../platform/module';
 import { hashDeviceId } from './device-hash';
+import type { Context } from '../platform/context';
 
 /** For each network. Many phones share one address on a mobile network. */
 export const DEVICE_CALLS = { name: 'devices', max: 300, windowMs: MINUTE };
@@ -16,7 +15,8 @@ export const DEVICE_CALLS = { name: 'devices', max: 300, windowMs: MINUTE };
 const params = z.object({ deviceId: uuidSchema });
 const response = { 204: z.undefined(), ...problems(422, 429) };
 
-export const devices: Subject = {
+/** `erase` removes all that the subjects hold of a device. */
+export const devices = (erase: (context: Context, deviceId: string) => Promise<unknown>): ServiceModule => ({
   api(app, context) {
     app.addHook('onRequest', async (request) => {
       const retryAfterSeconds = await countUse(
@@ -62,13 +62,9 @@ export const devices: Subject = {
         },
       },
       async (request, reply) => {
-        const deviceHash = hashDeviceId(request.params.deviceId);
-        await eraseDevice(context, deviceHash, async (tx) => {
-          await unregisterDevice(tx, deviceHash);
-          await eraseReports(tx, request.params.deviceId);
-        });
+        await erase(context, request.params.deviceId);
         return reply.code(204).send();
       },
     );
   },
-};
+});

@@ -1,7 +1,8 @@
 import { mkdir } from 'node:fs/promises';
 import { isIPv6 } from 'node:net';
 import { pino, type DestinationStream, type Logger } from 'pino';
-import { openDatabase, type Database } from './db/database';
+import type { Database } from './db/database';
+import { openDatabase } from './db/open';
 import type { Settings } from './settings';
 
 /** What routes, jobs and commands work with. */

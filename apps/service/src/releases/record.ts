@@ -7,7 +7,7 @@ import { migrationsOf } from '../platform/db/migrate';
 import { writeMadeUpSets } from '../aeds/open-data/testing/made-up-sets';
 import { backUp } from '../platform/backups/transfers';
 import { startFakeExpo } from '../devices/push/fake-expo';
-import { subjects } from '../subjects';
+import { modules } from '../modules';
 import { createInstallation } from '../testing/installation';
 import { fillEveryTable } from '../testing/fill-every-table';
 import { schemaOf } from './migration-sql';
@@ -25,7 +25,7 @@ try {
   const folder = join(import.meta.dirname, manifest.version);
   // Fails if it exists, since a release is recorded once.
   await mkdir(folder);
-  await writeFile(join(folder, 'schema.sql'), await schemaOf(migrationsOf(subjects)));
+  await writeFile(join(folder, 'schema.sql'), await schemaOf(migrationsOf(modules)));
   await writeFile(join(folder, 'backup.jsonl'), gunzipSync(await readFile(backup)));
   await writeFile(join(folder, 'held.json'), `${JSON.stringify(held, undefined, 2)}\n`);
   console.log(`Recorded in ${folder}`);

@@ -14,11 +14,11 @@ import { startMailServer } from '../platform/mail/testing';
 import { restore } from '../platform/backups/transfers';
 import { readSettings } from '../platform/settings';
 import { staffClient } from '../staff/testing';
-import { subjects } from '../subjects';
+import { modules } from '../modules';
 import { databases, testInstallation } from '../testing/vitest';
 import { schemaOf } from './migration-sql';
 
-const migrations = migrationsOf(subjects);
+const migrations = migrationsOf(modules);
 
 /** Read with none of the product's code, which could drift along with what it checks. */
 function readRelease(version) {

@@ -1,4 +1,4 @@
-import type { Subject } from '../platform/subject';
+import type { ServiceModule } from '../platform/module';
 import { accountRoutes } from './access/account-routes';
 import { addStaffCommand } from './access/command';
 import { memberRoutes } from './access/member-routes';
@@ -13,40 +13,10 @@ import { migrations } from './schema';
 import { uploadRoutes } from './uploads/routes';
 import { serveUploads } from './uploads/serve';
 import { deleteUnusedUploads } from './uploads/unused';
-import { aedRoutes } from '../aeds/registry/staff-routes';
-import { bookingRoutes } from '../courses/bookings/staff-routes';
-import { mailRoutes } from '../courses/messages/staff-routes';
-import { newsRoutes } from '../content/news/staff-routes';
-import { overviewRoutes } from './overview-routes';
-import { placeRoutes } from '../aeds/places/staff-routes';
-import { questionRoutes } from '../content/questions/staff-routes';
-import { rosterRoutes } from '../courses/bookings/roster-routes';
-import { sessionRoutes } from '../courses/sessions/staff-routes';
-import { settingsRoutes } from '../content/config/staff-routes';
-import { translationRoutes } from '../content/translations/staff-routes';
-import { tutorialRoutes } from '../content/tutorials/staff-routes';
 
-export const staff: Subject = {
+export const staff: ServiceModule = {
   migrations: { ...migrations, ...repeatMigrations },
-  api: staffApi(
-    signInRoutes,
-    accountRoutes,
-    memberRoutes,
-    auditRoutes,
-    overviewRoutes,
-    sessionRoutes,
-    placeRoutes,
-    rosterRoutes,
-    bookingRoutes,
-    mailRoutes,
-    aedRoutes,
-    newsRoutes,
-    tutorialRoutes,
-    questionRoutes,
-    translationRoutes,
-    settingsRoutes,
-    uploadRoutes,
-  ),
+  staffApi: staffApi(signInRoutes, accountRoutes, memberRoutes, auditRoutes, uploadRoutes),
   async pages(app, context) {
     serveUploads(app, context);
     await serveConsole(app, context);

@@ -5,8 +5,8 @@ import { replaceFile } from './replace-file.native';
 
 /* eslint-disable @typescript-eslint/no-require-imports -- The build writes these, so a checkout has nothing to import. */
 const bundled: Record<SnapshotName, () => number> = {
-  aeds: () => require('../../assets/snapshots/aeds.bin') as number,
-  places: () => require('../../assets/snapshots/places.bin') as number,
+  aeds: () => require('../../../assets/snapshots/aeds.bin') as number,
+  places: () => require('../../../assets/snapshots/places.bin') as number,
 };
 /* eslint-enable @typescript-eslint/no-require-imports */
 

@@ -4,11 +4,11 @@ import { SHARE_PATH } from '@cpr/core/aeds/share';
 import { bestLanguage } from '@cpr/core/language';
 import { listAedsInService } from '../registry/queries';
 import { followEmergencyNumber } from '../../content/config/queries';
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 import { SHARE_PAGE_HEADERS, sharePage } from './page';
 
 /** The page for someone who is sent to fetch an AED, and has no app. */
-export const share: Subject = {
+export const helperPage: ServiceModule = {
   pages(app, context) {
     const currentNumber = followEmergencyNumber(context);
     app.get<{ Params: { id: string } }>(`${SHARE_PATH}/:id`, async ({ params, headers }, reply) => {

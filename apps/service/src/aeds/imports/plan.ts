@@ -10,7 +10,8 @@ import { DataError } from '../../platform/data-error';
 import { loadPostalCodeLookup } from '../places/lookup';
 import { readTable } from '../../platform/tables/read-table';
 import { hashText } from '../../staff/imports/hash';
-import type { Plan, RegistryChange } from '../../staff/imports/kind';
+import type { Plan } from '../../staff/imports/kind';
+import type { RegistryChange } from './registry-change';
 
 /** The app's snapshot has room for 65,536, and the registry has under 200. */
 const MOST_HOURS_TEXTS = 60_000;

@@ -11,9 +11,10 @@ import {
 } from '../registry/queries';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision, readRevision } from '../../platform/db/revisions';
-import { leftEntry, type RegistryChange, type Writer } from '../../staff/imports/kind';
+import { leftEntry, type Writer } from '../../staff/imports/kind';
 import type { ImportRow } from '../../staff/imports/schema';
 import { pagesOf, toReport } from '../../staff/imports/store';
+import type { RegistryChange } from './registry-change';
 
 const registryChangeOf = ({ registryDates }: ImportRow) =>
   registryDates ? (JSON.parse(registryDates) as RegistryChange) : undefined;

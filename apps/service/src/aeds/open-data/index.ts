@@ -4,7 +4,7 @@ import { iso } from '@cpr/core/time';
 import { Argument } from 'commander';
 import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
 import { readSettings } from '../../platform/settings';
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 import { fetchSets } from './fetch-command';
 import { readAccessDate } from './folder';
 
@@ -17,7 +17,7 @@ async function describeSource(folder: string, id: DataSourceId) {
   });
 }
 
-export const openData: Subject = {
+export const openData: ServiceModule = {
   api(app, { settings }) {
     app.get(
       '/data-sources',

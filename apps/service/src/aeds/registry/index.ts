@@ -5,14 +5,17 @@ import { cachedByRevision } from '../../platform/db/revisions';
 import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
 import { problems } from '../../platform/http/problem';
 import { notLoaded, serveSnapshot } from '../../platform/http/snapshot-route';
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 import { fillEmptyDatabase } from './fill';
 import { AEDS_REVISION, hasAeds } from './queries';
 import { migrations } from './schema';
 import { makeAedSnapshot } from './snapshot';
+import { staffApi } from '../../staff/guard';
+import { aedRoutes } from './staff-routes';
 
-export const aeds: Subject = {
+export const registry: ServiceModule = {
   migrations,
+  staffApi: staffApi(aedRoutes),
   prepare: fillEmptyDatabase,
 
   api(app, context) {

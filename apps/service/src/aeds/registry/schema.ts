@@ -25,6 +25,17 @@ export interface AedCheckTable {
 
 declare module '../../platform/db/database' {
   interface Tables {
+    /** A row of a file that staff must review. It outlives its import, so that a row is reviewed only once. */
+    heldAeds: {
+      id: string;
+      importId: string;
+      /** `KnownAed`, and a list of the ids that it may be, as JSON. */
+      aed: string;
+      candidates: string;
+      settled: 0 | 1;
+      /** The AED that it was settled as. Null for a row that is left out. */
+      aedId: string | null;
+    };
     aeds: AedTable;
     aedChecks: AedCheckTable;
     /** One row, once SCDF's registry has been loaded: how old its data is, and when it was downloaded. */

@@ -1,20 +1,20 @@
 import { uuidSchema } from '@cpr/core/bookings/booking';
 import { receiptSchema, reportSchema } from '@cpr/core/reports/report';
-import type { App } from '../../platform/http/app';
 import { problems } from '../../platform/http/problem';
 import { staffApi } from '../../staff/guard';
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 import { forgetDecidedReports } from './forget';
 import { receiveReport } from './receive';
 import { migrations } from './schema';
 import { recordSightings } from './sightings';
 import { reportRoutes } from './staff-routes';
 
-export const reports: Subject = {
+export const reports: ServiceModule = {
   migrations,
   jobs: [forgetDecidedReports, recordSightings],
 
-  async api(app, context) {
+  staffApi: staffApi(reportRoutes),
+  api(app, context) {
     app.post(
       '/reports',
       {
@@ -29,7 +29,5 @@ export const reports: Subject = {
         return reply.code(isNew ? 201 : 200).send({ id: report.id });
       },
     );
-    // In a scope of their own, so that signing in is asked of these alone.
-    await app.register((scope: App) => staffApi(reportRoutes)(scope, context));
   },
 };

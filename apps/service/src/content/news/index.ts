@@ -3,17 +3,23 @@ import { languageQuerySchema } from '@cpr/core/translations';
 import { z } from 'zod';
 import { sendPrepared } from '../../platform/http/prepared-reply';
 import { problems } from '../../platform/http/problem';
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 import { cachedByLanguage } from '../translations/queries';
 import { publishScheduled } from './editing';
 import { NEWS_REVISION, noSuchArticle, readEdition } from './published';
 import { migrations } from './schema';
 import { addShippedArticles } from './shipped';
+import { staffApi } from '../../staff/guard';
+import { newsRoutes } from './staff-routes';
+import { translations } from './translations';
+import { deliveryJob } from '../../platform/outbox/delivery';
+import { announceArticles, newsPush } from './push';
 
-export const news: Subject = {
+export const news: ServiceModule = {
   migrations,
+  staffApi: staffApi(newsRoutes, translations),
   prepare: addShippedArticles,
-  jobs: [publishScheduled],
+  jobs: [publishScheduled, announceArticles, deliveryJob(newsPush)],
   api(app, { db }) {
     const edition = cachedByLanguage(db, NEWS_REVISION, (language) => readEdition(db, language));
     app.get(

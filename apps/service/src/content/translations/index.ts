@@ -1,4 +1,4 @@
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 import { migrations } from './schema';
 
-export const translations: Subject = { migrations };
+export const translations: ServiceModule = { migrations };

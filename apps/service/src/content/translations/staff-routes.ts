@@ -1,56 +1,32 @@
 import { ownNames } from '@cpr/core/language';
+import type { Role } from '@cpr/core/staff/roles';
 import { idSchema } from '@cpr/core/staff/records';
 import {
-  articleIn,
   longestTranslation,
   phraseEditsSchema,
-  phrasesOf,
-  questionIn,
-  sessionIn,
-  translatableKinds,
+  type phrasesOf,
   translatedLanguageSchema,
-  tutorialIn,
   type Phrase,
   type TranslatableKind,
 } from '@cpr/core/translations';
 import { uniqBy } from 'es-toolkit';
-import { readSession } from '../../courses/sessions/queries';
-import { SESSIONS_REVISION } from '../../courses/seats/seats';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
-import { findQuestion, GAMES_REVISION } from '../questions/queries';
 import { Refusal } from '../../platform/http/problem';
-import { NEWS_REVISION } from '../news/published';
 import { readPhrasebooks, saveTranslation } from './queries';
 import { ALL_SESSIONS, shippedIn } from './shipped';
-import { findTutorial, TUTORIALS_REVISION } from '../tutorials/queries';
 import { audited } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
-import { found, staleSave } from '../../staff/records';
-import { readArticle } from '../news/staff-routes';
+import { staleSave } from '../../staff/records';
 
-const kinds = {
-  news: {
-    revision: NEWS_REVISION,
-    role: 'administrator',
-    read: async (db: Database, id: string) => phrasesOf(await readArticle(db, id), articleIn),
-  },
-  tutorials: {
-    revision: TUTORIALS_REVISION,
-    role: 'administrator',
-    read: async (db: Database, id: string) => phrasesOf(await findTutorial(db, id), tutorialIn),
-  },
-  questions: {
-    revision: GAMES_REVISION,
-    role: 'administrator',
-    read: async (db: Database, id: string) => phrasesOf(await findQuestion(db, id), questionIn),
-  },
-  sessions: {
-    revision: SESSIONS_REVISION,
-    role: 'coordinator',
-    read: async (db: Database, id: string) => phrasesOf(found(await readSession(db, id)), sessionIn),
-  },
-} as const;
+/** A kind of record whose words staff can translate. */
+interface Translatable {
+  kind: TranslatableKind;
+  /** Of the public list that shows the words. */
+  revision: string;
+  role: Role;
+  read: (db: Database, id: string) => Promise<ReturnType<typeof phrasesOf>>;
+}
 
 const params = idSchema.extend({ language: translatedLanguageSchema });
 /** An hour of captions, in English and twice in Tamil. */
@@ -60,12 +36,12 @@ const recordIdOf = (kind: TranslatableKind, id: string) => (kind === 'sessions' 
 
 async function readPhrases(
   db: Database,
-  kind: TranslatableKind,
+  { kind, read }: Translatable,
   id: string,
   language: string,
 ): Promise<Phrase[]> {
   const recordId = recordIdOf(kind, id);
-  const phrases = (await kinds[kind].read(db, id)).filter(({ original }) => original);
+  const phrases = (await read(db, id)).filter(({ original }) => original);
   const own = (await readPhrasebooks(db, kind, language, [recordId])).get(recordId);
   const shipped = shippedIn(language)[kind].get(recordId);
   return uniqBy(phrases, ({ original }) => original).map((phrase) => ({
@@ -75,13 +51,14 @@ async function readPhrases(
   }));
 }
 
-export const translationRoutes: StaffRoutes = (app, context) => {
-  for (const kind of translatableKinds) {
+export function translationRoutes(translatable: Translatable): StaffRoutes {
+  const { kind, revision, role } = translatable;
+  return (app, context) => {
     const path = `/translations/${kind}/:id/:language`;
-    const config = { role: kinds[kind].role };
+    const config = { role };
 
     app.get(path, { config, schema: { params } }, ({ params: { id, language } }) =>
-      readPhrases(context.db, kind, id, language),
+      readPhrases(context.db, translatable, id, language),
     );
 
     app.put(
@@ -89,8 +66,8 @@ export const translationRoutes: StaffRoutes = (app, context) => {
       { config, bodyLimit, schema: { params, body: phraseEditsSchema } },
       ({ staff, params: { id, language }, body: { edits } }) =>
         audited(context, staff, async (tx, audit) => {
-          await bumpRevision(tx, kinds[kind].revision);
-          const phrases = await readPhrases(tx, kind, id, language);
+          await bumpRevision(tx, revision);
+          const phrases = await readPhrases(tx, translatable, id, language);
           const byOriginal = new Map(phrases.map((phrase) => [phrase.original, phrase]));
           const changes = [];
           for (const { original, was, text } of edits) {
@@ -105,8 +82,8 @@ export const translationRoutes: StaffRoutes = (app, context) => {
           }
           const summary = `Translated “${phrases[0]?.original}” into ${ownNames[language]}`;
           if (changes.length > 0) await audit({ resource: kind, recordId: id, summary, changes });
-          return readPhrases(tx, kind, id, language);
+          return readPhrases(tx, translatable, id, language);
         }),
     );
-  }
-};
+  };
+}

@@ -1,15 +1,19 @@
 import { tutorialSchema } from '@cpr/core/learning/tutorial';
 import { languageQuerySchema, sayFrom, tutorialIn } from '@cpr/core/translations';
 import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 import { cachedByLanguage, readPhrasebooks } from '../translations/queries';
 import { addBuiltInTutorials, listTutorials, TUTORIALS_REVISION } from './queries';
 import { migrations } from './schema';
+import { staffApi } from '../../staff/guard';
+import { tutorialRoutes } from './staff-routes';
+import { translations } from './translations';
 
 const listSchema = tutorialSchema.array();
 
-export const tutorials: Subject = {
+export const tutorials: ServiceModule = {
   migrations,
+  staffApi: staffApi(tutorialRoutes, translations),
   prepare: ({ db }) => addBuiltInTutorials(db),
   api(app, { db }) {
     const current = cachedByLanguage(db, TUTORIALS_REVISION, async (language) => {

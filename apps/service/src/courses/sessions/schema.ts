@@ -26,6 +26,8 @@ export interface SessionRow {
 
 declare module '../../platform/db/database' {
   interface Tables {
+    /** What the last file said of a session, as JSON, to tell its news from a correction by staff. */
+    importedSessions: { id: string; details: string };
     sessions: SessionRow;
   }
 }

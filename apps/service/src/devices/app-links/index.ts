@@ -1,8 +1,8 @@
 import { APP_LINK_PATHS } from '@cpr/core/app-links';
-import type { Subject } from '../../platform/subject';
+import type { ServiceModule } from '../../platform/module';
 
 /** The two files by which iOS and Android learn that this host's links may open the phone app. */
-export const appLinks: Subject = {
+export const appLinks: ServiceModule = {
   pages(app, { settings: { APPLICATION_ID, APPLE_TEAM_ID, ANDROID_CERT_SHA256 } }) {
     if (!APPLICATION_ID) return;
     const serve = (name: string, content: unknown) =>

@@ -1,20 +1,10 @@
-import { deliveryJob } from '../../platform/outbox/delivery';
-import type { Subject } from '../../platform/subject';
-import { bookingPush } from '../../courses/messages/push';
-import { announceArticles, newsPush } from '../../content/news/push';
+import type { ServiceModule } from '../../platform/module';
 import { readReceipts } from './receipts';
 import { migrations } from './schema';
 import { tidyJob } from './tidy';
 
-// Each has its own job, so a booking notice never waits behind an article's readers.
-const channels = [bookingPush, newsPush];
-
-export const push: Subject = {
+/** Each channel's subject runs its own delivery job, so a booking notice never waits behind an article's readers. */
+export const push = (channels: { name: string }[]): ServiceModule => ({
   migrations,
-  jobs: [
-    announceArticles,
-    ...channels.map(deliveryJob),
-    readReceipts,
-    tidyJob(channels.map(({ name }) => name)),
-  ],
-};
+  jobs: [readReceipts, tidyJob(channels.map(({ name }) => name))],
+});

@@ -12,7 +12,7 @@ import { writeMadeUpSets } from '../../aeds/open-data/testing/made-up-sets';
 import { readSettings } from '../settings';
 import { signedIn, staffClient } from '../../staff/testing';
 import { storeUpload } from '../../staff/uploads/store';
-import { subjects } from '../../subjects';
+import { modules } from '../../modules';
 import { fillEveryTable } from '../../testing/fill-every-table';
 import { runCommand } from '../../testing/processes';
 import { readEverything } from '../../testing/read-everything';
@@ -20,7 +20,7 @@ import { databases, testInstallation } from '../../testing/vitest';
 import { readContents } from './contents';
 import { backUp, restore } from './transfers';
 
-const migrations = migrationsOf(subjects);
+const migrations = migrationsOf(modules);
 
 async function install(database) {
   const installation = await testInstallation(database);

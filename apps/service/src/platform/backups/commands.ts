@@ -1,7 +1,7 @@
 import type { Command } from 'commander';
 import { migrationsOf } from '../db/migrate';
 import { readSettings } from '../settings';
-import type { Subject } from '../subject';
+import type { ServiceModule } from '../module';
 
 const REPLACE = ['--replace', 'discard the installation that the database holds now'] as const;
 
@@ -9,8 +9,8 @@ const REPLACE = ['--replace', 'discard the installation that the database holds 
 const loadTransfers = () => import('./transfers');
 
 /** Unlike a subject's commands, these take the database as they find it, without migrating it first. */
-export function addBackupCommands(program: Command, subjects: Subject[]): void {
-  const migrations = migrationsOf(subjects);
+export function addBackupCommands(program: Command, modules: ServiceModule[]): void {
+  const migrations = migrationsOf(modules);
   const settings = () => readSettings(process.env);
 
   program

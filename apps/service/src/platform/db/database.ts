@@ -1,6 +1,5 @@
 import { join } from 'node:path';
 import { PostgresAdapter, type Kysely } from 'kysely';
-import type { Logger } from 'pino';
 import type { Settings } from '../settings';
 
 /**
@@ -26,15 +25,4 @@ export function describeDatabase({ DATABASE_URL, DATA_DIR }: Settings): string {
   if (!DATABASE_URL) return sqliteFile(DATA_DIR);
   const { host, pathname } = new URL(DATABASE_URL);
   return `postgres://${host}${pathname}`;
-}
-
-/** Unless `noQueryTimeout`, as a command or a migration must be, a query that gets no answer is given up on. */
-export async function openDatabase(
-  settings: Settings,
-  log: Logger,
-  noQueryTimeout = false,
-): Promise<Database> {
-  const { DATABASE_URL, DATA_DIR } = settings;
-  if (DATABASE_URL) return (await import('./postgres')).openPostgres(DATABASE_URL, log, noQueryTimeout);
-  return (await import('./sqlite')).openSqlite(DATA_DIR, noQueryTimeout);
 }

@@ -4,7 +4,7 @@ import { UsageError } from '../usage-error';
 import { isPostgres, type Database } from './database';
 import { primaryKey, required } from './sql';
 
-/** They run in the order of their names, across subjects. A released one is never edited: see releases/. */
+/** They run in the order of their names, across modules. A released one is never edited: see releases/. */
 export type Migrations = Record<`${number}-${string}`, { up: (db: Kysely<unknown>) => Promise<void> }>;
 
 const sharedTables: Migrations = {
@@ -30,8 +30,8 @@ const sharedTables: Migrations = {
   },
 };
 
-export function migrationsOf(subjects: { migrations?: Migrations }[]): Migrations {
-  return subjects.reduce((all, subject) => ({ ...all, ...subject.migrations }), sharedTables);
+export function migrationsOf(modules: { migrations?: Migrations }[]): Migrations {
+  return modules.reduce((all, { migrations }) => ({ ...all, ...migrations }), sharedTables);
 }
 
 export const inOrder = (migrations: Migrations) => sortBy(Object.entries(migrations), [([name]) => name]);
@@ -68,6 +68,6 @@ export async function applyMigrations(tx: Database, migrations: Migrations) {
 }
 
 /** All in one transaction, so that a crash or a second process never meets half of it. */
-export function migrate(db: Database, subjects: { migrations?: Migrations }[]) {
-  return db.transaction().execute((tx) => applyMigrations(tx, migrationsOf(subjects)));
+export function migrate(db: Database, modules: { migrations?: Migrations }[]) {
+  return db.transaction().execute((tx) => applyMigrations(tx, migrationsOf(modules)));
 }

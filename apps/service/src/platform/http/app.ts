@@ -1,30 +1,16 @@
 import { MINUTE, SECOND } from '@cpr/core/time';
-import fastifyStatic from '@fastify/static';
-import swagger from '@fastify/swagger';
-import { once } from 'es-toolkit';
 import { fastify, LogController } from 'fastify';
-import {
-  jsonSchemaTransform,
-  jsonSchemaTransformObject,
-  serializerCompiler,
-  validatorCompiler,
-  type ZodTypeProvider,
-} from 'fastify-type-provider-zod';
-import manifest from '../../../../../package.json' with { type: 'json' };
+import type { ZodTypeProvider } from 'fastify-type-provider-zod';
 import type { Context } from '../context';
-import { MEDIA_DIR } from '../paths';
-import type { Subject } from '../subject';
-import { prepareJson, PUBLIC_CONTENT, sendPrepared } from './prepared-reply';
 import { problemSender } from './problem';
 import { logRequest } from './request-log';
 import { safeHeaders } from './security-headers';
-import { serveWebApp } from './web-app';
 
 const BODY_LIMIT_BYTES = 64 * 1024;
 
 const LONGEST_DRAIN_MS = 7 * SECOND;
 
-function createApp(context: Context) {
+export function createApp(context: Context) {
   const headersFor = safeHeaders(context.settings);
   const sendProblem = problemSender(context);
   const app = fastify({
@@ -53,38 +39,6 @@ function createApp(context: Context) {
 }
 
 export type App = ReturnType<typeof createApp>;
-
-export async function buildApp(context: Context, subjects: Subject[]): Promise<App> {
-  const app = createApp(context);
-  app.setValidatorCompiler(validatorCompiler);
-  app.setSerializerCompiler(serializerCompiler);
-
-  await app.register(swagger, {
-    openapi: { openapi: '3.1.0', info: { title: 'CPR Companion', version: manifest.version } },
-    transform: (route) =>
-      route.url.startsWith('/api/') ? jsonSchemaTransform(route) : { url: route.url, schema: { hide: true } },
-    transformObject: jsonSchemaTransformObject,
-  });
-  await app.register(fastifyStatic, {
-    root: MEDIA_DIR,
-    prefix: '/media/',
-    cacheControl: false,
-    setHeaders: (reply) => void reply.header('cache-control', PUBLIC_CONTENT),
-  });
-
-  const document = once(() => prepareJson(app.swagger()));
-  app.get('/api/openapi.json', { schema: { hide: true } }, (request, reply) =>
-    sendPrepared(request, reply, document()),
-  );
-
-  // Each subject has a scope of its own, so that its hooks and parsers reach no other.
-  for (const { api, pages } of subjects) {
-    if (api) await app.register(async (scope: App) => api(scope, context), { prefix: '/api' });
-    if (pages) await app.register(async (scope: App) => pages(scope, context));
-  }
-  await serveWebApp(app, context);
-  return app;
-}
 
 /** Takes no new connection, lets the requests under way finish for a while, and then cuts off the rest. */
 export async function closeApp(app: App): Promise<void> {

@@ -1,7 +1,7 @@
 import { expect, onTestFinished, test, vi } from 'vitest';
 import { bumpRevision } from '../db/revisions';
 import { testService } from '../../testing/vitest';
-import { buildApp } from './app';
+import { buildApp } from './build-app';
 import { serveSnapshot } from './snapshot-route';
 
 test('a snapshot that has no data is not tried again until its revision changes', async () => {

@@ -5,7 +5,6 @@ import { EMERGENCY_NUMBER_SLOT } from '@cpr/core/emergency';
 import { NOT_FOUND_PAGE, offlineAddressOfPage, routeOfPage, SERVICE_WORKER_FILE } from '@cpr/core/web-pages';
 import fastifyStatic from '@fastify/static';
 import type { FastifyReply, FastifyRequest } from 'fastify';
-import { followEmergencyNumber } from '../../content/config/queries';
 import type { Context } from '../context';
 import { WEB_APP_DIR } from '../paths';
 import type { App } from './app';
@@ -17,9 +16,12 @@ const HTML = 'text/html; charset=utf-8';
 const HASHED_NAME = /[.-][0-9a-f]{32}[.@]/;
 
 /** Serves the built web app, with the current emergency number written into its pages. */
-export async function serveWebApp(app: App, context: Context): Promise<void> {
+export async function serveWebApp(
+  app: App,
+  context: Context,
+  currentNumber: () => Promise<string>,
+): Promise<void> {
   const isBuilt = existsSync(WEB_APP_DIR);
-  const currentNumber = followEmergencyNumber(context);
 
   const policyFor = (html: string) => appPolicy(context.settings, html);
 

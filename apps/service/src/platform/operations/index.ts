@@ -6,7 +6,7 @@ import { isPostgres } from '../db/database';
 import { isAnswering } from '../db/trouble';
 import { problems, troubleRefusals } from '../http/problem';
 import type { Job } from '../jobs';
-import type { Subject } from '../subject';
+import type { ServiceModule } from '../module';
 import { clockMigrations } from '../trusted-clock';
 
 const statusSchema = z.object({ status: z.literal('ok'), version: z.string() });
@@ -21,7 +21,7 @@ export const emptyJournal: Job = {
   },
 };
 
-export const operations: Subject = {
+export const operations: ServiceModule = {
   migrations: clockMigrations,
   jobs: [emptyJournal],
   api(app, { db }) {

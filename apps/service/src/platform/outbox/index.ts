@@ -1,4 +1,4 @@
-import type { Subject } from '../subject';
+import type { ServiceModule } from '../module';
 import { migrations } from './schema';
 
-export const notices: Subject = { migrations };
+export const outbox: ServiceModule = { migrations };

@@ -3,7 +3,7 @@ import { ROLES } from '@cpr/core/staff/roles';
 import { Option, type Command } from 'commander';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
-import type { WithContext } from '../../platform/subject';
+import type { WithContext } from '../../platform/module';
 import { UsageError } from '../../platform/usage-error';
 import { audited, COMMAND_LINE, type Audit } from '../audit';
 import { issueLink } from './links';

@@ -2,22 +2,16 @@ import {
   describeCounts,
   type ExportFormat,
   type ImportChoices,
-  type ImportKind,
   type ImportResult,
 } from '@cpr/core/imports/report';
-import type { BookingRow } from '../../courses/bookings/schema';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import { Refusal } from '../../platform/http/problem';
 import { audited, COMMAND_LINE, writeAudit, type Actor } from '../audit';
 import { runTask } from '../../platform/tasks/run';
-import { aedWriter } from '../../aeds/imports/write';
-import type { Writer } from './kind';
+import type { Importer, PersonToRing } from './kind';
 import type { ImportRow } from './schema';
-import { sessionWriter } from '../../courses/imports/write';
 import { readImport, toReport, writeEntries } from './store';
-
-const writers: Record<ImportKind, Writer> = { aeds: aedWriter, sessions: sessionWriter };
 
 const nameOf = (actor: Actor) => (actor === COMMAND_LINE ? actor : actor.name);
 
@@ -36,12 +30,12 @@ async function advance(tx: Database, id: string, from: ImportRow['status'], chan
   throw new Refusal(409, 'wrong-status', `This import ${state[status]}.`);
 }
 
-async function finish(tx: Database, row: ImportRow, change: Partial<ImportResult>, bookings: BookingRow[]) {
+async function finish(tx: Database, row: ImportRow, change: Partial<ImportResult>, people: PersonToRing[]) {
   const report = { ...toReport(row), ...change };
   const { counts, removable, writes, ignoredColumns, removed } = report;
   const totals = JSON.stringify({ counts, removable, writes, ignoredColumns, removed });
   await tx.updateTable('imports').set({ totals }).where('id', '=', row.id).execute();
-  const toRing = bookings.map(({ sessionId, fullName, mobile }) => ({ sessionId, fullName, mobile }));
+  const toRing = people.map(({ sessionId, fullName, mobile }) => ({ sessionId, fullName, mobile }));
   return { ...report, toRing };
 }
 
@@ -49,6 +43,7 @@ async function finish(tx: Database, row: ImportRow, change: Partial<ImportResult
 export function applyImport(
   context: Context,
   actor: Actor,
+  { writer }: Importer,
   id: string,
   choices: ImportChoices,
 ): Promise<ImportResult> {
@@ -63,7 +58,6 @@ export function applyImport(
         'Some rows have faults. Mend them, or choose to leave them out.',
       );
     }
-    const writer = writers[row.kind];
     if ((await writer.lock(tx)) !== row.basis) {
       throw new Refusal(
         409,
@@ -79,10 +73,14 @@ export function applyImport(
 }
 
 /** Takes back what it can. Whatever has been edited or booked since stays, and is listed. */
-export function undoImport(context: Context, actor: Actor, id: string): Promise<ImportResult> {
+export function undoImport(
+  context: Context,
+  actor: Actor,
+  { writer }: Importer,
+  id: string,
+): Promise<ImportResult> {
   return audited(context, actor, async (tx, audit) => {
     const row = await advance(tx, id, 'done', { status: 'undone' });
-    const writer = writers[row.kind];
     await writer.lock(tx);
     const { left, toRing } = await writer.undo(tx, row, context.now());
     await writeEntries(tx, id, left);
@@ -92,10 +90,15 @@ export function undoImport(context: Context, actor: Actor, id: string): Promise<
   });
 }
 
-export async function exportRecords(context: Context, actor: Actor, kind: ImportKind, format: ExportFormat) {
-  const file = await runTask(context, 'writeExport', { kind, format });
+export async function exportRecords(
+  context: Context,
+  actor: Actor,
+  importer: Importer,
+  format: ExportFormat,
+) {
+  const file = await runTask(context, importer.export, { format });
   await writeAudit(context.db, actor, context.now(), {
-    resource: kind,
+    resource: importer.kind,
     summary: `Exported them all as ${format}`,
   });
   return file;

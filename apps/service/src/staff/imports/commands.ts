@@ -12,44 +12,40 @@ import {
   type ImportResult,
 } from '@cpr/core/imports/report';
 import { Argument, type Command } from 'commander';
-import { fillEmptyDatabase } from '../../aeds/registry/fill';
 import type { Context } from '../../platform/context';
 import { Refusal } from '../../platform/http/problem';
 import { replaceFile } from '../../platform/replace-file';
 import { COMMAND_LINE } from '../audit';
-import type { WithContext } from '../../platform/subject';
+import type { WithContext } from '../../platform/module';
 import { runTask } from '../../platform/tasks/run';
 import { UsageError } from '../../platform/usage-error';
 import { applyImport, exportRecords, undoImport } from './carry-out';
+import type { Importer, Importers } from './kind';
 import { asJson, asText } from './print';
-import { dropPreview, listImports } from './store';
+import { dropPreview, listImports, readImport } from './store';
 
 interface Options extends ImportChoices {
   dryRun?: boolean;
   json?: boolean;
 }
 
-const ABOUT: Record<ImportKind, string> = {
-  aeds: 'add and change AEDs',
-  sessions: 'add, change, move or cancel course sessions, and tell those who have booked',
-};
-
 async function print({ db }: Context, result: ImportResult, json?: boolean, ...closing: string[]) {
   console.log(json ? await asJson(db, result) : [await asText(db, result), ...closing].join('\n'));
 }
 
-async function importFile(context: Context, kind: ImportKind, path: string, options: Options) {
+async function importFile(context: Context, importer: Importer, path: string, options: Options) {
   const file = await stat(path).catch(() => undefined);
   const problem = file?.isFile() ? importSizeProblem(file.size) : `There is no file at ${path}.`;
   if (problem) throw new UsageError(problem);
-  // Before the first start, a few imported rows would keep the registry from ever being loaded.
-  if (kind === 'aeds') await fillEmptyDatabase(context);
+  await importer.prepare?.(context);
 
-  const source = { kind, path: resolve(path), fileName: basename(path), actor: COMMAND_LINE };
-  // The command has nobody else to answer, but a small workbook can be huge, so that gets a task's memory limit.
+  const source = { path: resolve(path), fileName: basename(path), actor: COMMAND_LINE };
+  // The command can do the work itself, but a small workbook may unpack to gigabytes, so it gets a task's memory limit.
   const preview = /\.xlsx$/i.test(path)
-    ? await runTask(context, 'previewFile', source)
-    : await (await import('./preview')).previewFile(context, source);
+    ? await runTask(context, importer.preview, source)
+    : await (
+        await importer.preview.load()
+      )(context, source);
   try {
     const isRefused = Boolean(preview.counts.invalid) && !options.skipInvalid;
     if (isRefused) process.exitCode = 1;
@@ -63,7 +59,7 @@ async function importFile(context: Context, kind: ImportKind, path: string, opti
         `Nothing was imported.${advice}`,
       );
     }
-    const result = await applyImport(context, COMMAND_LINE, preview.id, options);
+    const result = await applyImport(context, COMMAND_LINE, importer, preview.id, options);
     const review = result.counts.held ? ['Review the held rows in the console, under Import.'] : [];
     await print(context, result, options.json, ...review, `To undo: cpr-training import undo ${result.id}`);
   } finally {
@@ -71,10 +67,10 @@ async function importFile(context: Context, kind: ImportKind, path: string, opti
   }
 }
 
-async function exportFile(context: Context, kind: ImportKind, path: string) {
+async function exportFile(context: Context, importer: Importer, path: string) {
   const format = EXPORT_FORMATS.find((known) => `.${known}` === extname(path).toLowerCase());
   if (!format) throw new UsageError(`End the file's name with one of .${EXPORT_FORMATS.join(', .')}.`);
-  await replaceFile(path, await exportRecords(context, COMMAND_LINE, kind, format));
+  await replaceFile(path, await exportRecords(context, COMMAND_LINE, importer, format));
   console.log(`Wrote ${path}`);
 }
 
@@ -87,7 +83,7 @@ async function printHistory({ db }: Context) {
   console.log(lines.join('\n') || `Nothing has been imported in the last ${UNDO_DAYS} days.`);
 }
 
-export function addImportCommands(program: Command, withContext: WithContext): void {
+export function addImportCommands(program: Command, withContext: WithContext, importers: Importers): void {
   /** A program that asked for JSON gets it for a refusal too. */
   const run = (work: (context: Context) => Promise<void>, json = false) =>
     withContext(work).catch((error: unknown) => {
@@ -102,14 +98,14 @@ export function addImportCommands(program: Command, withContext: WithContext): v
   for (const kind of IMPORT_KINDS) {
     importing
       .command(kind)
-      .description(ABOUT[kind])
+      .description(importers[kind].description)
       .argument('<file>', 'xlsx, CSV, JSON or GeoJSON')
       .option('--dry-run', 'show what would happen, and change nothing')
       .option('--json', 'print the whole report as JSON')
       .option('--skip-invalid', 'leave out the rows with a fault, and import the rest', false)
       .option('--remove-missing', 'also remove what the file lacks', false)
       .action((path: string, options: Options) =>
-        run((context) => importFile(context, kind, path, options), options.json),
+        run((context) => importFile(context, importers[kind], path, options), options.json),
       );
   }
   importing
@@ -122,7 +118,10 @@ export function addImportCommands(program: Command, withContext: WithContext): v
     .argument('<id>', 'as the import printed it')
     .option('--json', 'print the report as JSON')
     .action((id: string, { json }: Options) =>
-      run(async (context) => print(context, await undoImport(context, COMMAND_LINE, id), json), json),
+      run(async (context) => {
+        const { kind } = await readImport(context.db, id);
+        await print(context, await undoImport(context, COMMAND_LINE, importers[kind], id), json);
+      }, json),
     );
 
   program
@@ -130,5 +129,5 @@ export function addImportCommands(program: Command, withContext: WithContext): v
     .description('write every AED or session to a file')
     .addArgument(new Argument('<kind>').choices(IMPORT_KINDS))
     .argument('<file>', `its name ends with .${EXPORT_FORMATS.join(', .')}`)
-    .action((kind: ImportKind, path: string) => run((context) => exportFile(context, kind, path)));
+    .action((kind: ImportKind, path: string) => run((context) => exportFile(context, importers[kind], path)));
 }

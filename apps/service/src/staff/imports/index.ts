@@ -1,13 +1,15 @@
+import type { ServiceModule } from '../../platform/module';
 import { staffApi } from '../guard';
-import type { Subject } from '../../platform/subject';
 import { addImportCommands } from './commands';
-import { exportRoutes, importRoutes, previewRoutes, reviewRoutes } from './routes';
+import type { Importers } from './kind';
+import { exportRoutes, importRoutes, previewRoutes } from './routes';
 import { migrations } from './schema';
 import { forgetOldImports } from './store';
 
-export const imports: Subject = {
+/** Previewing, carrying out, undoing and exporting, which are the same for every kind of record. */
+export const imports = (importers: Importers): ServiceModule => ({
   migrations,
-  api: staffApi(previewRoutes, importRoutes, reviewRoutes, exportRoutes),
+  staffApi: staffApi(previewRoutes(importers), importRoutes(importers), exportRoutes(importers)),
   jobs: [forgetOldImports],
-  commands: addImportCommands,
-};
+  commands: (program, withContext) => addImportCommands(program, withContext, importers),
+});

@@ -1,13 +1,24 @@
-import type { Entry, ImportChoices } from '@cpr/core/imports/report';
-import type { RegistryDates } from '../../aeds/registry/queries';
-import type { BookingRow } from '../../courses/bookings/schema';
+import type {
+  Entry,
+  ExportFormat,
+  ImportChoices,
+  ImportKind,
+  ImportReport,
+  ImportResult,
+} from '@cpr/core/imports/report';
+import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
+import type { Task } from '../../platform/tasks/task';
 import type { ImportRow } from './schema';
 
-/** What `registryDates` holds. */
-export interface RegistryChange {
-  before?: RegistryDates;
-  after: RegistryDates;
+/** Someone who has booked, and whom staff must tell of a change by phone. */
+export type PersonToRing = ImportResult['toRing'][number];
+
+/** A file to preview. */
+export interface Upload {
+  path: string;
+  fileName: string;
+  actor: string;
 }
 
 /** What a file would do. */
@@ -20,11 +31,25 @@ export interface Plan extends Pick<ImportRow, 'basis' | 'registryDates'> {
 export interface Writer {
   /** Makes other writers wait, and gives the state that the records are in. */
   lock: (tx: Database) => Promise<string>;
-  /** Gives the bookings of the people who must be rung. */
-  apply: (tx: Database, plan: ImportRow, choices: ImportChoices, now: number) => Promise<BookingRow[]>;
+  apply: (tx: Database, plan: ImportRow, choices: ImportChoices, now: number) => Promise<PersonToRing[]>;
   /** `left` is what has changed since, and so stays as it is. */
-  undo: (tx: Database, done: ImportRow, now: number) => Promise<{ left: Entry[]; toRing: BookingRow[] }>;
+  undo: (tx: Database, done: ImportRow, now: number) => Promise<{ left: Entry[]; toRing: PersonToRing[] }>;
 }
+
+/** What a subject supplies, so that its records can be imported and exported in the console and by command. */
+export interface Importer {
+  kind: ImportKind;
+  /** For the command's help. */
+  description: string;
+  preview: Task<Upload, ImportReport>;
+  writer: Writer;
+  /** Importing what this writes changes nothing. */
+  export: Task<{ format: ExportFormat }, Buffer>;
+  /** Runs before the command imports, as the service may never have started. */
+  prepare?: (context: Context) => Promise<void>;
+}
+
+export type Importers = Record<ImportKind, Importer>;
 
 export const leftEntry = ({ row, id, label }: Entry, note: string): Entry => ({
   outcome: 'left',

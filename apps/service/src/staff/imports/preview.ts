@@ -1,11 +1,8 @@
 import { randomBytes } from 'node:crypto';
-import { readFile } from 'node:fs/promises';
 import { shortened } from '@cpr/core/imports/cells';
 import type { ImportKind, ImportReport, ImportTotals } from '@cpr/core/imports/report';
 import { countBy } from 'es-toolkit';
 import type { Context } from '../../platform/context';
-import { downloadSet } from '../../aeds/open-data/download';
-import { planAedImport } from '../../aeds/imports/plan';
 import { tidy } from '../../platform/tables/grid';
 import type { Plan } from './kind';
 import { toReport, writeEntries } from './store';
@@ -27,7 +24,7 @@ function totalsOf({ entries, ignoredColumns }: Plan): ImportTotals {
 }
 
 /** In the database, so that any process can show it, carry it out and undo it. */
-async function keepPreview({ db, now }: Context, source: Source, plan: Plan): Promise<ImportReport> {
+export async function keepPreview({ db, now }: Context, source: Source, plan: Plan): Promise<ImportReport> {
   const row = {
     ...source,
     id: randomBytes(6).toString('hex'),
@@ -43,21 +40,4 @@ async function keepPreview({ db, now }: Context, source: Source, plan: Plan): Pr
   await writeEntries(db, row.id, plan.entries);
   await db.updateTable('imports').set({ status: 'preview' }).where('id', '=', row.id).execute();
   return toReport(row);
-}
-
-export async function previewFile(context: Context, { path, ...source }: Source & { path: string }) {
-  const plan =
-    source.kind === 'aeds' ? planAedImport : (await import('../../courses/imports/plan')).planSessionImport;
-  return keepPreview(context, source, await plan(context, await readFile(path)));
-}
-
-export async function previewDownload(context: Context, actor: string) {
-  const plan = await planAedImport(context, await downloadSet(context.settings, 'aeds'), {
-    isDownload: true,
-  });
-  return keepPreview(
-    context,
-    { kind: 'aeds', fileName: 'Public Access AEDs, from data.gov.sg', actor },
-    plan,
-  );
 }

@@ -22,22 +22,10 @@ declare module '../../platform/db/database' {
     imports: ImportRow;
     /** An import's entries, as JSON lists of `ENTRIES_PER_PAGE`. */
     importPages: { importId: string; outcome: Outcome; page: number; entries: string };
-    /** It outlives its import, so that a row is reviewed only once. */
-    heldAeds: {
-      id: string;
-      importId: string;
-      /** `KnownAed`, and a list of the ids that it may be, as JSON. */
-      aed: string;
-      candidates: string;
-      settled: 0 | 1;
-      /** The AED that it was settled as. Null for a row that is left out. */
-      aedId: string | null;
-    };
-    /** What the last file said of a session, as JSON, to tell its news from a correction by staff. */
-    importedSessions: { id: string; details: string };
   }
 }
 
+/** The released migration also makes the tables that the AED and session importers keep for themselves. */
 export const migrations: Migrations = {
   '0800-imports': {
     async up({ schema }) {

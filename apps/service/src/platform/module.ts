@@ -7,13 +7,15 @@ import type { Job } from './jobs';
 /** Opens the database, brings it up to date, runs the work and closes it again. */
 export type WithContext = <Result>(work: (context: Context) => Promise<Result>) => Promise<Result>;
 
-/** One area of the service. Its folder's index.ts says what it adds. */
-export interface Subject {
+/** What one folder adds to the service. modules.ts lists them all. */
+export interface ServiceModule {
   migrations?: Migrations;
-  /** Runs before the service listens, in the order of subjects.ts. */
+  /** Runs before the service listens, in the order of modules.ts. */
   prepare?: (context: Context) => Promise<void>;
   /** Routes under `/api`. */
   api?: (app: App, context: Context) => void | Promise<void>;
+  /** Routes under `/api` that need sign-in, as `staffApi` makes them. */
+  staffApi?: (app: App, context: Context) => Promise<void>;
   /** Routes outside `/api`. */
   pages?: (app: App, context: Context) => void | Promise<void>;
   jobs?: Job[];

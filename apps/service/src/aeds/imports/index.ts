@@ -1,0 +1,19 @@
+import type { ServiceModule } from '../../platform/module';
+import { staffApi } from '../../staff/guard';
+import type { Importer } from '../../staff/imports/kind';
+import { fillEmptyDatabase } from '../registry/fill';
+import { downloadRoutes, reviewRoutes } from './staff-routes';
+import { exportAeds, previewAedFile } from './tasks';
+import { aedWriter } from './write';
+
+export const aedImports: ServiceModule = { staffApi: staffApi(reviewRoutes, downloadRoutes) };
+
+export const aedImporter: Importer = {
+  kind: 'aeds',
+  description: 'add and change AEDs',
+  preview: previewAedFile,
+  writer: aedWriter,
+  export: exportAeds,
+  // Before the first start, a few imported rows would keep the registry from ever being loaded.
+  prepare: fillEmptyDatabase,
+};

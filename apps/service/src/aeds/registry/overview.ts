@@ -1,0 +1,16 @@
+import type { Overview } from '@cpr/core/staff/overview';
+import { sql } from 'kysely';
+import type { Database } from '../../platform/db/database';
+import { readRegistryDates } from './queries';
+
+/** The registry's part of the console's Today page. */
+export async function registryOverview(db: Database): Promise<Overview['aeds']> {
+  const { all, outOfService } = await db
+    .selectFrom('aeds')
+    .select(({ fn }) => [
+      fn.countAll<number>().as('all'),
+      fn.coalesce(fn.sum<number>('outOfService'), sql.lit(0)).as('outOfService'),
+    ])
+    .executeTakeFirstOrThrow();
+  return { inService: all - outOfService, outOfService, datedAt: (await readRegistryDates(db))?.datedAt };
+}

@@ -1,0 +1,10 @@
+import { defineTask } from '../../platform/tasks/task';
+
+export const previewSessionFile = defineTask(
+  'preview session file',
+  async () => (await import('./preview')).previewFile,
+);
+export const exportSessions = defineTask(
+  'export sessions',
+  async () => (await import('./export')).exportSessions,
+);
