@@ -29,11 +29,11 @@ describe.each(databases)('games on %s', (database) => {
     const { db } = (await installation.start()).context;
     await updateQuestion(db, 'rate', { details: { ...(await detailsOf(db, 'rate')), prompt: 'How fast?' } });
     await updateQuestion(db, 'depth', { published: false });
-    await db.updateTable('questions').set({ id: 'dropped' }).where('id', '=', 'swap').execute();
+    await db.updateTable('questions').set({ id: 'dropped' }).where('id', '=', 'recoil').execute();
 
     const next = await installation.start();
     expect((await served(next, 'rate')).prompt).toBe('How fast?');
-    expect(await served(next, 'swap')).toBeDefined();
+    expect(await served(next, 'recoil')).toBeDefined();
     expect([await served(next, 'depth'), await served(next, 'dropped')]).toEqual([undefined, undefined]);
   });
 
