@@ -12,6 +12,7 @@ import { addReport } from '../aeds/reports/testing';
 import type { Service } from '../service';
 import { signedIn, staffClient, TEST_PASSWORD } from '../staff/testing';
 import { storeUpload } from '../staff/uploads/store';
+import { fillRegistryTables } from './fill-registry-tables';
 
 type Staff = ReturnType<typeof staffClient>;
 
@@ -103,5 +104,6 @@ export async function fillEveryTable(service: Service) {
   await addReport(service, { deviceId, kind: 'moved', aedId: '098001-001', note: 'Now by the gate' });
   await registerTestDevice(service.app, 'reader', { deviceId });
   await publish(service, staff);
+  await fillRegistryTables(service, staff);
   return { learner, administrator: await secureAccounts(service, staff, staff.member.email), aedImportId };
 }
