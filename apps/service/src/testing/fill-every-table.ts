@@ -9,6 +9,7 @@ import { deliver } from '../platform/outbox/delivery';
 import { announceArticles, newsPush } from '../content/news/push';
 import { registerTestDevice } from '../devices/push/testing';
 import { addReport } from '../aeds/reports/testing';
+import { openTrustedClock } from '../platform/trusted-clock';
 import type { Service } from '../service';
 import { signedIn, staffClient, TEST_PASSWORD } from '../staff/testing';
 import { storeUpload } from '../staff/uploads/store';
@@ -105,5 +106,6 @@ export async function fillEveryTable(service: Service) {
   await registerTestDevice(service.app, 'reader', { deviceId });
   await publish(service, staff);
   await fillRegistryTables(service, staff);
+  await (await openTrustedClock(service.context)).save();
   return { learner, administrator: await secureAccounts(service, staff, staff.member.email), aedImportId };
 }
