@@ -1,5 +1,6 @@
 import { Argument, program } from 'commander';
-import { productions, type Production } from './productions';
+import type { Production } from './production';
+import { productions } from './productions';
 import { writeContactSheet } from './render/contact-sheet';
 
 function command(
@@ -25,8 +26,8 @@ command('render', 'render into packages/content', async (name, { render }) => {
   console.log(`Rendered ${name}`);
 });
 
-command('sheets', 'draw contact sheets', async (name, { film }) => {
-  if (film) console.log(await writeContactSheet(name, film()));
+command('sheets', 'draw contact sheets', async (name, { sketches }) => {
+  if (sketches) console.log(await writeContactSheet(name, sketches()));
 });
 
 await program.parseAsync();

@@ -1,19 +1,12 @@
-import { guide } from './emergency/films';
-import { renderEmergency } from './emergency/production';
-import type { Film } from './film/shot';
+import { guideProductions } from './guides/production';
 import { lessonProductions } from './lessons';
+import type { Production } from './production';
 import { renderStills } from './stills/production';
-
-/** Something that the studio makes. */
-export interface Production {
-  /** Writes its files into packages/content. */
-  render: () => Promise<void>;
-  /** For the contact sheet. */
-  film?: () => Film;
-}
+import { voiceProduction } from './voice/production';
 
 export const productions: Record<string, Production> = {
-  emergency: { render: renderEmergency, film: () => guide },
+  ...guideProductions,
+  voice: voiceProduction,
   ...lessonProductions,
   stills: { render: renderStills },
 };

@@ -28,8 +28,8 @@ import {
   shock,
   standClear,
   type AedRescue,
-} from './shared/aed-steps';
-import { awayAt, chestViews, closeUp, stickingPad } from './shared/close-ups';
+} from '../film/aed-steps';
+import { awayAt, chestViews, closeUp, stickingPad } from '../film/close-ups';
 import type { Storyboard } from './storyboard';
 
 const casualty: Person = { ...cast.eurasianMan, bottom: { tone: tones.khaki, legs: 'long' } };

@@ -26,7 +26,7 @@ import { drawAmbulance } from '../kit/props/van';
 import { drawScene } from '../kit/stage';
 import { ORIGIN } from '../kit/svg';
 import { lyingAt, type Vec } from '../kit/vector';
-import { drawBeforeCpr, watching } from './shared/first-steps';
+import { drawBeforeCpr, watching } from '../film/first-steps';
 import type { Storyboard } from './storyboard';
 
 const rescue: Rescue = { setting: flat, rescuer: cast.teenager, casualty: cast.chineseGrandmother, bared: 0 };

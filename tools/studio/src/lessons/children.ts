@@ -33,9 +33,9 @@ import { drawPad, PAD_SPOTS } from '../kit/props/pads';
 import { drawScene } from '../kit/stage';
 import { faded, fill, polygon, repeated, stroke } from '../kit/svg';
 import { add, type Vec } from '../kit/vector';
-import { breathAt, faceInset, givingBreath } from './shared/breaths';
-import { closeUp } from './shared/close-ups';
-import { drawBeforeCpr, startCpr, tapShoulders, watching } from './shared/first-steps';
+import { breathAt, faceInset, givingBreath } from '../film/breaths';
+import { closeUp } from '../film/close-ups';
+import { drawBeforeCpr, startCpr, tapShoulders, watching } from '../film/first-steps';
 import type { Storyboard } from './storyboard';
 
 const { child } = cast;

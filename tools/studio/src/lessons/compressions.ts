@@ -23,7 +23,7 @@ import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
 import { circle, moved, repeated } from '../kit/svg';
 import { add, type Vec } from '../kit/vector';
-import { crewArrives } from './shared/aed-steps';
+import { crewArrives } from '../film/aed-steps';
 import type { Storyboard } from './storyboard';
 
 const rescue: Rescue = { setting: plain, rescuer: cast.chineseWoman, casualty: cast.indianMan, bared: 0.7 };

@@ -31,8 +31,8 @@ import { voidDeck } from '../kit/places/void-deck';
 import { drawScene } from '../kit/stage';
 import { ORIGIN, rectangle, repeated } from '../kit/svg';
 import { add } from '../kit/vector';
-import { aedPortrait } from './shared/aed-steps';
-import { givingBreath } from './shared/breaths';
+import { aedPortrait } from '../film/aed-steps';
+import { givingBreath } from '../film/breaths';
 import type { Storyboard } from './storyboard';
 
 const CROWD = [cast.indianMan, cast.chineseGrandmother, cast.teenager, cast.malayWoman, cast.chineseWoman];

@@ -1,5 +1,5 @@
 import type { LessonId } from '@cpr/content/lessons';
-import type { Production } from '../productions';
+import type { Production } from '../production';
 import { aed } from './aed';
 import { calling } from './calling';
 import { children } from './children';

@@ -8,7 +8,7 @@ import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
 import { decodeSound, SAMPLE_RATE } from '../render/ffmpeg';
 import { mediaFolder } from '../render/folders';
-import { spokenForm } from '../render/voice';
+import { spokenForm } from '../voice/synthesiser';
 import { inspect } from '../testing/inspect';
 
 const { t } = createTranslator(appMessages);

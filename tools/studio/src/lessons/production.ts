@@ -1,24 +1,27 @@
-import { readFileSync, statSync, writeFileSync } from 'node:fs';
+import { readFileSync, statSync } from 'node:fs';
 import { join } from 'node:path';
 import { appMessages } from '@cpr/content/app-messages';
 import { beatSeconds } from '@cpr/content/guideline';
 import type { LessonId, LessonTiming } from '@cpr/content/lessons';
-import type { MessageKey } from '@cpr/content/translator';
-import { format, resolveConfig } from 'prettier';
 import { filmSeconds, frameAt, type Film } from '../film/shot';
-import type { Production } from '../productions';
-import { encode } from '../render/encode';
+import { mix } from '../kit/curves';
+import type { Production } from '../production';
+import { encodeFilm } from '../render/encode';
 import { SAMPLE_RATE } from '../render/ffmpeg';
 import { contentFolder, mediaFolder } from '../render/folders';
 import { rasterise } from '../render/rasterise';
 import { mixSoundtrack } from '../render/soundtrack';
-import { speak } from '../render/voice';
+import { writeSource } from '../render/write-source';
+import { lessonLine } from '../voice/lines';
+import { inEnglish } from '../voice/recordings';
 import type { LineOf, Storyboard } from './storyboard';
 
 /** Seconds of quiet before and after each line. */
 const [LEAD_IN, BREATH] = [0.35, 0.55];
 const CLICK_LEVEL = 0.4;
 const QUALITY = 27;
+/** How far through each shot the contact sheet's frames are taken. */
+const SKETCHED_AT = [0.25, 0.8];
 const timingsFile = join(contentFolder, 'src/lesson-timings.json');
 
 /** Gives each shot the whole number of beats that its line needs. */
@@ -27,7 +30,7 @@ function timeLesson<Id extends LessonId>(id: Id, storyboard: Storyboard<Id>) {
   const lines = Object.keys(appMessages.lessons[id].lines) as LineOf<Id>[];
   const shots = lines.map((line) => {
     const shot = storyboard.shots[line];
-    const samples = speak(`lessons.${id}.lines.${line}` as MessageKey);
+    const samples = inEnglish(lessonLine(id, line));
     const from = beats * beatSeconds;
     beats += Math.ceil((LEAD_IN + samples.length / SAMPLE_RATE + BREATH + (shot.linger ?? 0)) / beatSeconds);
     return { ...shot, line, samples, from, to: beats * beatSeconds };
@@ -37,19 +40,22 @@ function timeLesson<Id extends LessonId>(id: Id, storyboard: Storyboard<Id>) {
 
 async function record(id: LessonId, timing: LessonTiming) {
   const recorded = JSON.parse(readFileSync(timingsFile, 'utf8')) as object;
-  const options = { ...(await resolveConfig(timingsFile)), filepath: timingsFile };
-  writeFileSync(timingsFile, await format(JSON.stringify({ ...recorded, [id]: timing }), options));
+  await writeSource(timingsFile, JSON.stringify({ ...recorded, [id]: timing }));
 }
 
 const hundredths = (seconds: number) => Math.round(seconds * 100) / 100;
 
 export const lessonProduction = <Id extends LessonId>(id: Id, storyboard: Storyboard<Id>): Production => ({
-  film: () => timeLesson(id, storyboard),
+  sketches() {
+    const film = timeLesson(id, storyboard);
+    return film.shots.flatMap(({ from, to }) => SKETCHED_AT.map((share) => frameAt(film, mix(from, to, share))));
+  },
   async render() {
     const film = timeLesson(id, storyboard);
     const file = join(mediaFolder, 'lessons', id);
     const speeches = film.shots.map(({ from, samples }) => ({ from: from + LEAD_IN, samples }));
-    await encode(film, mixSoundtrack(film, speeches, CLICK_LEVEL), `${file}.mp4`, QUALITY);
+    const soundtrack = mixSoundtrack(film, speeches, CLICK_LEVEL);
+    await encodeFilm(film, `${file}.mp4`, { quality: QUALITY, references: film.framesPerBeat / 2, soundtrack });
 
     const [thumbnailLine, time] = storyboard.thumbnail;
     const start = film.shots.find(({ line }) => line === thumbnailLine)?.from ?? 0;

@@ -19,7 +19,7 @@ import {
   resume,
   shock,
   type AedRescue,
-} from './shared/aed-steps';
+} from '../film/aed-steps';
 import {
   ARRIVAL,
   checkForDanger,
@@ -29,7 +29,7 @@ import {
   startCpr,
   tapShoulders,
   watchChest,
-} from './shared/first-steps';
+} from '../film/first-steps';
 import type { Storyboard } from './storyboard';
 
 const team: AedRescue = {

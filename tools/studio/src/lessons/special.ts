@@ -31,9 +31,9 @@ import {
 import { bothPads, drawPad, PAD_SPOTS, padPlace } from '../kit/props/pads';
 import { faded, moved, ORIGIN } from '../kit/svg';
 import { add, DOWN } from '../kit/vector';
-import { cprWithPads } from './shared/aed-steps';
-import { breathAt, faceInset, givingBreath } from './shared/breaths';
-import { awayAt, carried, chestViews, closeUp, handAt, stickingPad } from './shared/close-ups';
+import { cprWithPads } from '../film/aed-steps';
+import { breathAt, faceInset, givingBreath } from '../film/breaths';
+import { awayAt, carried, chestViews, closeUp, handAt, stickingPad } from '../film/close-ups';
 import type { Storyboard } from './storyboard';
 
 const helper = cast.malayMan;

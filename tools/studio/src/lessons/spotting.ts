@@ -30,7 +30,7 @@ import {
   tapShoulders,
   watchChest,
   watching,
-} from './shared/first-steps';
+} from '../film/first-steps';
 import type { Storyboard } from './storyboard';
 
 const rescue: Rescue = {

@@ -11,6 +11,7 @@ import { cacheFolder } from './folders';
 import { rasterise } from './rasterise';
 
 const MOST_FRAMES_KEPT = 80;
+const RAW_SOUND = `-f f32le -ar ${SAMPLE_RATE} -ac 1 -i`;
 
 /** Most frames repeat one from a beat ago, and are not rasterised again. */
 async function* pixels(film: Film, framesPerSecond: number) {
@@ -25,34 +26,59 @@ async function* pixels(film: Film, framesPerSecond: number) {
   }
 }
 
-/** `quality` is x264's CRF: lower is finer and larger. The file is replaced only by a whole film. */
-export async function encode(film: Film, soundtrack: Float32Array, file: string, quality: number) {
-  const framesPerSecond = Math.round(film.framesPerBeat / beatSeconds);
-  const draft = join(cacheFolder, basename(file));
-  const sound = `${draft}.f32`;
+const draftOf = (file: string) => join(cacheFolder, basename(file));
+
+/** Runs ffmpeg on some bytes. The file is replaced only by a whole one. */
+async function writeMp4(file: string, input: Iterable<Uint8Array> | AsyncIterable<Uint8Array>, options: string[]) {
   await Promise.all([cacheFolder, dirname(file)].map((folder) => mkdir(folder, { recursive: true })));
-  await writeFile(sound, soundtrack);
   const ffmpeg = spawn(
     'ffmpeg',
     [
-      ...words(
-        `-v error -y -f rawvideo -pix_fmt rgb24 -s ${film.size.width}x${film.size.height} -r ${framesPerSecond} -i -`,
-      ),
-      ...words(`-f f32le -ar ${SAMPLE_RATE} -ac 1 -i`),
-      sound,
-      ...words(
-        '-vf scale=out_color_matrix=bt709,format=yuv420p -colorspace bt709 -color_primaries bt709 -color_trc iec61966-2-1',
-      ),
-      // Level 4 plays on any phone, and has room to refer back to the same pose in the last stroke.
-      ...words(
-        `-c:v libx264 -profile:v high -level 4.0 -tune animation -crf ${quality} -refs ${film.framesPerBeat / 2} -g ${11 * framesPerSecond} -threads 2`,
-      ),
-      ...words('-c:a aac -b:a 48k -movflags +faststart -map_metadata -1 -fflags +bitexact'),
-      draft,
+      ...words('-v error -y'),
+      ...options,
+      ...words('-movflags +faststart -map_metadata -1 -fflags +bitexact'),
+      draftOf(file),
     ],
     { stdio: ['pipe', 'inherit', 'inherit'] },
   );
-  await Promise.all([once(ffmpeg, 'close'), pipeline(pixels(film, framesPerSecond), ffmpeg.stdin)]);
+  await Promise.all([once(ffmpeg, 'close'), pipeline(input, ffmpeg.stdin)]);
   if (ffmpeg.exitCode !== 0) throw new Error(`ffmpeg could not make ${file}`);
-  await Promise.all([rename(draft, file), rm(sound)]);
+  await rename(draftOf(file), file);
 }
+
+interface FilmOptions {
+  /** x264's CRF: lower is finer and larger. */
+  quality: number;
+  /** In pixels. The film's own, unless given. */
+  width?: number;
+  /** How many frames back the encoder may look for the same pose. */
+  references: number;
+  /** Without one, the file has no sound track. */
+  soundtrack?: Float32Array;
+}
+
+export async function encodeFilm(film: Film, file: string, options: FilmOptions) {
+  const { quality, width = film.size.width, references, soundtrack } = options;
+  const framesPerSecond = Math.round(film.framesPerBeat / beatSeconds);
+  const sound = `${draftOf(file)}.f32`;
+  await mkdir(cacheFolder, { recursive: true });
+  if (soundtrack) await writeFile(sound, soundtrack);
+  await writeMp4(file, pixels(film, framesPerSecond), [
+    ...words(`-f rawvideo -pix_fmt rgb24 -s ${film.size.width}x${film.size.height} -r ${framesPerSecond} -i -`),
+    ...(soundtrack ? [...words(RAW_SOUND), sound, ...words('-c:a aac -b:a 48k')] : []),
+    ...words(`-vf scale=${width}:-2:out_color_matrix=bt709,format=yuv420p`),
+    ...words('-colorspace bt709 -color_primaries bt709 -color_trc iec61966-2-1'),
+    // Level 4 plays on any phone.
+    ...words(`-c:v libx264 -profile:v high -level 4.0 -tune animation -crf ${quality} -refs ${references}`),
+    ...words(`-g ${11 * framesPerSecond} -threads 2`),
+  ]);
+  await rm(sound, { force: true });
+}
+
+/** Mono AAC at 16 kHz, which holds all that speech or a click needs. */
+export const encodeSound = (samples: Float32Array, file: string, kilobits: number) =>
+  writeMp4(
+    file,
+    [new Uint8Array(samples.buffer, samples.byteOffset, samples.byteLength)],
+    words(`${RAW_SOUND} - -ar 16000 -c:a aac -b:a ${kilobits}k`),
+  );

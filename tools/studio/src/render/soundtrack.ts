@@ -18,14 +18,17 @@ const synthesise = (seconds: number, wave: (time: number) => number) =>
 const gate = (time: number, from: number, to: number) =>
   ease(time, from, from + 0.01) - ease(time, to - 0.02, to);
 
-/** A wood block. Its lower note is for ears that have lost the high ones. */
-const CLICK = synthesise(
-  0.09,
-  (time) =>
-    clamp(time / 0.0005, 0, 1) *
-    Math.exp(-time / 0.016) *
-    (0.62 * tone(CLICK_HERTZ, time) + 0.36 * tone(CLICK_HERTZ / 2, time)),
-);
+/** Its lower note is for ears that have lost the high ones. */
+export const woodBlock = (hertz: number) =>
+  synthesise(
+    0.09,
+    (time) =>
+      clamp(time / 0.0005, 0, 1) *
+      Math.exp(-time / 0.016) *
+      (0.62 * tone(hertz, time) + 0.36 * tone(hertz / 2, time)),
+  );
+
+const CLICK = woodBlock(CLICK_HERTZ);
 
 const EFFECTS: Record<Effect, Float32Array> = {
   beep: synthesise(

@@ -1,0 +1,91 @@
+import { mkdir } from 'node:fs/promises';
+import { join } from 'node:path';
+import { beatSeconds } from '@cpr/content/guideline';
+import { beatPatterns, LOOP_BEATS } from '@cpr/content/guides/patterns';
+import { pictures, type PictureId } from '@cpr/content/guides/pictures';
+import { frameAt, type Film, type Shot } from '../film/shot';
+import { writeMediaModules } from '../media-modules';
+import type { Production } from '../production';
+import { encodeFilm, encodeSound } from '../render/encode';
+import { mediaFolder } from '../render/folders';
+import { rasterise } from '../render/rasterise';
+import { clickTrack } from './clicks';
+import { guideShots, tabShots } from './shots';
+
+/** Drawn at the size that the kit's signs are made for, and shipped smaller. */
+const SIZE = { width: 720, height: 720 };
+const [WIDTH, TAB_WIDTH] = [640, 128];
+const CLICK_KILOBITS = 16;
+
+const loopOf = (shot: Shot): Film => ({
+  size: SIZE,
+  framesPerBeat: 12,
+  shots: [{ ...shot, from: 0, to: LOOP_BEATS * beatSeconds }],
+});
+
+/** The moment, in beats, when each kind of movement is furthest from rest. */
+const PEAKS = { still: 0, push: 0.5, stroke: 1.5, breath: 2 };
+
+export const guideFrame = (id: PictureId, moment: 'rest' | 'peak') =>
+  frameAt(loopOf(guideShots[id]), moment === 'peak' ? PEAKS[pictures[id]] * beatSeconds : 0);
+
+const ids = Object.keys(pictures) as PictureId[];
+
+async function folder(name: string) {
+  const path = join(mediaFolder, 'guides', name);
+  await mkdir(path, { recursive: true });
+  return path;
+}
+
+async function renderPicture(id: PictureId) {
+  const file = join(await folder('pictures'), id);
+  await rasterise(guideFrame(id, 'rest'))
+    .resize(WIDTH)
+    .webp({ quality: 76, smartSubsample: true, effort: 6 })
+    .toFile(`${file}.webp`);
+  if (pictures[id] === 'still') return;
+  // With a whole beat to look back on, the encoder finds each pose of a push again, and stores it once.
+  await encodeFilm(loopOf(guideShots[id]), `${file}.mp4`, { quality: 28, width: WIDTH, references: 16 });
+}
+
+/** The pictures of one guide, whose ids all begin with its name. */
+function picturesOf(guide: string): Production {
+  const own = ids.filter((id) => id.startsWith(`${guide}-`));
+  return {
+    sketches: () => own.flatMap((id) => [guideFrame(id, 'rest'), guideFrame(id, 'peak')]),
+    async render() {
+      for (const id of own) await renderPicture(id);
+      await writeMediaModules();
+    },
+  };
+}
+
+const tabs: Production = {
+  sketches: () => Object.values(tabShots).map((shot) => frameAt(loopOf(shot), 0)),
+  async render() {
+    for (const [name, shot] of Object.entries(tabShots)) {
+      await rasterise(frameAt(loopOf(shot), 0))
+        .resize(TAB_WIDTH)
+        .webp({ quality: 78, smartSubsample: true, effort: 6 })
+        .toFile(join(await folder('tabs'), `${name}.webp`));
+    }
+    await writeMediaModules();
+  },
+};
+
+const clicks: Production = {
+  async render() {
+    for (const [name, pattern] of Object.entries(beatPatterns)) {
+      await encodeSound(clickTrack(pattern), join(await folder('clicks'), `${name}.m4a`), CLICK_KILOBITS);
+    }
+    await writeMediaModules();
+  },
+};
+
+export const guideProductions: Record<string, Production> = {
+  ...Object.fromEntries(
+    ['adult', 'baby', 'child', 'drowning', 'choking', 'breathing'].map((guide) => [`guide-${guide}`, picturesOf(guide)]),
+  ),
+  tabs,
+  clicks,
+};
