@@ -46,7 +46,7 @@ test.each([
     spoiled(fc.constant(JSON.parse(good))).map((value) => Buffer.from(JSON.stringify(value)));
   expect(count(good)).toBeGreaterThan(0);
   for (const file of draw(
-    id === 'postal-codes' ? damaged(good) : fc.oneof(damaged(good), misshapen()),
+    ['postal-codes', 'map-tiles'].includes(id) ? damaged(good) : fc.oneof(damaged(good), misshapen()),
     RUNS,
   )) {
     try {

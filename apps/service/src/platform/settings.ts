@@ -83,6 +83,7 @@ const settingsSchema = z
     DATA_GOV_URL: baseUrl.default('https://api-open.data.gov.sg'),
     DATA_GOV_API_KEY: z.string().optional(),
     POSTAL_CODES_URL: webUrl.default('https://download.geonames.org/export/zip/SG.zip'),
+    MAP_TILES_URL: webUrl.default('https://tiles.openfreemap.org/planet'),
   })
   .transform((settings) => ({
     ...settings,

@@ -34,6 +34,7 @@ export async function createInstallation({ postgresUrl, env: given }: Installati
     EXPO_BASE_URL: nowhere,
     DATA_GOV_URL: nowhere,
     POSTAL_CODES_URL: `${nowhere}/SG.zip`,
+    MAP_TILES_URL: `${nowhere}/planet`,
     ...given,
   };
   const stops: (() => Promise<void>)[] = [];

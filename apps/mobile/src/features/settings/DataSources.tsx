@@ -15,7 +15,7 @@ import { space } from '@/ui/tokens';
 const accessDates = defineResource({
   name: 'dataSources',
   version: 1,
-  path: '/api/data-sources',
+  path: '/api/data-sources?sets=all',
   schema: dataSourceStatusSchema.pick({ id: true, accessedAt: true }).array(),
   staleMs: HOUR,
 });
