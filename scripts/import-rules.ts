@@ -1,5 +1,5 @@
 import { join } from 'node:path';
-import { cruise, type IForbiddenRuleType, type IToRestriction } from 'dependency-cruiser';
+import { cruise, type IRegularForbiddenRuleType } from 'dependency-cruiser';
 import { root } from './shell';
 
 const FOLDERS = ['apps', 'packages', 'tools', 'e2e', 'bench', 'faults', 'scripts', 'deploy'];
@@ -28,14 +28,18 @@ const sharedBySubjects = [
 ];
 
 const anyOf = (paths: string[]) => `(${paths.join('|')})`;
-const refuse = (name: string, from: string, to: IToRestriction): IForbiddenRuleType => ({
+const refuse = (
+  name: string,
+  from: string,
+  to: IRegularForbiddenRuleType['to'],
+): IRegularForbiddenRuleType => ({
   name,
   severity: 'error',
   from: { path: from, pathNot: TEST_CODE },
   to,
 });
 
-const forbidden: IForbiddenRuleType[] = [
+const forbidden: IRegularForbiddenRuleType[] = [
   { name: 'no-cycle', severity: 'error', from: {}, to: { circular: true } },
   // An import that cannot be followed would escape every other rule. Snapshots are made by the phone builds.
   refuse('no-unresolved', '.', { couldNotResolve: true, path: '^(\\.|@/|@cpr/)', pathNot: '\\.bin$' }),

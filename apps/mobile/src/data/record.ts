@@ -1,4 +1,5 @@
-import { useEffect, useSyncExternalStore } from 'react';
+import { useEffect } from 'react';
+import { createStore, useStore, type StoreApi } from 'zustand';
 import { smallStore, type TextStore } from '@/device/storage/small-store';
 import { takingTurns } from './turns';
 
@@ -29,22 +30,18 @@ export interface StoredRecord<Value> {
   clear: () => Promise<boolean>;
   subscribe: (listener: () => void) => () => void;
   state: () => RecordState<Value>;
-  unloaded: RecordState<Value>;
+  memory: StoreApi<RecordState<Value>>;
 }
 
 export function defineRecord<Value>(options: RecordOptions<Value>): StoredRecord<Value> {
   const { key, version, schema, initial, upgrade, store = smallStore } = options;
-  const unloaded = { value: initial, loaded: false };
-  const listeners = new Set<() => void>();
-  let state: RecordState<Value> = unloaded;
+  const memory = createStore<RecordState<Value>>(() => ({ value: initial, loaded: false }));
+  const state = memory.getState;
   let lastSeen: string | null | undefined;
   let fromNewerRelease = false;
   const inTurn = takingTurns();
 
-  function publish(value: Value) {
-    state = { value, loaded: true };
-    listeners.forEach((listener) => listener());
-  }
+  const publish = (value: Value) => memory.setState({ value, loaded: true });
 
   function decode(text: string | null): Value {
     fromNewerRelease = false;
@@ -67,7 +64,7 @@ export function defineRecord<Value>(options: RecordOptions<Value>): StoredRecord
       if (text !== lastSeen) publish(decode((lastSeen = text)));
       return true;
     } catch {
-      if (!state.loaded) publish(initial);
+      if (!state().loaded) publish(initial);
       return false;
     }
   }
@@ -85,13 +82,13 @@ export function defineRecord<Value>(options: RecordOptions<Value>): StoredRecord
   const update: StoredRecord<Value>['update'] = (change) =>
     inTurn(async () => {
       const wasRead = await refresh();
-      publish(change(state.value));
+      publish(change(state().value));
       // What could not be read, or is a newer release's, is not ours to overwrite.
-      return wasRead && !fromNewerRelease && save(JSON.stringify({ version, value: state.value }));
+      return wasRead && !fromNewerRelease && save(JSON.stringify({ version, value: state().value }));
     });
 
   return {
-    read: () => inTurn(() => refresh().then(() => state.value)),
+    read: () => inTurn(() => refresh().then(() => state().value)),
     update,
     set: (value) => update(() => value),
     clear: () =>
@@ -100,16 +97,13 @@ export function defineRecord<Value>(options: RecordOptions<Value>): StoredRecord
         publish(initial);
         return save(null);
       }),
-    subscribe(listener) {
-      listeners.add(listener);
-      return () => listeners.delete(listener);
-    },
-    state: () => state,
-    unloaded,
+    subscribe: memory.subscribe,
+    state,
+    memory,
   };
 }
 
 export function useRecord<Value>(record: StoredRecord<Value>): RecordState<Value> {
   useEffect(() => void record.read(), [record]);
-  return useSyncExternalStore(record.subscribe, record.state, () => record.unloaded);
+  return useStore(record.memory);
 }

@@ -17,12 +17,11 @@ interface ListRowProps extends Omit<TappableProps, 'children'> {
 
 /** A row of a `RowGroup`. */
 export function ListRow({ title, hint, icon, trailing, ...rest }: ListRowProps) {
-  const arrow = rest.href && (
-    <SideIcon path={rest.href.startsWith('/') ? mdiChevronRight : mdiOpenInNew} color="muted" />
-  );
+  const isLink = (rest.href ?? rest.url) !== undefined;
+  const arrow = isLink && <SideIcon path={rest.href ? mdiChevronRight : mdiOpenInNew} color="muted" />;
   const isCrowded = useIsCrowded();
   // Without its arrow, a link shows by its colour and weight.
-  const ink = isCrowded && rest.href ? 'accent' : 'text';
+  const ink = isCrowded && isLink ? 'accent' : 'text';
   return (
     <Tappable style={[styles.row, isCrowded && styles.stacked]} {...rest}>
       {icon && <SideIcon path={icon} size={28} color={rest.disabled ? 'muted' : 'accent'} />}

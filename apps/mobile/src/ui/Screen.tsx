@@ -5,6 +5,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { moveFocusTo } from '@/device/controls/focus';
 import { router, useFocusEffect } from '@/device/navigation/router';
 import { PageTitle } from '@/device/navigation/PageTitle';
+import type { Path } from '@/device/navigation/routes';
 import { IconButton } from './Button';
 import { useWords } from './i18n';
 import { makeStyles } from './styles';
@@ -14,7 +15,7 @@ import { COLUMN_WIDTH, space, WIDE_COLUMN_WIDTH } from './tokens';
 interface ScreenProps {
   title: string;
   /** Where Back goes when the screen was opened from a link. */
-  parent?: string;
+  parent?: Path;
   /** Icon buttons beside the title. */
   actions?: ReactNode;
   /** The main action, kept in view below the content. */
@@ -29,11 +30,6 @@ interface ScreenProps {
 
 const FOOTER_SCALE = 1.4;
 
-export function goBack(parent = '/'): void {
-  if (router.canGoBack()) router.back();
-  else router.replace(parent);
-}
-
 export function Screen(props: ScreenProps) {
   const { title, parent, actions, footer, fill, wide, pullToRefresh, scrollRef, children } = props;
   const { t, language } = useWords();
@@ -46,7 +42,7 @@ export function Screen(props: ScreenProps) {
     <View role="main" style={[styles.screen, { paddingTop: useSafeAreaInsets().top }]}>
       <PageTitle title={t('common.pageTitle', { title })} />
       <View style={[column, styles.header]}>
-        <IconButton label={t('common.back')} icon={mdiArrowLeft} onPress={() => goBack(parent)} />
+        <IconButton label={t('common.back')} icon={mdiArrowLeft} onPress={() => router.back(parent)} />
         <Text
           ref={heading}
           variant={language === 'ta' ? 'heading' : 'title'}

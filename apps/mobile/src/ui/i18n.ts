@@ -5,7 +5,7 @@ import { loadLaterMessages } from '@cpr/content/later-messages/load';
 import { addMessages, createTranslator, type Translate } from '@cpr/content/translator';
 import { roundDistance } from '@cpr/core/geo';
 import type { Language } from '@cpr/core/language';
-import { useSyncExternalStore } from 'react';
+import { create } from 'zustand';
 import { markPageLanguage } from '@/device/language/preferred';
 import { startingMessages } from '@/device/language/starting-messages';
 
@@ -37,13 +37,16 @@ function wordsFor(language: Language, incomplete = false): Words {
 }
 
 export const english = wordsFor('en');
-let current = english;
-const listeners = new Set<() => void>();
+
+/** Web pages are served in English, so that is what a first render has. */
+export const useWords = create<Words>(() => english);
+
+/** For code outside components. */
+export const currentWords = useWords.getState;
 
 function publish(words: Words) {
-  current = words;
   markPageLanguage(words.language);
-  listeners.forEach((listener) => listener());
+  useWords.setState(words, true);
 }
 
 /** Adds the messages that the first load leaves out. */
@@ -55,22 +58,9 @@ export async function loadMessages(language: Language): Promise<void> {
 
 /** The emergency messages change at once, and the rest when they come. Calling it again retries. */
 export async function showLanguage(language: Language): Promise<void> {
-  if (current.language !== language) publish(wordsFor(language));
+  if (currentWords().language !== language) publish(wordsFor(language));
   if (language === 'en' || loaded.has(language)) return;
   // It fails offline, with a language that this browser has never had.
   await loadMessages(language).catch(() => undefined);
-  if (current.language === language) publish(wordsFor(language, !loaded.has(language)));
-}
-
-function subscribe(listener: () => void) {
-  listeners.add(listener);
-  return () => listeners.delete(listener);
-}
-
-/** For code outside components. */
-export const currentWords = (): Words => current;
-
-/** Web pages are served in English, so that is what a first render has. */
-export function useWords(): Words {
-  return useSyncExternalStore(subscribe, currentWords, () => english);
+  if (currentWords().language === language) publish(wordsFor(language, !loaded.has(language)));
 }

@@ -1,5 +1,6 @@
 import { palettes } from '@cpr/content/palette';
 import { english } from '@/ui/i18n';
+import { doubleTapGuard } from './double-tap-guard';
 import { pageStyles } from './page-styles';
 import { popoverFallback } from './popover-fallback';
 
@@ -21,6 +22,7 @@ export function PageHead() {
       <link rel="icon" href="/icons/favicon.svg" type="image/svg+xml" />
       <link rel="apple-touch-icon" href="/icons/apple-touch-icon.png" />
       <script dangerouslySetInnerHTML={{ __html: ZOD_WITHOUT_EVAL }} />
+      <script dangerouslySetInnerHTML={{ __html: doubleTapGuard }} />
       <script dangerouslySetInnerHTML={{ __html: popoverFallback }} />
       <style dangerouslySetInnerHTML={{ __html: pageStyles }} />
     </>

@@ -2,6 +2,7 @@ import { useEffect, useRef, type ReactNode } from 'react';
 import { Keyboard, Pressable, StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { create } from 'zustand';
 import { useDismissKey } from './dismiss-key';
+import { pressOnce } from './double-tap';
 import { moveFocusTo } from './focus';
 
 export interface SheetProps {
@@ -54,7 +55,7 @@ export function SheetButton({ sheet, action, style, children }: SheetButtonProps
   return (
     <Pressable
       role="button"
-      onPress={() => useOpenSheet.setState({ id: action === 'show' ? sheet : undefined })}
+      {...pressOnce(() => useOpenSheet.setState({ id: action === 'show' ? sheet : undefined }))}
       style={({ pressed }) => [style, pressed && { opacity: 0.7 }]}
     >
       {children}

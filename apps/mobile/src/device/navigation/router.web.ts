@@ -1,35 +1,37 @@
-import { use, useCallback, useEffect, type EffectCallback } from 'react';
+import { use, useEffect, type EffectCallback } from 'react';
+import type { Params, Route, Router } from './routes';
 import { push, replace, useVisits, VisitContext, visits } from './visits.web';
 
-// The part of Expo Router's interface that the app uses. Expo Router itself would add 70 kB to the first load.
+// Expo Router would add 70 kB to the web's first load.
 
-export const router = {
-  navigate(address: string): void {
-    if (address !== visits().at(-1)?.address) push(address);
+export const router: Router = {
+  navigate(path) {
+    if (path !== visits().at(-1)?.address) push(path);
   },
-  replace: (address: string): void => replace(address),
-  back: (): void => history.back(),
-  canGoBack: (): boolean => visits().length > 1,
-  /** Goes back to that screen if it is beneath this one, and otherwise puts it in this one's place. */
-  dismissTo(pathname: string): void {
-    const steps = [...visits()].reverse().findIndex((visit) => visit.pathname === pathname);
+  replace: (path) => replace(path),
+  back: (parent = '/') => (visits().length > 1 ? history.back() : replace(parent)),
+  dismissTo(path) {
+    const steps = [...visits()].reverse().findIndex((visit) => visit.pathname === path);
     if (steps > 0) history.go(-steps);
-    else if (steps < 0) replace(pathname);
+    else if (steps < 0) replace(path);
   },
-  /** Changes the parameters of the route in front, whose screen keeps its state. */
-  setParams(changes: Record<string, string>): void {
+  setParams(changes) {
     const { key, route, params } = visits().at(-1) ?? {};
-    const valueOf = (_slot: string, name: string) =>
-      encodeURIComponent(changes[name] ?? params?.[name] ?? '');
-    if (route) replace(route.replace(/:(\w+)/g, valueOf), key);
+    const query = new URLSearchParams({ ...params, ...changes });
+    const pathname = route?.replace(/:(\w+)/g, (_slot, name: string) => {
+      const value = query.get(name) ?? '';
+      query.delete(name);
+      return encodeURIComponent(value);
+    });
+    if (pathname) replace(`${pathname}?${query.toString()}`.replace(/\?$/, ''), key);
   },
 };
 
 export const usePathname = (): string => useVisits((stack) => stack.at(-1)?.pathname ?? '/');
 
-export function useLocalSearchParams<Params extends Record<string, string | undefined>>(): Params {
-  return use(VisitContext)?.params as Params;
-}
+const NONE = {};
+
+export const useParams = <Of extends Route>() => (use(VisitContext)?.params ?? NONE) as Params<Of>;
 
 export function useIsFocused(): boolean {
   const visit = use(VisitContext);
@@ -40,9 +42,4 @@ export function useIsFocused(): boolean {
 export function useFocusEffect(effect: EffectCallback): void {
   const isFocused = useIsFocused();
   useEffect(() => (isFocused ? effect() : undefined), [effect, isFocused]);
-}
-
-export function Redirect({ href }: { href: string }): null {
-  useFocusEffect(useCallback(() => replace(href), [href]));
-  return null;
 }

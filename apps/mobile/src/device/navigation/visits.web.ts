@@ -1,5 +1,6 @@
 import { matchRoute } from '@cpr/core/web-pages';
-import { createContext, useSyncExternalStore } from 'react';
+import { createContext } from 'react';
+import { createStore, useStore, type StoreApi } from 'zustand';
 
 /** One screen of the stack, which is one entry of the browser's history. */
 export interface Visit {
@@ -14,11 +15,10 @@ export interface Visit {
 
 let routes: string[] = [];
 let lastKey = 0;
-/** The screens beneath the one in front, then that one. */
-let stack: Visit[] = [];
-/** Of the first of `stack` in the browser's history, which outlives a reload. */
+/** The screens beneath the one in front, then that one. Made at the start, so that hydration sees the first. */
+let store: StoreApi<Visit[]>;
+/** Where the bottom screen is in the browser's history, which outlives a reload. */
 let firstPosition = 0;
-const listeners = new Set<() => void>();
 
 function visitTo(address: string, key = ++lastKey): Visit {
   const { pathname, searchParams } = new URL(`http://app${address}`);
@@ -27,29 +27,26 @@ function visitTo(address: string, key = ++lastKey): Visit {
   return { key, address, pathname: pathname.replace(/(.)\/$/, '$1'), route: match?.route, params };
 }
 
-function show(next: Visit[]) {
-  stack = next;
-  listeners.forEach((listener) => listener());
-}
+const show = (stack: Visit[]) => store.setState(stack, true);
 
-export const visits = (): Visit[] => stack;
+export const visits = (): Visit[] => store.getState();
 
 export function startVisitsAt(address: string, knownRoutes: string[]): Visit {
   routes = knownRoutes;
   const first = visitTo(address);
-  stack = [first];
+  store = createStore(() => [first]);
   return first;
 }
 
 export function push(address: string): void {
-  history.pushState({ position: firstPosition + stack.length }, '', address);
-  show([...stack, visitTo(address)]);
+  history.pushState({ position: firstPosition + visits().length }, '', address);
+  show([...visits(), visitTo(address)]);
 }
 
 /** With the `key` of the screen in front, that screen stays and only its address changes. */
 export function replace(address: string, key?: number): void {
   history.replaceState(history.state, '', address);
-  show([...stack.slice(0, -1), visitTo(address, key)]);
+  show([...visits().slice(0, -1), visitTo(address, key)]);
 }
 
 export const browserAddress = (): string => location.pathname + location.search;
@@ -59,6 +56,7 @@ const browserPosition = () => (history.state as { position?: number } | null)?.p
 export function followHistory(): void {
   firstPosition = browserPosition();
   addEventListener('popstate', () => {
+    const stack = visits();
     const depth = browserPosition() - firstPosition;
     const kept = stack[depth];
     const front = kept?.address === browserAddress() ? kept : visitTo(browserAddress());
@@ -69,14 +67,8 @@ export function followHistory(): void {
   });
 }
 
-function subscribe(listener: () => void) {
-  listeners.add(listener);
-  return () => listeners.delete(listener);
-}
-
 export function useVisits<Value>(select: (stack: Visit[]) => Value): Value {
-  const read = () => select(stack);
-  return useSyncExternalStore(subscribe, read, read);
+  return useStore(store, select);
 }
 
 /** The visit that a component belongs to. Outside the screens there is none. */

@@ -3,7 +3,7 @@ import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { mdiMapMarkerOff } from '@mdi/js';
 import type { ReactNode } from 'react';
 import { useSnapshot } from '@/data/snapshots';
-import { useLocalSearchParams } from '@/device/navigation/router';
+import { useParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';
@@ -22,7 +22,7 @@ interface AedScreenProps {
 /** A screen about the one AED that its address names. */
 export function AedScreen({ title, isErrand, footer, children }: AedScreenProps) {
   const { t } = useWords();
-  const { id } = useLocalSearchParams<{ id: string }>();
+  const { id = '' } = useParams<'/aeds/:id'>();
   const { value: registry, status } = useSnapshot(aedsSnapshot);
   const aed = registry?.find(id);
   const real = aed?.sample ? undefined : aed;

@@ -18,7 +18,7 @@ export function DirectionsButton({ aed }: { aed: Aed }) {
         kind="aed"
         icon={mdiWalk}
         label={t('aeds.detail.directions')}
-        href={directionsUrl(aed, { walking: true })}
+        url={directionsUrl(aed, { walking: true })}
         onOpenFailed={() => setFailed(true)}
       />
     </>

@@ -10,7 +10,7 @@ import type { MapPin, PinsInView } from '@/ui/map/Pin';
 import { pinLook } from './availability';
 import { choosePlace, type Origin } from './origin';
 
-export const pathOfAed = ({ id }: Aed) => `/aeds/${id}`;
+export const pathOfAed = ({ id }: Aed) => `/aeds/${id}` as const;
 
 export const pinSymbol = (number?: number) => (number ? { text: String(number) } : { icon: mdiHeartFlash });
 

@@ -27,7 +27,7 @@ export function SmsScreen() {
           kind="secondary"
           icon={mdiMessageTextOutline}
           label={t('aids.sms.open', numbers)}
-          href={`sms:${numbers.smsNumber}`}
+          url={`sms:${numbers.smsNumber}`}
           onOpenFailed={() => setFailed(true)}
         />
         {failed && <Banner urgent tone="caution" text={t('aids.sms.cannotOpen', numbers)} />}

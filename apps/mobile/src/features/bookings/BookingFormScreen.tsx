@@ -1,5 +1,5 @@
 import { useRecord } from '@/data/record';
-import { Redirect } from '@/device/navigation/router';
+import { Redirect } from '@/device/navigation/Redirect';
 import { MissingSession } from '@/features/courses/shared/MissingSession';
 import { SampleBanner, SessionFacts } from '@/features/courses/shared/SessionFacts';
 import { sessionPath, useSessionInAddress } from '@/features/courses/shared/sessions';

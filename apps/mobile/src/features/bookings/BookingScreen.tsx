@@ -4,7 +4,7 @@ import { isUpcoming } from '@cpr/core/bookings/rules';
 import { mdiTicketOutline } from '@mdi/js';
 import { useNow } from '@/data/now';
 import { useResource } from '@/data/resource';
-import { router, useLocalSearchParams } from '@/device/navigation/router';
+import { router, useParams } from '@/device/navigation/router';
 import { SampleBanner } from '@/features/courses/shared/SessionFacts';
 import { DirectionsButton } from '@/features/courses/shared/VenueLinks';
 import { BookingNoticesOffer } from '@/features/settings/shared/BookingNoticesOffer';
@@ -30,7 +30,7 @@ const showMyBookings = () => router.dismissTo('/bookings');
 export function BookingScreen() {
   const { t } = useWords();
   const now = useNow();
-  const { id } = useLocalSearchParams<{ id: string }>();
+  const { id } = useParams<'/bookings/:id'>();
   const resource = useResource(bookingsResource);
   const { bookings, loaded } = useOwnBookings();
   const booking = bookings.find((own) => own.id === id);

@@ -28,7 +28,7 @@ export function CallSheet({ overGuide }: { overGuide: boolean }) {
   const number = useEmergencyNumber();
   const isOpen = useSheetIsOpen(CALL_SHEET);
   const [cannotCall, setCannotCall] = useState(false);
-  const dial = (digits: string) => ({ href: `tel:${digits}`, onOpenFailed: () => setCannotCall(true) });
+  const dial = (digits: string) => ({ url: `tel:${digits}`, onOpenFailed: () => setCannotCall(true) });
 
   return (
     <Sheet id={CALL_SHEET} label={t('emergency.sheet.title')} onOpen={interrupt}>

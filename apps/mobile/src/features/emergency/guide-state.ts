@@ -2,7 +2,6 @@ import { useEffect } from 'react';
 import { create } from 'zustand';
 import { router, usePathname } from '@/device/navigation/router';
 import { playReadyVideo } from '@/device/media/ready-video';
-import { goBack } from '@/ui/Screen';
 import { interrupt } from './shared/interruption';
 
 export const GUIDE_PATH = '/cpr';
@@ -29,6 +28,6 @@ export function useGuide(): { open: boolean; close: () => void } {
   }, [atGuide, opening]);
   return {
     open: atGuide || opening,
-    close: atGuide ? goBack : () => useOpening.setState({ opening: false }),
+    close: atGuide ? () => router.back() : () => useOpening.setState({ opening: false }),
   };
 }

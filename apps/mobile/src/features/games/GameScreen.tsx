@@ -1,5 +1,6 @@
 import { gameKinds } from '@cpr/core/learning/game';
-import { Redirect, useLocalSearchParams } from '@/device/navigation/router';
+import { Redirect } from '@/device/navigation/Redirect';
+import { useParams } from '@/device/navigation/router';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';
 import { Loading } from '@/ui/states';
@@ -10,7 +11,7 @@ import { useGameContent } from './use-game-content';
 /** One route for all the games, so that the code they share is loaded by no other page. */
 export function GameScreen() {
   const { t } = useWords();
-  const { id } = useLocalSearchParams<{ id?: string }>();
+  const { id } = useParams<'/games/:id'>();
   const content = useGameContent();
   if (!content) {
     return (

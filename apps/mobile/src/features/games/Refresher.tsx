@@ -3,11 +3,12 @@ import { afterRefresher, dueAfter } from '@cpr/core/learning/practice';
 import { mean } from 'es-toolkit/math';
 import { useState } from 'react';
 import { useRecord } from '@/data/record';
+import { router } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
-import { goBack, Screen } from '@/ui/Screen';
+import { Screen } from '@/ui/Screen';
 import { Text } from '@/ui/Text';
 import type { Result } from './outcome';
 import { Round } from './Round';
@@ -50,7 +51,7 @@ export function Refresher({ content }: { content: GameContent }) {
         )}
         <Button
           label={t('games.refresher.done')}
-          onPress={() => goBack('/progress')}
+          onPress={() => router.back('/progress')}
           style={{ alignSelf: 'stretch' }}
         />
       </ScoreCard>

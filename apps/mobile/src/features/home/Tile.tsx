@@ -1,12 +1,18 @@
 import { View } from 'react-native';
 import { textLength } from '@/device/display/text-size';
+import type { Path } from '@/device/navigation/routes';
 import { Icon } from '@/ui/Icon';
 import { makeStyles } from '@/ui/styles';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 
-export function Tile({ href, icon, title, hint }: Record<'href' | 'icon' | 'title' | 'hint', string>) {
+export function Tile({
+  href,
+  icon,
+  title,
+  hint,
+}: { href: Path } & Record<'icon' | 'title' | 'hint', string>) {
   const styles = useStyles();
   return (
     <Tappable href={href} style={styles.tile}>

@@ -1,5 +1,5 @@
 import { mdiNewspaperRemove } from '@mdi/js';
-import { useLocalSearchParams } from '@/device/navigation/router';
+import { useParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
@@ -12,7 +12,7 @@ import { useArticle } from './use-article';
 
 export function ArticleScreen() {
   const { t, formatDate } = useWords();
-  const { article, gone, ...state } = useArticle(useLocalSearchParams<{ id?: string }>().id);
+  const { article, gone, ...state } = useArticle(useParams<'/news/:id'>().id);
   return (
     <Screen title={t('news.article')} parent="/news">
       {article ? (

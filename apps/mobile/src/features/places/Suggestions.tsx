@@ -81,7 +81,7 @@ export function Suggestions({ text, onDeviceOnly, submitted, onChoose }: Suggest
       )}
       <PlaceList label={t('places.onlineHeading')} places={added} onChoose={onChoose} />
       {added.length > 0 && (
-        <Tappable href={OPENSTREETMAP_COPYRIGHT} style={{ alignSelf: 'flex-end', justifyContent: 'center' }}>
+        <Tappable url={OPENSTREETMAP_COPYRIGHT} style={{ alignSelf: 'flex-end', justifyContent: 'center' }}>
           <Text variant="small" color="accent">
             {t('places.credit')}
           </Text>

@@ -42,7 +42,7 @@ function describe(step: NextStep, t: Translate) {
       return {
         title: t('progress.next.courseTitle'),
         why: t('progress.next.courseWhy'),
-        action: { href: '/courses', label: t('progress.next.course') },
+        action: { href: '/courses' as const, label: t('progress.next.course') },
       };
   }
 }

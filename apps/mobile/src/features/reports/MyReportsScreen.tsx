@@ -3,12 +3,12 @@ import { REPORTS_PER_DEVICE_PER_DAY } from '@cpr/core/reports/report';
 import { mdiCheck, mdiClockOutline, mdiClose, mdiFlagOutline } from '@mdi/js';
 import { useIsOnline } from '@/data/query-client';
 import { useRecord } from '@/data/record';
-import { useLocalSearchParams } from '@/device/navigation/router';
+import { router, useParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Panel, Row } from '@/ui/layout';
 import { Badge, Banner } from '@/ui/Notice';
-import { goBack, Screen } from '@/ui/Screen';
+import { Screen } from '@/ui/Screen';
 import { EmptyState, Loading } from '@/ui/states';
 import { Status } from '@/ui/Status';
 import { Text } from '@/ui/Text';
@@ -22,13 +22,13 @@ const BADGES = {
 
 export function MyReportsScreen() {
   const { t } = useWords();
-  const { unsaved } = useLocalSearchParams<{ unsaved?: string }>();
+  const { unsaved } = useParams<'/reports'>();
   const { value: reports, loaded } = useRecord(reportsRecord);
   const isOnline = useIsOnline();
   const firstWaiting = reports.find(({ unsent }) => unsent);
   // They go in order, so each waits for the same reason as the first.
   const waitingFor = isOnline ? (firstWaiting?.outcome ?? 'sending') : 'offline';
-  const back = { label: t('reports.cannot.back'), onPress: () => goBack('/aeds') };
+  const back = { label: t('reports.cannot.back'), onPress: () => router.back('/aeds') };
 
   return (
     <Screen title={t('reports.mine.title')} parent="/aeds">

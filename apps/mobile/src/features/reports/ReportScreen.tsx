@@ -1,7 +1,7 @@
 import { mdiCloudOffOutline, mdiFlaskOutline, mdiMapMarkerOff } from '@mdi/js';
 import { useRecord } from '@/data/record';
 import { useSnapshot } from '@/data/snapshots';
-import { useLocalSearchParams } from '@/device/navigation/router';
+import { useParams } from '@/device/navigation/router';
 import { aedsSnapshot } from '@/features/aeds/shared/registry';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
@@ -22,7 +22,7 @@ const OBSTACLES = {
 
 export function ReportScreen() {
   const { t } = useWords();
-  const { aed: aedId } = useLocalSearchParams<{ aed?: string }>();
+  const { aed: aedId } = useParams<'/reports/new'>();
   const { value: registry, status } = useSnapshot(aedsSnapshot);
   const draft = useRecord(draftRecord);
   const aed = aedId ? registry?.find(aedId) : undefined;

@@ -31,7 +31,7 @@ export function AboutScreen() {
         <Section title={t('settings.about.guideline.title')}>
           <Text>{t('settings.about.guideline.text', { year: guidelineEdition.year })}</Text>
           <RowGroup>
-            <ListRow href={url} title={title} hint={publisher} />
+            <ListRow url={url} title={title} hint={publisher} />
           </RowGroup>
         </Section>
         <Section title={t('language.title')}>
@@ -47,7 +47,7 @@ export function AboutScreen() {
             {credits.map((credit) => (
               <ListRow
                 key={credit.name}
-                href={credit.url}
+                url={credit.url}
                 title={t(`settings.about.credits.${credit.name}`)}
                 hint={t(`settings.about.credits.${credit.name}Credit`)}
               />

@@ -56,14 +56,14 @@ export function DataSources() {
               <Button
                 kind="quiet"
                 icon={mdiOpenInNew}
-                href={url}
+                url={url}
                 label={t('settings.about.data.source')}
                 aria-label={t('settings.about.data.sourceOf', { title })}
               />
               <Button
                 kind="quiet"
                 icon={mdiOpenInNew}
-                href={licence.url}
+                url={licence.url}
                 label={t('settings.about.data.licence')}
                 aria-label={t('settings.about.data.licenceOf', { title })}
               />

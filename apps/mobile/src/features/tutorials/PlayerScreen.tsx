@@ -1,6 +1,6 @@
 import { mdiVideoOffOutline } from '@mdi/js';
 import { useRecord } from '@/data/record';
-import { useLocalSearchParams } from '@/device/navigation/router';
+import { useParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Screen } from '@/ui/Screen';
@@ -12,7 +12,7 @@ import { useKeptThumbnails } from './use-kept-thumbnails';
 
 export function PlayerScreen() {
   const { t } = useWords();
-  const { id } = useLocalSearchParams<{ id?: string }>();
+  const { id } = useParams<'/tutorials/:id'>();
   const { data: tutorials, ...state } = useTutorials();
   useKeptThumbnails(tutorials);
   const watched = useRecord(watchedRecord);

@@ -41,7 +41,7 @@ export function VolunteerScreen() {
             <Button
               label={t('volunteer.get')}
               icon={mdiDownload}
-              href={links[store]}
+              url={links[store]}
               onOpenFailed={() => setStoreFailed(true)}
             />
           </>
@@ -62,7 +62,7 @@ export function VolunteerScreen() {
           <Row wrap gap="lg">
             {(['ios', 'android'] as const).map((name) => (
               <Column key={name} style={styles.store}>
-                <Button label={t(`volunteer.${name}.store`)} href={links[name]} style={styles.storeButton} />
+                <Button label={t(`volunteer.${name}.store`)} url={links[name]} style={styles.storeButton} />
                 <QrCode value={links[name]} label={t(`volunteer.${name}.code`)} size={180} />
               </Column>
             ))}
@@ -87,7 +87,7 @@ export function VolunteerScreen() {
       <RowGroup>
         <ListRow href="/courses" title={t('volunteer.course.title')} hint={t('volunteer.course.hint')} />
         <ListRow
-          href={sources.myResponderCases.url}
+          url={sources.myResponderCases.url}
           title={t('volunteer.source.title')}
           hint={t('volunteer.source.hint')}
         />

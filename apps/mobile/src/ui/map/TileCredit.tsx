@@ -16,17 +16,17 @@ export function TileCredit({ tileUrl }: { tileUrl: string }) {
   const credits =
     origin === ONEMAP
       ? [
-          { text: t('aeds.map.oneMap'), href: ONEMAP },
-          { text: t('aeds.map.landAuthority'), href: 'https://www.sla.gov.sg' },
+          { text: t('aeds.map.oneMap'), url: ONEMAP },
+          { text: t('aeds.map.landAuthority'), url: 'https://www.sla.gov.sg' },
         ]
-      : [{ text: t('aeds.map.tilesBy', { provider: hostname }), href: origin }];
+      : [{ text: t('aeds.map.tilesBy', { provider: hostname }), url: origin }];
   return (
     <View style={styles.credit}>
       {origin === ONEMAP && (
         <Picture source={`${ONEMAP}/web-assets/images/logo/om_logo.png`} label="" style={styles.logo} />
       )}
-      {credits.map(({ text, href }) => (
-        <Tappable key={href} href={href} style={styles.link}>
+      {credits.map(({ text, url }) => (
+        <Tappable key={url} url={url} style={styles.link}>
           <Text color="muted" style={styles.text}>
             {text}
           </Text>

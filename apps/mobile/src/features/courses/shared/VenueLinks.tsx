@@ -16,7 +16,7 @@ export function DirectionsButton({ session }: { session: Session }) {
         kind="secondary"
         icon={mdiDirections}
         label={t('courses.directions')}
-        href={directionsUrl(session)}
+        url={directionsUrl(session)}
         onOpenFailed={() => setFailed(true)}
       />
       {failed && (
@@ -35,7 +35,7 @@ export function CallCentreButton({ session: { contactPhone } }: { session: Sessi
       kind="secondary"
       icon={mdiPhoneOutline}
       label={t('courses.callCentre', { number: formatPhone(contactPhone) })}
-      href={`tel:+65${contactPhone}`}
+      url={`tel:+65${contactPhone}`}
     />
   );
 }

@@ -5,7 +5,7 @@ import { useMemo } from 'react';
 import { request, type Reply, type RequestOptions } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
 import { defineResource, useResource } from '@/data/resource';
-import { useLocalSearchParams } from '@/device/navigation/router';
+import { useParams } from '@/device/navigation/router';
 
 /** The soonest are kept, and the list says when there may be more. */
 export const MOST_SESSIONS = 10_000;
@@ -36,10 +36,10 @@ export const sessionsResource = defineResource({
 
 /** The session that the screen's address names. */
 export function useSessionInAddress() {
-  const { id } = useLocalSearchParams<{ id: string }>();
+  const { id = '' } = useParams<'/courses/:id'>();
   const sessions = useResource(sessionsResource);
   const session = useMemo(() => sessions.data?.find((listed) => listed.id === id), [sessions.data, id]);
   return { id, session, sessions };
 }
 
-export const sessionPath = (id: string) => `/courses/${encodeURIComponent(id)}`;
+export const sessionPath = (id: string) => `/courses/${encodeURIComponent(id)}` as const;

@@ -39,7 +39,7 @@ export function Explanation({
         {!right && <Text variant="strong">{t('games.quiz.rightAnswerIs', { answer: rightAnswer })}</Text>}
         <Text>{explanation}</Text>
       </View>
-      <Tappable href={source.url} style={{ flexDirection: 'row', alignItems: 'center', gap: space.xs }}>
+      <Tappable url={source.url} style={{ flexDirection: 'row', alignItems: 'center', gap: space.xs }}>
         <Text variant="small" color="accent">
           {t('games.quiz.source', { publisher: source.publisher })}
         </Text>

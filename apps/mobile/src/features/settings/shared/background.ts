@@ -3,6 +3,7 @@ import { useEffect } from 'react';
 import { AppState } from 'react-native';
 import { queryClient, useIsOnline } from '@/data/query-client';
 import { router, usePathname } from '@/device/navigation/router';
+import { isPath } from '@/device/navigation/routes';
 import { watchNotifications } from '@/device/system/notifications';
 import { useWords } from '@/ui/i18n';
 import { inTurn, renewRegistration } from '../push-choices';
@@ -12,7 +13,8 @@ const refreshAll = () => void queryClient.invalidateQueries();
 
 function open(route: string) {
   refreshAll();
-  router.navigate(route);
+  // A newer service may name a screen that this release lacks.
+  if (isPath(route)) router.navigate(route);
 }
 
 export function useSettingsBackground(): void {

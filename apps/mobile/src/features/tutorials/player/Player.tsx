@@ -49,7 +49,7 @@ export function Player({ tutorial, next, watched }: PlayerProps) {
   }
   const onward = next
     ? { href: tutorialPath(next.id), label: t('tutorials.player.next') }
-    : { href: '/games', label: t('tutorials.player.practise') };
+    : { href: '/games' as const, label: t('tutorials.player.practise') };
 
   return (
     <Screen

@@ -3,6 +3,7 @@ import { mdiCloudOffOutline, mdiRefresh, mdiVideoOffOutline } from '@mdi/js';
 import { useEffect, type Ref } from 'react';
 import { ActivityIndicator, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useIsOnline } from '@/data/query-client';
+import { pressOnce } from '@/device/controls/double-tap';
 import { announce } from '@/device/controls/focus';
 import { useScreenAwake } from '@/device/display/keep-awake';
 import { Video } from '@/device/media/Video';
@@ -63,7 +64,7 @@ export function Stage({ tutorial, playback, videoRef }: StageProps) {
     <Pressable
       accessible={false}
       tabIndex={-1}
-      onPress={playing ? pause : play}
+      {...pressOnce(playing ? pause : play)}
       style={[styles.stage, { maxHeight }]}
     >
       {source && (

@@ -56,7 +56,7 @@ export function TranscriptAndSources({ tutorial, onChoose }: Props) {
         <Fold title={t('tutorials.sources')} icon={mdiBookOpenVariant}>
           {() =>
             sources.map(({ title, publisher, url }) => (
-              <ListRow key={url} href={url} title={title} hint={publisher} />
+              <ListRow key={url} url={url} title={title} hint={publisher} />
             ))
           }
         </Fold>

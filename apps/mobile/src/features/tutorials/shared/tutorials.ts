@@ -22,4 +22,4 @@ export const watchedRecord = defineRecord<Watched>({
   initial: {},
 });
 
-export const tutorialPath = (id: string) => `/tutorials/${encodeURIComponent(id)}`;
+export const tutorialPath = (id: string) => `/tutorials/${encodeURIComponent(id)}` as const;
