@@ -1,6 +1,6 @@
 import type { UndeliveredMail } from '@cpr/core/staff/overview';
 import { Button, Stack, Typography } from '@mui/material';
-import { DataTable } from 'react-admin';
+import { DataTable, useGetList } from 'react-admin';
 import { api } from '../kit/api';
 import { ConfirmButton } from '../kit/dialogs';
 import { ListPage } from '../kit/ListPage';
@@ -12,6 +12,8 @@ import { inWords } from '../kit/words';
 import { PhoneLink } from '../roster/PhoneLink';
 
 const Col = DataTable.Col<UndeliveredMail>;
+
+const NEWEST_FIRST = { field: 'createdAt', order: 'DESC' } as const;
 
 const KINDS: Record<string, string> = {
   confirmed: 'Booking confirmed',
@@ -30,11 +32,29 @@ function Person({ sessionId, fullName, email, mobile }: UndeliveredMail) {
   );
 }
 
-function Trouble({ dueAt, lastError }: UndeliveredMail) {
+/** By the SMTP codes that begin `lastError`. */
+const CAUSES: [RegExp, string][] = [
+  [/^SMTP 53[045]|^EAUTH/, 'The mail server refused our sign-in. Tell whoever runs this service.'],
+  [
+    /^SMTP \d+ 5\.(1\.[078]|5\.2)$/,
+    "The mail server refused the sender's address. Tell whoever runs this service.",
+  ],
+  [/^SMTP \d+ 5\.4\.5$/, "Today's allowance of mail is used up."],
+  [/^SMTP \d+ [45]\.2\.2$/, 'Their mailbox is full.'],
+  [/^E(SOCKET|CONNECTION|TIMEDOUT|DNS)/, 'The mail server could not be reached.'],
+];
+
+function causeOf({ dueAt, lastError }: UndeliveredMail): string {
+  if (dueAt === null) return 'The address may be mistyped.';
+  return CAUSES.find(([sign]) => sign.test(lastError ?? ''))?.[1] ?? 'The mail server did not take it.';
+}
+
+function Trouble(mail: UndeliveredMail) {
+  const { dueAt, lastError } = mail;
   return (
     <Stack alignItems="start" gap={0.5}>
       {dueAt === null ? <Tag tone="danger">Refused</Tag> : <Tag tone="caution">Still trying</Tag>}
-      {dueAt === null ? 'The address may be mistyped.' : 'The mail server did not take it.'}
+      {causeOf(mail)}
       <Typography variant="body2" color="textSecondary">
         {lastError}
       </Typography>
@@ -57,12 +77,24 @@ function Remedies({ id }: UndeliveredMail) {
   );
 }
 
+function RetryAll() {
+  const { total = 0 } = useGetList('mail', { pagination: { page: 1, perPage: 1 }, sort: NEWEST_FIRST });
+  const retry = useAction(() => api('POST', '/mail/retry'), 'They are being tried again');
+  if (total < 2) return null;
+  return (
+    <Button variant="contained" disabled={retry.isPending} onClick={() => retry.mutate()}>
+      Try all {total} again
+    </Button>
+  );
+}
+
 export default function Mail() {
   return (
     <ListPage
       title="Undelivered mail"
       about="Anyone listed here has not had their message. Ring them if their session is soon."
-      sort={{ field: 'createdAt', order: 'DESC' }}
+      sort={NEWEST_FIRST}
+      actions={<RetryAll />}
     >
       <Table empty="No message has failed.">
         <Col source="fullName" label="To" render={Person} />

@@ -2,7 +2,7 @@ import type { UndeliveredMail } from '@cpr/core/staff/overview';
 import { idSchema, listQuerySchema, type Page } from '@cpr/core/staff/records';
 import { MAIL } from './notices';
 import type { Database } from '../../platform/db/database';
-import { retryMessage, undelivered } from '../../platform/outbox/outbox';
+import { retryMessage, retryUndelivered, undelivered } from '../../platform/outbox/outbox';
 import { audited } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
 import { found, readPage } from '../../staff/records';
@@ -26,6 +26,14 @@ export const mailRoutes: StaffRoutes = (app, context) => {
     '/mail',
     { config, schema: { querystring: listQuerySchema(['createdAt', 'fullName', 'kind']) } },
     ({ query }): Promise<Page<UndeliveredMail>> => readPage(undeliveredMail(context.db).selectAll(), query),
+  );
+
+  app.post('/mail/retry', { config }, ({ staff }) =>
+    audited(context, staff, async (tx, audit) => {
+      const count = await retryUndelivered(tx, MAIL, context.now());
+      await audit({ resource: 'mail', summary: `Tried all undelivered mail again (${count})` });
+      return { count };
+    }),
   );
 
   app.post('/mail/:id/retry', { config, schema: { params: idSchema } }, ({ staff, params: { id } }) =>

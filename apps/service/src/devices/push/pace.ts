@@ -1,5 +1,5 @@
 import { setTimeout as sleep } from 'node:timers/promises';
-import { SECOND } from '@cpr/core/time';
+import { MINUTE, SECOND } from '@cpr/core/time';
 import type { Database } from '../../platform/db/database';
 
 // Expo counts real seconds, so this file reads the real clock and not the context's.
@@ -8,6 +8,8 @@ import type { Database } from '../../platform/db/database';
 const MS_PER_MESSAGE = 2;
 const FIRST_PAUSE_MS = 100;
 const LONGEST_PAUSE_MS = 30 * SECOND;
+/** A turn that is further off than this was given by a clock that was ahead. */
+const LONGEST_QUEUE_MS = 10 * MINUTE;
 
 /** Reserves the next stretch of sending time, which all processes share, and says when it starts. */
 async function reserve(db: Database, length: number): Promise<number> {
@@ -19,7 +21,7 @@ async function reserve(db: Database, length: number): Promise<number> {
       conflict.column('id').doUpdateSet((row) => ({
         nextAt: row
           .case()
-          .when('pushPace.nextAt', '>', now)
+          .when(row.between('pushPace.nextAt', now, now + LONGEST_QUEUE_MS))
           .then(row('pushPace.nextAt', '+', length))
           .else(row.ref('excluded.nextAt'))
           .end(),

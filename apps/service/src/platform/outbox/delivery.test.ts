@@ -1,7 +1,8 @@
+import { DAY } from '@cpr/core/time';
 import { range } from 'es-toolkit';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { databases, testInstallation } from '../../testing/vitest';
-import { deliver, LEASE_MS, LONGEST_RETRY_MS } from './delivery';
+import { deliver, LEASE_MS, LONGEST_RETRY_MS, recallFutureMessages } from './delivery';
 import { enqueue } from './outbox';
 
 const message = (about) => ({ channel: 'test', about: String(about), recipient: 'someone', kind: 'hello' });
@@ -53,6 +54,36 @@ describe.each(databases)('the outbox on %s', (database) => {
 
     clock.now = 2 * LEASE_MS;
     await deliver(second, working);
+    expect(sent).toEqual(['a']);
+  });
+
+  test('a slow message holds up neither its batch nor the next, and is sent once', async () => {
+    const { first, sent, working, waiting } = await twoWorkers(database);
+    let acknowledge;
+    const acknowledged = new Promise((resolve) => (acknowledge = resolve));
+    const send = (messages, _context, _stopping, report) =>
+      Promise.all(
+        messages.map(async (one) => {
+          const [outcome] = await working.send([one]);
+          if (one.about === 'slow') await acknowledged;
+          report(one, outcome);
+          return outcome;
+        }),
+      );
+    await enqueue(first.db, [message('slow')], -1);
+    await enqueue(first.db, range(25).map(message), 0);
+    const delivery = deliver(first, { ...channelThat(send), slowBatchesAtOnce: 2 });
+    await expect.poll(waiting, { timeout: 20_000 }).toMatchObject([{ about: 'slow' }]);
+    acknowledge();
+    await delivery;
+    expect([sent.length, await waiting()]).toEqual([26, []]);
+  });
+
+  test('a message that a wrong clock put off for a year is sent once the clock is right', async () => {
+    const { first, sent, working } = await twoWorkers(database);
+    await enqueue(first.db, [message('a')], 365 * DAY);
+    await recallFutureMessages.run(first);
+    await deliver(first, working);
     expect(sent).toEqual(['a']);
   });
 

@@ -1,8 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import { performance } from 'node:perf_hooks';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { MINUTE, SECOND } from '@cpr/core/time';
+import { HOUR, MINUTE, SECOND } from '@cpr/core/time';
+import { difference, zip } from 'es-toolkit';
 import type { Context } from '../context';
+import { endsWithin } from '../ends-within';
 import type { Job } from '../jobs';
 import type { OutboxRow } from './schema';
 
@@ -16,15 +18,28 @@ export type Outcome =
   /** Refused for good. It is kept for staff to see. */
   | { status: 'failed'; error: string };
 
+export type ReportOutcome = (message: Message, outcome: Outcome) => void;
+
 export interface Channel {
   name: string;
   batchSize: number;
-  /** Gives each message's outcome, in order. It may wait to pace itself. If it throws, all are tried again. */
-  send: (messages: Message[], context: Context, stopping: AbortSignal) => Promise<Outcome[]>;
+  /** How many batches may be under way when they are slow. Without this, the next waits for the last. */
+  slowBatchesAtOnce?: number;
+  /**
+   * Gives each message's outcome, in order. It may wait to pace itself. If it throws, all are tried again.
+   * Outcomes that it reports as they come are recorded without waiting for a slow neighbour.
+   */
+  send: (
+    messages: Message[],
+    context: Context,
+    stopping: AbortSignal,
+    report: ReportOutcome,
+  ) => Promise<Outcome[]>;
 }
 
 /** Renewed while a batch is being sent, so it runs out only when its worker has died. */
 export const LEASE_MS = MINUTE;
+const SLOW_BATCH_MS = 2 * SECOND;
 const FIRST_RETRY_MS = 2 * SECOND;
 export const LONGEST_RETRY_MS = 15 * MINUTE;
 
@@ -63,38 +78,23 @@ async function claim({ db, now }: Context, channel: Channel, lease: string): Pro
     .execute();
 }
 
-async function sendUnderLease(
-  context: Context,
-  channel: Channel,
-  messages: OutboxRow[],
-  lease: string,
-  stopping: AbortSignal,
-): Promise<Outcome[]> {
-  const { db, log, now } = context;
+function keepLease({ db, log, now }: Context, messages: OutboxRow[], lease: string) {
   const ids = messages.map(({ id }) => id);
-  const renewal = setInterval(() => {
+  return setInterval(() => {
     db.updateTable('outbox')
       .set({ dueAt: now() + LEASE_MS })
       .where('id', 'in', ids)
       .where('lease', '=', lease)
       .execute()
-      .catch((err: unknown) => log.warn({ err, channel: channel.name }, 'Could not renew a lease'));
+      .catch((err: unknown) => log.warn({ err }, 'Could not renew a lease'));
   }, LEASE_MS / 4);
-  try {
-    return await channel.send(messages, context, stopping);
-  } catch (err) {
-    log.error({ err, channel: channel.name }, 'Could not send messages');
-    return [];
-  } finally {
-    clearInterval(renewal);
-  }
 }
 
-async function settle({ db, log, now }: Context, messages: OutboxRow[], outcomes: Outcome[]) {
+async function settle({ db, log, now }: Context, results: [OutboxRow, Outcome][]) {
+  if (results.length === 0) return;
   await db.transaction().execute(async (tx) => {
     const done: string[] = [];
-    for (const [index, { id, channel, lease, attempts }] of messages.entries()) {
-      const outcome = outcomes[index] ?? { status: 'retry', error: 'internal' };
+    for (const [{ id, channel, lease, attempts }, outcome] of results) {
       if (outcome.status === 'done') {
         done.push(id);
         continue;
@@ -117,6 +117,37 @@ async function settle({ db, log, now }: Context, messages: OutboxRow[], outcomes
   });
 }
 
+async function sendBatch(
+  context: Context,
+  channel: Channel,
+  { messages, lease }: { messages: OutboxRow[]; lease: string },
+  stopping: AbortSignal,
+): Promise<void> {
+  const outcomes = new Map<Message, Outcome>();
+  let unsettled = messages;
+  async function settleKnown(otherwise?: Outcome) {
+    const results = unsettled.flatMap((message): [OutboxRow, Outcome][] => {
+      const outcome = outcomes.get(message) ?? otherwise;
+      return outcome ? [[message, outcome]] : [];
+    });
+    await settle(context, results);
+    unsettled = difference(
+      unsettled,
+      results.map(([message]) => message),
+    );
+  }
+
+  const renewal = keepLease(context, messages, lease);
+  const sending = channel
+    .send(messages, context, stopping, (message, outcome) => outcomes.set(message, outcome))
+    .then((all) => zip(messages, all).forEach(([message, outcome]) => outcomes.set(message, outcome)))
+    .catch((err: unknown) => context.log.error({ err, channel: channel.name }, 'Could not send messages'));
+  // A failure here is met again by the last call, which reports it.
+  while (!(await endsWithin(sending, SLOW_BATCH_MS))) await settleKnown().catch(() => undefined);
+  clearInterval(renewal);
+  await settleKnown({ status: 'retry', error: 'internal' });
+}
+
 /** Sends a channel's messages until none is due, or it must pause. Any number of workers may run it at once. */
 export async function deliver(
   context: Context,
@@ -124,13 +155,34 @@ export async function deliver(
   stopping = new AbortController().signal,
   mustPause?: () => Promise<boolean>,
 ): Promise<void> {
-  while (!stopping.aborted) {
+  const underWay = new Set<Promise<void>>();
+  const failures: unknown[] = [];
+
+  /** False when there is no more to send for now. */
+  async function startBatch(): Promise<boolean> {
+    if (underWay.size >= (channel.slowBatchesAtOnce ?? 1)) return false;
     const lease = randomUUID();
     const messages = await claim(context, channel, lease);
-    if (messages.length === 0) return;
-    await settle(context, messages, await sendUnderLease(context, channel, messages, lease, stopping));
-    if (await mustPause?.()) return;
+    if (messages.length === 0) return false;
+    const batch: Promise<void> = sendBatch(context, channel, { messages, lease }, stopping)
+      .catch((error: unknown) => void failures.push(error))
+      .finally(() => underWay.delete(batch));
+    underWay.add(batch);
+    await endsWithin(batch, SLOW_BATCH_MS);
+    return !(await mustPause?.());
   }
+
+  try {
+    while (!stopping.aborted && failures.length === 0) {
+      const hadSlowBatch = underWay.size > 0;
+      if (await startBatch()) continue;
+      if (!hadSlowBatch && underWay.size === 0) break;
+      await endsWithin(Promise.race(underWay), SECOND);
+    }
+  } finally {
+    await Promise.all(underWay);
+  }
+  if (failures.length > 0) throw failures[0];
 }
 
 async function isBusyWithOtherWork(): Promise<boolean> {
@@ -147,3 +199,17 @@ export function deliveryJob(channel: Channel): Job {
     run: (context, stopping) => deliver(context, channel, stopping, isBusyWithOtherWork),
   };
 }
+
+/** A message that was claimed or put off while the clock was ahead would otherwise wait until that day. */
+export const recallFutureMessages: Job = {
+  name: 'recall messages from the future',
+  everyMs: MINUTE,
+  async run({ db, now }) {
+    const future = db
+      .selectFrom('outbox')
+      .select('id')
+      .where('dueAt', '>', now() + HOUR);
+    if (!(await future.limit(1).executeTakeFirst())) return;
+    await db.updateTable('outbox').set({ dueAt: now() }).where('id', 'in', future).execute();
+  },
+};

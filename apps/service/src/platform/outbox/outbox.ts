@@ -48,3 +48,14 @@ export async function retryMessage(tx: Database, id: string, now: number): Promi
     .where('lease', 'is', null)
     .execute();
 }
+
+/** The same for all of a channel's. Gives how many. */
+export async function retryUndelivered(tx: Database, channel: string, now: number): Promise<number> {
+  const { numUpdatedRows } = await tx
+    .updateTable('outbox')
+    .set({ dueAt: now, attempts: 0 })
+    .where('id', 'in', undelivered(tx, channel).select('id'))
+    .where('lease', 'is', null)
+    .executeTakeFirstOrThrow();
+  return Number(numUpdatedRows);
+}
