@@ -1,6 +1,4 @@
-import { randomUUID } from 'node:crypto';
 import { createReadStream, createWriteStream, existsSync } from 'node:fs';
-import { rename, rm } from 'node:fs/promises';
 import { dirname } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import { createGunzip, createGzip } from 'node:zlib';
@@ -9,6 +7,7 @@ import { z } from 'zod';
 import manifest from '../../../../../package.json' with { type: 'json' };
 import { UsageError } from '../usage-error';
 import type { Batch, Contents } from './contents';
+import { removeAbandoned, writeWhole } from './partial-files';
 import type { Row } from './tables';
 
 // A backup is gzipped lines of JSON: a header, a line for each batch of rows, and the count of all rows.
@@ -48,14 +47,11 @@ export async function writeBackup(path: string, { migrations, batches }: Content
     yield asLine({ rowCount });
   }
 
-  const partial = `${path}.${randomUUID().slice(0, 8)}.partial`;
-  try {
+  await removeAbandoned(dirname(path), (file) => readHeader(file).then(Boolean, () => false));
+  await writeWhole(path, (partial) =>
     // Most of a large backup is video, on which a higher level only spends time.
-    await pipeline(lines, createGzip({ level: 1 }), createWriteStream(partial, { mode: 0o600, flush: true }));
-    await rename(partial, path);
-  } finally {
-    await rm(partial, { force: true });
-  }
+    pipeline(lines, createGzip({ level: 1 }), createWriteStream(partial, { flags: 'r+', flush: true })),
+  );
   return rowCount;
 }
 

@@ -5,6 +5,9 @@ import { gunzipSync, gzipSync } from 'node:zlib';
 import { sql } from 'kysely';
 import { describe, expect, test } from 'vitest';
 import { addBooking } from '../../courses/bookings/testing';
+import { bookingMail } from '../../courses/messages/mail';
+import { listSavedMail } from '../mail/mailer';
+import { deliver } from '../outbox/delivery';
 import { inContext } from '../context';
 import { addSession } from '../../courses/sessions/testing';
 import { migrationsOf } from '../db/migrate';
@@ -95,6 +98,17 @@ describe.each(databases)('a backup of %s', (database) => {
     expect(await use(readEverything)).toEqual(later);
     await restore(settings, file, { migrations, replace: true });
     expect(await use(readEverything)).toEqual(saved);
+  });
+
+  test('takes with it the saved mail of bookings that it lacks, and no other', async () => {
+    const { settings, file, service, session, booking } = await inUse(database);
+    await backUp(settings, file);
+    await addBooking(service.context, session.id);
+    await deliver(service.context, bookingMail);
+    await service.stop();
+    expect(await listSavedMail(settings)).toHaveLength(2);
+    await restore(settings, file, { migrations, replace: true });
+    expect(await listSavedMail(settings)).toEqual([booking.id]);
   });
 
   test("is not restored over another program's tables", async () => {

@@ -2,11 +2,12 @@ import { existsSync } from 'node:fs';
 import { inContext } from '../context';
 import { sqliteFile } from '../db/database';
 import type { Migrations } from '../db/migrate';
+import { listSavedMail, removeSavedMail } from '../mail/mailer';
 import type { Settings } from '../settings';
 import { UsageError } from '../usage-error';
 import { openBackup, writeBackup } from './backup-file';
-import { readContents, writeContents } from './contents';
-import { isInUse } from './in-use';
+import { readContents, writeContents, type Batch } from './contents';
+import { requireStopped } from './in-use';
 
 interface Target {
   migrations: Migrations;
@@ -21,10 +22,11 @@ function requireSource({ DATABASE_URL, DATA_DIR }: Settings) {
   throw new UsageError(`There is no installation in ${DATA_DIR}. Check DATA_DIR and DATABASE_URL.`);
 }
 
-/** A running service would go on with the old keys and lists, or take bookings that are left behind. */
-async function requireStopped(settings: Settings) {
-  if (!(await isInUse(settings))) return;
-  throw new UsageError('The service is running on this database. Nothing was changed; stop it first.');
+async function* crossOffIds(batches: AsyncIterable<Batch>, ids: Set<string>) {
+  for await (const batch of batches) {
+    for (const { id } of batch.rows) ids.delete(String(id));
+    yield batch;
+  }
 }
 
 // Each gives what to tell the operator.
@@ -40,7 +42,11 @@ export async function backUp(settings: Settings, file: string): Promise<string> 
 export async function restore(settings: Settings, file: string, target: Target): Promise<string> {
   const backup = await openBackup(file);
   await requireStopped(settings);
-  const rows = await inContext(settings, ({ db }) => writeContents(db, backup, target));
+  const orphans = new Set(await listSavedMail(settings));
+  const batches = crossOffIds(backup.batches, orphans);
+  const rows = await inContext(settings, ({ db }) => writeContents(db, { ...backup, batches }, target));
+  // Mail about bookings that the backup lacks: no erasure would ever find it.
+  await removeSavedMail(settings, [...orphans]);
   return `Restored ${describeRows(rows)}, as they were at ${backup.createdAt}.`;
 }
 
