@@ -22,8 +22,13 @@ declare module '../platform/db/database' {
     };
     staffPasswords: Stamped & { userId: string; accountId: string; providerId: string; password: string };
     staffSignIns: Stamped & { userId: string; expiresAt: string };
-    staffChallenges: Stamped & { value: string; expiresAt: string };
-    twoFactor: { id: string; userId: string };
+    staffChallenges: Stamped & { identifier: string; value: string; expiresAt: string };
+    twoFactor: {
+      id: string;
+      userId: string;
+      failedVerificationCount: number | null;
+      lockedUntil: string | null;
+    };
     /** A link without a member makes the first administrator. */
     staffLinks: { tokenHash: string; userId: string | null; expiresAt: number };
     auditLog: {

@@ -31,9 +31,13 @@ type Count = Tables['rateLimits'];
 const CLOCK_SKEW_MS = 30 * SECOND;
 
 /** One home or phone has a whole /64 of IPv6 addresses to itself. */
-export function networkOf(clientAddress: string): string {
+export function networkOf(clientAddress: string, ipv6Bits = 64): string {
   if (!clientAddress.includes(':') || !ipaddr.isValid(clientAddress)) return clientAddress;
-  return ipaddr.process(clientAddress).toByteArray().slice(0, 8).join('.');
+  return ipaddr
+    .process(clientAddress)
+    .toByteArray()
+    .slice(0, ipv6Bits / 8)
+    .join('.');
 }
 
 const keyOf = ({ limit, who }: Use) => hash('sha256', `${limit.name}\n${who}`, 'base64url');

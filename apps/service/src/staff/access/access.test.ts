@@ -71,6 +71,23 @@ describe.each(databases)('access on %s', (database) => {
     expect((await signIn(1, { email, password })).statusCode).toBe(200);
   });
 
+  test('right sign-ins use up no tries, and the audit log has them and the wrong ones', async () => {
+    const service = await testService(database);
+    const admin = await signedIn(service);
+    const signIn = async (body) => (await staffClient(service).post('/sign-in', body)).statusCode;
+    const { email } = admin.member;
+    for (let turn = 0; turn < 11; turn++) expect(await signIn({ email, password })).toBe(200);
+    await signIn({ email, password: 'mistyped' });
+    await signIn({ email: 'a-secret@example.com', password });
+    const { data, total } = (await admin.get('/audit?resource=sign-ins&order=desc')).json();
+    expect(total).toBe(14);
+    expect(data.slice(0, 3).map(({ summary }) => summary)).toEqual([
+      'Failed to sign in as someone who is not on the staff: wrong password',
+      'Failed to sign in as Test administrator: wrong password',
+      'Signed in',
+    ]);
+  });
+
   test('a new role, a reset and a removal each hold at once in another process', async () => {
     const installation = await testInstallation(database);
     const start = () => installation.start({ runJobs: false });
@@ -96,7 +113,7 @@ describe.each(databases)('access on %s', (database) => {
     const path = `/members/${admin.member.id}`;
     expect((await admin.put(path, { ...admin.member, role: 'instructor' })).statusCode).toBe(409);
     expect((await admin.delete(path)).json().code).toBe('last-administrator');
-    expect((await admin.get('/audit')).json().data).toMatchObject([
+    expect((await admin.get('/audit?resource=members')).json().data).toMatchObject([
       { actor: 'Command line', summary: 'Added Test administrator as administrator' },
     ]);
   });
@@ -111,13 +128,16 @@ describe.each(databases)('access on %s', (database) => {
     expect((await clerk.get('/account')).statusCode).toBe(200);
   });
 
-  test('with two-step sign-in the password alone is not enough, and a spare code works once', async () => {
+  test('with two-step sign-in the password alone is not enough, and each code works once', async () => {
     const service = await testService(database);
     const clerk = await signedIn(service, 'instructor');
     const { totpURI, backupCodes } = (await clerk.post('/account/two-step/begin', { password })).json();
     const authenticator = URI.parse(totpURI);
     expect((await clerk.post('/account/two-step/on', { code: '1' })).statusCode).toBe(422);
-    await clerk.post('/account/two-step/on', { code: authenticator.generate() });
+    const [firstCode, nextCode] = [0, 30_000].map((ms) =>
+      authenticator.generate({ timestamp: Date.now() + ms }),
+    );
+    await clerk.post('/account/two-step/on', { code: firstCode });
     expect((await clerk.get('/account')).json().twoStep).toBe(true);
 
     async function getsIn(code) {
@@ -128,7 +148,9 @@ describe.each(databases)('access on %s', (database) => {
       return (await client.get('/account')).statusCode === 200;
     }
     expect(await getsIn('12345')).toBe(false);
-    expect(await getsIn(authenticator.generate().replace(/^.../, '$& '))).toBe(true);
+    expect(await getsIn(firstCode)).toBe(false);
+    const together = await Promise.all([getsIn(nextCode.replace(/^.../, '$& ')), getsIn(nextCode)]);
+    expect(together.sort()).toEqual([false, true]);
     expect([await getsIn(backupCodes[0]), await getsIn(backupCodes[0])]).toEqual([true, false]);
 
     await clerk.post('/account/two-step/off', { password });

@@ -25,10 +25,13 @@ export async function authOf(context: Context): Promise<Auth> {
 export const withCookies = ({ headers }: { headers: { cookie?: string } }) =>
   ({ headers: new Headers({ cookie: headers.cookie ?? '' }), returnHeaders: true }) as const;
 
-export function passCookies({ settings }: Context, from: Headers, reply: FastifyReply): void {
+export function setCookie({ settings }: Context, cookie: string, reply: FastifyReply): void {
   const isSecure = reply.request.protocol === 'https' || settings.PUBLIC_URL?.startsWith('https:');
-  for (const cookie of from.getSetCookie())
-    reply.header('set-cookie', isSecure ? `${cookie}; Secure` : cookie);
+  reply.header('set-cookie', isSecure ? `${cookie}; Secure` : cookie);
+}
+
+export function passCookies(context: Context, from: Headers, reply: FastifyReply): void {
+  for (const cookie of from.getSetCookie()) setCookie(context, cookie, reply);
 }
 
 /** Read afresh for each request, so that a change of role or a removal holds at once in every process. */

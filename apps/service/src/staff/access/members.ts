@@ -91,6 +91,15 @@ export async function removeMember(tx: Database, audit: Audit, id: string): Prom
   return member;
 }
 
+/** Each new password has a new id, so whatever is counted against the id starts afresh with a reset. */
+export const findAccount = (db: Database, email: string) =>
+  db
+    .selectFrom('staff')
+    .leftJoin('staffPasswords', 'staffPasswords.userId', 'staff.id')
+    .select(['staff.id', 'name', 'email', 'staffPasswords.id as passwordId'])
+    .where('email', '=', email)
+    .executeTakeFirst();
+
 /** Ends every way in that this member has: password, sign-ins, half-finished sign-ins and links. */
 async function revokeAccess(tx: Database, userId: string) {
   for (const table of ['staffPasswords', 'staffSignIns', 'staffLinks'] as const) {
@@ -99,14 +108,16 @@ async function revokeAccess(tx: Database, userId: string) {
   await tx.deleteFrom('staffChallenges').where('value', '=', userId).execute();
 }
 
-export async function setPassword(tx: Database, userId: string, hash: string, now: number): Promise<void> {
+/** Gives the new password's id. */
+export async function setPassword(tx: Database, userId: string, hash: string, now: number): Promise<string> {
   await revokeAccess(tx, userId);
-  const stamp = iso(now);
+  const [id, stamp] = [randomUUID(), iso(now)];
   const account = { userId, accountId: userId, providerId: 'credential', password: hash };
   await tx
     .insertInto('staffPasswords')
-    .values({ id: randomUUID(), ...account, createdAt: stamp, updatedAt: stamp })
+    .values({ id, ...account, createdAt: stamp, updatedAt: stamp })
     .execute();
+  return id;
 }
 
 export async function endTwoStep(tx: Database, userId: string): Promise<void> {
@@ -124,6 +135,11 @@ export async function resetMember(
   await lockStaff(tx);
   const { name } = await readMember(tx, id);
   await revokeAccess(tx, id);
+  await tx
+    .updateTable('twoFactor')
+    .set({ failedVerificationCount: 0, lockedUntil: null })
+    .where('userId', '=', id)
+    .execute();
   if (twoStep) await endTwoStep(tx, id);
   const what = twoStep ? 'password and two-step sign-in' : 'password';
   await audit({ resource, recordId: id, summary: `Reset the ${what} of ${name}` });
