@@ -1,7 +1,6 @@
 import { SESSIONS_PER_REPLY } from '@cpr/core/courses/pages';
 import { HOUR, MINUTE } from '@cpr/core/time';
-import { saveSessions } from '@cpr/service/courses/sessions/changes';
-import { addSession, sessionDetails } from '@cpr/service/courses/sessions/testing';
+import { addSession, addSessions, sessionDetails } from '@cpr/service/courses/sessions/testing';
 import { button, heading, shown } from './bookings-steps';
 import { expect, expectAccessible, open, test } from './support/test';
 
@@ -153,7 +152,7 @@ test('a list longer than one reply is whole, and only a screenful of it is drawn
       area: index === count - 1 ? 'Last' : 'Bishan',
     }),
   );
-  await db.transaction().execute((tx) => saveSessions(tx, sessions, now()));
+  await addSessions({ db, now }, sessions);
   await open(page, '/courses');
   await button(page, 'Area').click();
   await radio(page, 'Bishan').click();

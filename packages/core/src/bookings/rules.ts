@@ -7,6 +7,9 @@ export const MAX_UPCOMING_BOOKINGS = 10;
 /** People are ticked off at the door, so marking attendance opens before the start. */
 export const DOORS_OPEN_HOURS = 2;
 
+/** A booking takes a seat while it has one of these statuses. */
+export const SEATED_STATUSES = ['confirmed', 'attended', 'noShow'] as const;
+
 export type Obstacle = 'session-cancelled' | 'session-started' | 'already-booked' | 'session-full';
 
 /** What stands in the way of booking, if anything. `alreadyBooked`: this device has a confirmed seat in it. */
@@ -14,9 +17,11 @@ export function obstacleToBooking(
   session: Pick<Session, 'status' | 'startsAt' | 'capacity' | 'seatsTaken'>,
   alreadyBooked: boolean,
   now: number,
+  /** Staff may book someone who walks in after the start. */
+  { byStaff = false } = {},
 ): Obstacle | undefined {
   if (session.status === 'cancelled') return 'session-cancelled';
-  if (now >= Date.parse(session.startsAt)) return 'session-started';
+  if (!byStaff && now >= Date.parse(session.startsAt)) return 'session-started';
   if (alreadyBooked) return 'already-booked';
   return session.status === 'full' || seatsLeft(session) === 0 ? 'session-full' : undefined;
 }

@@ -1,17 +1,18 @@
 import { randomUUID } from 'node:crypto';
 import type { BookingRequest } from '@cpr/core/bookings/booking';
-import { MAX_UPCOMING_BOOKINGS, obstacleToBooking } from '@cpr/core/bookings/rules';
+import { MAX_UPCOMING_BOOKINGS, obstacleToBooking, SEATED_STATUSES } from '@cpr/core/bookings/rules';
 import type { Context } from '../../platform/context';
 import { isShown, readSessions, toSession } from '../sessions/queries';
-import { lockSeats } from '../seats/seats';
+import { withSeats } from '../seats/lock';
 import type { Database } from '../../platform/db/database';
 import { hashDeviceId } from '../../devices/device-hash';
 import type { Refusal } from '../../platform/http/problem';
-import { allowancesOf, openTally } from './limits';
-import { newBooking, storeBookings } from './new-bookings';
-import type { Seat } from './queries';
-import { refuse } from './refusals';
-import type { BookingRow } from './schema';
+import { openTally } from '../../platform/db/rate-limits';
+import { usesOf } from './limits';
+import { newBooking, storeBookings } from '../seats/take';
+import type { Seat } from '../seats/queries';
+import { refuse } from '../refusals';
+import type { BookingRow } from '../seats/schema';
 
 export interface Attempt {
   request: BookingRequest;
@@ -24,7 +25,7 @@ function readUpcomingSeats(tx: Database, deviceHashes: string[], now: number, de
     .innerJoin('sessions', 'sessions.id', 'bookings.sessionId')
     .select(['deviceHash', 'sessionId'])
     .where('deviceHash', 'in', deviceHashes)
-    .where('status', '!=', 'cancelled')
+    .where('status', 'in', SEATED_STATUSES)
     .where('startsAt', '>', now)
     .$if(!demo, (query) => query.where('sample', '=', 0))
     .execute();
@@ -36,18 +37,17 @@ export function bookSeats(context: Context, attempts: Attempt[]): Promise<(Seat 
     ...request,
     id: request.id ?? randomUUID(),
     deviceHash: hashDeviceId(request.deviceId),
-    allowances: allowancesOf(clientAddress, request.email, context.settings),
+    uses: usesOf(clientAddress, request.email, context.settings),
   }));
   const all = <Key extends keyof (typeof requests)[number]>(key: Key) =>
     requests.map((request) => request[key]);
 
-  return context.db.transaction().execute(async (tx) => {
-    await lockSeats(tx);
-    const now = context.now();
+  return withSeats(context, async (lock) => {
+    const { tx, now } = lock;
     const sessions = await readSessions(tx, all('sessionId'));
     const earlier = await tx.selectFrom('bookings').selectAll().where('id', 'in', all('id')).execute();
     const held = await readUpcomingSeats(tx, all('deviceHash'), now, context.demo);
-    const tally = await openTally(tx, all('allowances').flat(), now);
+    const tally = await openTally(tx, all('uses').flat(), now);
     const made: BookingRow[] = [];
 
     const answers = requests.map((request) => {
@@ -67,8 +67,8 @@ export function bookSeats(context: Context, attempts: Attempt[]): Promise<(Seat 
       const obstacle = obstacleToBooking(toSession(session), alreadyBooked, now);
       if (obstacle) return refuse(obstacle);
       if (own.length >= MAX_UPCOMING_BOOKINGS) return refuse('too-many-bookings');
-      const overLimit = tally.spend(request.allowances);
-      if (overLimit) return overLimit;
+      const overrun = tally.spend(request.uses);
+      if (overrun) return refuse(overrun.use.problem, overrun.retryAfterSeconds);
 
       const booking = newBooking(session, request, now);
       session.seatsTaken += 1;
@@ -77,7 +77,7 @@ export function bookSeats(context: Context, attempts: Attempt[]): Promise<(Seat 
     });
 
     if (made.length > 0) {
-      await storeBookings(tx, made, now);
+      await storeBookings(lock, made);
       await tally.save();
     }
     return answers;

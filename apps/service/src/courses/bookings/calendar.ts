@@ -1,7 +1,7 @@
 import type { CalendarEntry } from '@cpr/core/bookings/booking';
 import ical, { ICalAttendeeStatus, ICalCalendarMethod, ICalEventStatus } from 'ical-generator';
 import { translateInto } from '../../platform/translate';
-import type { Seat } from './queries';
+import type { Seat } from '../seats/queries';
 
 /** The words of the calendar entry, for the invitation, the .ics file and the phone's own form alike. */
 export function describeEntry({ booking, session }: Seat): Omit<CalendarEntry, 'icsPath'> {

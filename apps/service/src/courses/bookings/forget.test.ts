@@ -5,10 +5,11 @@ import { describe, expect, test } from 'vitest';
 import { addSession } from '../sessions/testing';
 import { hashDeviceId } from '../../devices/device-hash';
 import { deliver } from '../../platform/outbox/delivery';
+import { withSeats } from '../seats/lock';
 import { databases } from '../../testing/vitest';
 import { eraseDevice, forgetPastLearners } from './forget';
 import { bookingMail } from '../messages/mail';
-import { markAttendance } from './staff';
+import { markAttendance } from '../roster/desk';
 import { bookingService } from './test-service';
 import { addBooking } from './testing';
 
@@ -47,7 +48,9 @@ describe.each(databases)('forgetting on %s', (database) => {
     const { id, endsAt } = await addSession(context);
     const booking = await addBooking(context, id);
     await deliver(context, bookingMail);
-    await db.transaction().execute((tx) => markAttendance(tx, booking.id, 'attended', Date.parse(endsAt)));
+    await withSeats({ db, now: () => Date.parse(endsAt) }, (lock) =>
+      markAttendance(lock, booking.id, 'attended'),
+    );
 
     clock.now = Date.parse(endsAt) + 30 * DAY - 1;
     await forgetPastLearners(context);

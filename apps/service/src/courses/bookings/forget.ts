@@ -1,65 +1,81 @@
 import { DAY } from '@cpr/core/time';
 import { chunk } from 'es-toolkit';
 import type { Context } from '../../platform/context';
-import { lockSeats } from '../seats/seats';
 import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { removeSavedMail } from '../../platform/mail/mailer';
 import { withdrawMessages } from '../../platform/outbox/outbox';
-import { cancelBookings } from './cancel';
-import { findSeats, type Seat } from './queries';
+import { cancelBookings } from '../seats/free';
+import { withSeats, type SeatLock } from '../seats/lock';
+import { findSeats, type Seat } from '../seats/queries';
 
 const SESSIONS_AT_A_TIME = 25;
+const NOBODY = { deviceHash: null, fullName: null, mobile: null, email: null, ageBand: null };
+
+interface Forgetting {
+  /** Gives the ids of the bookings. It only reads, and is called both before the lock and under it. */
+  find: (db: Database) => Promise<string[]>;
+  /** Runs in the same transaction, while the details are still there. */
+  first?: (lock: SeatLock, ids: string[]) => Promise<unknown>;
+}
 
 /** Leaves of each booking only what the counts need. Other tables hold its id, and nothing of the person. */
-async function forget(context: Context, choose: (tx: Database) => Promise<string[]>): Promise<void> {
-  const { db, settings, now } = context;
-  const nobody = { deviceHash: null, fullName: null, mobile: null, email: null, ageBand: null };
-  const forgotten = await db.transaction().execute(async (tx) => {
-    await lockSeats(tx);
-    const ids = await choose(tx);
+async function forget(context: Context, { find, first }: Forgetting): Promise<string[]> {
+  // Files go first, because once the details are gone nothing would lead back to them if this failed.
+  await removeSavedMail(context.settings, await find(context.db));
+  const forgotten = await withSeats(context, async (lock) => {
+    const { tx, now } = lock;
+    const ids = await find(tx);
+    await first?.(lock, ids);
     for (const some of chunk(ids, ROWS_PER_STATEMENT)) {
       await tx
         .updateTable('bookings')
-        .set((row) => ({ ...nobody, remindAt: null, forgottenAt: now(), version: row('version', '+', 1) }))
+        .set((row) => ({ ...NOBODY, remindAt: null, forgottenAt: now, version: row('version', '+', 1) }))
         .where('id', 'in', some)
         .execute();
     }
     await withdrawMessages(tx, ids);
-    // Before the commit, since afterwards nothing would lead back to the files if this failed.
-    await removeSavedMail(settings, ids);
     return ids;
   });
-  // And after it, for a message that was being saved just then.
-  await removeSavedMail(settings, forgotten);
+  // A message may have been saved meanwhile.
+  await removeSavedMail(context.settings, forgotten);
+  return forgotten;
 }
 
-/**
- * For someone who asks to be erased. It frees their upcoming seats, even within the last day, and sends no mail.
- * `choose` runs in the same transaction, under the seat lock.
- */
-export function eraseSeats(context: Context, choose: (tx: Database) => Promise<Seat[]>): Promise<void> {
-  return forget(context, async (tx) => {
-    const now = context.now();
-    const seats = await choose(tx);
-    for (const { booking } of seats.filter(({ session }) => now < session.startsAt)) {
-      await cancelBookings(tx, { column: 'id', id: booking.id, by: 'learner', tell: false }, now);
-    }
-    return seats.map(({ booking }) => booking.id);
+/** For someone who asks to be erased. It frees their upcoming seats, even within the last day, and sends no mail. */
+export function eraseSeats(
+  context: Context,
+  find: Forgetting['find'],
+  alsoInTransaction: (tx: Database, seats: Seat[]) => Promise<unknown>,
+): Promise<string[]> {
+  return forget(context, {
+    find,
+    async first(lock, ids) {
+      const seats = await findSeats(lock.tx, 'id', ids);
+      await alsoInTransaction(lock.tx, seats);
+      for (const { booking } of seats.filter(({ session }) => lock.now < session.startsAt)) {
+        await cancelBookings(lock, { column: 'id', id: booking.id, by: 'learner', tell: false });
+      }
+    },
   });
 }
 
+const idsOf = (rows: { id: string }[]) => rows.map(({ id }) => id);
+
 /** For "Delete my details". */
-export function eraseDevice(
+export async function eraseDevice(
   context: Context,
   deviceHash: string,
   alsoInTransaction?: (tx: Database) => Promise<unknown>,
 ): Promise<void> {
-  return eraseSeats(context, async (tx) => {
-    await tx.deleteFrom('outbox').where('recipient', '=', deviceHash).execute();
-    await alsoInTransaction?.(tx);
-    return findSeats(tx, 'deviceHash', [deviceHash]);
-  });
+  await eraseSeats(
+    context,
+    (db) => db.selectFrom('bookings').select('id').where('deviceHash', '=', deviceHash).execute().then(idsOf),
+    async (tx) => {
+      await tx.deleteFrom('outbox').where('recipient', '=', deviceHash).execute();
+      await alsoInTransaction?.(tx);
+    },
+  );
 }
 
 /** Forgets the learners of sessions that ended more than RETENTION_DAYS ago. */
@@ -73,12 +89,10 @@ export async function forgetPastLearners(context: Context, stopping?: AbortSigna
     .where((row) => row.exists(remembered(context.db).where('sessionId', '=', row.ref('sessions.id'))))
     .execute();
 
-  for (const some of chunk(sessions, SESSIONS_AT_A_TIME)) {
+  for (const some of chunk(idsOf(sessions), SESSIONS_AT_A_TIME)) {
     if (stopping?.aborted) return;
-    const sessionIds = some.map(({ id }) => id);
-    await forget(context, async (tx) => {
-      const bookings = await remembered(tx).where('sessionId', 'in', sessionIds).execute();
-      return bookings.map(({ id }) => id);
+    await forget(context, {
+      find: (db) => remembered(db).where('sessionId', 'in', some).execute().then(idsOf),
     });
   }
 }

@@ -2,7 +2,7 @@ import { createHmac, timingSafeEqual } from 'node:crypto';
 import { uuidSchema } from '@cpr/core/bookings/booking';
 import type { Database } from '../../platform/db/database';
 import { readSecret } from '../../platform/db/secrets';
-import { readSeat, type Seat } from './queries';
+import { readSeat, type Seat } from '../seats/queries';
 
 /** Each is signed apart, so that a calendar link which is passed on cannot cancel. */
 const PATHS = {

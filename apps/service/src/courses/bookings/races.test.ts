@@ -2,11 +2,12 @@ import { randomUUID } from 'node:crypto';
 import { countBy, range } from 'es-toolkit';
 import fc from 'fast-check';
 import { describe, expect, onTestFinished, test } from 'vitest';
-import { cancelSession } from '../sessions/changes';
+import { cancelSession } from '../schedule/changes';
 import { addSession } from '../sessions/testing';
 import { hashDeviceId } from '../../devices/device-hash';
 import { startMailServer } from '../../platform/mail/testing';
 import { serveInProcess } from '../../testing/processes';
+import { withSeats } from '../seats/lock';
 import { databases, testInstallation } from '../../testing/vitest';
 import { eraseDevice } from './forget';
 import { bookingRequest } from './testing';
@@ -76,7 +77,7 @@ describe.each(databases)('two service processes on %s', (database) => {
       async function run({ action, session, device, pick }, turn) {
         if (action === 'erase') return eraseDevice(context, hashDeviceId(devices[device]));
         if (action === 'cancel session') {
-          return db.transaction().execute((tx) => cancelSession(tx, ids[session], context.now()));
+          return withSeats(context, (lock) => cancelSession(lock, ids[session]));
         }
         if (action === 'book' || sent.length === 0)
           sent.push(bookingRequest(ids[session], { deviceId: devices[device] }));

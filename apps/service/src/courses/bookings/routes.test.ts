@@ -6,9 +6,10 @@ import { range } from 'es-toolkit';
 import { describe, expect, test } from 'vitest';
 import { readSession } from '../sessions/queries';
 import { addSession } from '../sessions/testing';
+import { withSeats } from '../seats/lock';
 import { databases } from '../../testing/vitest';
 import { BOOKINGS_PER_MAILBOX_PER_DAY } from './limits';
-import { newBooking, storeBookings } from './new-bookings';
+import { newBooking, storeBookings } from '../seats/take';
 import { bookingService } from './test-service';
 import { addBooking, bookingRequest } from './testing';
 
@@ -83,7 +84,7 @@ describe.each(databases)('booking on %s', (database) => {
     const { refCode } = await addBooking(context, id);
     const row = await readSession(db, id);
     const clashing = range(2).map(() => ({ ...newBooking(row, {}, 0), refCode }));
-    await storeBookings(db, clashing, 0);
+    await withSeats(context, (lock) => storeBookings(lock, clashing));
     const stored = (await db.selectFrom('bookings').select('refCode').execute()).map(
       (found) => found.refCode,
     );

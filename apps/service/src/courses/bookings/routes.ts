@@ -15,8 +15,8 @@ import { calendarFile } from './calendar';
 import { cancelOwnBooking } from './cancel';
 import { inGroups } from './in-groups';
 import { openLinks } from './links';
-import { findSeats, inLearnersLanguages, readSeat, type Seat } from './queries';
-import { refuse } from './refusals';
+import { findSeats, inLearnersLanguages, readSeat, type Seat } from '../seats/queries';
+import { refuse } from '../refusals';
 import { toBooking } from './view';
 
 const BOOKINGS_PER_COMMIT = 200;

@@ -3,7 +3,7 @@ import { iso } from '@cpr/core/time';
 import { toSession } from '../sessions/queries';
 import { describeEntry } from './calendar';
 import type { Links } from './links';
-import type { Seat } from './queries';
+import type { Seat } from '../seats/queries';
 
 /** A booking in the terms that the rules use, with nothing personal. */
 export function stateOf({ booking, session }: Seat): Pick<Booking, 'status' | 'moved' | 'session'> {

@@ -16,7 +16,7 @@ import {
 } from '@cpr/core/imports/session-rows';
 import { chunk, compact } from 'es-toolkit';
 import type { Context } from '../../platform/context';
-import { planChange, type SessionToSave } from '../sessions/changes';
+import { planChange, type SessionToSave } from '../schedule/changes';
 import type { SessionRow } from '../sessions/schema';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { Refusal } from '../../platform/http/problem';

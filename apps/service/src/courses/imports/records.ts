@@ -1,7 +1,7 @@
 import type { SessionDetails } from '@cpr/core/courses/session-details';
 import type { Entry } from '@cpr/core/imports/report';
 import { sql } from 'kysely';
-import type { SessionToSave } from '../sessions/changes';
+import type { SessionToSave } from '../schedule/changes';
 import { toSession } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
 import type { Database } from '../../platform/db/database';

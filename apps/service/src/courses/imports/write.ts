@@ -1,14 +1,15 @@
 import type { SessionDetails } from '@cpr/core/courses/session-details';
 import { sessionChanges } from '@cpr/core/imports/merge-session';
-import type { Entry } from '@cpr/core/imports/report';
-import type { BookingRow } from '../bookings/schema';
-import { deleteSessions, planChange, saveSessions } from '../sessions/changes';
+import type { Entry, ImportChoices } from '@cpr/core/imports/report';
+import type { BookingRow } from '../seats/schema';
+import { deleteSessions, planChange, saveSessions } from '../schedule/changes';
 import { readSessions } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
-import { lockSeats } from '../seats/seats';
+import { withSeats, type SeatLock } from '../seats/lock';
 import type { Database } from '../../platform/db/database';
 import { Refusal } from '../../platform/http/problem';
 import { leftEntry, type Writer } from '../../staff/imports/kind';
+import type { ImportRow } from '../../staff/imports/schema';
 import { pagesOf, toReport } from '../../staff/imports/store';
 import { detailsOf, sessionsState, type SessionEntry } from './records';
 
@@ -65,7 +66,8 @@ function planUndo(
 }
 
 /** A few statements for the whole page, since every booking waits until the undo ends. */
-async function undoPage(tx: Database, entries: SessionEntry[], importedAt: number, now: number) {
+async function undoPage(lock: SeatLock, entries: SessionEntry[], importedAt: number) {
+  const { tx, now } = lock;
   const ids = entries.map(({ id = '' }) => id);
   const stored = await readSessions(tx, ids);
   const booked = await tx.selectFrom('bookings').selectAll().where('sessionId', 'in', ids).execute();
@@ -78,8 +80,9 @@ async function undoPage(tx: Database, entries: SessionEntry[], importedAt: numbe
 
   const [deleted, reopened] = [idsTo('delete'), idsTo('reopen')];
   if (deleted.length > 0) await tx.deleteFrom('bookings').where('sessionId', 'in', deleted).execute();
-  await deleteSessions(tx, deleted);
+  await deleteSessions(lock, deleted);
   if (reopened.length > 0) {
+    lock.markListChanged();
     await tx
       .updateTable('sessions')
       .set((row) => ({ cancelledAt: null, version: row('version', '+', 1) }))
@@ -87,7 +90,7 @@ async function undoPage(tx: Database, entries: SessionEntry[], importedAt: numbe
       .execute();
   }
   const restored = plans.flatMap(({ entry, step }) => (step === 'restore' && entry.before) || []);
-  const { toRing } = await saveSessions(tx, restored, now);
+  const { toRing } = await saveSessions(lock, restored);
   const reverted = plans.filter(({ entry, step }) => step !== 'leave' && entry.before && entry.after);
   await remember(
     tx,
@@ -99,41 +102,42 @@ async function undoPage(tx: Database, entries: SessionEntry[], importedAt: numbe
   };
 }
 
+async function apply(lock: SeatLock, plan: ImportRow, { removeMissing }: ImportChoices) {
+  const { tx } = lock;
+  const toRing: BookingRow[] = [];
+  for await (const entries of pagesOf<SessionEntry>(tx, plan.id, [...WRITTEN, 'kept', 'unchanged'])) {
+    const saved = await saveSessions(
+      lock,
+      entries.flatMap(({ after }) => after ?? []),
+    );
+    toRing.push(...saved.toRing);
+    await remember(tx, entries);
+  }
+  for await (const entries of pagesOf<SessionEntry>(tx, plan.id, removeMissing ? ['missing'] : [])) {
+    await deleteSessions(
+      lock,
+      entries.flatMap(({ before }) => before?.id ?? []),
+    );
+  }
+  return toRing;
+}
+
+async function undo(lock: SeatLock, done: ImportRow) {
+  const left: Entry[] = [];
+  const toRing: BookingRow[] = [];
+  const removal = toReport(done).removed > 0 ? (['missing'] as const) : [];
+  for await (const entries of pagesOf<SessionEntry>(lock.tx, done.id, [...WRITTEN, ...removal])) {
+    const undone = await undoPage(lock, entries, done.at);
+    left.push(...undone.left);
+    toRing.push(...undone.toRing);
+  }
+  return { left, toRing };
+}
+
+// The lock lasts until the import's transaction ends, so taking it again waits for nobody.
 export const sessionWriter: Writer = {
-  async lock(tx) {
-    await lockSeats(tx);
-    return sessionsState(tx);
-  },
-
-  async apply(tx, plan, { removeMissing }, now) {
-    const toRing: BookingRow[] = [];
-    for await (const entries of pagesOf<SessionEntry>(tx, plan.id, [...WRITTEN, 'kept', 'unchanged'])) {
-      const saved = await saveSessions(
-        tx,
-        entries.flatMap(({ after }) => after ?? []),
-        now,
-      );
-      toRing.push(...saved.toRing);
-      await remember(tx, entries);
-    }
-    for await (const entries of pagesOf<SessionEntry>(tx, plan.id, removeMissing ? ['missing'] : [])) {
-      await deleteSessions(
-        tx,
-        entries.flatMap(({ before }) => before?.id ?? []),
-      );
-    }
-    return toRing;
-  },
-
-  async undo(tx, done, now) {
-    const left: Entry[] = [];
-    const toRing: BookingRow[] = [];
-    const removal = toReport(done).removed > 0 ? (['missing'] as const) : [];
-    for await (const entries of pagesOf<SessionEntry>(tx, done.id, [...WRITTEN, ...removal])) {
-      const undone = await undoPage(tx, entries, done.at, now);
-      left.push(...undone.left);
-      toRing.push(...undone.toRing);
-    }
-    return { left, toRing };
-  },
+  lock: (tx) => withSeats({ db: tx, now: Date.now }, () => sessionsState(tx)),
+  apply: (tx, plan, choices, now) =>
+    withSeats({ db: tx, now: () => now }, (lock) => apply(lock, plan, choices)),
+  undo: (tx, done, now) => withSeats({ db: tx, now: () => now }, (lock) => undo(lock, done)),
 };

@@ -6,7 +6,7 @@ import type { Context } from '../../platform/context';
 import { translateInto } from '../../platform/translate';
 import type { Letter } from './letter-layout';
 import type { Notice } from './notices';
-import type { Seat } from '../bookings/queries';
+import type { Seat } from '../seats/queries';
 import { stateOf } from '../bookings/view';
 
 /** What every letter about a booking has: the course, its time and its place. */

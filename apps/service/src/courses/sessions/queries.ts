@@ -5,6 +5,9 @@ import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import type { SessionRow } from './schema';
 
+/** Raised by each change that the public list of sessions shows. */
+export const SESSIONS_REVISION = 'sessions';
+
 export function toSession(row: SessionRow): Session {
   const isFull = row.seatsTaken >= row.capacity;
   return {

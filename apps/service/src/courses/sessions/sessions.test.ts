@@ -11,9 +11,8 @@ import { replaceFile } from '../../platform/replace-file';
 import { signedIn } from '../../staff/testing';
 import { realDataDir } from '../../testing/real-data';
 import { databases, testInstallation } from '../../testing/vitest';
-import { saveSessions } from './changes';
-import { keepSamplesAhead } from './samples';
-import { addSession, sessionDetails } from './testing';
+import { keepSamplesAhead } from '../schedule/samples';
+import { addSession, addSessions, sessionDetails } from './testing';
 
 const list = async (app, query = '') =>
   sessionListSchema.parse((await app.inject(`/api/sessions${query}`)).json());
@@ -51,9 +50,9 @@ describe.each(databases)('the session list on %s', (database) => {
   });
 
   test('a long list goes on at its Link header, with none lost or repeated', async () => {
-    const { app, db, clock } = await bookingService(database);
+    const { app, context, clock } = await bookingService(database);
     const sessions = range(SESSIONS_PER_REPLY + 5).map(() => sessionDetails(clock.now));
-    await db.transaction().execute((tx) => saveSessions(tx, sessions, clock.now));
+    await addSessions(context, sessions);
     const first = await app.inject('/api/sessions');
     const second = await app.inject(/<(.+)>; rel="next"/.exec(first.headers.link)[1]);
     expect(second.headers.link).toBeUndefined();

@@ -2,7 +2,8 @@ import { randomUUID } from 'node:crypto';
 import type { Session } from '@cpr/core/courses/session';
 import { DAY, HOUR, iso } from '@cpr/core/time';
 import type { Context } from '../../platform/context';
-import { saveSessions, type SessionToSave } from './changes';
+import { saveSessions, type SessionToSave } from '../schedule/changes';
+import { withSeats } from '../seats/lock';
 import { readSession, toSession } from './queries';
 
 type Overrides = Partial<Omit<SessionToSave, 'startsAt'>> & { startsAt?: number | string };
@@ -27,13 +28,17 @@ export function sessionDetails(now: number, { startsAt = now + 7 * DAY, ...rest 
   } satisfies SessionToSave;
 }
 
+export function addSessions(context: Pick<Context, 'db' | 'now'>, sessions: SessionToSave[]) {
+  return withSeats(context, (lock) => saveSessions(lock, sessions));
+}
+
 /** Given the id of one that exists, it changes, moves or cancels it. */
 export async function addSession(
   { db, now }: Pick<Context, 'db' | 'now'>,
   overrides?: Overrides,
 ): Promise<Session> {
   const details = sessionDetails(now(), overrides);
-  await db.transaction().execute((tx) => saveSessions(tx, [details], now()));
+  await addSessions({ db, now }, [details]);
   const row = await readSession(db, details.id);
   if (!row) throw new Error('The session was not saved');
   return toSession(row);

@@ -5,7 +5,7 @@ import { readSheet } from 'read-excel-file/node';
 import { describe, expect, test } from 'vitest';
 import { bookingMail } from '../messages/mail';
 import { addBooking } from '../bookings/testing';
-import { addSession, sessionDetails } from './testing';
+import { addSession, sessionDetails } from '../sessions/testing';
 import { deliver } from '../../platform/outbox/delivery';
 import { registerTestDevice } from '../../devices/push/testing';
 import { freePort } from '../../testing/free-port';

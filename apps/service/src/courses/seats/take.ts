@@ -3,11 +3,11 @@ import { makeRefCode } from '@cpr/core/bookings/ref-code';
 import { languageSchema } from '@cpr/core/translations';
 import { chunk, range } from 'es-toolkit';
 import type { SessionRow } from '../sessions/schema';
-import { recountSeats } from '../seats/seats';
+import type { SeatLock } from './lock';
 import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
-import { notify } from '../messages/notices';
-import { reminderTime } from '../messages/reminders';
+import { notify, reminderTime } from './notify';
+import { settleSeats } from './settle';
 import type { BookingRow } from './schema';
 
 type Learner = Partial<
@@ -55,23 +55,26 @@ async function insertWithFreeCodes(tx: Database, bookings: BookingRow[]): Promis
   if (clashing.length > 0) await insertWithFreeCodes(tx, clashing);
 }
 
-/** Stores them, takes their seats and queues their confirmations. The caller holds the seat lock. */
-export async function storeBookings(tx: Database, bookings: BookingRow[], now: number): Promise<void> {
+/** Stores them, takes their seats and queues their confirmations. */
+export async function storeBookings(lock: SeatLock, bookings: BookingRow[]): Promise<void> {
   for (const some of chunk(bookings, ROWS_PER_STATEMENT)) {
-    await insertWithFreeCodes(tx, some);
+    await insertWithFreeCodes(lock.tx, some);
     const sessionIds = some.map(({ sessionId }) => sessionId);
-    await recountSeats(tx, sessionIds);
-    await notify(tx, 'confirmed', some, now);
+    await settleSeats(lock, sessionIds);
+    await notify(lock, 'confirmed', some);
   }
 }
 
-/** Gives each seat that a new session already has taken a booking, which staff can see and cancel. */
-export async function holdSeats(tx: Database, sessions: SessionRow[], now: number): Promise<void> {
+/**
+ * An imported session may arrive with seats that were given out elsewhere. Seats are counted from bookings,
+ * so each of those gets a placeholder booking, which staff can see and cancel.
+ */
+export async function addPlaceholders(lock: SeatLock, sessions: SessionRow[]): Promise<void> {
   for (const some of chunk(sessions, 50)) {
     const bookings = some.flatMap((session) => {
       const fullName = session.sample ? 'Sample learner' : 'Booked elsewhere';
-      return range(session.seatsTaken).map(() => newBooking(session, { fullName }, now));
+      return range(session.seatsTaken).map(() => newBooking(session, { fullName }, lock.now));
     });
-    await storeBookings(tx, bookings, now);
+    await storeBookings(lock, bookings);
   }
 }

@@ -1,8 +1,7 @@
 import { phrasesOf, sessionIn } from '@cpr/core/translations';
 import { translationRoutes } from '../../content/translations/staff-routes';
 import { found } from '../../staff/records';
-import { SESSIONS_REVISION } from '../seats/seats';
-import { readSession } from './queries';
+import { readSession, SESSIONS_REVISION } from '../sessions/queries';
 
 export const translations = translationRoutes({
   kind: 'sessions',

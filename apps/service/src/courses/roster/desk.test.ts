@@ -1,18 +1,18 @@
 import { DAY, HOUR } from '@cpr/core/time';
 import { describe, expect, test } from 'vitest';
-import { cancelSession, deleteSessions } from '../sessions/changes';
+import { cancelSession, deleteSessions } from '../schedule/changes';
 import { addSession } from '../sessions/testing';
+import { withSeats } from '../seats/lock';
 import { databases } from '../../testing/vitest';
-import { bookForCaller, cancelForCaller, markAttendance } from './staff';
-import { bookingService } from './test-service';
-import { addBooking } from './testing';
+import { bookForCaller, cancelForCaller, markAttendance } from './desk';
+import { bookingService } from '../bookings/test-service';
+import { addBooking } from '../bookings/testing';
 
 const caller = { fullName: 'Test Caller', mobile: '61234567', consent: true };
 
 async function atTheDesk(database) {
   const service = await bookingService(database);
-  const run = (operation, ...given) =>
-    service.db.transaction().execute((tx) => operation(tx, ...given, service.clock.now));
+  const run = (operation, ...given) => withSeats(service.context, (lock) => operation(lock, ...given));
   return { ...service, run };
 }
 

@@ -2,13 +2,13 @@ import { formatInstant } from '@cpr/content/dates';
 import { idSchema } from '@cpr/core/staff/records';
 import { AGE_BAND_WORDS, STATUS_WORDS, type RosterEntry } from '@cpr/core/staff/sessions';
 import { singaporeClock } from '@cpr/core/time';
-import type { BookingRow } from './schema';
-import { mustBeRung } from '../sessions/changes';
+import type { BookingRow } from '../seats/schema';
+import { mustBeRung } from '../schedule/changes';
 import type { Database } from '../../platform/db/database';
 import { sendDownload } from '../../staff/download';
 import type { StaffRoutes } from '../../staff/guard';
 import { SPREADSHEET_FORMATS, writeSpreadsheet } from '../../platform/tables/spreadsheet';
-import { readStaffSession } from '../sessions/staff-routes';
+import { readStaffSession } from '../schedule/staff-routes';
 
 const config = { role: 'instructor' } as const;
 const params = idSchema;

@@ -5,18 +5,19 @@ import { iso } from '@cpr/core/time';
 import { compact, uniq } from 'es-toolkit';
 import { sql } from 'kysely';
 import { z } from 'zod';
-import { eraseSeats } from './forget';
-import { findSeats, readSeat, type Seat } from './queries';
-import type { BookingRow } from './schema';
-import { bookForCaller, cancelForCaller, markAttendance } from './staff';
-import { lockSeats } from '../seats/seats';
+import { eraseSeats } from '../bookings/forget';
+import { readSeat } from '../seats/queries';
+import type { BookingRow } from '../seats/schema';
+import { bookForCaller, cancelForCaller, markAttendance } from './desk';
+import { auditedWithSeats } from '../seats/audited';
+import type { SeatLock } from '../seats/lock';
 import type { Database } from '../../platform/db/database';
 import { unregisterDevice } from '../../devices/push/registrations';
-import { audited, writeAudit, type Actor, type NewAuditEntry } from '../../staff/audit';
+import { writeAudit, type Actor, type NewAuditEntry } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
 import { claimVersion, found, hasWords, readPage } from '../../staff/records';
 import { toEntry } from './roster-routes';
-import { nameOfSession, readStaffSession, shownSessions } from '../sessions/staff-routes';
+import { nameOfSession, readStaffSession, shownSessions } from '../schedule/staff-routes';
 
 const config = { role: 'instructor' } as const;
 const params = idSchema;
@@ -34,32 +35,27 @@ async function auditEntryFor(
 }
 
 /** A family may share a number, and strangers a name, so it takes both to be the same person. */
-async function seatsOfSamePerson(tx: Database, id: string): Promise<Seat[]> {
+async function bookingsOfSamePerson(tx: Database, id: string): Promise<string[]> {
   const seat = found(await readSeat(tx, id));
   const { fullName, mobile, forgottenAt } = seat.booking;
   if (forgottenAt !== null) return [];
-  if (!mobile) return [seat];
+  if (!mobile) return [id];
   const theirs = await tx
     .selectFrom('bookings')
     .select('id')
     .where('mobile', '=', mobile)
     .where(sql`lower("fullName")`, '=', sql`lower(${fullName})`)
     .execute();
-  return findSeats(
-    tx,
-    'id',
-    theirs.map((booking) => booking.id),
-  );
+  return theirs.map((booking) => booking.id);
 }
 
-export const bookingRoutes: StaffRoutes = (app, context) => {
+export const deskRoutes: StaffRoutes = (app, context) => {
   const { db, now } = context;
 
-  function changeBooking(actor: Actor, what: string, change: (tx: Database) => Promise<BookingRow>) {
-    return audited(context, actor, async (tx, audit) => {
-      await lockSeats(tx);
-      const booking = await change(tx);
-      await audit(await auditEntryFor(tx, what, booking));
+  function changeBooking(actor: Actor, what: string, change: (lock: SeatLock) => Promise<BookingRow>) {
+    return auditedWithSeats(context, actor, async (lock, audit) => {
+      const booking = await change(lock);
+      await audit(await auditEntryFor(lock.tx, what, booking));
       return toEntry(booking);
     });
   }
@@ -87,16 +83,16 @@ export const bookingRoutes: StaffRoutes = (app, context) => {
     '/sessions/:id/bookings',
     { config, schema: { params, body: staffBookingFormSchema } },
     ({ staff, params, body }) =>
-      changeBooking(staff, 'Booked with consent', (tx) => bookForCaller(tx, params.id, body, now())),
+      changeBooking(staff, 'Booked with consent', (lock) => bookForCaller(lock, params.id, body)),
   );
 
   app.post(
     '/bookings/:id/cancel',
     { config, schema: { params, body: versionSchema } },
     ({ staff, params, body }) =>
-      changeBooking(staff, 'Cancelled', async (tx) => {
-        await claimVersion(tx, 'bookings', params.id, body.version);
-        return cancelForCaller(tx, params.id, now());
+      changeBooking(staff, 'Cancelled', async (lock) => {
+        await claimVersion(lock.tx, 'bookings', params.id, body.version);
+        return cancelForCaller(lock, params.id);
       }),
   );
 
@@ -104,9 +100,9 @@ export const bookingRoutes: StaffRoutes = (app, context) => {
     '/bookings/:id/attendance',
     { config, schema: { params, body: markSchema } },
     ({ staff, params, body: { status, version } }) =>
-      changeBooking(staff, status === 'confirmed' ? 'Mark cleared' : STATUS_WORDS[status], async (tx) => {
-        await claimVersion(tx, 'bookings', params.id, version);
-        return markAttendance(tx, params.id, status, now());
+      changeBooking(staff, status === 'confirmed' ? 'Mark cleared' : STATUS_WORDS[status], async (lock) => {
+        await claimVersion(lock.tx, 'bookings', params.id, version);
+        return markAttendance(lock, params.id, status);
       }),
   );
 
@@ -114,9 +110,8 @@ export const bookingRoutes: StaffRoutes = (app, context) => {
     '/bookings/:id/erase',
     { config: { role: 'coordinator' }, schema: { params } },
     async ({ staff, params }) => {
-      let erased = 0;
-      await eraseSeats(context, async (tx) => {
-        const seats = await seatsOfSamePerson(tx, params.id);
+      const find = (from: Database) => bookingsOfSamePerson(from, params.id);
+      const erased = await eraseSeats(context, find, async (tx, seats) => {
         const bookings = seats.map(({ booking }) => booking);
         for (const device of uniq(compact(bookings.map(({ deviceHash }) => deviceHash)))) {
           await unregisterDevice(tx, device);
@@ -124,10 +119,8 @@ export const bookingRoutes: StaffRoutes = (app, context) => {
         for (const booking of bookings) {
           await writeAudit(tx, staff, now(), await auditEntryFor(tx, 'Erased on request', booking));
         }
-        erased = seats.length;
-        return seats;
       });
-      return { erased };
+      return { erased: erased.length };
     },
   );
 };

@@ -7,11 +7,11 @@ import { startOfDay } from '@cpr/core/time';
 import { z } from 'zod';
 import type { Context } from '../../platform/context';
 import { cancelSession, deleteSessions, saveSessions } from './changes';
-import { readSession, toSession } from './queries';
-import type { SessionRow } from './schema';
-import { lockSeats } from '../seats/seats';
+import { readSession, toSession } from '../sessions/queries';
+import type { SessionRow } from '../sessions/schema';
+import { auditedWithSeats } from '../seats/audited';
+import type { SeatLock } from '../seats/lock';
 import type { Database } from '../../platform/db/database';
-import { audited } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
 import { claimVersion, found, hasWords, invalidField, readPage } from '../../staff/records';
 
@@ -48,13 +48,12 @@ export function nameOfSession({
   return `the session at ${venueName} on ${formatInstant(startsAt, 'dayAndTime', 'en')}`;
 }
 
-async function claimSession(tx: Database, id: string, version: number): Promise<StaffSession> {
-  await lockSeats(tx);
+async function claimSession({ tx }: SeatLock, id: string, version: number): Promise<StaffSession> {
   await claimVersion(tx, 'sessions', id, version);
   return readStaffSession(tx, id);
 }
 
-export const sessionRoutes: StaffRoutes = (app, context) => {
+export const scheduleRoutes: StaffRoutes = (app, context) => {
   const { db, now } = context;
   const [reading, config] = [{ role: 'instructor' }, { role: 'coordinator' }] as const;
 
@@ -83,12 +82,12 @@ export const sessionRoutes: StaffRoutes = (app, context) => {
       if (Date.parse(first.endsAt) < now())
         throw invalidField('startsAt', 'That time has passed. Check the date');
       const sessions = weeklyRepeats(first, weeks).map((details) => ({ ...details, id: randomUUID() }));
-      return audited(context, staff, async (tx, audit) => {
-        await saveSessions(tx, sessions, now());
+      return auditedWithSeats(context, staff, async (lock, audit) => {
+        await saveSessions(lock, sessions);
         for (const session of sessions) {
           await audit({ resource, recordId: session.id, summary: `Added ${nameOfSession(session)}` });
         }
-        return readStaffSession(tx, found(sessions[0]).id);
+        return readStaffSession(lock.tx, found(sessions[0]).id);
       });
     },
   );
@@ -97,16 +96,16 @@ export const sessionRoutes: StaffRoutes = (app, context) => {
     '/sessions/:id',
     { config, schema: { params, body: sessionDetailsSchema.safeExtend(versionSchema.shape) } },
     ({ staff, params: { id }, body: { version, ...details } }) =>
-      audited(context, staff, async (tx, audit) => {
-        const before = await claimSession(tx, id, version);
+      auditedWithSeats(context, staff, async (lock, audit) => {
+        const before = await claimSession(lock, id, version);
         if (details.capacity < before.seatsTaken) {
           throw invalidField(
             'capacity',
             `It cannot be below the seats taken, which are ${before.seatsTaken}`,
           );
         }
-        const { moved, unchanged } = await saveSessions(tx, [{ ...details, id }], now());
-        const after = await readStaffSession(tx, id);
+        const { moved, unchanged } = await saveSessions(lock, [{ ...details, id }]);
+        const after = await readStaffSession(lock.tx, id);
         const summary = `${moved.length > 0 ? 'Moved' : 'Edited'} ${nameOfSession(before)}`;
         if (unchanged.length === 0)
           await audit({ resource, recordId: id, summary, changes: changedFields(before, after) });
@@ -118,11 +117,11 @@ export const sessionRoutes: StaffRoutes = (app, context) => {
     '/sessions/:id/cancel',
     { config, schema: { params, body: versionSchema } },
     ({ staff, params: { id }, body }) =>
-      audited(context, staff, async (tx, audit) => {
-        const session = await claimSession(tx, id, body.version);
-        await cancelSession(tx, id, now());
+      auditedWithSeats(context, staff, async (lock, audit) => {
+        const session = await claimSession(lock, id, body.version);
+        await cancelSession(lock, id);
         await audit({ resource, recordId: id, summary: `Cancelled ${nameOfSession(session)}` });
-        return readStaffSession(tx, id);
+        return readStaffSession(lock.tx, id);
       }),
   );
 
@@ -130,9 +129,9 @@ export const sessionRoutes: StaffRoutes = (app, context) => {
     '/sessions/:id',
     { config, schema: { params, body: versionSchema } },
     ({ staff, params: { id }, body }) =>
-      audited(context, staff, async (tx, audit) => {
-        const session = await claimSession(tx, id, body.version);
-        await deleteSessions(tx, [id]);
+      auditedWithSeats(context, staff, async (lock, audit) => {
+        const session = await claimSession(lock, id, body.version);
+        await deleteSessions(lock, [id]);
         await audit({ resource, recordId: id, summary: `Deleted ${nameOfSession(session)}` });
         return session;
       }),

@@ -18,6 +18,7 @@ export async function findSeats(
   column: 'id' | 'deviceHash',
   values: string[],
 ): Promise<Seat[]> {
+  if (values.length === 0) return [];
   const bookings = await db.selectFrom('bookings').selectAll().where(column, 'in', uniq(values)).execute();
   const sessionIds = bookings.map(({ sessionId }) => sessionId);
   const sessions = await readSessions(db, sessionIds);

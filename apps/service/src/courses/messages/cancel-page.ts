@@ -1,10 +1,10 @@
 import type { Context } from '../../platform/context';
 import type { App } from '../../platform/http/app';
 import { Refusal } from '../../platform/http/problem';
-import { cancelOwnBooking } from './cancel';
-import { letterPage } from '../messages/letter-layout';
-import { cancelPageLetter } from '../messages/letters';
-import { openLinks } from './links';
+import { cancelOwnBooking } from '../bookings/cancel';
+import { letterPage } from './letter-layout';
+import { cancelPageLetter } from './letters';
+import { openLinks } from '../bookings/links';
 
 /** For someone who has lost their phone. Mail scanners open links, so only the page's button cancels. */
 export async function cancelPage(app: App, context: Context): Promise<void> {

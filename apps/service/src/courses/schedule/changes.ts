@@ -1,16 +1,16 @@
 import { isMove, type SessionDetails } from '@cpr/core/courses/session-details';
 import { chunk, isEqual } from 'es-toolkit';
-import { cancelBookings } from '../bookings/cancel';
-import { moveBookings } from '../bookings/move';
-import { holdSeats } from '../bookings/new-bookings';
-import { refuse } from '../bookings/refusals';
-import type { BookingRow } from '../bookings/schema';
-import type { Database } from '../../platform/db/database';
+import { cancelBookings } from '../seats/free';
+import { moveBookings } from '../seats/move';
+import { addPlaceholders } from '../seats/take';
+import { refuse } from '../refusals';
+import type { BookingRow } from '../seats/schema';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { Refusal } from '../../platform/http/problem';
-import { readSession, readSessions, toSession } from './queries';
-import type { SessionRow } from './schema';
-import { lockSeats } from '../seats/seats';
+import { readSession, readSessions, toSession } from '../sessions/queries';
+import type { SessionRow } from '../sessions/schema';
+import type { SeatLock } from '../seats/lock';
+import { settleSeats } from '../seats/settle';
 
 export interface SessionToSave extends SessionDetails {
   id: string;
@@ -69,8 +69,8 @@ export function planChange(
 export const mustBeRung = ({ email, mobile }: BookingRow) => email === null && mobile !== null;
 
 /** Adds, changes, moves or cancels each, and queues word to those who had booked. The ids must differ. */
-export async function saveSessions(tx: Database, sessions: SessionToSave[], now: number): Promise<Saved> {
-  await lockSeats(tx);
+export async function saveSessions(lock: SeatLock, sessions: SessionToSave[]): Promise<Saved> {
+  const { tx, now } = lock;
   const saved: Saved = { added: [], changed: [], moved: [], cancelled: [], unchanged: [], toRing: [] };
   const ids = sessions.map(({ id }) => id);
   const stored = await readSessions(tx, ids);
@@ -84,18 +84,20 @@ export async function saveSessions(tx: Database, sessions: SessionToSave[], now:
     if (!before) {
       fresh.push(newRow(session, now));
     } else if (outcome === 'cancelled') {
-      saved.toRing.push(...(await cancelSession(tx, before.id, now)).toRing);
+      saved.toRing.push(...(await cancelSession(lock, before.id)).toRing);
     } else if (outcome !== 'unchanged') {
       const columns = { ...columnsOf(session), version: before.version + 1 };
       await tx.updateTable('sessions').set(columns).where('id', '=', before.id).execute();
       if (outcome === 'moved') {
-        saved.toRing.push(...(await moveBookings(tx, before, columns.startsAt, now)).filter(mustBeRung));
+        saved.toRing.push(...(await moveBookings(lock, before, columns.startsAt)).filter(mustBeRung));
       }
+      await settleSeats(lock, [before.id]);
     }
   }
+  if (fresh.length > 0) lock.markListChanged();
   for (const rows of chunk(fresh, ROWS_PER_STATEMENT)) {
     await tx.insertInto('sessions').values(rows).execute();
-    await holdSeats(tx, rows, now);
+    await addPlaceholders(lock, rows);
   }
   return saved;
 }
@@ -112,23 +114,25 @@ function newRow(session: SessionToSave, now: number): SessionRow {
 }
 
 /** Cancels its bookings too, and tells each learner unless it is already over. Doing it twice is harmless. */
-export async function cancelSession(tx: Database, id: string, now: number): Promise<Pick<Saved, 'toRing'>> {
-  await lockSeats(tx);
+export async function cancelSession(lock: SeatLock, id: string): Promise<Pick<Saved, 'toRing'>> {
+  const { tx, now } = lock;
   const session = await readSession(tx, id);
   if (!session) throw refuse('session-not-found');
   if (session.cancelledAt !== null) return { toRing: [] };
 
   const change = { cancelledAt: now, version: session.version + 1 };
   await tx.updateTable('sessions').set(change).where('id', '=', id).execute();
+  lock.markListChanged();
   const tell = now < session.endsAt;
-  const cancelled = await cancelBookings(tx, { column: 'sessionId', id, by: 'session', tell }, now);
+  const cancelled = await cancelBookings(lock, { column: 'sessionId', id, by: 'session', tell });
   return { toRing: tell ? cancelled.filter(mustBeRung) : [] };
 }
 
 /** For those made by mistake. Once anyone has booked one, it can only be cancelled. */
-export async function deleteSessions(tx: Database, ids: string[]): Promise<void> {
+export async function deleteSessions(lock: SeatLock, ids: string[]): Promise<void> {
   if (ids.length === 0) return;
-  await lockSeats(tx);
+  const { tx } = lock;
+  lock.markListChanged();
   if (
     await tx.selectFrom('bookings').select('id').where('sessionId', 'in', ids).limit(1).executeTakeFirst()
   ) {

@@ -8,9 +8,9 @@ import { unlessDamaged } from '../../platform/data-error';
 import { readCommunityClubs } from '../../aeds/open-data/folder';
 import { translateInto } from '../../platform/translate';
 import { saveSessions, type SessionToSave } from './changes';
-import { readSessions } from './queries';
-import type { SessionRow } from './schema';
-import { lockSeats } from '../seats/seats';
+import { readSessions } from '../sessions/queries';
+import type { SessionRow } from '../sessions/schema';
+import { withSeats } from '../seats/lock';
 
 const DAYS_AHEAD = 42;
 const WEEKDAY_HOURS = [10, 19];
@@ -78,14 +78,13 @@ export async function keepSamplesAhead(context: Context): Promise<void> {
     .flatMap((day) => samplesOfDay(now + day * DAY, venues))
     .filter(({ startsAt }) => Date.parse(startsAt) > now);
 
-  await context.db.transaction().execute(async (tx) => {
-    await lockSeats(tx);
+  await withSeats(context, async (lock) => {
     const ids = wanted.map(({ id }) => id);
-    const stored = await readSessions(tx, ids);
+    const stored = await readSessions(lock.tx, ids);
     const toSave = wanted.filter(({ id }) => {
       const row = stored.get(id);
       return !row || (venues !== MADE_UP_VENUES && isAtMadeUpVenue(row));
     });
-    await saveSessions(tx, toSave, now);
+    await saveSessions(lock, toSave);
   });
 }

@@ -1,16 +1,15 @@
 import type { SessionRow } from '../sessions/schema';
-import type { Database } from '../../platform/db/database';
-import { notify } from '../messages/notices';
-import { reminderTime } from '../messages/reminders';
+import type { SeatLock } from './lock';
+import { notify, reminderTime } from './notify';
 import type { BookingRow } from './schema';
 
 /** Marks the bookings of a session that has moved, and tells each learner. */
 export async function moveBookings(
-  tx: Database,
+  lock: SeatLock,
   before: SessionRow,
   startsAt: number,
-  now: number,
 ): Promise<BookingRow[]> {
+  const { tx, now } = lock;
   const bookings = await tx
     .updateTable('bookings')
     .set((row) => ({
@@ -24,6 +23,6 @@ export async function moveBookings(
     .where('status', '=', 'confirmed')
     .returningAll()
     .execute();
-  await notify(tx, 'moved', bookings, now);
+  await notify(lock, 'moved', bookings);
   return bookings;
 }
