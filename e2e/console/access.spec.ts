@@ -88,7 +88,7 @@ test('a member signs in to the page that they asked for, turns two-step on, and 
   await fill(page, { 'Current password': TEST_PASSWORD, 'New password': 'another long password' });
   await button(page, 'Change password').click();
   await signInAs(page, email, 'another long password');
-  await fill(page, { Code: authenticator.generate() });
+  await fill(page, { Code: authenticator.generate({ timestamp: Date.now() + 30_000 }) });
   await button(page, 'Sign in').click();
 
   await button(page, 'Sign out').click();

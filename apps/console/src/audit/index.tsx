@@ -19,6 +19,7 @@ const AREAS: Record<string, string> = {
   ),
   bookings: 'Bookings',
   uploads: 'Uploads',
+  'sign-ins': 'Sign-ins',
 };
 
 function Summary({ summary, changes }: AuditEntry) {

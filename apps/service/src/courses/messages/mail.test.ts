@@ -163,7 +163,7 @@ describe.each(databases)('mail on %s', (database) => {
     clock.now += LONGEST_RETRY_MS;
     expect(await newMail()).toHaveLength(2);
     const failed = await undelivered(db, MAIL).selectAll().execute();
-    expect(failed).toMatchObject([{ about: bookings[0].id, lastError: 'SMTP 550', dueAt: null }]);
+    expect(failed).toMatchObject([{ about: bookings[0].id, lastError: 'SMTP 550 5.1.1', dueAt: null }]);
     expect(logs.join()).not.toContain('@example.com');
 
     await retryMessage(db, failed[0].id, clock.now);

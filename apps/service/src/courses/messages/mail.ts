@@ -56,10 +56,11 @@ async function unsaveForgotten({ db, settings }: Context, messages: Message[]) {
 export const bookingMail: Channel = {
   name: MAIL,
   batchSize: 20,
-  async send(messages, context, stopping) {
+  slowBatchesAtOnce: 8,
+  async send(messages, context, stopping, report) {
     const links = await openLinks(context.db);
     const notices = await readNotices(context, messages);
-    const mailer = openMailer(context.settings);
+    const mailer = openMailer(context, report);
     // Messages under way finish; those still waiting for a connection go back to the outbox.
     stopping.addEventListener('abort', mailer.close);
     try {
