@@ -1,5 +1,12 @@
 import type { DataSourceId } from '@cpr/core/places/data-sources';
 
+/** A set on data.gov.sg. */
+export interface Dataset {
+  id: string;
+  /** Its file is written on request, which takes a call of its own. */
+  isTable?: boolean;
+}
+
 export interface DataSource {
   title: string;
   publisher: string;
@@ -7,17 +14,16 @@ export interface DataSource {
   site: string;
   url: string;
   licence: { name: string; url: string };
-  /** The set's id on data.gov.sg, if it is published there. */
-  datasetId?: string;
+  dataset?: Dataset;
 }
 
-const fromDataGov = (title: string, publisher: string, datasetId: string): DataSource => ({
+const fromDataGov = (title: string, publisher: string, id: string, isTable = false): DataSource => ({
   title,
   publisher,
   site: 'data.gov.sg',
-  url: `https://data.gov.sg/datasets/${datasetId}/view`,
+  url: `https://data.gov.sg/datasets/${id}/view`,
   licence: { name: 'Singapore Open Data Licence version 1.0', url: 'https://data.gov.sg/open-data-licence' },
-  datasetId,
+  dataset: { id, isTable },
 });
 
 /** The public data that the product uses. The names are the publishers' own, so they are not translated. */
@@ -51,5 +57,12 @@ export const dataSources: Record<DataSourceId, DataSource> = {
       name: 'Creative Commons Attribution 4.0',
       url: 'https://creativecommons.org/licenses/by/4.0/',
     },
+  },
+  'map-tiles': {
+    title: 'The street map',
+    publisher: '© OpenMapTiles © OpenStreetMap contributors',
+    site: 'openstreetmap.org',
+    url: 'https://www.openstreetmap.org/copyright',
+    licence: { name: 'Open Database License 1.0', url: 'https://opendatacommons.org/licenses/odbl/1-0/' },
   },
 };

@@ -1,12 +1,15 @@
 import { z } from 'zod';
 
-export const DATA_SOURCE_IDS = [
+/** Release 0.2.0 refuses a list that names any others. */
+export const FIRST_DATA_SOURCE_IDS = [
   'aeds',
   'mrt-exits',
   'planning-areas',
   'community-clubs',
   'postal-codes',
 ] as const;
+
+export const DATA_SOURCE_IDS = [...FIRST_DATA_SOURCE_IDS, 'map-tiles'] as const;
 
 export type DataSourceId = (typeof DATA_SOURCE_IDS)[number];
 

@@ -1,9 +1,11 @@
 import { setTimeout as sleep } from 'node:timers/promises';
-import { dataSources } from '@cpr/content/data-sources';
+import { dataSources, type Dataset } from '@cpr/content/data-sources';
 import type { DataSourceId } from '@cpr/core/places/data-sources';
 import { z } from 'zod';
 import type { Settings } from '../../platform/settings';
 import { DataError } from '../../platform/data-error';
+import { downloadTiles } from './download-tiles';
+import { HEADERS, readBody } from './read-body';
 import { countRows } from './sets';
 
 export type Progress = { stage: 'waiting' } | { stage: 'downloading'; bytes: number; totalBytes?: number };
@@ -24,9 +26,6 @@ const MOST_POLLS = 10;
 const RATE_LIMITED = 24;
 const LONGEST_DOWNLOAD_MS = 10 * 60_000;
 const LONGEST_POLL_MS = 30_000;
-/** The largest set is 7 MB. */
-const LARGEST_DOWNLOAD_BYTES = 100_000_000;
-const HEADERS = { 'user-agent': 'cpr-training (CPR Companion open data download)' };
 
 const pollSchema = z.object({
   code: z.number(),
@@ -52,12 +51,21 @@ export async function downloadSet(
 ): Promise<Buffer> {
   const timeout = AbortSignal.timeout(LONGEST_DOWNLOAD_MS);
   const signal = stop ? AbortSignal.any([stop, timeout]) : timeout;
-  const { datasetId, site } = dataSources[id];
+  const { dataset, site } = dataSources[id];
+  let bytes = 0;
+  const onBytes = (added: number, totalBytes?: number) =>
+    onProgress?.({ stage: 'downloading', bytes: (bytes += added), totalBytes });
+
+  async function download() {
+    if (id === 'map-tiles') return downloadTiles(settings.MAP_TILES_URL, signal, onBytes);
+    const url = dataset ? await pollForLink(settings, dataset, pace, signal) : settings.POSTAL_CODES_URL;
+    return readBody(await fetch(url, { headers: HEADERS, signal }), onBytes);
+  }
+
   let file: Buffer;
   try {
     onProgress?.({ stage: 'waiting' });
-    const url = datasetId ? await pollForLink(settings, datasetId, pace, signal) : settings.POSTAL_CODES_URL;
-    file = await readLink(url, signal, onProgress);
+    file = await download();
   } catch (error) {
     if (error instanceof DataError) throw error;
     throw new DataError(`The download from ${site} failed (${describeFailure(error)}). Try again later.`);
@@ -67,11 +75,13 @@ export async function downloadSet(
   return file;
 }
 
-async function pollForLink(settings: Settings, datasetId: string, pace: Pace, signal: AbortSignal) {
+async function pollForLink(settings: Settings, dataset: Dataset, pace: Pace, signal: AbortSignal) {
   const { DATA_GOV_URL: base, DATA_GOV_API_KEY: key } = settings;
+  let isPrepared = !dataset.isTable;
   for (let poll = 0; poll < MOST_POLLS; poll++) {
     await pace(signal);
-    const response = await fetch(`${base}/v1/public/api/datasets/${datasetId}/poll-download`, {
+    const call = isPrepared ? 'poll-download' : 'initiate-download';
+    const response = await fetch(`${base}/v1/public/api/datasets/${dataset.id}/${call}`, {
       headers: key ? { ...HEADERS, 'x-api-key': key } : HEADERS,
       // A redirect would carry the key to another host.
       redirect: 'error',
@@ -86,32 +96,9 @@ async function pollForLink(settings: Settings, datasetId: string, pace: Pace, si
       throw new DataError(`data.gov.sg refused with code ${answer.code}: ${reason.slice(0, 200)}`);
     }
     if (answer.data?.url) return answer.data.url;
+    isPrepared = true;
   }
   throw new DataError(`data.gov.sg is busy: it gave no link in ${MOST_POLLS} tries. Try again later.`);
-}
-
-async function readLink(url: string, signal: AbortSignal, onProgress: DownloadOptions['onProgress']) {
-  const { ok, status, body, headers } = await fetch(url, { headers: HEADERS, signal });
-  if (!ok || !body) throw new DataError(`The download link answered HTTP ${status}. Try again later.`);
-
-  // The length of a compressed answer says nothing of the file's.
-  const totalBytes = headers.has('content-encoding')
-    ? undefined
-    : Number(headers.get('content-length')) || undefined;
-  const chunks: Uint8Array[] = [];
-  let bytes = 0;
-  const collect = new WritableStream<Uint8Array>({
-    write(chunk) {
-      bytes += chunk.length;
-      if (Math.max(bytes, totalBytes ?? 0) > LARGEST_DOWNLOAD_BYTES) {
-        throw new DataError('The download is larger than 100 MB.');
-      }
-      chunks.push(chunk);
-      onProgress?.({ stage: 'downloading', bytes, totalBytes });
-    },
-  });
-  await body.pipeTo(collect);
-  return Buffer.concat(chunks);
 }
 
 /** `fetch` says only "fetch failed", and keeps the reason in `cause`. */

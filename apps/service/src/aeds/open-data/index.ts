@@ -1,7 +1,13 @@
 import { dataSources } from '@cpr/content/data-sources';
-import { DATA_SOURCE_IDS, dataSourceStatusSchema, type DataSourceId } from '@cpr/core/places/data-sources';
+import {
+  DATA_SOURCE_IDS,
+  dataSourceStatusSchema,
+  FIRST_DATA_SOURCE_IDS,
+  type DataSourceId,
+} from '@cpr/core/places/data-sources';
 import { iso } from '@cpr/core/time';
 import { Argument } from 'commander';
+import { z } from 'zod';
 import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
 import { readSettings } from '../../platform/settings';
 import type { ServiceModule } from '../../platform/module';
@@ -24,13 +30,15 @@ export const openData: ServiceModule = {
       {
         schema: {
           summary: 'The public data in use, with its licences and access dates',
+          querystring: z.object({
+            sets: z.literal('all').optional().describe('Without it, only the first five'),
+          }),
           response: { 200: dataSourceStatusSchema.array() },
         },
       },
       async (request, reply) => {
-        const sources = await Promise.all(
-          DATA_SOURCE_IDS.map((id) => describeSource(settings.OPEN_DATA_DIR, id)),
-        );
+        const ids = request.query.sets ? DATA_SOURCE_IDS : FIRST_DATA_SOURCE_IDS;
+        const sources = await Promise.all(ids.map((id) => describeSource(settings.OPEN_DATA_DIR, id)));
         return sendPrepared(request, reply, prepareJson(sources));
       },
     );
@@ -40,7 +48,7 @@ export const openData: ServiceModule = {
       .command('data')
       .description("look after Singapore's open data")
       .command('fetch')
-      .description('download the open data into OPEN_DATA_DIR; takes about a minute')
+      .description('download the open data into OPEN_DATA_DIR; takes a few minutes')
       .addArgument(new Argument('[sets...]', 'only these sets').choices(DATA_SOURCE_IDS))
       .action((sets: DataSourceId[]) => fetchSets(readSettings(process.env), sets));
   },

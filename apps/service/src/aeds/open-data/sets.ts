@@ -1,4 +1,5 @@
 import type { DataSourceId } from '@cpr/core/places/data-sources';
+import { unzipTiles } from '../streets/tiles';
 import { parseCommunityClubs } from './community-clubs';
 import { parseMrtExits } from './mrt-exits';
 import { parsePlanningAreas } from './planning-areas';
@@ -11,6 +12,7 @@ const parsers: Record<DataSourceId, (file: Uint8Array) => unknown[]> = {
   'planning-areas': parsePlanningAreas,
   'community-clubs': parseCommunityClubs,
   'postal-codes': parsePostalCodes,
+  'map-tiles': unzipTiles,
 };
 
 /** The usable rows, of which a file of another set has none. */

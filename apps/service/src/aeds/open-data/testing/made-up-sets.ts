@@ -1,6 +1,7 @@
 import { join } from 'node:path';
 import { DATA_SOURCE_IDS, type DataSourceId } from '@cpr/core/places/data-sources';
 import { strToU8, zipSync } from 'fflate';
+import { MADE_UP_TOWN, zipOf } from '../../streets/testing/made-up-tiles';
 import { FILE_NAMES } from '../folder';
 import { replaceFile } from '../../../platform/replace-file';
 
@@ -90,8 +91,11 @@ export const madeUpSets: Record<DataSourceId, Uint8Array> = {
     ['569001', 'Example Avenue 3', 1.35, 103.85],
     ['569002', 'Example Avenue 3', 1.35, 103.86],
   ]),
+  'map-tiles': zipOf(MADE_UP_TOWN),
 };
 
+/** All but the street map, which `writeMadeUpMap` adds. */
 export async function writeMadeUpSets(folder: string): Promise<void> {
-  await Promise.all(DATA_SOURCE_IDS.map((id) => replaceFile(join(folder, FILE_NAMES[id]), madeUpSets[id])));
+  const ids = DATA_SOURCE_IDS.filter((id) => id !== 'map-tiles');
+  await Promise.all(ids.map((id) => replaceFile(join(folder, FILE_NAMES[id]), madeUpSets[id])));
 }
