@@ -2,7 +2,7 @@ import type { Overview } from '@cpr/core/staff/overview';
 import { registryOverview } from './aeds/registry/overview';
 import { countWaitingReports } from './aeds/reports/queries';
 import { undeliveredMail } from './courses/messages/staff-routes';
-import { sessionsOverview } from './courses/sessions/overview';
+import { sessionsOverview } from './courses/overview';
 import type { ServiceModule } from './platform/module';
 import { staffApi } from './staff/guard';
 

@@ -6,15 +6,14 @@ import { DAY, iso } from '@cpr/core/time';
 import { languageQuerySchema, sessionIn } from '@cpr/core/translations';
 import { memoize } from 'es-toolkit';
 import { z } from 'zod';
-import { refuse } from '../bookings/refusals';
+import { refuse } from '../refusals';
 import type { Context } from '../../platform/context';
 import { readRevision } from '../../platform/db/revisions';
 import type { App } from '../../platform/http/app';
 import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
 import { problems } from '../../platform/http/problem';
 import { readSessionWords } from '../../content/translations/queries';
-import { findSessions, isShown, readSession, toSession } from './queries';
-import { SESSIONS_REVISION } from '../seats/seats';
+import { findSessions, isShown, readSession, SESSIONS_REVISION, toSession } from './queries';
 
 /** Seats go quickly, so a CDN may answer only for a moment. */
 const SEATS_CHANGE = 'public, max-age=0, s-maxage=2, must-revalidate';
