@@ -18,10 +18,11 @@ export const RADIANS_PER_DEGREE = Math.PI / 180;
 /** A box around Singapore's islands. It takes in a little of Johor. */
 export const SINGAPORE_BOUNDS = { south: 1.15, west: 103.6, north: 1.48, east: 104.1 } as const;
 
-export function isInSingapore({ lat, lon }: Point): boolean {
-  const { south, west, north, east } = SINGAPORE_BOUNDS;
+export function isWithin({ south, west, north, east }: Bounds, { lat, lon }: Point): boolean {
   return lat >= south && lat <= north && lon >= west && lon <= east;
 }
+
+export const isInSingapore = (point: Point) => isWithin(SINGAPORE_BOUNDS, point);
 
 /** About 11 cm. */
 const toSixPlaces = (degrees: number) => Number(degrees.toFixed(6));

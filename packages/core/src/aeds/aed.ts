@@ -42,6 +42,8 @@ export const aedSchema = z
     isPublic24h: z.boolean(),
     updatedAt: z.iso.datetime(),
     ...aedFieldsSchema.shape,
+    /** The last day, in Singapore, on which someone said that it was there. */
+    lastSeenOn: z.iso.date().optional(),
     /** Made up, for trying the app without the registry. */
     sample: z.literal(true).optional(),
   })
@@ -54,4 +56,6 @@ export interface AedRecord extends AedFields {
   id: string;
   /** Epoch milliseconds. */
   updatedAt: number;
+  /** Midnight, in Singapore, of the last day on which it was seen. */
+  seenAt?: number;
 }

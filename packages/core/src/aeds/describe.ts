@@ -1,16 +1,18 @@
+import { singaporeClock } from '../time';
 import type { Aed, AedFields, AedRecord } from './aed';
+import { isUnitElsewhere } from './floors';
 import { accessOf, isAlwaysOpen, splitPlacement } from './hours';
 
-type Address = Pick<AedFields, 'building' | 'block' | 'road' | 'unit' | 'postalCode'>;
+type Address = Pick<AedFields, 'building' | 'block' | 'road' | 'unit' | 'postalCode'> & Partial<AedFields>;
 
 /** The registry gives parks codes from 900000 up, which are in no postal district. */
 const isRealPostalCode = (code: string) => /^[0-8]/.test(code);
 
-export const streetOf = ({ block, road }: Address) => `${block} ${road}`.trim();
+export const streetOf = ({ block, road }: Pick<Address, 'block' | 'road'>) => `${block} ${road}`.trim();
 
 export function aedAddress(aed: Address): string {
   const postal = isRealPostalCode(aed.postalCode) && `Singapore ${aed.postalCode}`;
-  return [streetOf(aed), aed.unit, postal].filter(Boolean).join(', ');
+  return [streetOf(aed), aed.unit && !isUnitElsewhere(aed) && aed.unit, postal].filter(Boolean).join(', ');
 }
 
 /** Over half of the registry has no building name, and is known by block and road. */
@@ -21,14 +23,15 @@ export function aedName(aed: Address): string {
 /** Where to look on arriving. There is a `floor` only if the spot names none. */
 export function whereToLook({ floor, placement }: Pick<AedFields, 'floor' | 'placement'>) {
   const { spot, accessNote } = splitPlacement(placement);
-  // Where the two disagree, as they do for some hundred AEDs, the placement is the one that a person wrote.
-  const needsFloor = floor !== '' && !/\b(level?|floor|storey)\b/i.test(spot);
+  const needsFloor = floor !== '' && !/\b(level?|lvl|floor|storey|basement)(\b|\d)/i.test(spot);
   return { floor: needsFloor ? floor : undefined, spot, accessNote };
 }
 
 export function publicAed(record: AedRecord, isPublic24h = isAlwaysOpen(accessOf(record))): Aed {
+  const { seenAt, ...fields } = record;
   return {
-    ...record,
+    ...fields,
+    ...(seenAt !== undefined && { lastSeenOn: singaporeClock(seenAt).date }),
     name: aedName(record),
     address: aedAddress(record),
     isPublic24h,

@@ -47,6 +47,26 @@ describe('whether an AED can be reached', () => {
     expect(availabilityOf({ hours, placement: '' }, at(when))).toBe(expected);
   });
 
+  // National Day is Monday 9 August.
+  test.each([
+    ['Mon - Fri 08:30-18:00; Sat - Sun Closed;', '08-09T10:00', 'mayBeLocked'],
+    ['Mon - Fri 08:30-18:00;', '08-09T10:00', 'mayBeLocked'],
+    ['Mon - Fri 08:30-18:00;', '08-09T20:00', 'closed'],
+    ['Mon - Fri 08:30-18:00;', '08-10T10:00', 'open'],
+    ['Mon - Sat 08:00-22:00; Sun 08:00-13:00;', '08-09T10:00', 'open'],
+    ['Mon - Sat 08:00-22:00; Sun 08:00-13:00;', '08-09T14:00', 'mayBeLocked'],
+    ['Mon - Sun 00:00-23:59;', '08-09T03:00', 'open'],
+    ['Mon - Fri 18:00-02:00; Sat - Sun Closed;', '08-10T01:00', 'mayBeLocked'],
+    ['Mon - Sun 18:00-02:00;', '08-10T01:00', 'open'],
+    ['Daily 9am-6pm; PH off', '08-09T10:00', 'closed'],
+    ['Daily 9am-6pm; PH off', '08-10T10:00', 'open'],
+    ['Mon-Fri 9am-6pm; Sun closed; PH 9am-12noon', '08-09T10:00', 'open'],
+    ['Mon-Fri 9am-6pm; Sun closed; PH 9am-12noon', '08-09T13:00', 'closed'],
+    ['Daily 9am-6pm; PH 9am-6pm; Remarks: Ask the guard', '08-09T10:00', 'mayBeLocked'],
+  ])('around a public holiday, %j at %s is %s', (hours, when, expected) => {
+    expect(availabilityOf({ hours, placement: '' }, Date.parse(`2027-${when}+08:00`))).toBe(expected);
+  });
+
   test('a school may be locked inside its listed hours, and is closed outside them', () => {
     const school = { hours: 'Mon - Sun 07:00-17:00;', placement: SCHOOL };
     expect(availabilityOf(school, at('Sun 12:00'))).toBe('mayBeLocked');
@@ -61,6 +81,7 @@ describe('whether an AED can be reached', () => {
     ['Mon - Sun 00:00-23:59;', '', true],
     ['Mon - Sun 00:00-23:59;', SCHOOL, false],
     ['Mon - Sat 00:00-23:59;', '', false],
+    ['24 hours, PH closed', '', false],
     ['Mon - Sun 00:00-23:59; Remarks: Sun: Depends on the tide;', '', false],
   ])('%j at %j is public all day and night: %s', (hours, placement, expected) => {
     expect(isAlwaysOpen(accessOf({ hours, placement }))).toBe(expected);
@@ -79,6 +100,13 @@ describe('hours as people type them', () => {
     ['Mon 09:00-12:00, 14:00-18:00', 'Mon 09:00-18:00; Remarks: Mon: Closed from 12:00 PM to 2:00 PM;'],
     ['Mon - Sun 09:00-18:00; Sun Closed', 'Mon - Sat 09:00-18:00; Sun Closed;'],
     ['24 hours, Sat & Sun closed', 'Mon - Fri 00:00-23:59; Sat - Sun Closed;'],
+    ['Mon-Fri 9am-6pm, Sun & PH closed', 'Mon - Fri 09:00-18:00; Sun Closed; PH Closed;'],
+    ['Mo-Fr 08:00-17:00; PH off', 'Mon - Fri 08:00-17:00; PH Closed;'],
+    ['Daily 9am-6pm except public holidays', 'Mon - Sun 09:00-18:00; PH Closed;'],
+    ['Daily 9am-6pm (closed on Sundays and PH)', 'Mon - Sat 09:00-18:00; Sun Closed; PH Closed;'],
+    ['6am to midnight', 'Mon - Sun 06:00-23:59;'],
+    ['8am-12noon', 'Mon - Sun 08:00-12:00;'],
+    ['Noon to 12 midnight', 'Mon - Sun 12:00-23:59;'],
     ['8:30-5pm', 'Mon - Sun 08:30-17:00;'],
   ])('%j means %j', (typed, registryForm) => {
     expect(parseHours(typed).days.some(Boolean)).toBe(true);
@@ -97,7 +125,8 @@ describe('hours as people type them', () => {
     'Daily 1:30-5pm',
     'Mon - Sun 00:00-00:00',
     'Mon - Sun 25:00-26:00',
-    'Mon - Sun 09:00-18:00 except public holidays',
+    'Mon - Sun 09:00-18:00 except eve of public holidays',
+    'Daily 9am-6pm except lunch',
     'Mon 09:00-18:00 closed 13:00-14:00',
   ])('%j could mislead, so it is unknown', (typed) => {
     expect(parseHours(typed).days).toEqual(DAYS.map(() => undefined));

@@ -1,5 +1,6 @@
 import { singaporeClock, type SingaporeClock } from '../time';
-import { MINUTES_PER_DAY, parseHours, type WeeklyHours } from './parse-hours';
+import { dayBefore, knownHolidays, type Holidays } from './holidays';
+import { MINUTES_PER_DAY, parseHours, type DayHours, type WeeklyHours } from './parse-hours';
 
 export type Availability = 'open' | 'mayBeLocked' | 'closed' | 'unknown';
 
@@ -8,8 +9,16 @@ export interface Access {
   hours: WeeklyHours;
   /** Only while a school is open, which its listed hours do not tell. */
   restricted: boolean;
+  holidays: Holidays;
 }
 
+interface AccessText {
+  hours: string;
+  placement: string;
+}
+
+const SUNDAY = 6;
+const BUNDLED_HOLIDAYS = knownHolidays();
 const ACCESS_NOTE = /\(?\s*(available (?:only )?during [^()]*hours[^()]*)[).]*/i;
 
 /** Parts "Level 1 Canteen (Available During School Operating Hours.)" into where and when. */
@@ -23,36 +32,51 @@ export function accessNoteStart(placement: string): number {
   return ACCESS_NOTE.exec(placement)?.index ?? placement.length;
 }
 
-export function accessOf({ hours, placement }: { hours: string; placement: string }): Access {
-  return { hours: parseHours(hours), restricted: ACCESS_NOTE.test(placement) };
+export function accessOf({ hours, placement }: AccessText, holidays = BUNDLED_HOLIDAYS): Access {
+  return { hours: parseHours(hours), restricted: ACCESS_NOTE.test(placement), holidays };
 }
 
-export function availabilityAt(
-  { hours: { days }, restricted }: Access,
-  { weekday, minuteOfDay }: Omit<SingaporeClock, 'date'>,
-): Availability {
-  // Yesterday's hours may run past midnight.
-  for (const daysAgo of [0, 1]) {
-    const day = days[(weekday + 7 - daysAgo) % 7];
-    const minute = minuteOfDay + daysAgo * MINUTES_PER_DAY;
-    if (day?.spans.some(({ from, to }) => minute >= from && minute < to)) {
-      return restricted || minute >= (day.doubtfulFrom ?? Infinity) ? 'mayBeLocked' : 'open';
-    }
-  }
-  return days[weekday] ? 'closed' : 'unknown';
+function availabilityIn(day: DayHours | undefined, minute: number): 'open' | 'mayBeLocked' | undefined {
+  if (!day?.spans.some(({ from, to }) => minute >= from && minute < to)) return undefined;
+  return minute >= (day.doubtfulFrom ?? Infinity) ? 'mayBeLocked' : 'open';
 }
 
-export function availabilityOf(aed: { hours: string; placement: string }, now: number): Availability {
-  return availabilityAt(accessOf(aed), singaporeClock(now));
-}
-
-export function isAlwaysOpen({ hours, restricted }: Access): boolean {
+/** Yesterday's hours may run past midnight. */
+function availabilityBy(today: DayHours | undefined, yesterday: DayHours | undefined, minute: number) {
   return (
-    !restricted &&
-    hours.days.every(
-      (day) =>
-        day?.doubtfulFrom === undefined &&
-        day?.spans.some(({ from, to }) => from === 0 && to >= MINUTES_PER_DAY),
-    )
+    availabilityIn(today, minute) ??
+    availabilityIn(yesterday, minute + MINUTES_PER_DAY) ??
+    (today ? 'closed' : 'unknown')
   );
+}
+
+/** A clock without a date stands for an ordinary day. */
+export function availabilityAt(
+  { hours: { days, holiday }, restricted, holidays }: Access,
+  { date, weekday, minuteOfDay }: Omit<SingaporeClock, 'date'> & { date?: string },
+): Availability {
+  const isHoliday = date !== undefined && holidays.has(date);
+  const wasHoliday = date !== undefined && holidays.has(dayBefore(date));
+  const today = (isHoliday ? holiday : undefined) ?? days[weekday];
+  const yesterday = (wasHoliday ? holiday : undefined) ?? days[(weekday + 6) % 7];
+  const listed = availabilityBy(today, yesterday, minuteOfDay);
+  if (listed !== 'open') return listed;
+  if (restricted) return 'mayBeLocked';
+  if (holiday || !(isHoliday || wasHoliday)) return 'open';
+
+  // Hours that do not mention holidays are believed on one only as far as Sunday's bear them out.
+  const asIfSunday = isHoliday
+    ? availabilityBy(days[SUNDAY], days[SUNDAY - 1], minuteOfDay)
+    : availabilityBy(today, days[SUNDAY], minuteOfDay);
+  return asIfSunday === 'open' ? 'open' : 'mayBeLocked';
+}
+
+export function availabilityOf(aed: AccessText, now: number, holidays?: Holidays): Availability {
+  return availabilityAt(accessOf(aed, holidays), singaporeClock(now));
+}
+
+export function isAlwaysOpen({ hours: { days, holiday }, restricted }: Access): boolean {
+  const isOpenAllDay = (day?: DayHours) =>
+    day?.doubtfulFrom === undefined && day?.spans.some(({ from, to }) => from === 0 && to >= MINUTES_PER_DAY);
+  return !restricted && days.every(isOpenAllDay) && (!holiday || Boolean(isOpenAllDay(holiday)));
 }

@@ -16,6 +16,8 @@ export interface DayHours {
 export interface WeeklyHours {
   /** Monday first. A day that the text leaves out is unknown, not closed. */
   days: (DayHours | undefined)[];
+  /** On public holidays, if the text says. */
+  holiday?: DayHours;
   /** The remarks that the days do not express. */
   notes: string[];
 }
@@ -24,7 +26,9 @@ const NOON = 12 * 60;
 const DAWN = 6 * 60;
 const EVERY_DAY = [0, 1, 2, 3, 4, 5, 6];
 const DAY_NAMES = ['mon', 'tue', 'wed', 'thu', 'fri', 'sat', 'sun'];
-const DAY_GROUPS: Record<string, number[]> = { weekday: [0, 1, 2, 3, 4], weekend: [5, 6] };
+/** While a text is being read, a public holiday counts as an eighth day. */
+const HOLIDAY = 7;
+const DAY_GROUPS: Record<string, number[]> = { weekday: [0, 1, 2, 3, 4], weekend: [5, 6], ph: [HOLIDAY] };
 
 const DAY = '(mon|tue|wed|thu|fri|sat|sun)(?:s|r|rs|(?:|s|nes|rs|ur)days?)?\\b';
 const TO = ' ?(?:-|to) ?';
@@ -33,7 +37,7 @@ const TIME = '(\\d{1,2}(?:[:.]?\\d\\d)? ?[ap]m|\\d{1,2}[:.]\\d\\d|\\d{4})';
 const TOKEN = new RegExp(
   [
     `${DAY}(?:${TO}${DAY})?`,
-    '(daily|every ?day|weekday|weekend)s?',
+    '(daily|every ?day|weekday|weekend|ph)s?',
     `${TIME}${TO}${TIME}`,
     '(?:open )?(24 ?(?:hours|hrs?|h|/ ?7))',
     '(closed)',
@@ -50,6 +54,19 @@ const HINDERED_AFTER = new RegExp(
 );
 /** "5:00", unlike "05:00" and "5am", may well mean the afternoon. */
 const EITHER_HALF = /^[1-9][:.]\d\d$/;
+
+/** Rewrites other ways to say a day, a time or "closed" in the words that the rules are read in. */
+function inPlainWords(text: string): string {
+  return text
+    .toLowerCase()
+    .replace(/\b(mo|tu|we|th|fr|sa|su)\b/g, (short) => DAY_NAMES.find((day) => day.startsWith(short)) ?? '')
+    .replace(/\bpublic holidays?\b/g, 'ph')
+    .replace(/\b(?:12(?:[:.]00)? ?)?(?:midnight|mn)\b/g, '12am')
+    .replace(/\b(?:12(?:[:.]00)? ?)?(?:noon|nn)\b/g, '12pm')
+    .replace(/\band\b/g, '&')
+    .replace(/\boff\b/g, 'closed')
+    .replace(/[,;]? ?\(?\b(?:closed on|except|excluding) ([a-z&, -]+)\)?(?=[;.]|$)/g, '; $1 closed');
+}
 
 function minuteOf(time: string): number {
   const [, hour = '', minute = '0', half] =
@@ -150,7 +167,7 @@ export function parseHours(text: string): WeeklyHours {
     .replace(/\s+/g, ' ')
     .replace(/[–—]/g, '-')
     .split(/remarks?:/i);
-  const days = readRules(rules.toLowerCase()) ?? EVERY_DAY.map(() => undefined);
+  const days = readRules(inPlainWords(rules)) ?? EVERY_DAY.map(() => undefined);
   const notes: string[] = [];
 
   // The split alternates: a remark for every day, then each day's name and its remark.
@@ -159,12 +176,12 @@ export function parseHours(text: string): WeeklyHours {
     const remark = parts[at]?.replace(/^ |[ ,;]{1,3}$/g, '');
     if (!remark) continue;
     const dayName = parts[at - 1]?.toLowerCase();
-    for (const weekday of dayName ? daysFrom(dayName) : EVERY_DAY) {
+    for (const weekday of dayName ? daysFrom(dayName) : days.keys()) {
       const day = days[weekday];
       const spans = day && applyRemark(day.spans, remark.toLowerCase());
       if (!spans && !notes.includes(remark)) notes.push(remark);
       days[weekday] = day && (spans ? { ...day, spans } : withDoubt(day, remark.toLowerCase()));
     }
   }
-  return { days, notes };
+  return { days: days.slice(0, HOLIDAY), holiday: days[HOLIDAY], notes };
 }

@@ -153,9 +153,9 @@ test('clusters hold every AED in view exactly once, at any zoom', () => {
 
 test.each([
   [
-    { building: 'Test Mall', unit: '#04-12', postalCode: '098136' },
+    { building: 'Test Mall', unit: '#01-12', postalCode: '098136' },
     'Test Mall',
-    '1 Test Road, #04-12, Singapore 098136',
+    '1 Test Road, #01-12, Singapore 098136',
   ],
   [{ block: '53A' }, '53A Test Road', '53A Test Road'],
   [{ block: '', road: 'Test Park', postalCode: '900013' }, 'Test Park', 'Test Park'],

@@ -1,11 +1,14 @@
 import { openSnapshot } from '../snapshot';
 import { fromSteps, viewAs } from '../snapshot-columns';
-import type { Aed } from './aed';
+import { singaporeClock } from '../time';
+import type { Aed, AedRecord } from './aed';
 import { publicAed } from './describe';
+import { knownHolidays, type Holidays } from './holidays';
 import { accessOf, isAlwaysOpen, type Access } from './hours';
 import {
   AED_SNAPSHOT,
   AS_IN_ID,
+  fromDayNumber,
   NOTHING_SHARED,
   partsOfId,
   ROWS_PER_PAGE,
@@ -21,6 +24,8 @@ export interface AedRegistry extends RegistryAbout {
   lons: Int32Array;
   /** South, west, north and east of each `ROWS_PER_PAGE` rows. */
   boxes: Int32Array;
+  holidays: Holidays;
+  recordAt: (row: number) => AedRecord;
   aedAt: (row: number) => Aed;
   accessAt: (row: number) => Access;
   rowOf: (id: string) => number | undefined;
@@ -48,16 +53,33 @@ function readPage(text: string): (line: number) => string[] {
   return rowAt;
 }
 
-/** Throws unless the bytes are a sound snapshot with at least one AED. */
+/** Throws unless the bytes are a sound and whole snapshot, with at least one AED. */
 export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
-  const [about, latSteps, lonSteps, boxes, kindBytes, endBytes, texts] = openSnapshot(AED_SNAPSHOT, bytes);
+  const registry = readAedExcerpt(bytes);
+  if (registry.count === 0 || registry.excerptOf) throw new Error('The snapshot does not hold the AEDs');
+  return registry;
+}
+
+/** Some of a snapshot's rows, or all, or none. Throws unless the bytes are sound. */
+export function readAedExcerpt(bytes: Uint8Array): AedRegistry {
+  const [about, latSteps, lonSteps, boxes, kindBytes, endBytes, texts, ...later] = openSnapshot(
+    AED_SNAPSHOT,
+    bytes,
+  );
+  const laterSection = (at: number) => later[at] ?? new Uint8Array();
+  const seenDays = viewAs(Uint16Array, laterSection(0));
+  const addedHolidays = Array.from(
+    viewAs(Uint16Array, laterSection(1)),
+    (day) => singaporeClock(fromDayNumber(day)).date,
+  );
+  const excerptOf = Array.from(viewAs(Int32Array, laterSection(3)));
+  const holidays = knownHolidays(addedHolidays);
   const dates = viewAs(Float64Array, about);
   const lats = fromSteps(viewAs(Int32Array, latSteps));
   const lons = fromSteps(viewAs(Int32Array, lonSteps));
   const kinds = viewAs(Uint16Array, kindBytes);
   const textEnds = viewAs(Uint32Array, endBytes);
   const count = lats.length;
-  if (count === 0) throw new Error('The snapshot holds no AEDs');
 
   const sample = dates[3] === 1;
   const decoder = new TextDecoder('utf-8', { ignoreBOM: true });
@@ -65,16 +87,17 @@ export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
   const pageAt = remembered((page) => readPage(textAt(page)));
   const kindAt = remembered((kind) => {
     const [hours = '', note = ''] = textAt(Math.ceil(count / ROWS_PER_PAGE) + kind).split('\t');
-    const access = accessOf({ hours, placement: note });
+    const access = accessOf({ hours, placement: note }, holidays);
     return { hours, note, access, alwaysOpen: isAlwaysOpen(access) };
   });
 
-  const aedAt = remembered((row): Aed => {
+  function recordAt(row: number): AedRecord {
     const cells = pageAt(Math.floor(row / ROWS_PER_PAGE))(row % ROWS_PER_PAGE);
     const cell = (at: number) => cells[at] ?? '';
     const inId = partsOfId(cell(0));
-    const { hours, note, alwaysOpen } = kindAt(kinds[row] ?? 0);
-    const record = {
+    const { hours, note } = kindAt(kinds[row] ?? 0);
+    const seenDay = seenDays[row];
+    return {
       id: cell(0),
       lat: (lats[row] ?? 0) / UNITS_PER_DEGREE,
       lon: (lons[row] ?? 0) / UNITS_PER_DEGREE,
@@ -88,8 +111,13 @@ export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
       hours,
       updatedAt: parseInt(cell(8), 36),
       approximate: cell(9) !== '',
+      seenAt: seenDay ? fromDayNumber(seenDay) : undefined,
     };
-    return sample ? { ...publicAed(record, alwaysOpen), sample } : publicAed(record, alwaysOpen);
+  }
+
+  const aedAt = remembered((row): Aed => {
+    const aed = publicAed(recordAt(row), kindAt(kinds[row] ?? 0).alwaysOpen);
+    return sample ? { ...aed, sample } : aed;
   });
 
   function rowOf(id: string): number | undefined {
@@ -108,10 +136,15 @@ export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
     datedAt: dates[1] || undefined,
     accessedAt: dates[2] || undefined,
     sample,
+    addedHolidays,
+    holidays,
+    digests: viewAs(Uint16Array, laterSection(2)),
+    excerptOf: excerptOf.length > 0 ? excerptOf : undefined,
     count,
     lats,
     lons,
     boxes: viewAs(Int32Array, boxes),
+    recordAt,
     aedAt,
     accessAt: (row) => kindAt(kinds[row] ?? 0).access,
     rowOf,

@@ -1,4 +1,5 @@
 import type { SnapshotFormat } from '../snapshot';
+import { DAY, singaporeInstant } from '../time';
 
 /**
  * Laid out so that the first list needs no parsing: positions are arrays that are scanned as they lie, and text is
@@ -12,6 +13,12 @@ import type { SnapshotFormat } from '../snapshot';
  * | kinds       | Uint16[]  | each row's kind of access                                                   |
  * | textEnds    | Uint32[]  | where each text ends                                                        |
  * | texts       | UTF-8     | the pages of rows, then each kind of access: its hours and its access note  |
+ * | seen        | Uint16[]  | the day on which each row was last seen, or 0                               |
+ * | holidays    | Uint16[]  | the days of the public holidays that the service knows of                   |
+ * | digests     | Uint16[]  | for each bucket of rows, a hash of them: see `snapshot-changes.ts`          |
+ * | excerptOf   | Int32[]   | if this holds only some rows, the checksum of the whole snapshot            |
+ *
+ * Release 0.2.0 wrote nothing after the texts, and reads nothing after them, so the version is the same.
  *
  * A page has a line for each row, with tabs between its cells. A cell that is as in the line above is empty. Any
  * other starts with a character that says how much of the cell above comes first.
@@ -30,6 +37,11 @@ export function partsOfId(id: string) {
   return { postalCode: id.slice(0, 6), block: id.slice(3, 6).replace(/^0+/, '') };
 }
 
+const DAY_ZERO = singaporeInstant('1970-01-01');
+/** Days are counted from 1970, by Singapore's calendar. */
+export const toDayNumber = (instant: number) => Math.floor((instant - DAY_ZERO) / DAY);
+export const fromDayNumber = (day: number) => DAY_ZERO + day * DAY;
+
 export interface RegistryAbout {
   /** When the list last changed. Like the other dates, epoch milliseconds. */
   changedAt: number;
@@ -37,4 +49,10 @@ export interface RegistryAbout {
   datedAt?: number;
   accessedAt?: number;
   sample: boolean;
+  /** The dates of the public holidays that the service knows of. */
+  addedHolidays: string[];
+  /** A snapshot of release 0.2.0 has none. */
+  digests: Uint16Array;
+  /** The checksum of the snapshot from which these rows were taken, unless they are all of it. */
+  excerptOf?: number[];
 }

@@ -1,5 +1,8 @@
+import { chunk } from 'es-toolkit/array';
 import { sealSnapshot } from '../snapshot';
 import { toSteps } from '../snapshot-columns';
+import { atOnce, type Steps } from '../steps';
+import { singaporeInstant } from '../time';
 import type { AedRecord } from './aed';
 import { accessNoteStart } from './hours';
 import {
@@ -8,6 +11,7 @@ import {
   NOTHING_SHARED,
   partsOfId,
   ROWS_PER_PAGE,
+  toDayNumber,
   UNITS_PER_DEGREE,
   type RegistryAbout,
 } from './snapshot-format';
@@ -57,35 +61,63 @@ function boxOf(aeds: AedRecord[]): number[] {
   return [Math.min(...lats), Math.min(...lons), Math.max(...lats), Math.max(...lons)].map(toUnits);
 }
 
-export function writeAedSnapshot(
+export type SnapshotOptions = Partial<Omit<RegistryAbout, 'changedAt'>>;
+
+export function* writeAedSnapshotInSteps(
   records: AedRecord[],
-  { datedAt = 0, accessedAt = 0, sample = false }: Partial<Omit<RegistryAbout, 'changedAt'>> = {},
-): Uint8Array<ArrayBuffer> {
+  options: SnapshotOptions,
+): Steps<Uint8Array<ArrayBuffer>> {
+  const {
+    datedAt = 0,
+    accessedAt = 0,
+    sample = false,
+    addedHolidays = [],
+    digests,
+    excerptOf = [],
+  } = options;
   const aeds = [...records].sort((a, b) => (a.id < b.id ? -1 : 1));
   const changedAt = aeds.reduce((latest, { updatedAt }) => Math.max(latest, updatedAt), accessedAt);
 
   const kindNumbers = new Map<string, number>();
-  const kinds = Uint16Array.from(aeds, ({ hours, placement }) => {
+  function kindOf({ hours, placement }: AedRecord): number {
     const kind = [hours, placement.slice(accessNoteStart(placement))].map(oneCell).join('\t');
     if (!kindNumbers.has(kind)) kindNumbers.set(kind, kindNumbers.size);
     return kindNumbers.get(kind) ?? 0;
-  });
-  if (kindNumbers.size > MOST_KINDS) throw new RangeError(`More than ${MOST_KINDS} different opening hours`);
+  }
 
-  const pages = Array.from({ length: Math.ceil(aeds.length / ROWS_PER_PAGE) }, (_, page) =>
-    aeds.slice(page * ROWS_PER_PAGE, (page + 1) * ROWS_PER_PAGE),
-  );
-  const texts = [...pages.map(writePage), ...kindNumbers.keys()];
   const encoder = new TextEncoder();
+  const texts: Uint8Array[] = [];
+  const boxes: number[] = [];
+  const kinds: number[] = [];
+  for (const page of chunk(aeds, ROWS_PER_PAGE)) {
+    texts.push(encoder.encode(writePage(page)));
+    boxes.push(...boxOf(page));
+    kinds.push(...page.map(kindOf));
+    yield;
+  }
+  if (kindNumbers.size > MOST_KINDS) throw new RangeError(`More than ${MOST_KINDS} different opening hours`);
+  for (const kind of kindNumbers.keys()) texts.push(encoder.encode(kind));
+
   let end = 0;
+  const textEnds = Uint32Array.from(texts, ({ length }) => (end += length));
+  const allTexts = new Uint8Array(end);
+  texts.forEach((text, at) => allTexts.set(text, textEnds[at - 1] ?? 0));
+  yield;
 
   return sealSnapshot(AED_SNAPSHOT, [
     Float64Array.of(changedAt, datedAt, accessedAt, Number(sample)),
     Int32Array.from(toSteps(aeds.map(({ lat }) => toUnits(lat)))),
     Int32Array.from(toSteps(aeds.map(({ lon }) => toUnits(lon)))),
-    Int32Array.from(pages.flatMap(boxOf)),
-    kinds,
-    Uint32Array.from(texts, (text) => (end += encoder.encode(text).length)),
-    encoder.encode(texts.join('')),
+    Int32Array.from(boxes),
+    Uint16Array.from(kinds),
+    textEnds,
+    allTexts,
+    Uint16Array.from(aeds, ({ seenAt }) => (seenAt === undefined ? 0 : toDayNumber(seenAt))),
+    Uint16Array.from(addedHolidays, (date) => toDayNumber(singaporeInstant(date))),
+    digests ?? new Uint16Array(),
+    Int32Array.from(excerptOf),
   ]);
 }
+
+export const writeAedSnapshot = (records: AedRecord[], options: SnapshotOptions = {}) =>
+  atOnce(writeAedSnapshotInSteps(records, options));

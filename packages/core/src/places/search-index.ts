@@ -1,3 +1,4 @@
+import { atOnce, type Steps } from '../steps';
 import { NO_NAME, type Gazetteer } from './gazetteer';
 import { nameWords } from './words';
 
@@ -23,17 +24,9 @@ export interface SearchIndex {
 
 const ENTRIES_PER_STEP = 100;
 
-/** The whole index at once, where there is no screen to keep alive. */
-export function indexAtOnce(gazetteer: Gazetteer): SearchIndex {
-  const steps = buildSearchIndex(gazetteer);
-  for (;;) {
-    const step = steps.next();
-    if (step.done) return step.value;
-  }
-}
+export const indexAtOnce = (gazetteer: Gazetteer) => atOnce(buildSearchIndex(gazetteer));
 
-/** Stops often, so that the app can draw a frame between steps. */
-export function* buildSearchIndex(gazetteer: Gazetteer): Generator<void, SearchIndex> {
+export function* buildSearchIndex(gazetteer: Gazetteer): Steps<SearchIndex> {
   const { names, addresses, roadMiddles, sites, exits } = gazetteer;
   const index: SearchIndex = { gazetteer, entries: [], vocabulary: [], wordIds: new Map(), entriesWith: [] };
   const { entries, vocabulary, wordIds, entriesWith } = index;

@@ -1,6 +1,6 @@
 import type { Aed } from '@cpr/core/aeds/aed';
 import { readAnswers, type FormFault } from '@cpr/core/reports/form';
-import { FAULTS, LONGEST_NOTE, tellsWhere, type ReportKind } from '@cpr/core/reports/report';
+import { FAULTS, LONGEST_NOTE, RESTOCK_KINDS, tellsWhere, type ReportKind } from '@cpr/core/reports/report';
 import { mdiSend } from '@mdi/js';
 import { useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
@@ -61,13 +61,13 @@ export function ReportForm({ aed, draft }: { aed?: Aed; draft?: Typed }) {
         <ChoiceField<ReportKind>
           stacked
           label={t('reports.kindLabel')}
-          options={FAULTS.map((value) => ({ value, label: t(`reports.kinds.${value}`) }))}
+          options={[...FAULTS, ...RESTOCK_KINDS].map((value) => ({ value, label: t(`reports.kinds.${value}`) }))}
           value={kind}
           error={faults.includes('kind') ? t('reports.errors.kind') : undefined}
           onChange={(chosen) => change({ kind: chosen, note })}
         />
       )}
-      {kind && (
+      {kind && kind !== 'present' && (
         <TextField
           ref={noteInput}
           multiline

@@ -1,0 +1,89 @@
+import type { AedRecord } from '@cpr/core/aeds/aed';
+import { boundsOfPart, ISLAND_PARTS } from '@cpr/core/aeds/island-parts';
+import { bucketOf, BUCKETS, checksumOf, MOST_BUCKETS_ASKED } from '@cpr/core/aeds/snapshot-changes';
+import { writeAedSnapshot, type SnapshotOptions } from '@cpr/core/aeds/write-snapshot';
+import { isWithin } from '@cpr/core/geo';
+import { groupBy, memoize, once, range, uniq } from 'es-toolkit';
+import { z } from 'zod';
+import type { Context } from '../../platform/context';
+import type { App } from '../../platform/http/app';
+import { prepareReply, sendPrepared } from '../../platform/http/prepared-reply';
+import { problems } from '../../platform/http/problem';
+import { notLoaded } from '../../platform/http/snapshot-route';
+import { currentAedSnapshot, type AedSnapshot } from './snapshot';
+
+const BYTES = 'application/octet-stream';
+const indexBelow = (count: number) =>
+  z.coerce
+    .number<string>()
+    .int()
+    .min(0)
+    .max(count - 1);
+const bucketsSchema = z.object({
+  only: z
+    .string()
+    .transform((list) => list.split(','))
+    .pipe(z.array(indexBelow(BUCKETS)).max(MOST_BUCKETS_ASKED)),
+});
+
+/** Each is made when it is first asked for. */
+function repliesFrom({ bytes, registry }: AedSnapshot) {
+  const whole = prepareReply(bytes, BYTES);
+  const records = once(() => range(registry.count).map(registry.recordAt));
+  const byBucket = once(() => groupBy(records(), bucketOf));
+  const excerpt = (aeds: AedRecord[], about: SnapshotOptions = {}) =>
+    prepareReply(writeAedSnapshot(aeds, { ...about, excerptOf: checksumOf(bytes) }), BYTES);
+
+  return {
+    whole,
+    // It has the whole's ETag, so that one stored tag asks either whether anything has changed.
+    summary: once(() => ({ ...excerpt([], registry), etag: whole.etag })),
+    buckets: (wanted: number[]) => excerpt(uniq(wanted).flatMap((bucket) => byBucket()[bucket] ?? [])),
+    part: memoize((part: number) => {
+      const bounds = boundsOfPart(part);
+      const aeds = records().filter((aed) => isWithin(bounds, aed));
+      return excerpt(aeds, { ...registry, digests: undefined });
+    }),
+  };
+}
+
+/** The app's offline copy of the AEDs, and the excerpts that spare it a whole download. */
+export function serveAedSnapshots(app: App, context: Context): void {
+  const made = new WeakMap<AedSnapshot, ReturnType<typeof repliesFrom>>();
+  async function replies() {
+    const snapshot = await currentAedSnapshot(context);
+    if (!snapshot) throw notLoaded('aeds');
+    const found = made.get(snapshot) ?? repliesFrom(snapshot);
+    made.set(snapshot, found);
+    return found;
+  }
+  const described = (summary: string) => ({ summary, response: problems(503) });
+
+  app.get(
+    '/snapshots/aeds',
+    { schema: described("The app's offline copy of the AEDs") },
+    async (request, reply) => sendPrepared(request, reply, (await replies()).whole),
+  );
+  app.get(
+    '/snapshots/aeds/summary',
+    { schema: described("The offline copy's dates and digests, without its AEDs") },
+    async (request, reply) => sendPrepared(request, reply, (await replies()).summary()),
+  );
+  app.get(
+    '/snapshots/aeds/buckets',
+    { schema: { ...described('The AEDs under some of those digests'), querystring: bucketsSchema } },
+    // A shared cache could pair these with the summary of another revision.
+    async (request, reply) =>
+      sendPrepared(request, reply, (await replies()).buckets(request.query.only), 'no-store'),
+  );
+  app.get(
+    '/snapshots/aeds/parts/:part',
+    {
+      schema: {
+        ...described('The AEDs in one part of the island'),
+        params: z.object({ part: indexBelow(ISLAND_PARTS) }),
+      },
+    },
+    async (request, reply) => sendPrepared(request, reply, (await replies()).part(request.params.part)),
+  );
+}

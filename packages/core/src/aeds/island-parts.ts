@@ -1,0 +1,26 @@
+import { boxAround, type Bounds, type Point } from '../geo';
+
+/**
+ * On a first visit, a browser asks for the AEDs of its own part of the island before the rest. The parts are few, so
+ * that asking tells the service little, and each has about as many AEDs as the next.
+ */
+export const PART_CUTS = { lats: [1.345], lons: [103.77, 103.845, 103.89] };
+const COLUMNS = PART_CUTS.lons.length + 1;
+export const ISLAND_PARTS = (PART_CUTS.lats.length + 1) * COLUMNS;
+/** A part also holds the AEDs this far beyond its edges, so what it lists within this distance is the whole truth. */
+export const PART_MARGIN_METRES = 600;
+
+/** What the part covers, with its margin. */
+export function boundsOfPart(part: number): Bounds {
+  const [row, column] = [Math.floor(part / COLUMNS), part % COLUMNS];
+  const { lats, lons } = PART_CUTS;
+  const corner = (lat = 0, lon = 0) => boxAround({ lat, lon }, PART_MARGIN_METRES);
+  const { south, west } = corner(lats[row - 1], lons[column - 1]);
+  const { north, east } = corner(lats[row] ?? 2, lons[column] ?? 180);
+  return { south, west, north, east };
+}
+
+export function partOf({ lat, lon }: Point): number {
+  const passed = (cuts: number[], degrees: number) => cuts.filter((cut) => degrees >= cut).length;
+  return passed(PART_CUTS.lats, lat) * COLUMNS + passed(PART_CUTS.lons, lon);
+}
