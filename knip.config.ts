@@ -18,6 +18,7 @@ export default {
         // The bundled service takes these from the root, on behalf of packages/content and packages/core.
         'i18next',
         'markdown-it',
+        'flatqueue',
         // Fastify's own dependency, held to one version on purpose.
         'light-my-request',
         // Types for apps/service, whose packages are all listed in the root.

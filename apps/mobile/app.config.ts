@@ -29,6 +29,7 @@ function reasonsIn(messages: object) {
   return {
     ios: {
       NSLocationWhenInUseUsageDescription: permissions.location,
+      NSMotionUsageDescription: permissions.motion,
       NSCalendarsUsageDescription: permissions.calendar,
       NSCalendarsWriteOnlyAccessUsageDescription: permissions.calendar,
     },
@@ -67,6 +68,8 @@ const config: ExpoConfig = {
     },
     // The device id is a secret, and bookings hold personal details.
     allowBackup: false,
+    // Without it, Android 12 and later read the accelerometer only five times a second.
+    permissions: ['android.permission.HIGH_SAMPLING_RATE_SENSORS'],
     // Libraries and the template ask for these, and the app uses none.
     blockedPermissions: [
       'READ_CALENDAR',
@@ -75,6 +78,7 @@ const config: ExpoConfig = {
       'WRITE_EXTERNAL_STORAGE',
       'SYSTEM_ALERT_WINDOW',
       'ACCESS_WIFI_STATE',
+      'ACTIVITY_RECOGNITION',
     ].map((name) => `android.permission.${name}`),
   },
   locales,
@@ -89,9 +93,13 @@ const config: ExpoConfig = {
         locationWhenInUsePermission: en.permissions.location,
         locationAlwaysAndWhenInUsePermission: false,
         locationAlwaysPermission: false,
-        motionUsagePermission: false,
+        // The library always links Core Motion's activity manager, and Apple refuses such an app without a reason.
+        motionUsagePermission: en.permissions.motion,
       },
     ],
+    ['expo-sensors', { motionPermission: en.permissions.motion }],
+    // Built with Xcode 27, an app without scenes stops at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     [
       'expo-calendar',
       {
@@ -127,4 +135,4 @@ const config: ExpoConfig = {
   },
 };
 
-export default config;
+export default release.withLaunchShortcut(config);

@@ -8,6 +8,9 @@ module.exports = {
     testMatch: ['<rootDir>/src/**/*.test.tsx'],
     moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1' },
     setupFiles: ['<rootDir>/src/testing/jest-setup.ts'],
-    transformIgnorePatterns,
+    // These are published only as ES modules.
+    transformIgnorePatterns: transformIgnorePatterns.map((pattern) =>
+      pattern.replace('(?!(', '(?!(pbf|flatqueue|flatbush|'),
+    ),
   })),
 };

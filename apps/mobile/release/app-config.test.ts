@@ -1,16 +1,20 @@
 import { execFile, execFileSync } from 'node:child_process';
 import { existsSync, mkdirSync, mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import { createRequire } from 'node:module';
 import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { promisify } from 'node:util';
 import { APP_LINK_PATHS } from '@cpr/core/app-links';
+import { difference } from 'es-toolkit';
 import sharp from 'sharp';
 import { beforeAll, describe, expect, onTestFinished, test } from 'vitest';
 import eas from '../eas.json';
+import appPackage from '../package.json';
 import { appLinks } from './links';
 
 const app = join(import.meta.dirname, '..');
 const root = join(app, '../..');
+const require = createRequire(import.meta.url);
 const attributes = (elements) => elements.map(({ $ }) => $);
 
 /** What Expo would write into the native projects. */
@@ -21,6 +25,18 @@ async function introspect(env) {
     { cwd: app, env: { ...process.env, EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1', ...env } },
   );
   return JSON.parse(stdout);
+}
+
+/** The build merges in what each library's own manifest asks for. */
+function askedByLibraries() {
+  return Object.keys(appPackage.dependencies).flatMap((name) => {
+    const folder = require.resolve.paths(name).find((modules) => existsSync(join(modules, name)));
+    const file = join(folder, name, 'android/src/main/AndroidManifest.xml');
+    if (!existsSync(file)) return [];
+    return [...readFileSync(file, 'utf8').matchAll(/<uses-permission[^>]*?name="([^"]+)"/g)].map(
+      (match) => match[1],
+    );
+  });
 }
 
 describe('the native projects', () => {
@@ -35,24 +51,41 @@ describe('the native projects', () => {
     ({ manifest } = config._internal.modResults.android.manifest);
   });
 
-  test('ask only for what the app uses', () => {
+  test('ask Android for the fewest permissions that work', () => {
+    const entries = attributes(manifest['uses-permission']);
+    const names = (list) => list.map((entry) => entry['android:name']);
+    const blocked = names(entries.filter((entry) => entry['tools:node'] === 'remove'));
+    const asked = difference([...new Set([...names(entries), ...askedByLibraries()])], blocked);
+    expect(asked.map((name) => name.replace('android.permission.', '')).sort()).toEqual([
+      'ACCESS_COARSE_LOCATION',
+      'ACCESS_FINE_LOCATION',
+      'ACCESS_NETWORK_STATE',
+      'HIGH_SAMPLING_RATE_SENSORS',
+      'INTERNET',
+      'MODIFY_AUDIO_SETTINGS',
+      'POST_NOTIFICATIONS',
+      // The practice reminder is set again after a restart.
+      'RECEIVE_BOOT_COMPLETED',
+      'VIBRATE',
+    ]);
+  });
+
+  test('give iOS a reason of our own, in each language, for each thing that is asked', () => {
     const reasons = Object.keys(ios.infoPlist).filter((key) => key.endsWith('UsageDescription'));
     expect(reasons.sort()).toEqual([
       'NSCalendarsUsageDescription',
       'NSCalendarsWriteOnlyAccessUsageDescription',
       'NSLocationWhenInUseUsageDescription',
+      // Apple refuses an upload that links Core Motion without it, as expo-location always does.
+      'NSMotionUsageDescription',
     ]);
-    for (const key of reasons) expect(ios.infoPlist[key]).not.toContain('PRODUCT_NAME');
+    expect(ios.infoPlist.CFBundleLocalizations).toEqual(['en', 'zh-Hans', 'ms', 'ta']);
+    for (const key of reasons) {
+      const texts = ios.infoPlist.CFBundleLocalizations.map((language) => config.locales[language].ios[key]);
+      expect(new Set(texts.filter(Boolean)).size).toBe(4);
+      expect(ios.infoPlist[key]).toBe(texts[0]);
+    }
     expect(ios.infoPlist.UIBackgroundModes ?? []).toEqual([]);
-
-    const asked = attributes(manifest['uses-permission']).filter((each) => each['tools:node'] !== 'remove');
-    expect(asked.map((each) => each['android:name'].replace('android.permission.', '')).sort()).toEqual([
-      'ACCESS_COARSE_LOCATION',
-      'ACCESS_FINE_LOCATION',
-      'INTERNET',
-      'MODIFY_AUDIO_SETTINGS',
-      'VIBRATE',
-    ]);
   });
 
   test('hold both Maps keys', () => {

@@ -1,4 +1,5 @@
 export { checkRelease, FIREBASE_FILE } from './checks';
+export { withLaunchShortcut } from './launch-shortcut';
 export { appLinks } from './links';
 export { privacyManifests } from './privacy';
 export { readSettingsFile } from './settings-file';

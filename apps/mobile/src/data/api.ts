@@ -1,20 +1,32 @@
+import { APP_VERSION_HEADER } from '@cpr/core/app-version';
 import { problemSchema, type Problem } from '@cpr/core/problem';
-import type { ZodType } from 'zod';
+import { readList } from '@cpr/core/read-list';
+import { ZodArray, type ZodType } from 'zod';
 import { serviceUrl } from '@/device/network/service-url';
 import { ANSWER_TIMEOUT_MS } from '@/device/network/timeouts';
+import { appVersion } from '@/device/system/app-version';
 
 export type Failure =
-  /** No whole, well-formed answer came. The service may still have acted. */
+  /** No whole answer came, or a Wi-Fi sign-in page came in its place. The service may still have acted. */
   | { kind: 'unanswered' }
+  /** The answer is not one that this release understands. The service may still have acted. */
+  | { kind: 'bad-data' }
   /** The service said no, and why. */
   | { kind: 'refused'; problem: Problem };
 
-export type Reply<Data> = { kind: 'ok'; data: Data; etag?: string } | Failure;
+export interface Answer<Data> {
+  data: Data;
+  etag?: string;
+  /** How many items of a list this release could not understand. */
+  skipped?: number;
+}
+
+export type Reply<Data> = ({ kind: 'ok' } & Answer<Data>) | Failure;
 
 export interface RequestOptions<Data> {
   method?: 'GET' | 'POST' | 'PUT' | 'DELETE';
   body?: unknown;
-  /** Checks the answer, so that a Wi-Fi sign-in page is never taken for data. */
+  /** Checks the answer. A list is checked item by item. */
   schema: ZodType<Data>;
   /** What we already have, which comes back if the service says that it is unchanged. */
   cached?: { data: Data; etag?: string };
@@ -30,6 +42,15 @@ export async function withTimeout<Result>(
   return work(controller.signal).finally(() => clearTimeout(timer));
 }
 
+function readAnswer<Data>(schema: ZodType<Data>, answer: unknown, etag?: string): Reply<Data> {
+  const whole = schema.safeParse(answer);
+  if (whole.success) return { kind: 'ok', data: whole.data, etag };
+  if (!(schema instanceof ZodArray && Array.isArray(answer))) return { kind: 'bad-data' };
+  const { items, skipped } = readList(schema.element as ZodType, answer);
+  // With no ETag, so that after an update the app is sent the list again and reads all of it.
+  return items.length > 0 ? { kind: 'ok', data: items as Data, skipped } : { kind: 'bad-data' };
+}
+
 /** One call to our service, such as `/api/config`. It never throws and never retries. */
 export function request<Data>(path: string, options: RequestOptions<Data>): Promise<Reply<Data>> {
   const { method, body, schema, cached } = options;
@@ -39,6 +60,7 @@ export function request<Data>(path: string, options: RequestOptions<Data>): Prom
       signal,
       body: body === undefined ? undefined : JSON.stringify(body),
       headers: {
+        ...(appVersion && { [APP_VERSION_HEADER]: appVersion }),
         ...(body !== undefined && { 'content-type': 'application/json' }),
         ...(cached?.etag && { 'if-none-match': cached.etag }),
       },
@@ -46,7 +68,7 @@ export function request<Data>(path: string, options: RequestOptions<Data>): Prom
     if (response.status === 304 && cached) return { kind: 'ok', data: cached.data, etag: cached.etag };
     const answer: unknown = response.status === 204 ? undefined : await response.json();
     return response.ok
-      ? { kind: 'ok', data: schema.parse(answer), etag: response.headers.get('etag') ?? undefined }
+      ? readAnswer(schema, answer, response.headers.get('etag') ?? undefined)
       : { kind: 'refused', problem: problemSchema.parse(answer) };
   }).catch(() => ({ kind: 'unanswered' }));
 }

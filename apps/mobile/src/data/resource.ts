@@ -27,7 +27,14 @@ export function defineResource<Data>(options: ResourceOptions<Data>) {
   const copy = defineRecord({
     key: `copy.${name}`,
     version,
-    schema: z.object({ data: schema, etag: z.string().optional(), fetchedAt: z.number() }).optional(),
+    schema: z
+      .object({
+        data: schema,
+        etag: z.string().optional(),
+        skipped: z.int().optional(),
+        fetchedAt: z.number(),
+      })
+      .optional(),
     initial: undefined,
     store,
   });
@@ -40,10 +47,10 @@ export function defineResource<Data>(options: ResourceOptions<Data>) {
       const attempt = ++latestAttempt;
       const address = typeof path === 'string' ? path : await path();
       const reply = await load(address, { schema, cached: await copy.read() });
-      if (reply.kind !== 'ok') throw new Error(`Could not refresh ${name}`);
+      if (reply.kind !== 'ok') throw new Error(`Could not refresh ${name}`, { cause: reply.kind });
       // A later refresh has taken over, and this answer may be older than its.
       if (attempt === latestAttempt)
-        await copy.set({ data: reply.data, etag: reply.etag, fetchedAt: Date.now() });
+        await copy.set({ data: reply.data, etag: reply.etag, skipped: reply.skipped, fetchedAt: Date.now() });
       return null;
     },
   };
@@ -60,6 +67,9 @@ export function defineResource<Data>(options: ResourceOptions<Data>) {
   return { copy, query, refresh };
 }
 
+/** Why the data is old, missing or incomplete. `unreadable` is the work of a service that is newer than the app. */
+export type Trouble = 'offline' | 'failed' | 'unreadable';
+
 export interface ResourceState<Data> {
   /** Undefined until there is a copy. */
   data?: Data;
@@ -67,15 +77,16 @@ export interface ResourceState<Data> {
   /** Nothing to show yet, and something may still come. */
   loading: boolean;
   refreshing: boolean;
-  /** Why the data is old, or missing. */
-  trouble?: 'offline' | 'failed';
+  trouble?: Trouble;
   refresh: () => Promise<boolean>;
 }
 
 export function useResource<Data>({ copy, query, refresh }: Resource<Data>): ResourceState<Data> {
   const { value, loaded } = useRecord(copy);
-  const { isFetching, isError } = useQuery(query, queryClient);
-  const trouble = useIsOnline() ? (isError ? 'failed' : undefined) : 'offline';
+  const { isFetching, error } = useQuery(query, queryClient);
+  const isUnreadable = error ? error.cause === 'bad-data' : Boolean(value?.skipped);
+  const troubleOnline = isUnreadable ? 'unreadable' : error ? 'failed' : undefined;
+  const trouble = useIsOnline() ? troubleOnline : 'offline';
   return {
     data: value?.data,
     fetchedAt: value?.fetchedAt,

@@ -1,5 +1,6 @@
 import { useEffect, useRef, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { create } from 'zustand';
 import { useDismissKey } from '@/device/controls/dismiss-key';
 import { inertProps, moveFocusTo } from '@/device/controls/focus';
@@ -8,7 +9,7 @@ import { Button } from './Button';
 import { useWords } from './i18n';
 import { Panel } from './layout';
 import { makeStyles } from './styles';
-import { Text } from './Text';
+import { ScaleLimit, Text } from './Text';
 import { space } from './tokens';
 
 interface Question {
@@ -18,6 +19,8 @@ interface Question {
   confirmLabel: string;
   cancelLabel?: string;
 }
+
+const ANSWER_SCALE = 1.3;
 
 const useQuestion = create<{ asked?: Question & { resolve: (confirmed: boolean) => void } }>(() => ({}));
 
@@ -53,32 +56,39 @@ function Dialog({ title, message, confirmLabel, cancelLabel }: Question) {
   const { t } = useWords();
   const styles = useStyles();
   const heading = useRef<View>(null);
+  const { top } = useSafeAreaInsets();
   useDismissKey(decline);
   useEffect(() => moveFocusTo(heading.current), []);
   return (
-    <ScrollView
-      role="alertdialog"
-      aria-label={title}
-      style={styles.scrim}
-      contentContainerStyle={styles.centre}
-    >
+    <View role="alertdialog" aria-label={title} style={[styles.scrim, { paddingTop: top + space.md }]}>
       <Panel style={styles.dialog}>
-        <View ref={heading} accessible style={styles.words}>
-          <Text variant="title" level={2}>
-            {title}
-          </Text>
-          <Text>{message}</Text>
-        </View>
-        <Button kind="destructive" label={confirmLabel} onPress={() => answer(true)} />
-        <Button kind="secondary" label={cancelLabel ?? t('common.cancel')} onPress={decline} />
+        {/* The words scroll, so that both answers stay in view at any text size. */}
+        <ScrollView tabIndex={0} style={styles.scroller}>
+          <View ref={heading} accessible style={styles.words}>
+            <Text variant="title" level={2} maxScale={1.3}>
+              {title}
+            </Text>
+            <Text>{message}</Text>
+          </View>
+        </ScrollView>
+        <ScaleLimit value={ANSWER_SCALE}>
+          <Button kind="destructive" label={confirmLabel} onPress={() => answer(true)} />
+          <Button kind="secondary" label={cancelLabel ?? t('common.cancel')} onPress={decline} />
+        </ScaleLimit>
       </Panel>
-    </ScrollView>
+    </View>
   );
 }
 
 const useStyles = makeStyles((colors) => ({
-  scrim: { ...StyleSheet.absoluteFill, backgroundColor: colors.scrim },
-  centre: { flexGrow: 1, justifyContent: 'center', alignItems: 'center', padding: space.lg },
-  dialog: { width: '100%', maxWidth: 420 },
+  scrim: {
+    ...StyleSheet.absoluteFill,
+    justifyContent: 'center',
+    alignItems: 'center',
+    padding: space.md,
+    backgroundColor: colors.scrim,
+  },
+  dialog: { flexShrink: 1, width: '100%', maxWidth: 420 },
+  scroller: { flexGrow: 0 },
   words: { gap: space.sm, marginBottom: space.sm },
 }));

@@ -28,7 +28,9 @@ function wordsFor(language: Language, incomplete = false): Words {
     language,
     incomplete,
     t,
-    formatDate: (instant, style) => formatInstant(instant, style, incomplete ? 'en' : language),
+    // A no-break space keeps "pm" on its time's line.
+    formatDate: (instant, style) =>
+      formatInstant(instant, style, incomplete ? 'en' : language).replace(/(:\d\d) /, '$1\u00a0'),
     formatDistance(metres) {
       const { amount, unit } = roundDistance(metres);
       return t(unit === 'm' ? 'common.metres' : 'common.kilometres', { amount });

@@ -1,6 +1,7 @@
-import { mdiCloudAlertOutline, mdiCloudOffOutline } from '@mdi/js';
+import { mdiCloudAlertOutline, mdiCloudOffOutline, mdiUpdate } from '@mdi/js';
 import type { ReactNode } from 'react';
 import { ActivityIndicator, View } from 'react-native';
+import type { Trouble } from '@/data/resource';
 import { Button } from './Button';
 import { useWords } from './i18n';
 import { Icon } from './Icon';
@@ -48,26 +49,30 @@ export function Loading({ text }: { text?: string }) {
   );
 }
 
-type Trouble = 'offline' | 'failed' | undefined;
+const troubles = {
+  offline: { icon: mdiCloudOffOutline, banner: 'offline', title: 'offlineTitle', message: 'offlineMessage' },
+  failed: { icon: mdiCloudAlertOutline, banner: 'outdated', title: 'title', message: 'message' },
+  unreadable: { icon: mdiUpdate, banner: 'needsUpdate', title: 'title', message: 'updateMessage' },
+} as const satisfies Record<Trouble, object>;
 
-/** Above saved data that could not be refreshed. */
-export function OfflineBanner({ trouble }: { trouble: Trouble }) {
+/** Above data that is old or incomplete. */
+export function OfflineBanner({ trouble }: { trouble?: Trouble }) {
   const { t } = useWords();
   if (!trouble) return null;
-  const text = t(trouble === 'offline' ? 'common.offline' : 'common.outdated');
-  return <Banner tone="caution" icon={mdiCloudOffOutline} text={text} />;
+  const { icon, banner } = troubles[trouble];
+  return <Banner tone="caution" icon={icon} text={t(`common.${banner}`)} />;
 }
 
 /** In place of a resource that has no data: pass it the result of `useResource`. */
 export function NoData(props: { loading: boolean; trouble?: Trouble; refresh: () => unknown }) {
   const { t } = useWords();
   if (props.loading) return <Loading />;
-  const offline = props.trouble === 'offline';
+  const { icon, title, message } = troubles[props.trouble ?? 'failed'];
   return (
     <EmptyState
-      icon={offline ? mdiCloudOffOutline : mdiCloudAlertOutline}
-      title={t(offline ? 'common.unavailable.offlineTitle' : 'common.unavailable.title')}
-      message={t(offline ? 'common.unavailable.offlineMessage' : 'common.unavailable.message')}
+      icon={icon}
+      title={t(`common.unavailable.${title}`)}
+      message={t(`common.unavailable.${message}`)}
     >
       <Button label={t('common.retry')} kind="secondary" onPress={() => void props.refresh()} />
     </EmptyState>

@@ -5,9 +5,10 @@ import { Platform } from 'react-native';
 const icons = {
   call: Platform.select({ ios: 'symbol:phone.fill', default: 'shortcut_call' }),
   cpr: Platform.select({ ios: 'symbol:heart.fill', default: 'shortcut_cpr' }),
-  aed: Platform.select({ ios: 'symbol:bolt.heart.fill', default: 'shortcut_aed' }),
+  aeds: Platform.select({ ios: 'symbol:bolt.heart.fill', default: 'shortcut_aed' }),
 };
 
+/** Each is also the path of its screen, which is how iOS opens it on a cold start (`release/launch-shortcut.ts`). */
 export type Shortcut = keyof typeof icons;
 
 const isShortcut = (id: string): id is Shortcut => id in icons;

@@ -19,6 +19,8 @@ export const canPush: boolean =
 export interface NotificationChannel {
   id: string;
   name: string;
+  /** Its notifications drop down as a banner, and do not only join the list. */
+  urgent?: boolean;
 }
 
 export async function isAllowed(): Promise<boolean> {
@@ -26,12 +28,12 @@ export async function isAllowed(): Promise<boolean> {
 }
 
 /** Call it only when the user has just asked for notifications. */
-export async function askPermission({ id, name }: NotificationChannel): Promise<boolean> {
+export async function askPermission({ id, name, urgent }: NotificationChannel): Promise<boolean> {
   // Android 13 shows its question only once a channel exists.
   if (Platform.OS === 'android') {
     await Notifications.setNotificationChannelAsync(id, {
       name,
-      importance: Notifications.AndroidImportance.DEFAULT,
+      importance: Notifications.AndroidImportance[urgent ? 'HIGH' : 'DEFAULT'],
     });
   }
   return (await isAllowed()) || (await Notifications.requestPermissionsAsync()).granted;
@@ -102,7 +104,8 @@ export function watchNotifications({ mayInterrupt, onArrive, onOpen }: Notificat
       Promise.resolve({
         shouldShowBanner: mayInterrupt,
         shouldShowList: true,
-        shouldPlaySound: false,
+        // Android shows no banner for a silent notification.
+        shouldPlaySound: mayInterrupt && Platform.OS === 'android',
         shouldSetBadge: false,
       }),
   });

@@ -61,7 +61,7 @@ test('Call on the icon opens the sheet, which finds the address with no prompt; 
   await act(async () => pressShortcut('cpr'));
   expect(screen.getByText('The AED is here')).toBeVisible();
   expect(screen.queryByText('Call an ambulance')).toBeNull();
-  await act(async () => pressShortcut('aed'));
+  await act(async () => pressShortcut('aeds'));
   expect(screen).toHavePathname('/aeds');
   await settle();
   expect(watchers.size).toBe(0);

@@ -18,7 +18,7 @@ export type Refusal = BookingProblem | 'other';
 
 /** Undefined where the service may have acted all the same, as after a timeout or a fault of its own. */
 function refusalIn(failure: Failure): Refusal | undefined {
-  if (failure.kind === 'unanswered' || failure.problem.status >= 500) return undefined;
+  if (failure.kind !== 'refused' || failure.problem.status >= 500) return undefined;
   const { code } = failure.problem;
   return code in BOOKING_PROBLEMS ? (code as BookingProblem) : 'other';
 }

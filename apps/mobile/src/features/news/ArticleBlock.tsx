@@ -1,7 +1,6 @@
 import type { Block, Span } from '@cpr/core/news/blocks';
 import { Text as InlineText, View } from 'react-native';
 import { linkProps } from '@/device/navigation/links';
-import { isPath } from '@/device/navigation/routes';
 import { Column } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
@@ -63,7 +62,7 @@ function Spans({ spans }: { spans: Span[] }) {
   return spans.map(({ text, bold, italic, href }, index) => (
     <InlineText
       key={index}
-      {...(href && { role: 'link', ...linkProps(isPath(href) ? { href } : { url: href }) })}
+      {...(href && { role: 'link', ...linkProps({ url: href }) })}
       style={[bold && styles.bold, italic && styles.italic, href !== undefined && styles.link]}
     >
       {text}

@@ -1,5 +1,6 @@
 import { cursorOf, newsItemSchema, type NewsItem } from '@cpr/core/news/news-item';
 import { MINUTE } from '@cpr/core/time';
+import { sumBy } from 'es-toolkit/math';
 import { z } from 'zod';
 import { request, type Reply } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
@@ -13,12 +14,17 @@ const FIRST_PAGE = `/api/news?limit=${PAGE_SIZE}`;
 /** A refresh checks every page that is kept, so that edits and withdrawals reach old articles too. */
 const MOST_PAGES_KEPT = 5;
 
-const pageSchema = z.object({ data: z.array(newsItemSchema), etag: z.string().optional() });
+const pageSchema = z.object({
+  data: z.array(newsItemSchema),
+  etag: z.string().optional(),
+  skipped: z.int().optional(),
+});
 type Page = z.infer<typeof pageSchema>;
 
 /** Where the next page starts, if there may be one. */
 export function nextCursor(pages: Page[] = []): string | undefined {
-  const last = pages.at(-1)?.data[PAGE_SIZE - 1];
+  const { data = [], skipped = 0 } = pages.at(-1) ?? {};
+  const last = data[PAGE_SIZE - skipped - 1];
   return last && cursorOf(last);
 }
 
@@ -44,10 +50,10 @@ async function refreshPages(kept: Page[] = []): Promise<Reply<Page[]>> {
   do {
     const reply = await requestPage(nextCursor(pages), kept[pages.length]);
     if (reply.kind !== 'ok') return reply;
-    pages.push({ data: reply.data, etag: reply.etag });
+    pages.push({ data: reply.data, etag: reply.etag, skipped: reply.skipped });
   } while (pages.length < Math.min(kept.length, MOST_PAGES_KEPT) && nextCursor(pages));
   keepPicturesOf(pages);
-  return { kind: 'ok', data: pages };
+  return { kind: 'ok', data: pages, skipped: sumBy(pages, ({ skipped = 0 }) => skipped) };
 }
 
 /** The pages of news that the user has reached, newest first. */
@@ -67,7 +73,7 @@ export async function loadOlder(): Promise<void> {
   if (!before) return;
   const reply = await requestPage(before);
   if (reply.kind !== 'ok') throw new Error('Could not load older news');
-  const page = { data: reply.data, etag: reply.etag };
+  const page = { data: reply.data, etag: reply.etag, skipped: reply.skipped };
   await feed.copy.update((now) =>
     now && nextCursor(now.data) === before ? { ...now, data: [...now.data, page] } : now,
   );

@@ -37,7 +37,8 @@ export type SwitchResult = 'done' | 'denied' | 'failed' | 'offLater' | 'notSaved
 
 /** Off holds at once, and reaches the service when it can. On holds only once it can really work. */
 async function switchTopic(topic: PushTopic, on: boolean): Promise<SwitchResult> {
-  const channel = { id: topic, name: currentWords().t(`settings.notifications.${topic}.label`) };
+  const name = currentWords().t(`settings.notifications.${topic}.label`);
+  const channel = { id: topic, name, urgent: topic === 'bookings' };
   if (on && !(await askToNotify(channel))) return 'denied';
   const before = await pushChoices.read();
   const wanted = { ...before, [topic]: on };

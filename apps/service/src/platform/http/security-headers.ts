@@ -70,7 +70,8 @@ export function safeHeaders(settings: Settings): (request: FastifyRequest) => Re
     'content-security-policy': plainPolicy(settings),
     'x-frame-options': 'DENY',
     'cross-origin-opener-policy': 'same-origin',
-    'permissions-policy': 'geolocation=(self), camera=(), microphone=(), payment=(), usb=()',
+    'permissions-policy':
+      'geolocation=(self), camera=(self), accelerometer=(self), gyroscope=(self), microphone=(), payment=(), usb=()',
   };
   return ({ url }) => (url.startsWith('/api/') ? forApi : forPages);
 }

@@ -9,14 +9,14 @@ import { useWords } from '@/ui/i18n';
 function follow(shortcut: Shortcut) {
   if (shortcut === 'call') return showSheet(CALL_SHEET);
   hideSheet(CALL_SHEET);
-  router.navigate(shortcut === 'cpr' ? '/cpr' : '/aeds');
+  router.navigate(`/${shortcut}`);
 }
 
 export function useShortcuts(): void {
   const { t } = useWords();
   useEffect(() => watchShortcuts(follow), []);
   useEffect(
-    () => offerShortcuts({ call: t('emergency.call'), cpr: t('emergency.giveCpr'), aed: t('aeds.title') }),
+    () => offerShortcuts({ call: t('emergency.call'), cpr: t('emergency.giveCpr'), aeds: t('aeds.title') }),
     [t],
   );
 }

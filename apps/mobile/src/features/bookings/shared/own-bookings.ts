@@ -10,8 +10,10 @@ export function useOwnBookings(): { bookings: OwnBooking[]; loaded: boolean } {
   return useMemo(() => {
     // Without the copy, an attempt that has been settled would look pending.
     const loaded = copy.loaded && attempts.loaded;
-    const { data = [], fetchedAt = 0 } = copy.value ?? {};
-    return { bookings: loaded ? ownBookings(data, fetchedAt, attempts.value) : [], loaded };
+    const { data = [], fetchedAt = 0, skipped } = copy.value ?? {};
+    // An attempt may be among the bookings that could not be read, so such a list does not show that it failed.
+    const completeAt = skipped ? 0 : fetchedAt;
+    return { bookings: loaded ? ownBookings(data, completeAt, attempts.value) : [], loaded };
   }, [copy, attempts]);
 }
 

@@ -13,12 +13,14 @@ export const MOST_SESSIONS = 10_000;
 async function loadAllPages(path: string, options: RequestOptions<Session[]>): Promise<Reply<Session[]>> {
   let reply = await request(path, options);
   const sessions: Session[] = [];
+  let skipped = 0;
   while (reply.kind === 'ok') {
-    const next = nextPagePath(reply.data);
+    const next = nextPagePath(reply.data, reply.skipped);
     if (!next && sessions.length === 0) return reply;
     sessions.push(...reply.data);
+    skipped += reply.skipped ?? 0;
     // With no ETag, since the first page's says nothing of the others.
-    if (!next || sessions.length >= MOST_SESSIONS) return { kind: 'ok', data: sessions };
+    if (!next || sessions.length >= MOST_SESSIONS) return { kind: 'ok', data: sessions, skipped };
     reply = await request(await inUsersLanguage(next), { schema: sessionListSchema });
   }
   return reply;

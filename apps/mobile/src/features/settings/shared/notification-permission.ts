@@ -10,7 +10,7 @@ export function useMayNotify(): boolean | undefined {
 }
 
 /** Puts the system's question if need be, so call it only after the user's own tap. */
-export async function askToNotify(channel: { id: string; name: string }): Promise<boolean> {
+export async function askToNotify(channel: Parameters<typeof askPermission>[0]): Promise<boolean> {
   const granted = await askPermission(channel);
   queryClient.setQueryData(permission.queryKey, granted);
   return granted;
