@@ -48,13 +48,13 @@ export function HoursPreview() {
         sx={{ '& th': { pl: 0, pr: 1 }, '& td': { px: 0 } }}
       >
         <TableBody>
-          {DAYS.map((name, index) => (
-            <TableRow key={name}>
+          {[...hours.days, ...(hours.holiday ? [hours.holiday] : [])].map((day, index) => (
+            <TableRow key={index}>
               <TableCell component="th" scope="row" width="25%">
-                {name}
+                {DAYS[index] ?? 'Public holidays'}
               </TableCell>
               <TableCell>
-                <Day day={hours.days[index]} restricted={restricted} />
+                <Day day={day} restricted={restricted} />
               </TableCell>
             </TableRow>
           ))}

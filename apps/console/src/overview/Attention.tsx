@@ -3,6 +3,7 @@ import type { Role } from '@cpr/core/staff/roles';
 import { DAY } from '@cpr/core/time';
 import { Alert, Link as TextLink } from '@mui/material';
 import { Link } from 'react-router-dom';
+import { useHolidayWarning } from '../holidays/warning';
 import { useHasRole } from '../kit/identity';
 import { Panel } from '../kit/layout';
 import { useNow } from '../kit/now';
@@ -57,6 +58,7 @@ function AedAge({ inService, datedAt }: Overview['aeds']) {
 }
 
 export function Attention({ aeds, waitingReports, undeliveredMail, sendsMail }: Overview) {
+  const holidayWarning = useHolidayWarning();
   return (
     <Panel title="Needs attention">
       {(sendsMail || undeliveredMail > 0) && (
@@ -85,6 +87,7 @@ export function Attention({ aeds, waitingReports, undeliveredMail, sendsMail }: 
         />
       )}
       <AedAge {...aeds} />
+      {holidayWarning && <Point isFine={false} {...holidayWarning} />}
       {aeds.outOfService > 0 && (
         <Point
           isFine={false}

@@ -2,6 +2,7 @@ import type { Role } from '@cpr/core/staff/roles';
 import type { SvgIconComponent } from '@mui/icons-material';
 import AccountCircle from '@mui/icons-material/AccountCircleOutlined';
 import CalendarMonth from '@mui/icons-material/CalendarMonthOutlined';
+import EventBusy from '@mui/icons-material/EventBusyOutlined';
 import FileUpload from '@mui/icons-material/FileUploadOutlined';
 import Flag from '@mui/icons-material/FlagOutlined';
 import Groups from '@mui/icons-material/GroupsOutlined';
@@ -37,6 +38,7 @@ export const sectionGroups = [
   [
     section('aeds', 'AEDs', MonitorHeart, 'administrator', () => import('../aeds')),
     section('reports', 'AED reports', Flag, 'administrator', () => import('../reports')),
+    section('holidays', 'Public holidays', EventBusy, 'administrator', () => import('../holidays')),
     section('news', 'News', Newspaper, 'administrator', () => import('../news')),
     section('tutorials', 'Tutorials', OndemandVideo, 'administrator', () => import('../tutorials')),
     section('questions', 'Quiz questions', Quiz, 'administrator', () => import('../questions')),

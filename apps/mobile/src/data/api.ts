@@ -2,9 +2,9 @@ import { APP_VERSION_HEADER } from '@cpr/core/app-version';
 import { problemSchema, type Problem } from '@cpr/core/problem';
 import { readList } from '@cpr/core/read-list';
 import { ZodArray, type ZodType } from 'zod';
-import { serviceUrl } from '@/device/network/service-url';
 import { ANSWER_TIMEOUT_MS } from '@/device/network/timeouts';
 import { appVersion } from '@/device/system/app-version';
+import { exchange } from './exchange';
 
 export type Failure =
   /** No whole answer came, or a Wi-Fi sign-in page came in its place. The service may still have acted. */
@@ -51,24 +51,21 @@ function readAnswer<Data>(schema: ZodType<Data>, answer: unknown, etag?: string)
   return items.length > 0 ? { kind: 'ok', data: items as Data, skipped } : { kind: 'bad-data' };
 }
 
+const readJson = async (response: Response): Promise<unknown> =>
+  response.status === 204 ? undefined : response.json();
+
 /** One call to our service, such as `/api/config`. It never throws and never retries. */
-export function request<Data>(path: string, options: RequestOptions<Data>): Promise<Reply<Data>> {
+export async function request<Data>(path: string, options: RequestOptions<Data>): Promise<Reply<Data>> {
   const { method, body, schema, cached } = options;
-  return withTimeout<Reply<Data>>(async (signal) => {
-    const response = await fetch(serviceUrl(path), {
-      method,
-      signal,
-      body: body === undefined ? undefined : JSON.stringify(body),
-      headers: {
-        ...(appVersion && { [APP_VERSION_HEADER]: appVersion }),
-        ...(body !== undefined && { 'content-type': 'application/json' }),
-        ...(cached?.etag && { 'if-none-match': cached.etag }),
-      },
-    });
-    if (response.status === 304 && cached) return { kind: 'ok', data: cached.data, etag: cached.etag };
-    const answer: unknown = response.status === 204 ? undefined : await response.json();
-    return response.ok
-      ? readAnswer(schema, answer, response.headers.get('etag') ?? undefined)
-      : { kind: 'refused', problem: problemSchema.parse(answer) };
-  }).catch(() => ({ kind: 'unanswered' }));
+  const headers = { [APP_VERSION_HEADER]: appVersion ?? '' };
+  try {
+    const answer = await exchange(path, { method, body, headers, etag: cached?.etag }, readJson);
+    if (!answer)
+      return cached ? { kind: 'ok', data: cached.data, etag: cached.etag } : { kind: 'unanswered' };
+    return answer.ok
+      ? readAnswer(schema, answer.content, answer.etag)
+      : { kind: 'refused', problem: problemSchema.parse(answer.content) };
+  } catch {
+    return { kind: 'unanswered' };
+  }
 }

@@ -36,6 +36,7 @@ async function importCsv(staff: Staff, kind: string, lines: string[]) {
 
 async function keepAeds(staff: Staff) {
   await edit(staff, '/aeds/098001-001', { placement: 'Corrected by staff' });
+  await answerTo(staff.post('/holidays', { date: '2099-05-02', name: 'Test Polling Day' }));
   // The first row is added, and the second is held for review.
   return importCsv(staff, 'aeds', ['Postal code,Location description', '560123,Gate', '569001,Roof']);
 }

@@ -1,15 +1,15 @@
 import { aedSchema } from '@cpr/core/aeds/aed';
-import { readAedSnapshot } from '@cpr/core/aeds/registry';
 import { z } from 'zod';
 import { cachedByRevision } from '../../platform/db/revisions';
 import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
 import { problems } from '../../platform/http/problem';
-import { notLoaded, serveSnapshot } from '../../platform/http/snapshot-route';
+import { notLoaded } from '../../platform/http/snapshot-route';
 import type { ServiceModule } from '../../platform/module';
 import { fillEmptyDatabase } from './fill';
 import { AEDS_REVISION, hasAeds } from './queries';
 import { migrations } from './schema';
-import { makeAedSnapshot } from './snapshot';
+import { currentAedSnapshot } from './snapshot';
+import { serveAedSnapshots } from './snapshot-routes';
 import { staffApi } from '../../staff/guard';
 import { aedRoutes } from './staff-routes';
 
@@ -19,13 +19,12 @@ export const registry: ServiceModule = {
   prepare: fillEmptyDatabase,
 
   api(app, context) {
-    const make = () => makeAedSnapshot(context);
-    serveSnapshot(app, context.db, { name: 'aeds', revision: AEDS_REVISION, make });
+    serveAedSnapshots(app, context);
 
     const currentList = cachedByRevision(context.db, AEDS_REVISION, async () => {
-      const snapshot = await make();
+      const snapshot = await currentAedSnapshot(context);
       if (!snapshot) throw notLoaded('aeds');
-      const { count, aedAt } = readAedSnapshot(snapshot);
+      const { count, aedAt } = snapshot.registry;
       return prepareJson(Array.from({ length: count }, (_, row) => aedAt(row)));
     });
     app.get(

@@ -4,7 +4,7 @@ import type { Generated } from 'kysely';
 import type { Migrations } from '../../platform/db/migrate';
 import { primaryKey, required } from '../../platform/db/sql';
 
-export interface AedTable extends Omit<AedRecord, 'approximate'> {
+export interface AedTable extends Omit<AedRecord, 'approximate' | 'seenAt'> {
   approximate: 0 | 1;
   /** Kept for staff, and hidden from the public. */
   outOfService: Generated<0 | 1>;
