@@ -2,13 +2,10 @@ import type { SnapshotName } from '@cpr/core/snapshot';
 import { DAY, MINUTE } from '@cpr/core/time';
 import { useEffect } from 'react';
 import { createStore, useStore } from 'zustand';
-import { serviceUrl } from '@/device/network/service-url';
 import { smallStore } from '@/device/storage/small-store';
 import { keep, readKept, readFallback } from '@/device/storage/snapshot-files';
-import { ANSWER_TIMEOUT_MS } from '@/device/network/timeouts';
+import { exchange } from './exchange';
 
-const FRESH_FOR = DAY;
-/** Once the service has answered, a slow link may take its time. */
 const DOWNLOAD_TIMEOUT = 2 * MINUTE;
 
 interface SnapshotOptions<Value> {
@@ -17,6 +14,10 @@ interface SnapshotOptions<Value> {
   read: (bytes: Uint8Array) => Value;
   /** Made-up data never replaces real data, and is always stale. */
   isSample?: (value: Value) => boolean;
+  /** How long a copy stands before the service is asked again. A day, unless given. */
+  freshMs?: number;
+  /** A cheaper way from the copy that is held to the service's. If it fails or gives nothing, the whole is downloaded. */
+  downloadChanges?: (held: Value, etag?: string) => Promise<Download | undefined>;
 }
 
 /** When the service last confirmed the downloaded copy. The fallback copy has no receipt, so it counts as stale. */
@@ -33,26 +34,23 @@ export interface SnapshotState<Value> extends Receipt {
 
 export type Snapshot<Value> = ReturnType<typeof defineSnapshot<Value>>;
 
-async function download(path: string, etag?: string) {
-  const controller = new AbortController();
-  let timer = setTimeout(() => controller.abort(), ANSWER_TIMEOUT_MS);
-  try {
-    const response = await fetch(serviceUrl(path), {
-      signal: controller.signal,
-      headers: etag ? { 'if-none-match': etag } : {},
-    });
-    if (response.status === 304 && etag) return { etag };
-    if (!response.ok) throw new Error(`The service has no ${path}`);
-    clearTimeout(timer);
-    timer = setTimeout(() => controller.abort(), DOWNLOAD_TIMEOUT);
-    return { bytes: new Uint8Array(await response.arrayBuffer()), etag: response.headers.get('etag') ?? '' };
-  } finally {
-    clearTimeout(timer);
-  }
+/** Without bytes, the copy with that tag is current. */
+export interface Download {
+  bytes?: Uint8Array<ArrayBuffer>;
+  etag?: string;
 }
 
-/** Data that must be there with no network: the downloaded copy, or else a fallback, renewed from the service each day. */
-export function defineSnapshot<Value>({ name, read, isSample = () => false }: SnapshotOptions<Value>) {
+export async function download(path: string, etag?: string): Promise<Download> {
+  const readBytes = (response: Response) => response.arrayBuffer();
+  const answer = await exchange(path, { etag, bodyTimeoutMs: DOWNLOAD_TIMEOUT }, readBytes);
+  if (!answer) return { etag };
+  if (!answer.ok) throw new Error(`The service has no ${path}`);
+  return { bytes: new Uint8Array(answer.content), etag: answer.etag ?? '' };
+}
+
+/** Data that must be there with no network: the downloaded copy, or else a fallback, renewed from the service. */
+export function defineSnapshot<Value>(options: SnapshotOptions<Value>) {
+  const { name, read, isSample = () => false, freshMs = DAY, downloadChanges } = options;
   const store = createStore<SnapshotState<Value>>(() => ({ status: 'loading', refreshing: false }));
   const path = `/api/snapshots/${name}`;
   const receiptKey = `receipt.${name}`;
@@ -82,7 +80,9 @@ export function defineSnapshot<Value>({ name, read, isSample = () => false }: Sn
 
   async function renew() {
     const before = store.getState();
-    const { bytes, etag } = await download(path, before.etag);
+    const changed =
+      before.value && (await downloadChanges?.(before.value, before.etag).catch(() => undefined));
+    const { bytes, etag } = changed ?? (await download(path, before.etag));
     const value = bytes ? read(bytes) : before.value;
     if (value && before.value && isSample(value) && !isSample(before.value)) return false;
     const fetchedAt = Date.now();
@@ -116,7 +116,7 @@ export function defineSnapshot<Value>({ name, read, isSample = () => false }: Sn
     await (loading ??= load());
     const { value, fetchedAt = 0 } = store.getState();
     // A clock that was once set ahead must not keep a list fresh for ever.
-    if (!value || isSample(value) || Math.abs(Date.now() - fetchedAt) > FRESH_FOR) await refresh();
+    if (!value || isSample(value) || Math.abs(Date.now() - fetchedAt) > freshMs) await refresh();
   }
 
   return { path, receiptKey, store, sync, refresh };

@@ -1,9 +1,9 @@
 import { singaporeClock } from '../time';
 import type { Aed, AedFields, AedRecord } from './aed';
-import { isUnitElsewhere } from './floors';
+import { isUnitElsewhere, type FloorFields } from './floors';
 import { accessOf, isAlwaysOpen, splitPlacement } from './hours';
 
-type Address = Pick<AedFields, 'building' | 'block' | 'road' | 'unit' | 'postalCode'> & Partial<AedFields>;
+type Address = Pick<AedFields, 'building' | 'block' | 'road' | 'unit' | 'postalCode'> & FloorFields;
 
 /** The registry gives parks codes from 900000 up, which are in no postal district. */
 const isRealPostalCode = (code: string) => /^[0-8]/.test(code);

@@ -3,6 +3,8 @@ import type { AedFields } from './aed';
 const FLOOR_IN_SPOT = /\b(?:level?|lvl|floor|storey)\s*(b?\s?\d+)|\b(basement)\s*(\d?)/i;
 const FLOOR_IN_UNIT = /^#?\s*(b?\d+)[a-z]?\s*[-–]/i;
 
+export type FloorFields = Partial<Pick<AedFields, 'unit' | 'floor' | 'placement'>>;
+
 /** `B2` is -2. */
 function floorNumber(text = ''): number | undefined {
   const [, below, number] = /^(b?)\s?(\d+)/i.exec(text) ?? [];
@@ -10,13 +12,13 @@ function floorNumber(text = ''): number | undefined {
 }
 
 /** Where the two fields disagree, as they do for some hundred AEDs, the placement is the one that a person wrote. */
-function floorOf({ floor, placement = '' }: Partial<AedFields>): number | undefined {
+function floorOf({ floor, placement = '' }: FloorFields): number | undefined {
   const [, level, basement, depth] = FLOOR_IN_SPOT.exec(placement) ?? [];
   return floorNumber(basement ? `B${depth || 1}` : level) ?? floorNumber(floor);
 }
 
 /** The registry's unit is its owner's, such as the management office, which may be floors away from the AED. */
-export function isUnitElsewhere(aed: Partial<AedFields>): boolean {
+export function isUnitElsewhere(aed: FloorFields): boolean {
   const ofUnit = floorNumber(FLOOR_IN_UNIT.exec(aed.unit ?? '')?.[1]);
   return ofUnit !== undefined && ofUnit !== (floorOf(aed) ?? ofUnit);
 }

@@ -1,3 +1,4 @@
+import type { Point } from '../geo';
 import { openSnapshot } from '../snapshot';
 import { fromSteps, viewAs } from '../snapshot-columns';
 import { singaporeClock } from '../time';
@@ -25,6 +26,7 @@ export interface AedRegistry extends RegistryAbout {
   /** South, west, north and east of each `ROWS_PER_PAGE` rows. */
   boxes: Int32Array;
   holidays: Holidays;
+  pointAt: (row: number) => Point;
   recordAt: (row: number) => AedRecord;
   aedAt: (row: number) => Aed;
   accessAt: (row: number) => Access;
@@ -144,6 +146,10 @@ export function readAedExcerpt(bytes: Uint8Array): AedRegistry {
     lats,
     lons,
     boxes: viewAs(Int32Array, boxes),
+    pointAt: (row) => ({
+      lat: (lats[row] ?? 0) / UNITS_PER_DEGREE,
+      lon: (lons[row] ?? 0) / UNITS_PER_DEGREE,
+    }),
     recordAt,
     aedAt,
     accessAt: (row) => kindAt(kinds[row] ?? 0).access,

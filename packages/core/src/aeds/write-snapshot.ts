@@ -61,6 +61,9 @@ function boxOf(aeds: AedRecord[]): number[] {
   return [Math.min(...lats), Math.min(...lons), Math.max(...lats), Math.max(...lons)].map(toUnits);
 }
 
+/** The order of a snapshot's rows, which no database's collation may change. */
+export const inOrderOfId = (aeds: AedRecord[]) => [...aeds].sort((a, b) => (a.id < b.id ? -1 : 1));
+
 export type SnapshotOptions = Partial<Omit<RegistryAbout, 'changedAt'>>;
 
 export function* writeAedSnapshotInSteps(
@@ -75,7 +78,7 @@ export function* writeAedSnapshotInSteps(
     digests,
     excerptOf = [],
   } = options;
-  const aeds = [...records].sort((a, b) => (a.id < b.id ? -1 : 1));
+  const aeds = inOrderOfId(records);
   const changedAt = aeds.reduce((latest, { updatedAt }) => Math.max(latest, updatedAt), accessedAt);
 
   const kindNumbers = new Map<string, number>();

@@ -2,6 +2,7 @@ import type { Gazetteer } from '@cpr/core/places/gazetteer';
 import { searchPlaces, type Place } from '@cpr/core/places/search';
 import { buildSearchIndex, type SearchIndex } from '@cpr/core/places/search-index';
 import { useEffect, useMemo, useState } from 'react';
+import { inSlices } from '@/data/in-slices';
 import { useSnapshot } from '@/data/snapshots';
 import { placesSnapshot } from './shared/snapshot';
 
@@ -10,21 +11,7 @@ export interface Findings {
   places: Place[];
 }
 
-const SLICE_MS = 10;
 const indexes = new WeakMap<Gazetteer, Promise<SearchIndex>>();
-
-/** In slices, so that typing and the emergency buttons answer meanwhile. */
-async function indexInSlices(gazetteer: Gazetteer): Promise<SearchIndex> {
-  const steps = buildSearchIndex(gazetteer);
-  for (;;) {
-    await new Promise((resolve) => setTimeout(resolve));
-    const until = performance.now() + SLICE_MS;
-    do {
-      const step = steps.next();
-      if (step.done) return step.value;
-    } while (performance.now() < until);
-  }
-}
 
 /** The matches in the device's own gazetteer. */
 export function useOwnPlaces(text: string): Findings {
@@ -33,7 +20,7 @@ export function useOwnPlaces(text: string): Findings {
 
   useEffect(() => {
     if (!gazetteer) return;
-    const indexing = indexes.get(gazetteer) ?? indexInSlices(gazetteer);
+    const indexing = indexes.get(gazetteer) ?? inSlices(buildSearchIndex(gazetteer));
     indexes.set(gazetteer, indexing);
     void indexing.then(setIndex);
   }, [gazetteer]);
