@@ -41,7 +41,7 @@ export const FINE_UNITS_PER_DEGREE = 1e5;
 /** Positions are counted from here, so that a step fits 16 bits. */
 export const ORIGIN = { lat: 1, lon: 103 };
 export const NO_NAME = -1;
-/** Parks and beaches have none. */
+/** Parks and beaches have none, nor have the houses and landmarks that only the street map knows. */
 export const NO_POSTAL_CODE = 0;
 
 function toPoint(lat: number | undefined, lon: number | undefined, unitsPerDegree: number): Point {
@@ -110,6 +110,9 @@ export function addressAt(
     ...toPoint(addresses.lats[row], addresses.lons[row], UNITS_PER_DEGREE),
   };
 }
+
+export const siteAddress = (gazetteer: Gazetteer, site: number) =>
+  addressAt(gazetteer, gazetteer.sites.rows[site] ?? 0, site);
 
 /** In order of code. A few codes belong to two addresses. */
 export function addressesByCode(gazetteer: Gazetteer, firstDigits: string, most: number): Address[] {

@@ -16,10 +16,13 @@ const COST = {
   strayWord: 2.5,
 };
 
+/** One letter's difference makes another word of one so short: "Hume" is not "Home". */
+const LONGEST_SHORT_WORD = 4;
+
 /** Typed around a place's name without being part of it. */
-const FILLERS = new Set('singapore spore sg the of and at near opp opposite hdb blk block'.split(' '));
+export const FILLERS = new Set('singapore spore sg the of and at near opp opposite hdb blk block'.split(' '));
 /** Left off when people name a station. */
-const STATION_WORDS = new Set(['mrt', 'lrt', 'station']);
+export const STATION_WORDS = new Set(['mrt', 'lrt', 'station']);
 
 export interface TypedWord {
   text: string;
@@ -62,8 +65,20 @@ export function findCandidates({ entries, entriesWith }: SearchIndex, typed: Typ
   );
 }
 
-/** Infinite where the words are not this entry's. */
-export function matchCost({ vocabulary }: SearchIndex, entry: Entry, typed: TypedWord[]): number {
+export interface NameMatch {
+  cost: number;
+  /** A word was passed over, or a short one was taken for another, so some other place may well be meant. */
+  isLoose: boolean;
+}
+
+const isShortTypo = (text: string, cost: number) => cost >= COST.typo && text.length <= LONGEST_SHORT_WORD;
+
+/** Undefined where the words are not this entry's. */
+export function matchName(
+  { vocabulary }: SearchIndex,
+  entry: Entry,
+  typed: TypedWord[],
+): NameMatch | undefined {
   const { words, roadWords, kind } = entry;
   let used = 0;
   let matched = 0;
@@ -71,6 +86,7 @@ export function matchCost({ vocabulary }: SearchIndex, entry: Entry, typed: Type
   let namesRoad = false;
   let previous = -1;
   let total = 0;
+  let isLoose = false;
 
   for (const { text, costs } of typed) {
     let best = -1;
@@ -87,6 +103,7 @@ export function matchCost({ vocabulary }: SearchIndex, entry: Entry, typed: Type
       used |= 1 << best;
       previous = best;
       matched++;
+      isLoose ||= isShortTypo(text, bestCost) && isShortTypo(vocabulary[words[best] ?? -1] ?? '', bestCost);
       continue;
     }
     const roadCost = roadWords.reduce(
@@ -94,13 +111,14 @@ export function matchCost({ vocabulary }: SearchIndex, entry: Entry, typed: Type
       Infinity,
     );
     namesRoad ||= roadCost < Infinity;
+    isLoose ||= roadCost < Infinity && isShortTypo(text, roadCost);
     if (roadCost < Infinity) total += roadCost + COST.roadOfBuilding;
     else if (FILLERS.has(text) || (kind === 'station' && STATION_WORDS.has(text))) total += COST.filler;
     // A road's number that does not fit names another road.
-    else if (isNumber(text)) return Infinity;
+    else if (isNumber(text)) return undefined;
     else strays++;
   }
-  if (matched <= strays) return Infinity;
+  if (matched <= strays) return undefined;
   // "Orchard Road" does not mean Orchard Scotts, in Anthony Road.
   if (namesRoad && !typed.some(({ costs }) => costs.has(roadWords[0] ?? -1))) total += COST.endOfRoadOnly;
 
@@ -108,8 +126,10 @@ export function matchCost({ vocabulary }: SearchIndex, entry: Entry, typed: Type
     const word = vocabulary[words[at] ?? -1] ?? '';
     if (used & (1 << at) || word === 'the' || (kind === 'station' && STATION_WORDS.has(word))) continue;
     // Other words are forgiven only around a whole name, or every unknown plaza would find the known ones.
-    if (strays > 0) return Infinity;
+    if (strays > 0) return undefined;
+    // In "Singapore General Hospital" the first word is no filler, and Changi's is another hospital.
+    isLoose ||= at === 0 && typed[0]?.text === 'singapore';
     total += COST.wordLeftOut + (at === 0 ? COST.firstWordLeftOut : 0);
   }
-  return total + strays * COST.strayWord;
+  return { cost: total + strays * COST.strayWord, isLoose: isLoose || strays > 0 };
 }

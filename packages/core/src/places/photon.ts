@@ -1,7 +1,10 @@
 import { z } from 'zod';
-import { isInSingapore, SINGAPORE_BOUNDS } from '../geo';
+import { SINGAPORE_BOUNDS } from '../geo';
+import { isWithinBorder } from '../streets/border';
+import { FILLERS, STATION_WORDS } from './match-words';
 import { withoutUnit } from './query';
 import type { Place } from './search';
+import { isOneTypoApart, isNumber, nameWords } from './words';
 
 const MOST_RESULTS = 5;
 const SHORTEST_QUERY = 3;
@@ -46,9 +49,21 @@ export function photonSearchUrl(baseUrl: string, query: string): string {
 }
 
 /** Throws on anything but a list of features. Places outside Singapore are dropped: the box takes in some of Johor. */
-export function readPhotonReply(reply: unknown): Place[] {
+export function readPhotonReply(reply: unknown, query = ''): Place[] {
   const places = replySchema.parse(reply).features.flatMap((feature) => toPlace(feature) ?? []);
-  return places.slice(0, MOST_RESULTS);
+  return places
+    .slice(0, MOST_RESULTS)
+    .map((place) => (hasEveryWord(place, query) ? place : { ...place, guess: 'name' }));
+}
+
+/** Photon answers with its nearest guess, and does not say when that lacks a word or the number that was asked for. */
+function hasEveryWord({ name, street, postalCode }: Place, query: string): boolean {
+  const own = nameWords([name, street, postalCode].join(' '));
+  const fits = (typed: string, word: string) =>
+    isNumber(typed) ? word === typed : word.startsWith(typed) || isOneTypoApart(word, typed);
+  return nameWords(query).every(
+    (typed) => FILLERS.has(typed) || STATION_WORDS.has(typed) || own.some((word) => fits(typed, word)),
+  );
 }
 
 function toPlace(given: unknown): Place | undefined {
@@ -67,7 +82,7 @@ function toPlace(given: unknown): Place | undefined {
     type,
   } = feature.properties;
   const isAbroad = countrycode ? countrycode.toUpperCase() !== 'SG' : country && country !== 'Singapore';
-  if (isAbroad || !isInSingapore({ lat, lon })) return undefined;
+  if (isAbroad || !isWithinBorder({ lat, lon })) return undefined;
 
   const street = road && [housenumber, road].filter(Boolean).join(' ');
   const title = name || street || postcode || district || city;

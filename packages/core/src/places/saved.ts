@@ -4,7 +4,13 @@ export const MOST_SAVED_PLACES = 10;
 export const LONGEST_PLACE_NAME = 40;
 
 export const savedPlacesSchema = z.array(
-  z.object({ name: z.string(), address: z.string(), lat: z.number(), lon: z.number() }),
+  z.object({
+    name: z.string(),
+    address: z.string(),
+    lat: z.number(),
+    lon: z.number(),
+    isGuess: z.boolean().optional(),
+  }),
 );
 
 export type SavedPlace = z.infer<typeof savedPlacesSchema>[number];

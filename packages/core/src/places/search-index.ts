@@ -1,6 +1,6 @@
 import { atOnce, type Steps } from '../steps';
 import { NO_NAME, type Gazetteer } from './gazetteer';
-import { nameWords } from './words';
+import { initialsOf, nameWords } from './words';
 
 /** A name that can be searched for. */
 export interface Entry {
@@ -20,26 +20,41 @@ export interface SearchIndex {
   wordIds: Map<string, number>;
   /** For each word, the entries that have it in their name. */
   entriesWith: number[][];
+  /** The buildings whose names have those initials. */
+  byInitials: Map<string, Entry[]>;
 }
 
 const ENTRIES_PER_STEP = 100;
+const FEWEST_INITIALS = 3;
 
 export const indexAtOnce = (gazetteer: Gazetteer) => atOnce(buildSearchIndex(gazetteer));
 
 export function* buildSearchIndex(gazetteer: Gazetteer): Steps<SearchIndex> {
   const { names, addresses, roadMiddles, sites, exits } = gazetteer;
-  const index: SearchIndex = { gazetteer, entries: [], vocabulary: [], wordIds: new Map(), entriesWith: [] };
-  const { entries, vocabulary, wordIds, entriesWith } = index;
+  const index: SearchIndex = {
+    gazetteer,
+    entries: [],
+    vocabulary: [],
+    wordIds: new Map(),
+    entriesWith: [],
+    byInitials: new Map(),
+  };
+  const { entries, vocabulary, wordIds, entriesWith, byInitials } = index;
 
   /** Says whether a step is over. */
   function add(kind: Entry['kind'], at: number, name: string, roadWords: number[] = []): boolean {
-    const words = nameWords(name).map((word) => {
+    const spelt = nameWords(name);
+    const words = spelt.map((word) => {
       const id = wordIds.get(word) ?? vocabulary.push(word) - 1;
       wordIds.set(word, id);
       (entriesWith[id] ??= []).push(entries.length);
       return id;
     });
-    return entries.push({ kind, at, words, roadWords }) % ENTRIES_PER_STEP === 0;
+    const entry = { kind, at, words, roadWords };
+    const initials = kind === 'building' ? initialsOf(spelt) : '';
+    if (initials.length >= FEWEST_INITIALS)
+      byInitials.set(initials, [...(byInitials.get(initials) ?? []), entry]);
+    return entries.push(entry) % ENTRIES_PER_STEP === 0;
   }
 
   // Roads go first, so that a road's entry has the road's own number.

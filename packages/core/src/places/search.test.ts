@@ -76,8 +76,8 @@ describe('place search', () => {
 
   it('offers the road for an unknown block, says so, and points to the postal code that ends in its number', () => {
     const road = { kind: 'road', name: 'Ang Mo Kio Avenue 3', lat: 1.3 };
-    expect(best('blk 777 amk ave 3')).toEqual({ ...road, unknownBlock: '777', lon: 103.75 });
-    expect(best('123 amk ave 3')).toEqual({ ...road, unknownBlock: '123', lon: 103.73 });
+    expect(best('blk 777 amk ave 3')).toEqual({ ...road, guess: 'block', unknownBlock: '777', lon: 103.75 });
+    expect(best('123 amk ave 3')).toEqual({ ...road, guess: 'block', unknownBlock: '123', lon: 103.73 });
   });
 
   it('gives the middle of a station, or the exit that was named', () => {

@@ -1,6 +1,7 @@
 import { centreOf, type Point } from '../geo';
-import { addressAt, addressesByCode, firstAtLeast, type Address, type Gazetteer } from './gazetteer';
-import { findCandidates, matchCost, matchWord, type TypedWord } from './match-words';
+import { blockInEstate, findBlock, guessBlock } from './blocks';
+import { addressAt, addressesByCode, siteAddress, type Address, type Gazetteer } from './gazetteer';
+import { findCandidates, matchName, matchWord, type TypedWord } from './match-words';
 import { parseQuery, type Query, type Reading } from './query';
 import type { Entry, SearchIndex } from './search-index';
 
@@ -11,6 +12,8 @@ export interface Place extends Point {
   street?: string;
   postalCode?: string;
   exit?: string;
+  /** What of the typed text it does not match: the `name`, the `block`, or the block's `road`. */
+  guess?: 'name' | 'block' | 'road';
   /** The block that was asked for, where only its road was found. */
   unknownBlock?: string;
 }
@@ -22,29 +25,31 @@ interface Match {
 }
 
 /** On the scale of the costs in match-words.ts. */
-const COST = { building: 0.1, doubtfulBlock: 0.8, likelyBlock: 0.7, unknownBlock: 1.4, otherBlock: 1.6 };
+const COST = {
+  building: 0.1,
+  doubtfulBlock: 0.8,
+  likelyBlock: 0.7,
+  initials: 1,
+  otherRoad: 1.1,
+  unknownBlock: 1.4,
+  otherBlock: 1.6,
+};
 /** Matches that cost this much more than the best are noise. */
 const COST_SPREAD = 1.45;
-const LAST_POSTAL_SECTOR = 82;
-/** The third digit of a flat's postal code stands for its block's letter. Higher digits are other buildings'. */
-const LAST_FLAT_DIGIT = 4;
 
 const streetOf = ({ block, road }: Address) => (block ? `${block} ${road}` : road);
 
 function addressPlace(address: Address): Place {
   const { building, postalCode, lat, lon } = address;
   const named = building
-    ? { kind: 'building' as const, name: building, street: streetOf(address) }
+    ? { kind: 'building' as const, name: building, street: streetOf(address) || undefined }
     : { kind: 'address' as const, name: streetOf(address) };
   return { ...named, postalCode: postalCode || undefined, lat, lon };
 }
 
-const siteAddress = (gazetteer: Gazetteer, site: number) =>
-  addressAt(gazetteer, gazetteer.sites.rows[site] ?? 0, site);
-
-function roadPlace(gazetteer: Gazetteer, row: number, unknownBlock?: string): Place {
+function roadPlace(gazetteer: Gazetteer, row: number): Place {
   const { road, lat, lon } = addressAt(gazetteer, row);
-  return { kind: 'road', name: road, unknownBlock, lat, lon };
+  return { kind: 'road', name: road, lat, lon };
 }
 
 function entryPlace(gazetteer: Gazetteer, { kind, at }: Entry, query: Query): Place {
@@ -57,56 +62,49 @@ function entryPlace(gazetteer: Gazetteer, { kind, at }: Entry, query: Query): Pl
   return { kind, name, exit: asked?.exit, ...centreOf(asked ? [asked] : exits) };
 }
 
-/** By road, the chief site with this block. */
-function findBlock({ names, sites, addresses }: Gazetteer, block: string): Map<number, number> {
-  const found = new Map<number, number>();
-  const name = names.indexOf(block);
-  if (name < 0) return found;
-  for (let site = sites.blocks.indexOf(name); site >= 0; site = sites.blocks.indexOf(name, site + 1)) {
-    const road = addresses.roads[sites.rows[site] ?? 0] ?? 0;
-    if (!found.has(road)) found.set(road, site);
-  }
-  return found;
-}
-
-/** By road, the row where this block is likely to be: a block of flats ends its postal code with its number. */
-function guessBlock({ addresses: { codes, roads } }: Gazetteer, block: string): Map<number, number> {
-  const found = new Map<number, number>();
-  const number = parseInt(block, 10);
-  for (let sector = 1; number < 1000 && sector <= LAST_POSTAL_SECTOR; sector++) {
-    for (let digit = LAST_FLAT_DIGIT; digit >= 0; digit--) {
-      const code = sector * 10_000 + digit * 1000 + number;
-      const row = firstAtLeast(codes, code);
-      if (codes[row] === code) found.set(roads[row] ?? 0, row);
-    }
-  }
-  return found;
-}
-
-/** Says what an entry whose words fit is, given the block that was typed with them. */
+/** Says what an entry whose words fit may be, given the block that was typed with them. */
 function blockMatcher(gazetteer: Gazetteer, block: string, isDoubtful = false) {
   const known = findBlock(gazetteer, block);
   const likely = guessBlock(gazetteer, block);
   const doubt = isDoubtful ? COST.doubtfulBlock : 0;
 
-  return ({ kind, at }: Entry, nameCost: number): Match | undefined => {
-    if (kind === 'station') return undefined;
+  return ({ kind, at }: Entry, nameCost: number): Match[] => {
+    if (kind === 'station') return [];
     if (kind === 'building') {
       const address = siteAddress(gazetteer, at);
-      if (isDoubtful && address.block !== block) return undefined;
+      if (isDoubtful && address.block !== block) return [];
       const cost = doubt + COST.building + (address.block === block ? 0 : COST.otherBlock);
-      return { cost, place: () => addressPlace(address) };
+      return [{ cost, place: () => addressPlace(address) }];
     }
     const site = known.get(at);
-    if (site !== undefined) return { cost: doubt, place: () => addressPlace(siteAddress(gazetteer, site)) };
+    if (site !== undefined) return [{ cost: doubt, place: () => addressPlace(siteAddress(gazetteer, site)) }];
     // "Tampines Street 99" is a road that we lack, and not block 99 of every other street.
-    if (isDoubtful && nameCost > 0) return undefined;
+    if (isDoubtful && nameCost > 0) return [];
     const row = likely.get(at);
-    return {
+    const onRoad: Match = {
       cost: doubt + (row === undefined ? COST.unknownBlock : COST.likelyBlock),
-      place: () => roadPlace(gazetteer, row ?? gazetteer.roadMiddles[at] ?? 0, block),
+      place: () => ({
+        ...roadPlace(gazetteer, row ?? gazetteer.roadMiddles[at] ?? 0),
+        guess: 'block',
+        unknownBlock: block,
+      }),
     };
+    const elsewhere =
+      row === undefined && !isDoubtful && nameCost === 0 && blockInEstate(gazetteer, known.values(), at);
+    if (!elsewhere) return [onRoad];
+    return [{ cost: COST.otherRoad, place: () => ({ ...addressPlace(elsewhere), guess: 'road' }) }, onRoad];
   };
+}
+
+const asGuess = ({ cost, place }: Match): Match => ({ cost, place: () => ({ guess: 'name', ...place() }) });
+
+/** Letters that are no word may be a building's initials. */
+function matchInitials({ gazetteer, wordIds, byInitials }: SearchIndex, { words, block }: Reading): Match[] {
+  const [letters = ''] = words;
+  if (block || words.length > 1 || wordIds.has(letters)) return [];
+  return (byInitials.get(letters) ?? []).map(({ at }) =>
+    asGuess({ cost: COST.initials, place: () => addressPlace(siteAddress(gazetteer, at)) }),
+  );
 }
 
 function matchReading(index: SearchIndex, query: Query, reading: Reading, typed: TypedWord[]): Match[] {
@@ -122,15 +120,20 @@ function matchReading(index: SearchIndex, query: Query, reading: Reading, typed:
 
   const matchEntry = block
     ? blockMatcher(gazetteer, block, blockIsDoubtful)
-    : (entry: Entry) => ({
-        cost: entry.kind === 'building' ? COST.building : 0,
-        place: () => entryPlace(gazetteer, entry, query),
-      });
-  const matches: Match[] = [];
+    : (entry: Entry) => [
+        {
+          cost: entry.kind === 'building' ? COST.building : 0,
+          place: () => entryPlace(gazetteer, entry, query),
+        },
+      ];
+  const matches = matchInitials(index, reading);
   for (const entry of findCandidates(index, typed)) {
-    const cost = matchCost(index, entry, typed);
-    const match = cost < Infinity && matchEntry(entry, cost);
-    if (match) matches.push({ cost: reading.cost + cost + match.cost, place: match.place });
+    const name = matchName(index, entry, typed);
+    if (!name) continue;
+    for (const { cost, place } of matchEntry(entry, name.cost)) {
+      const match = { cost: reading.cost + name.cost + cost, place };
+      matches.push(name.isLoose ? asGuess(match) : match);
+    }
   }
   return matches;
 }
@@ -163,10 +166,14 @@ export function searchPlaces(index: SearchIndex, text: string, most = 6): Place[
   const query = parseQuery(text, (word) => index.wordIds.has(word));
   const byCode = query.postalDigits ? matchPostalCode(index.gazetteer, query.postalDigits, most) : [];
   const places = new Map<string, Place>();
+  let hasTrueMatch = false;
   for (const match of [...byCode, ...matchNames(index, query)]) {
     const place = match.place();
-    const key = `${place.name} ${place.postalCode}`;
-    if (!places.has(key)) places.set(key, place);
+    const key = `${place.name} ${place.postalCode ?? place.street}`;
+    // Below a true match, one that only resembles what was typed is noise.
+    const isNoise = place.guess === 'name' && hasTrueMatch;
+    hasTrueMatch ||= !place.guess;
+    if (!isNoise && !places.has(key)) places.set(key, place);
     if (places.size === most) break;
   }
   return [...places.values()];

@@ -12,13 +12,24 @@ const SHORT_FORMS = wordLists({
   tanjung: 'tanjong', upp: 'upper', wk: 'walk',
 }); // prettier-ignore
 
+/** Those that mean one thing to everyone. Any other initials are only guessed at. */
 const INITIALS = wordLists({
   amk: 'ang mo kio',
   cck: 'choa chu kang',
+  cgh: 'changi general hospital',
   jc: 'junior college',
+  kkh: 'kk hospital',
+  ktph: 'khoo teck puat hospital',
+  mbs: 'marina bay sands',
   npc: 'neighbourhood police centre',
   npp: 'neighbourhood police post',
+  ntu: 'nanyang technological university',
+  nuh: 'national university hospital',
+  nus: 'national university of singapore',
+  rws: 'resorts world sentosa',
+  sgh: 'singapore general hospital',
   tpy: 'toa payoh',
+  ttsh: 'tan tock seng hospital',
   yck: 'yio chu kang',
 });
 
@@ -53,6 +64,23 @@ export function nameWords(name: string): string[] {
     return next && !isNumber(next) ? 'saint' : 'street';
   });
 }
+
+const JOINING_WORDS = new Set(['the', 'of', 'and', 'at', 'for']);
+
+export const initialsOf = (words: string[]) =>
+  words.map((word) => (JOINING_WORDS.has(word) ? '' : word.charAt(0))).join('');
+
+const ROAD_KINDS = new Set(
+  'avenue street road drive lorong jalan central crescent ring link lane walk close way place rise view north south east west'.split(
+    ' ',
+  ),
+);
+
+/** What the roads of one estate have in common: "ang mo kio", of Ang Mo Kio Avenue 3. */
+export const estateOf = (road: string) =>
+  nameWords(road)
+    .filter((word) => !isNumber(word) && !ROAD_KINDS.has(word))
+    .join(' ');
 
 /** Whether one letter added, dropped, changed or swapped with the next turns one word into the other. */
 export function isOneTypoApart(a: string, b: string): boolean {

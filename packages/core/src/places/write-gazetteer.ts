@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function';
 import { centreOf, metresBetween, type Point } from '../geo';
 import { sealSnapshot } from '../snapshot';
 import { toSteps } from '../snapshot-columns';
@@ -16,7 +17,8 @@ import { nameWords } from './words';
 export interface GazetteerSources {
   /** Every postal code, with its road. */
   addresses: Address[];
-  /** Addresses with a block or building. One that comes more often counts as its postal code's chief building. */
+  /** Addresses with a block or building. One that comes more often counts as its postal code's chief building.
+   * One with no postal code is an address of its own. */
   sites: Address[];
   exits: StationExit[];
   coast: Point[][];
@@ -56,10 +58,15 @@ function groupedBy<Item, Key>(items: Item[], keyOf: (item: Item) => Key): Map<Ke
  * where that road exists. A site that then fits no address becomes one.
  */
 function mergeSites({ addresses, sites }: GazetteerSources): Row[] {
-  const roadKey = (road: string) => nameWords(road).join('');
+  const roadKey = memoize((road: string) => nameWords(road).join(''));
   const roads = new Map([...new Set(addresses.map(({ road }) => road))].map((road) => [roadKey(road), road]));
   const rowsByCode = groupedBy(addresses.map(toRow), ({ code }) => code);
-  const repeats = groupedBy(sites, ({ postalCode, block, building }) =>
+  const roadOf = (site: Address) => roads.get(roadKey(site.road));
+  const uncoded = sites
+    .filter(({ postalCode }) => !postalCode)
+    .map((site): Row => ({ ...toRow(site), road: roadOf(site) ?? site.road, sites: [site] }));
+  const coded = sites.filter(({ postalCode }) => postalCode);
+  const repeats = groupedBy(coded, ({ postalCode, block, building }) =>
     [postalCode, block, building].join('\n'),
   );
 
@@ -67,7 +74,7 @@ function mergeSites({ addresses, sites }: GazetteerSources): Row[] {
     if (!site) continue;
     const code = Number(site.postalCode);
     const rows = rowsByCode.get(code) ?? [];
-    const road = roads.get(roadKey(site.road)) ?? rows[0]?.road ?? site.road;
+    const road = roadOf(site) ?? rows[0]?.road ?? site.road;
     let row = rows.find((known) => known.road === road);
     if (!row) {
       row = { ...toRow(site), road, code: code < FIRST_MADE_UP_CODE ? code : NO_POSTAL_CODE };
@@ -75,7 +82,7 @@ function mergeSites({ addresses, sites }: GazetteerSources): Row[] {
     }
     (row.sites ??= []).push(site);
   }
-  return [...rowsByCode.values()].flat().sort((a, b) => a.code - b.code);
+  return [uncoded, ...rowsByCode.values()].flat().sort((a, b) => a.code - b.code);
 }
 
 /** The address nearest to the mean, since the mean of a curved road lies off it. */

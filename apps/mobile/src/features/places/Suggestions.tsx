@@ -3,6 +3,7 @@ import type { Place } from '@cpr/core/places/search';
 import {
   mdiCloudOffOutline,
   mdiMapMarkerOutline,
+  mdiMapMarkerQuestionOutline,
   mdiOfficeBuildingOutline,
   mdiRoadVariant,
   mdiTrain,
@@ -45,7 +46,11 @@ export function Suggestions({ text, onDeviceOnly, submitted, onChoose }: Suggest
   const added = newPlaces(online?.places ?? [], own.places);
   const count = own.places.length + added.length;
 
-  const best = own.status === 'searching' ? undefined : (own.places[0] ?? added[0]);
+  // Some other place is chosen only by a tap of its own.
+  const best =
+    own.status === 'searching'
+      ? undefined
+      : [own.places[0], added[0]].find((place) => place && place.guess !== 'name');
   const choose = useEffectEvent(onChoose);
   useEffect(() => {
     if (submitted && best) choose(best);
@@ -117,7 +122,7 @@ function PlaceList({
             key={rank}
             title={title}
             hint={hint}
-            icon={icons[place.kind]}
+            icon={place.guess ? mdiMapMarkerQuestionOutline : icons[place.kind]}
             onPress={() => onChoose(place)}
           />
         );

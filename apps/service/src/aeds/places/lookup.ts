@@ -9,7 +9,7 @@ export type PostalCodeLookup = (postalCode: string) => Address | undefined;
 
 /** Load it once for a whole import. Undefined without open data. */
 export async function loadPostalCodeLookup(context: Context): Promise<PostalCodeLookup | undefined> {
-  const snapshot = await runTask(context, buildPlaces, undefined);
+  const snapshot = await runTask(context, buildPlaces, 'postal-codes');
   if (!snapshot) return undefined;
   const gazetteer = readGazetteer(snapshot);
   return (text) => {

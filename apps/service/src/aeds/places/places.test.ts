@@ -13,8 +13,10 @@ async function setUp() {
   const { OPEN_DATA_DIR: folder, DATA_DIR } = installation.env;
   await writeMadeUpSets(folder);
   const start = () => installation.start({ runJobs: false });
-  const cache = join(DATA_DIR, 'cache', 'places');
-  const kept = async () => (await readdir(cache)).map((name) => join(cache, name));
+  async function kept(purpose = 'places') {
+    const cache = join(DATA_DIR, 'cache', purpose);
+    return (await readdir(cache)).map((name) => join(cache, name));
+  }
   return { folder, start, kept };
 }
 
@@ -58,7 +60,7 @@ describe('the places snapshot', () => {
 
     await writeFile(join(folder, 'postal-codes.zip'), postalCodesZip([['569003', 'New Road', 1.3, 103.8]]));
     expect((await loadPostalCodeLookup(context))('S(569003)').road).toBe('New Road');
-    expect(await kept()).toHaveLength(1);
+    expect(await kept('postal-codes')).toHaveLength(1);
   });
 
   it('goes without a damaged set, and logs which', async () => {

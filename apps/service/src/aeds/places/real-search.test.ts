@@ -38,8 +38,25 @@ describe.runIf(realDataDir)('search on the real data', () => {
     ['blk 9876 ang mo kio ave 3', { name: 'Ang Mo Kio Avenue 3', unknownBlock: '9876' }],
     ['dhoby gaut', { name: 'Dhoby Ghaut MRT Station' }],
     ['joo chiat cc', { name: 'Joo Chiat Community Club' }],
+    ['sgh', { name: 'Singapore General Hospital' }],
+    ['nuh', { name: 'National University Hospital' }],
+    ['mbs', { name: 'Marina Bay Sands' }],
+    ['punggol coast mrt', { name: 'Punggol Coast MRT' }],
+    ['changi airport terminal 3', { name: 'Changi Airport Terminal 3' }],
+    ['hume mrt', { name: 'Hume MRT Station' }],
+    ['telok ayer mrt', { name: 'Telok Ayer MRT Station' }],
+    ['blk 123 amk ave 3', { name: '123 Ang Mo Kio Avenue 6', guess: 'road' }],
+    ['105b depot road', { postalCode: '102105' }],
   ])('finds %s', (text, place) => {
-    expect(best(text)).toMatchObject(place);
+    expect({ guess: undefined, ...best(text) }).toMatchObject({
+      guess: place.unknownBlock && 'block',
+      ...place,
+    });
+  });
+
+  it('tells lettered blocks apart, and names no station by its code', () => {
+    expect(metresBetween(best('105b depot road'), best('105c depot road'))).toBeGreaterThan(15);
+    expect(index.gazetteer.exits.filter(({ station }) => /\d/.test(station))).toEqual([]);
   });
 
   it('holds every postal code, where it was published', async () => {

@@ -13,9 +13,17 @@ import { parseMrtExits } from '../open-data/mrt-exits';
 import { parsePlanningAreas } from '../open-data/planning-areas';
 import { parsePostalCodes } from '../open-data/postal-codes';
 import { replaceFile } from '../../platform/replace-file';
+import { parseMapNames } from '../streets/map-names';
 import { traceCoast } from './coast';
+import { sitesOfMap } from './map-sites';
+import { withStationNames } from './station-names';
 
 const KEPT_SUFFIX = '.snapshot';
+/** Raise it when the same sources give another snapshot, so that a kept one is built again. */
+const RECIPE = 2;
+
+/** Looking up postal codes needs nothing from the street map, which takes longer to read than all else. */
+type Purpose = 'places' | 'postal-codes';
 
 /** Adds the clubs that the registry does not name. One with works under way may have moved, so it is left out. */
 function withClubs(sites: Address[], clubs: CommunityClub[]): Address[] {
@@ -29,17 +37,14 @@ function withClubs(sites: Address[], clubs: CommunityClub[]): Address[] {
   ];
 }
 
-/** The AEDs are the only open source of blocks and buildings. */
 async function readSites({ db }: Context): Promise<Address[]> {
   const aeds = await db
     .selectFrom('aeds')
     .select(['postalCode', 'road', 'block', 'building', 'lat', 'lon'])
     .orderBy('id')
     .execute();
-  return aeds.map((aed, at) => ({
+  return aeds.map((aed) => ({
     ...aed,
-    // A code beyond the real ones gives a site that has none an address of its own.
-    postalCode: aed.postalCode || String(1_000_000 + at),
     block: aed.block || undefined,
     building: aed.building || undefined,
   }));
@@ -49,13 +54,19 @@ async function readSites({ db }: Context): Promise<Address[]> {
 async function buildSnapshot(
   { settings, log }: Context,
   aedSites: Address[],
+  purpose: Purpose,
 ): Promise<Uint8Array | undefined> {
   const read = async <Row>(id: DataSourceId, parse: (file: Uint8Array) => Row[]) =>
     (await unlessDamaged(log, readSet(settings.OPEN_DATA_DIR, id, parse))) ?? [];
   const coast = await read('planning-areas', (file) => traceCoast(parsePlanningAreas(file)));
   const addresses = await read('postal-codes', parsePostalCodes);
-  const sites = withClubs(aedSites, await read('community-clubs', parseCommunityClubs));
-  const exits = await read('mrt-exits', parseMrtExits);
+  const map =
+    purpose === 'postal-codes'
+      ? undefined
+      : await unlessDamaged(log, readSet(settings.OPEN_DATA_DIR, 'map-tiles', parseMapNames));
+  const listed = withClubs(aedSites, await read('community-clubs', parseCommunityClubs));
+  const sites = map ? [...listed, ...sitesOfMap(map, addresses, listed)] : listed;
+  const exits = withStationNames(await read('mrt-exits', parseMrtExits), map?.places);
   const isEmpty = addresses.length + sites.length + exits.length === 0;
   return isEmpty ? undefined : writeGazetteer({ addresses, sites, exits, coast });
 }
@@ -63,7 +74,13 @@ async function buildSnapshot(
 /** Changes with the format, the files and the AEDs' addresses. */
 async function keptName(folder: string, sites: Address[]): Promise<string> {
   const files = await Promise.all(DATA_SOURCE_IDS.map((id) => statSet(folder, id)));
-  const state = [PLACES_SNAPSHOT, folder, files.map((file) => file && [file.size, file.mtimeMs]), sites];
+  const state = [
+    PLACES_SNAPSHOT,
+    RECIPE,
+    folder,
+    files.map((file) => file && [file.size, file.mtimeMs]),
+    sites,
+  ];
   return hash('sha256', JSON.stringify(state), 'hex').slice(0, 16) + KEPT_SUFFIX;
 }
 
@@ -80,15 +97,18 @@ async function keep(folder: string, name: string, snapshot: Uint8Array): Promise
 }
 
 /** Undefined without open data. Building is slow and takes much memory, so it is a task, and the result is kept on disk. */
-export async function buildPlacesSnapshot(context: Context): Promise<Uint8Array | undefined> {
+export async function buildPlacesSnapshot(
+  context: Context,
+  purpose: Purpose = 'places',
+): Promise<Uint8Array | undefined> {
   const { settings, log } = context;
-  const folder = join(settings.DATA_DIR, 'cache', 'places');
+  const folder = join(settings.DATA_DIR, 'cache', purpose);
   const sites = await readSites(context);
   const name = await keptName(settings.OPEN_DATA_DIR, sites);
   const kept = await readKept(join(folder, name)).catch(() => undefined);
   if (kept) return kept;
 
-  const snapshot = await buildSnapshot(context, sites);
+  const snapshot = await buildSnapshot(context, sites, purpose);
   if (snapshot) {
     await keep(folder, name, snapshot).catch((err: unknown) =>
       log.warn({ err }, 'The places snapshot was not kept'),

@@ -15,7 +15,9 @@ import { describePlace } from '../describe-place';
 import { Suggestions } from '../Suggestions';
 
 export interface ChosenPlace extends Point {
+  /** It says so if the place is a guess. */
   label: string;
+  isGuess?: boolean;
 }
 
 interface PlaceSearchProps {
@@ -47,7 +49,12 @@ export function PlaceSearch({ onChoose, label, autoFocus, onDeviceOnly }: PlaceS
     input.current?.blur();
     // The chosen row is about to go, and would take the focus with it.
     moveFocusTo(frame.current);
-    onChoose({ label: describePlace(place, t).label, lat: place.lat, lon: place.lon });
+    onChoose({
+      label: describePlace(place, t).label,
+      lat: place.lat,
+      lon: place.lon,
+      isGuess: place.guess && true,
+    });
   }
 
   function clear() {
