@@ -5,6 +5,7 @@ import type { Question, Step } from './learning/game';
 import type { Tutorial } from './learning/tutorial';
 import { formatClock } from './learning/watching';
 import type { ArticleFields } from './news/article';
+import { bodyIn } from './news/body-phrases';
 
 export const languageSchema = z.enum(languages);
 
@@ -22,7 +23,7 @@ export function articleIn<Each extends Pick<ArticleFields, 'title' | 'summary' |
     ...article,
     title: say(article.title, 'Headline'),
     summary: say(article.summary, 'Summary'),
-    body: say(article.body, 'Article'),
+    body: bodyIn(article.body, say),
     imageAlt: say(article.imageAlt, 'Picture description'),
   };
 }
@@ -110,6 +111,8 @@ export interface Phrase {
   text: string;
   /** The translation that comes with the product, if it has one. */
   shipped?: string;
+  /** For a line with no translation: what it most likely was before an edit, and how that was translated. */
+  earlier?: { original: string; text: string };
 }
 
 export const phraseEditsSchema = z.object({

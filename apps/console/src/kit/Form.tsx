@@ -1,12 +1,27 @@
 import { Alert, Button, Stack } from '@mui/material';
-import { useEffect, useRef, type ReactNode } from 'react';
-import { FormProvider, type FieldValues, type Path, type UseFormReturn } from 'react-hook-form';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
+import {
+  FormProvider,
+  type FieldErrors,
+  type FieldValues,
+  type Path,
+  type UseFormReturn,
+} from 'react-hook-form';
 import { ApiError } from './api';
 import { useIsUploading } from './FileButton';
 import { Row, stuckToBottom } from './layout';
 import { LeaveWarning } from './LeaveWarning';
+import { nameOfField } from './words';
 
 const SIGNED_OUT = 'You have been signed out. Sign in again in another tab, then come back and save.';
+
+const faultsIn = (errors: FieldErrors) =>
+  Object.entries(errors)
+    .map(
+      ([field, error]) =>
+        `${nameOfField(field)}: ${typeof error?.message === 'string' ? error.message : 'Not valid'}.`,
+    )
+    .join(' ');
 
 interface FormProps<Values extends FieldValues> {
   form: UseFormReturn<Values>;
@@ -50,7 +65,11 @@ export function Form<Values extends FieldValues>({
         form.setError('root', { message: error.code === 'signed-out' ? SIGNED_OUT : error.message });
     }
   });
-  const failure = errors.root?.message ?? (Object.keys(errors).length > 0 && 'Check the marked fields.');
+  const faults = faultsIn(errors);
+  const [isMarked, setMarked] = useState(true);
+  useEffect(() => setMarked(Boolean(element.current?.querySelector('.Mui-error'))), [faults]);
+  // A fault may lie in a field that is not on show.
+  const failure = errors.root?.message ?? (faults && (isMarked ? 'Check the marked fields.' : faults));
   return (
     <FormProvider {...form}>
       <Stack ref={element} component="form" noValidate gap={2} onSubmit={(event) => void send(event)}>

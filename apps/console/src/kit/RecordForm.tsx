@@ -1,4 +1,3 @@
-import { changedFields } from '@cpr/core/staff/records';
 import { useQueryClient } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useNotify, useResourceContext } from 'react-admin';
@@ -6,7 +5,7 @@ import type { FieldValues } from 'react-hook-form';
 import { useNavigate } from 'react-router-dom';
 import { api, hasCode } from './api';
 import { bodyOf, useCheckedForm, type Rules } from './checked-form';
-import { ClashDialog } from './ClashDialog';
+import { ClashDialog, type Rivalry } from './ClashDialog';
 import { Form } from './Form';
 
 interface Versioned {
@@ -28,7 +27,7 @@ interface RecordFormProps<Stored, Values> extends Rules<Values> {
 
 /**
  * Adds or edits a record of the section. It saves against the version that it opened, and if someone else
- * has saved since, shows both and lets the editor choose.
+ * has saved since, offers to merge the two.
  */
 export function RecordForm<Stored extends Versioned, Values extends FieldValues>(
   props: RecordFormProps<Stored, Values>,
@@ -39,26 +38,31 @@ export function RecordForm<Stored extends Versioned, Values extends FieldValues>
   const notify = useNotify();
   const navigate = useNavigate();
   const [opened, setOpened] = useState(props.record);
-  const [newer, setNewer] = useState<Stored>();
+  const [rivalry, setRivalry] = useState<Rivalry<Values>>();
   const form = useCheckedForm(props, toValues(opened));
 
   const path = opened ? `/${resource}/${opened.id}` : `/${resource}`;
 
-  function startFrom(record: Stored, keeping: object = {}) {
+  function buildOn(record: Stored) {
     setOpened(record);
-    setNewer(undefined);
-    form.reset(toValues(record));
-    form.reset({ ...toValues(record), ...keeping }, { keepDefaultValues: true });
+    // The page around the form then speaks of the same version.
+    queries.setQueryData([path], record);
+  }
+
+  async function offerMerge() {
+    const newer = await api<Stored>('GET', path);
+    const [base, theirs] = [toValues(opened), toValues(newer)];
+    setRivalry({ base, theirs, mine: form.getValues(), onCaughtUp: () => buildOn(newer) });
   }
 
   async function save(values: Values) {
     const body = { ...bodyOf(props, values), version: opened?.version };
     const saved = await api<Stored>(opened ? 'PUT' : 'POST', path, body).catch(async (error: unknown) => {
-      if (hasCode(error, 'stale')) setNewer(await api<Stored>('GET', path));
+      if (hasCode(error, 'stale')) await offerMerge();
       throw error;
     });
-    if (opened) startFrom(saved);
-    else form.reset(values);
+    if (opened) setOpened(saved);
+    form.reset(opened ? toValues(saved) : values);
     void queries.invalidateQueries();
     notify('Saved');
     await (onSaved ? onSaved(saved) : navigate(`/${resource}`));
@@ -69,13 +73,7 @@ export function RecordForm<Stored extends Versioned, Values extends FieldValues>
       <Form form={form} onSubmit={save} submit={submit} beside={beside} fillsPage>
         {children}
       </Form>
-      {newer && (
-        <ClashDialog
-          theirs={changedFields(toValues(opened), toValues(newer))}
-          mine={changedFields(toValues(opened), form.getValues())}
-          onChoose={(kept) => startFrom(newer, Object.fromEntries(kept.map(({ field, to }) => [field, to])))}
-        />
-      )}
+      {rivalry && <ClashDialog {...rivalry} form={form} onClose={() => setRivalry(undefined)} />}
     </>
   );
 }

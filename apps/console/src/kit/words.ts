@@ -3,6 +3,15 @@ import { dateAndTime } from './times';
 export const count = (amount: number, one: string, many = `${one}s`) =>
   `${amount.toLocaleString('en-SG')} ${amount === 1 ? one : many}`;
 
+const MOST_LISTED = 4;
+
+/** "A, B and C", cut short if there are many. */
+export function listOf(items: string[]): string {
+  const rest = items.length - MOST_LISTED + 1;
+  const shown = rest > 1 ? [...items.slice(0, MOST_LISTED - 1), `${rest} more`] : items;
+  return new Intl.ListFormat('en-SG').format(shown);
+}
+
 /** `venueName` becomes "Venue name". */
 export const inWords = (name: string) =>
   name
@@ -26,6 +35,8 @@ const FIELD_NAMES: Record<string, string> = {
   thumbUrl: 'Thumbnail',
   durationSec: 'Length in seconds',
   prompt: 'Question',
+  number: 'Emergency number',
+  numberAgain: 'The new number again',
   responderAndroidUrl: 'Google Play link',
   responderIosUrl: 'App Store link',
 };

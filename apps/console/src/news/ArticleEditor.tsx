@@ -1,5 +1,6 @@
 import { articleFieldsSchema, type Article, type ArticleFields } from '@cpr/core/news/article';
 import { describeLimit } from '@cpr/core/staff/uploads';
+import { articleIn, phrasesOf } from '@cpr/core/translations';
 import { Box, Stack, Typography } from '@mui/material';
 import { useWatch } from 'react-hook-form';
 import { DeleteButton } from '../kit/DeleteButton';
@@ -9,6 +10,7 @@ import { Page } from '../kit/Page';
 import { RecordForm } from '../kit/RecordForm';
 import { fromInputs, toInputs, when } from '../kit/times';
 import { TranslateButton } from '../kit/Translations';
+import { TranslationWarning } from '../kit/TranslationWarning';
 import { UploadInput } from '../kit/uploads';
 import { ArticlePreview } from './ArticlePreview';
 import { BodyInput } from './BodyInput';
@@ -102,6 +104,12 @@ export function ArticleEditor({ record }: { record?: Article }) {
             <ArticlePreview />
           </Box>
         </Columns>
+        {record && (
+          <TranslationWarning<ArticleFields>
+            id={record.id}
+            phrasesIn={(article) => phrasesOf(article, articleIn)}
+          />
+        )}
       </RecordForm>
     </Page>
   );

@@ -1,4 +1,5 @@
 import { questionDetailsSchema, type Scene, type StaffQuestion } from '@cpr/core/learning/game';
+import { phrasesOf, questionIn } from '@cpr/core/translations';
 import { Typography } from '@mui/material';
 import { useNavigate } from 'react-router-dom';
 import { api } from '../kit/api';
@@ -10,6 +11,7 @@ import { Page } from '../kit/Page';
 import { useAction } from '../kit/queries';
 import { RecordForm } from '../kit/RecordForm';
 import { TranslateButton } from '../kit/Translations';
+import { TranslationWarning } from '../kit/TranslationWarning';
 
 export const SCENES: Record<Scene, string> = {
   flat: 'Flat',
@@ -109,6 +111,12 @@ export function QuestionEditor({ record }: { record?: StaffQuestion }) {
             <Text source="source.url" type="url" label="Its web address" />
           </Panel>
         </Columns>
+        {record && (
+          <TranslationWarning<ReturnType<typeof toValues>>
+            id={record.id}
+            phrasesIn={(values) => phrasesOf({ ...record, ...toBody(values) }, questionIn)}
+          />
+        )}
       </RecordForm>
     </Page>
   );

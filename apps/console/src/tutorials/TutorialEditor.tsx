@@ -1,6 +1,7 @@
 import { tutorialDetailsSchema, type StaffTutorial } from '@cpr/core/learning/tutorial';
 import { formatClock } from '@cpr/core/learning/watching';
 import { describeLimit } from '@cpr/core/staff/uploads';
+import { phrasesOf, tutorialIn } from '@cpr/core/translations';
 import { Alert, Box, Stack, Typography } from '@mui/material';
 import { useController, useFormContext, useWatch } from 'react-hook-form';
 import { DeleteButton } from '../kit/DeleteButton';
@@ -10,6 +11,7 @@ import { Columns, Panel, Row } from '../kit/layout';
 import { Page } from '../kit/Page';
 import { RecordForm } from '../kit/RecordForm';
 import { TranslateButton } from '../kit/Translations';
+import { TranslationWarning } from '../kit/TranslationWarning';
 import { UploadInput } from '../kit/uploads';
 import { count } from '../kit/words';
 import { readCaptions } from './read-captions';
@@ -143,6 +145,12 @@ export function TutorialEditor({ record }: { record?: StaffTutorial }) {
             <CaptionsInput />
           </Stack>
         </Columns>
+        {record && (
+          <TranslationWarning<Values>
+            id={record.id}
+            phrasesIn={(values) => phrasesOf({ ...record, ...values }, tutorialIn)}
+          />
+        )}
       </RecordForm>
     </Page>
   );

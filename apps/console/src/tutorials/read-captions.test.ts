@@ -24,6 +24,18 @@ test.each([
 });
 
 test.each([
+  'For a child <8 years, use child pads',
+  'Push >5 cm and <6 cm',
+  'If <25 kg or >8 years',
+  'Rate <a hundred, or <b and c> d',
+  'Ask <name> to call, Q&A after <3',
+])('"%s" keeps its signs, beside real tags too', async (text) => {
+  for (const written of [text, `<i>${text}</i>`, text.replaceAll('<', '&lt;')]) {
+    expect(await read(`1\n00:00:01,000 --> 00:00:02,000\n${written}`)).toEqual([{ from: 1, to: 2, text }]);
+  }
+});
+
+test.each([
   ['a transcript without times', 'Push hard and fast', 'no captions'],
   ['UTF-16', Buffer.from(`\ufeff${srt}`, 'utf16le'), 'UTF-8'],
   ['a caption that ends before it starts', srt.replace('00:01:04', '00:00:04'), '1 of the 2'],

@@ -3,6 +3,10 @@ import { parseText, tokenizeVTTCue, type VTTNode } from 'media-captions';
 
 const LARGEST_BYTES = 1_000_000;
 
+/** The tags of WebVTT and SRT. Any other "<" was typed as a sign, as in "a child <8 years". */
+const NOT_A_TAG =
+  /<(?!\/?(?:[biuc]|ruby|rt)(?:\.[\w.-]+)?>|\/?(?:v|lang|font)(?:[ .][^<>]*)?>|\d+:\d\d[\d:.]*>)/gi;
+
 const textOf = (nodes: VTTNode[]): string =>
   nodes.map((node) => (node.type === 'text' ? node.data : textOf(node.children))).join('');
 
@@ -41,6 +45,7 @@ export async function readCaptions(file: Blob): Promise<Caption[]> {
       `${timings - cues.length} of the ${timings} captions have times that are mistyped, or end before they start.`,
     );
   }
+  for (const cue of cues) cue.text = cue.text.replaceAll(/<br ?\/?>/gi, ' ').replaceAll(NOT_A_TAG, '&lt;');
   const captions = cues
     .map((cue) => ({
       from: cue.startTime,

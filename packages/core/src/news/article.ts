@@ -6,6 +6,23 @@ export const ARTICLE_LIMITS = { title: 140, summary: 300, body: 20_000, imageAlt
 export const articleStatuses = ['draft', 'scheduled', 'published', 'withdrawn'] as const;
 export type ArticleStatus = (typeof articleStatuses)[number];
 
+/** What the editor's buttons put in, for the writer to replace. */
+export const STAND_INS = {
+  picture: 'What the picture shows',
+  link: 'words to tap',
+  bold: 'bold words',
+  italic: 'italic words',
+};
+
+function leftoverIn(body: string): string | undefined {
+  if (body.includes(`![${STAND_INS.picture}]`)) {
+    return `Replace “${STAND_INS.picture}” with a description, for people who cannot see it`;
+  }
+  const marked = [`[${STAND_INS.link}]`, '](https://)', `*${STAND_INS.bold}*`, `*${STAND_INS.italic}*`];
+  const leftover = marked.find((words) => body.includes(words));
+  return leftover && `Fill in or remove ${leftover} before publishing`;
+}
+
 function text(name: string, longest: number) {
   return z
     .string({ error: `Write the ${name}` })
@@ -39,6 +56,8 @@ export const articleFieldsSchema = z
     for (const field of ['summary', 'body', 'imageUrl'] as const) {
       if (!article[field]) context.addIssue({ code: 'custom', path: [field], message: missing[field] });
     }
+    const message = leftoverIn(article.body);
+    if (message) context.addIssue({ code: 'custom', path: ['body'], message });
   });
 
 export type ArticleFields = z.infer<typeof articleFieldsSchema>;

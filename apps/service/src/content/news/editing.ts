@@ -63,6 +63,7 @@ export async function deleteArticle(tx: Database, id: string): Promise<void> {
 export const publishScheduled: Job = {
   name: 'publish scheduled articles',
   everyMs: 2 * SECOND,
+  irreversible: true,
   async run({ db, now: clock }) {
     const now = clock();
     const due = db

@@ -1,9 +1,9 @@
-import { hash } from 'node:crypto';
 import type { Language } from '@cpr/core/language';
 import { sayFrom, type Phrasebook, type TranslatableKind } from '@cpr/core/translations';
 import { memoize } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
 import { cachedByRevision } from '../../platform/db/revisions';
+import { hashOfOriginal } from './hash';
 import { ALL_SESSIONS, shippedIn } from './shipped';
 
 /** Staff's translations, by record. */
@@ -61,7 +61,7 @@ export async function saveTranslation(
   original: string,
   text: string,
 ): Promise<void> {
-  const key = { ...place, hash: hash('sha256', original, 'base64url') };
+  const key = { ...place, hash: hashOfOriginal(original) };
   await tx
     .deleteFrom('translations')
     .where((row) => row.and(key))

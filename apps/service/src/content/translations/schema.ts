@@ -1,5 +1,6 @@
 import type { Migrations } from '../../platform/db/migrate';
 import { required } from '../../platform/db/sql';
+import { splitTranslatedBodies } from './split-bodies';
 
 declare module '../../platform/db/database' {
   interface Tables {
@@ -29,4 +30,5 @@ export const migrations: Migrations = {
         .addPrimaryKeyConstraint('translationsKey', ['kind', 'language', 'recordId', 'hash'])
         .execute(),
   },
+  '1220-translations-by-paragraph': { up: splitTranslatedBodies },
 };

@@ -1,7 +1,11 @@
+import { shippedArticles } from '@cpr/content/articles';
+import { articleIn, phrasesOf } from '@cpr/core/translations';
 import { describe, expect, test } from 'vitest';
 import { signedIn } from '../../staff/testing';
 import { databases, testService } from '../../testing/vitest';
 import { translateInto } from '../../platform/translate';
+import { saveTranslation } from './queries';
+import { splitTranslatedBodies } from './split-bodies';
 
 const question = {
   scene: 'flat',
@@ -60,12 +64,50 @@ describe.each(databases)('translations on %s', (database) => {
     expect(await headline()).toBe(shipped);
   });
 
-  test("an article's body is parsed as translated, and a draft stays hidden", async () => {
+  test('a typo mended in one paragraph costs no other its translation, nor any picture its place', async () => {
     const { admin, read, translate } = await start(database);
-    const { body } = await read('/news/volunteers');
-    await translate('news/volunteers/ms', body, '## Tajuk kecil');
-    expect(JSON.stringify((await read('/news/volunteers?lang=ms')).blocks)).toMatch(/heading.*Tajuk kecil/);
+    const picture = '/media/stills/news-volunteers.webp';
+    const body = `## Act\n\nCall for an ambulence at once.\n\n![A phone](${picture})\n\nPush hard.`;
+    const fields = { title: 'Test', summary: 'Test', imageUrl: picture, status: 'published', body };
+    const { id, version } = (await admin.post('/news', fields)).json();
+    const phrases = async () => (await admin.get(`/translations/news/${id}/zh`)).json().slice(1);
+    const words = ['## 行动', '立即叫救护车。', '电话[图]', '用力按。'];
+    for (const [at, { original }] of (await phrases()).entries())
+      await translate(`news/${id}/zh`, original, words[at]);
 
+    await admin.put(`/news/${id}`, { ...fields, version, body: body.replace('ambulence', 'ambulance') });
+    expect((await read(`/news/${id}?lang=zh`)).blocks).toMatchObject([
+      { type: 'heading', spans: [{ text: '行动' }] },
+      { spans: [{ text: 'Call for an ambulance at once.' }] },
+      { type: 'image', url: picture, alt: expect.stringContaining('电话') },
+      { spans: [{ text: '用力按。' }] },
+    ]);
+    expect((await phrases()).map(({ earlier }) => earlier?.text)).toEqual([
+      undefined,
+      words[1],
+      undefined,
+      undefined,
+    ]);
+  });
+
+  test.each([
+    ['as many paragraphs', '一\n\n二\n\n三', ['一', '二', '三']],
+    ['more', '一\n\n二\n\n三\n\n四', ['一', '二', '三', '四']],
+    ['fewer', '一二\n\n三', ['一二', '三']],
+  ])('a body that 0.2.0 kept translated whole, with %s, reads as it did', async (_name, text, paragraphs) => {
+    const { service, admin, read } = await start(database);
+    const imageUrl = '/media/stills/news-volunteers.webp';
+    const body = `One\n\nTwo\n\nThree\n\n![A phone](${imageUrl})`;
+    const fields = { title: 'Test', summary: 'Test', imageUrl, status: 'published', body };
+    const { id } = (await admin.post('/news', fields)).json();
+    await saveTranslation(service.context.db, { kind: 'news', language: 'zh', recordId: id }, body, text);
+    await splitTranslatedBodies(service.context.db);
+    const { blocks } = await read(`/news/${id}?lang=zh`);
+    expect(blocks.map(({ spans, url }) => url ?? spans[0].text)).toEqual([...paragraphs, imageUrl]);
+  });
+
+  test('a draft stays hidden, though it is translated', async () => {
+    const { admin, read, translate } = await start(database);
     const { id } = (await admin.post('/news', { title: 'Test draft', status: 'draft' })).json();
     expect((await translate(`news/${id}/ms`, 'Test draft', 'Draf ujian')).statusCode).toBe(200);
     expect(JSON.stringify(await read('/news?lang=ms'))).not.toContain('Draf ujian');
@@ -101,6 +143,17 @@ describe.each(databases)('translations on %s', (database) => {
     expect((await translate('news/volunteers/zh', summary, '长'.repeat(2000))).statusCode).toBe(422);
     expect((await translate('news/volunteers/fr', summary, 'Non')).statusCode).toBe(422);
     const phrases = (await admin.get('/translations/news/volunteers/zh')).json();
-    expect(phrases.map(({ text }) => text)).toEqual(['第一', '', '']);
+    expect(phrases.map(({ text }) => text).filter(Boolean)).toEqual(['第一']);
   });
 });
+
+test.each(['zh', 'ms', 'ta'])(
+  'the shipped articles have the same paragraphs in %s, which pairs them',
+  (language) => {
+    const labelsIn = (each) =>
+      shippedArticles(translateInto(each)).map((article) =>
+        phrasesOf(article, articleIn).map(({ label }) => label),
+      );
+    expect(labelsIn(language)).toEqual(labelsIn('en'));
+  },
+);

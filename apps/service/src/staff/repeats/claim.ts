@@ -30,6 +30,7 @@ export async function claimWrite(tx: Database, write: Write, now: number): Promi
 export const forgetOldWrites: Job = {
   name: 'forget idempotency keys',
   everyMs: HOUR,
+  irreversible: true,
   run: ({ db, now }) =>
     db
       .deleteFrom('staffWrites')
