@@ -75,8 +75,8 @@ interface PhrasesFormProps {
 function PhrasesForm({ path, language, opened }: PhrasesFormProps) {
   const notify = useNotify();
   const [phrases, setPhrases] = useState(opened);
-  const limits = phrases.map(({ original }, index) => {
-    const longest = longestTranslation(original);
+  const limits = phrases.map(({ original, text }, index) => {
+    const longest = Math.max(longestTranslation(original), text.length);
     return [fieldOf(index), z.string().max(longest, `Keep it to ${longest} characters`)] as const;
   });
   const form = useCheckedForm({ schema: z.object(Object.fromEntries(limits)) }, toValues(opened));

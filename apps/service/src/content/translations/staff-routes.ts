@@ -9,6 +9,7 @@ import {
   type Phrase,
   type TranslatableKind,
 } from '@cpr/core/translations';
+import { withEarlierWords } from '@cpr/core/translations-earlier';
 import { uniqBy } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
@@ -44,11 +45,12 @@ async function readPhrases(
   const phrases = (await read(db, id)).filter(({ original }) => original);
   const own = (await readPhrasebooks(db, kind, language, [recordId])).get(recordId);
   const shipped = shippedIn(language)[kind].get(recordId);
-  return uniqBy(phrases, ({ original }) => original).map((phrase) => ({
+  const translated = uniqBy(phrases, ({ original }) => original).map((phrase) => ({
     ...phrase,
     text: own?.get(phrase.original) ?? '',
     shipped: shipped?.get(phrase.original),
   }));
+  return withEarlierWords(translated, own, shipped);
 }
 
 export function translationRoutes(translatable: Translatable): StaffRoutes {
