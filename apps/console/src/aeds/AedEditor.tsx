@@ -1,13 +1,15 @@
 import { aedAddress, aedName } from '@cpr/core/aeds/describe';
-import { aedEditSchema, NO_PLACE, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
-import { Stack } from '@mui/material';
+import { aedEditSchema, hasLocalId, NO_PLACE, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
+import { Stack, Typography } from '@mui/material';
 import { useFormContext, useWatch } from 'react-hook-form';
 import { useColors } from '../kit/colors';
+import { DeleteButton } from '../kit/DeleteButton';
 import { Text, Toggle } from '../kit/inputs';
 import { Columns, Panel } from '../kit/layout';
 import { Page } from '../kit/Page';
 import { positionFaults, PositionInput } from '../kit/PositionInput';
 import { RecordForm } from '../kit/RecordForm';
+import { Findings } from './Findings';
 import { HoursPreview } from './HoursPreview';
 
 export const blankAed = {
@@ -39,7 +41,8 @@ function Position() {
   );
 }
 
-export function AedFields() {
+/** With the `id` of a listed AED, it also shows what people have found on the spot. */
+export function AedFields({ id }: { id?: string }) {
   return (
     <Columns>
       <Stack gap={2}>
@@ -72,6 +75,7 @@ export function AedFields() {
             label="Out of service"
             helperText="The app stops showing it, and its details are kept here."
           />
+          {id && <Findings id={id} />}
         </Panel>
         <Panel title="Opening hours">
           <Text
@@ -88,14 +92,28 @@ export function AedFields() {
 }
 
 export function AedEditor({ record }: { record?: StaffAed }) {
+  const deletion = record && hasLocalId(record) && (
+    <DeleteButton record={record} question="Delete this AED?">
+      <Typography>
+        It cannot be brought back, not even by an import. To hide it for a while, take it out of service
+        instead.
+      </Typography>
+    </DeleteButton>
+  );
   return (
     <Page
       title={record ? aedName(record) : 'Add an AED'}
       about={record && aedAddress(record)}
       back={{ to: '/aeds', label: 'AEDs' }}
     >
-      <RecordForm record={record} schema={aedEditSchema} toValues={toValues} check={aedFaults}>
-        <AedFields />
+      <RecordForm
+        record={record}
+        schema={aedEditSchema}
+        toValues={toValues}
+        check={aedFaults}
+        beside={deletion}
+      >
+        <AedFields id={record?.id} />
       </RecordForm>
     </Page>
   );

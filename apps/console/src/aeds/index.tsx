@@ -17,9 +17,9 @@ import { PinMap } from '../kit/PinMap';
 import { useApi } from '../kit/queries';
 import { RecordRoutes } from '../kit/RecordRoutes';
 import { ownLineOnPhone, RowLink, Table } from '../kit/Table';
-import { Tag } from '../kit/Tag';
 import { count } from '../kit/words';
 import { AedEditor } from './AedEditor';
+import { ServiceTag } from './ServiceTag';
 
 const Col = DataTable.Col<StaffAed>;
 
@@ -62,6 +62,11 @@ function AedMap() {
 const Hours = ({ hours }: StaffAed) =>
   (hours || 'Hours unknown').split(';').map((days, at) => <div key={at}>{days}</div>);
 
+function ExportFound() {
+  const search = useListContext().filterValues as Record<string, string>;
+  return <ExportButton path="/exports/aeds" search={search} />;
+}
+
 function List() {
   const [isMap, setMap] = useStore('aeds.isMap', false);
   return (
@@ -77,7 +82,7 @@ function List() {
             {isMap ? 'Table' : 'Map'}
           </Button>
           <ImportButton kind="aeds" />
-          <ExportButton path="/exports/aeds" />
+          <ExportFound />
           <AddButton to="new">Add an AED</AddButton>
         </>
       }
@@ -98,12 +103,7 @@ function List() {
           <Col source="postalCode" label="Postal code" />
           <Col source="placement" label="Where it is" sx={ownLineOnPhone} disableSort />
           <Col source="hours" sx={{ minWidth: 200, maxWidth: 260 }} render={Hours} />
-          <Col
-            label="State"
-            render={(aed) =>
-              aed.outOfService ? <Tag tone="danger">Out of service</Tag> : <Tag tone="good">In service</Tag>
-            }
-          />
+          <Col label="State" render={ServiceTag} />
         </Table>
       )}
     </ListPage>

@@ -35,8 +35,7 @@ function Details({ note, changes = [], kept = [] }: Entry) {
       ))}
       {kept.map(({ field, from, to }) => (
         <div key={field}>
-          {nameOfField(field)} stays <b>{describeValue(from)}</b>, as staff set it. The file says{' '}
-          {describeValue(to)}
+          {nameOfField(field)} stays <b>{describeValue(from)}</b>. The file says {describeValue(to)}
         </div>
       ))}
     </>

@@ -58,7 +58,10 @@ export function HeldRowItem({ row: { id, aed, neighbours }, decision, taken, onD
       <Box flex="3 1 300px" minWidth={0}>
         <div role="radiogroup" aria-labelledby={`held-${id}`}>
           {candidates.map((known) =>
-            option(`Same as: ${placeOf(known)}`, { decision: 'same', aedId: known.id }),
+            option(
+              `Same as: ${placeOf(known)}${known.isCorrected ? ' (staff set these words, so they stay)' : ''}`,
+              { decision: 'same', aedId: known.id },
+            ),
           )}
           {option('A new AED', { decision: 'add' })}
           {option('Leave it out', { decision: 'ignore' })}

@@ -94,7 +94,7 @@ export function HeldRows() {
     <ListPage
       resource={RESOURCE}
       title="Held rows"
-      about="Each names a place that has AEDs, in words that match none of them. “Same as” gives the known AED these words, and keeps its hours and position. Later imports remember your answers."
+      about="Each names a place that has AEDs, in words that match none of them. “Same as” gives the known AED these words, and keeps its hours, its position and whatever staff have corrected. Later imports remember your answers."
       back={{ to: '/imports?kind=aeds', label: 'Import' }}
       sort={{ field: 'id', order: 'ASC' }}
       search="Search by building, road or postal code"

@@ -7,7 +7,8 @@ import {
   type ImportResult,
   type PersonToRing,
 } from '@cpr/core/imports/report';
-import { Alert, Button, Link, Stack, Typography } from '@mui/material';
+import { singaporeClock } from '@cpr/core/time';
+import { Alert, Button, Link, Stack, TextField, Typography } from '@mui/material';
 import { useState } from 'react';
 import { Link as RouterLink, useParams } from 'react-router-dom';
 import { api } from '../kit/api';
@@ -15,6 +16,7 @@ import { ConfirmButton } from '../kit/dialogs';
 import { Tick } from '../kit/inputs';
 import { Panel, Row } from '../kit/layout';
 import { LoadedPage } from '../kit/loading';
+import { useNow } from '../kit/now';
 import { Page } from '../kit/Page';
 import { useAction, useApi } from '../kit/queries';
 import { dateAndTime } from '../kit/times';
@@ -33,18 +35,25 @@ interface DecideProps {
 }
 
 function Decide({ report, isBusy, onImport }: DecideProps) {
-  const { kind, counts, removable, writes, ignoredColumns } = report;
-  const [choices, setChoices] = useState<ImportChoices>({ skipInvalid: false, removeMissing: false });
-  const choice = (name: keyof ImportChoices, label: string) => (
+  const { kind, counts, removable, writes, ignoredColumns, readAs, warnings = [], needsDate } = report;
+  const today = singaporeClock(useNow()).date;
+  const [choices, setChoices] = useState<ImportChoices>({
+    skipInvalid: false,
+    removeMissing: false,
+    dated: needsDate ? today : undefined,
+  });
+  const choice = (name: 'skipInvalid' | 'removeMissing', label: string) => (
     <Tick label={label} checked={choices[name]} onChange={(on) => setChoices({ ...choices, [name]: on })} />
   );
   const faults = counts.invalid ?? 0;
-  const isBlocked = faults > 0 && !choices.skipInvalid;
+  const [isSure, setSure] = useState(warnings.length === 0);
+  const isBlocked = (faults > 0 && !choices.skipInvalid) || !isSure || choices.dated === '';
   const kept = (counts.missing ?? 0) - removable;
   const toRemove = count(removable, NOUNS[kind]);
   return (
     <Panel title="Nothing has changed yet">
       <Typography>This file gives: {describeCounts(report)}.</Typography>
+      {readAs && <Typography color="textSecondary">{readAs}</Typography>}
       {ignoredColumns.length > 0 && (
         <Typography color="textSecondary" sx={{ overflowWrap: 'anywhere' }}>
           Columns not used: {ignoredColumns.join(', ')}.
@@ -57,8 +66,27 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
         </Alert>
       )}
       {faults === 0 && writes === 0 && <Alert severity="success">The file holds nothing new.</Alert>}
-      {faults + removable > 0 && (
+      {warnings.map((warning) => (
+        <Alert key={warning} severity="warning">
+          {warning}
+        </Alert>
+      ))}
+      {needsDate && (
+        <TextField
+          type="date"
+          label="Date of this list"
+          helperText="The file holds none. Give the day on which SCDF published it: the app shows this as the registry’s date."
+          value={choices.dated}
+          onChange={({ target }) => setChoices({ ...choices, dated: target.value })}
+          slotProps={{ htmlInput: { max: today }, inputLabel: { shrink: true } }}
+          sx={{ maxWidth: 480 }}
+        />
+      )}
+      {faults + removable + warnings.length > 0 && (
         <Stack alignItems="start" gap={1}>
+          {warnings.length > 0 && (
+            <Tick label="I am sure that this is the right file" checked={isSure} onChange={setSure} />
+          )}
           {faults > 0 && choice('skipInvalid', `Leave out the ${count(faults, 'row')} with a fault`)}
           {removable > 0 &&
             choice(
@@ -97,12 +125,15 @@ function Done({ report, onUndo }: { report: ImportReport; onUndo: () => void }) 
     <>
       <Alert severity="success">Done: {describeCounts(report)}.</Alert>
       {Boolean(counts.held) && <WaitingRows />}
-      {writes + removed > 0 && (
+      {(writes + removed > 0 || report.needsDate) && (
         <Row>
           <ConfirmButton color="primary" question="Undo this import?" yes="Undo the import" onYes={onUndo}>
             <Typography>
               Anything that has been edited or booked since stays as it is, and is listed.
             </Typography>
+            {Boolean(counts.held) && (
+              <Typography>Its held rows go too, with what the answers to them did.</Typography>
+            )}
             {kind === 'sessions' && (
               <Typography>
                 Learners are told again if their session moves back. One that they were told is cancelled

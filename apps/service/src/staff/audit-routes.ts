@@ -18,7 +18,7 @@ export const auditRoutes: StaffRoutes = (app, { db }) => {
     let entries = db
       .selectFrom('auditLog')
       .selectAll()
-      .where(hasWords(query.q, ['actor', 'summary']));
+      .where(hasWords(query.q, ['actor', 'summary', 'recordId']));
     if (query.resource) entries = entries.where('resource', '=', query.resource);
     if (query.recordId) entries = entries.where('recordId', '=', query.recordId);
     const { data, total } = await readPage(entries, query);

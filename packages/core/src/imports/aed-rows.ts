@@ -30,6 +30,7 @@ export const AED_COLUMNS = {
   approximate: ['Approximate'],
   outOfService: ['Out of service'],
   updatedAt: ['Updated', 'Last updated'],
+  version: ['Version'],
   name: ['Name', 'Site', 'Site name', 'Place'],
   address: ['Address'],
   isPublic24h: ['Open 24 hours', 'Public 24h'],
@@ -43,6 +44,8 @@ export interface AedRow {
   /** Only what the row says. */
   fields: Partial<AedEdit>;
   updatedAt?: number;
+  /** In an export, the version of the AED that the row was written from. */
+  version?: number;
 }
 
 const givenSchema = aedFieldsSchema.extend({ id: aedIdSchema }).partial();
@@ -101,5 +104,7 @@ export function readAedRow(cells: Cells<AedColumn>): AedRow {
     id,
     fields: outOfService === undefined ? fields : { ...fields, outOfService },
     updatedAt: readStamp(cells.registryDate || cells.updatedAt),
+    // Another list may have a column of that name for something else.
+    version: (id && Number(cells.version)) || undefined,
   };
 }

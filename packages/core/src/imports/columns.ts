@@ -15,7 +15,7 @@ export interface FileRow<Field extends string> {
 const HINT = /\((?![^()]*(?:utc|gmt)(?! ?\+ ?0?8))[^()]*\)/g;
 const LONGEST_HEADING = 100;
 
-const keyOf = (heading: string) =>
+export const keyOfHeading = (heading: string) =>
   heading
     .slice(0, LONGEST_HEADING)
     .normalize('NFKC')
@@ -33,9 +33,9 @@ export interface Layout<Field extends string> {
 
 /** Finds fields by their headings, whatever the case, spacing and punctuation. */
 export function layoutOf<Field extends string>(columns: Columns<Field>, headings: string[]): Layout<Field> {
-  const keys = headings.map(keyOf);
+  const keys = headings.map(keyOfHeading);
   const positions = (Object.keys(columns) as Field[]).flatMap((field): [Field, number][] => {
-    const key = [...columns[field], field].map(keyOf).find((name) => keys.includes(name));
+    const key = [...columns[field], field].map(keyOfHeading).find((name) => keys.includes(name));
     return key === undefined ? [] : [[field, keys.indexOf(key)]];
   });
   const used = positions.map(([, at]) => at);

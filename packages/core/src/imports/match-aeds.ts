@@ -1,48 +1,21 @@
+import { partition, uniq } from 'es-toolkit';
 import type { AedFields } from '../aeds/aed';
-import { splitPlacement } from '../aeds/hours';
-import { fullForms, spellOutInitials } from '../places/words';
+import { hasLocalId } from '../staff/aeds';
 import type { AedRow } from './aed-rows';
-
-const SHORT_FORMS = new Map(
-  Object.entries({
-    blk: 'block',
-    fcc: 'fire command centre',
-    ish: 'indoor sports hall',
-    lvl: 'level',
-    mph: 'multi purpose hall',
-    rm: 'room',
-  }),
-);
-
-/** Without case, punctuation, short forms or the note on school hours. */
-export function placementWords(placement = ''): string[] {
-  const text = splitPlacement(placement)
-    .spot.normalize('NFKC')
-    .toLowerCase()
-    .replace(/['’]/g, '')
-    .replace(/&/g, ' and ')
-    .replace(/^l(?=\d)/, 'level ');
-  return spellOutInitials(text.match(/\p{N}+|[\p{L}\p{M}]+/gu) ?? []).flatMap(
-    (word) => SHORT_FORMS.get(word)?.split(' ') ?? fullForms(word)[0] ?? word,
-  );
-}
-
-/** "Car park" is "carpark", but "1 1" is not "11". */
-const normalised = (text?: string) =>
-  placementWords(text)
-    .map((word) => (/^\d/.test(word) ? `${Number(word)}.` : word))
-    .join('');
+import { formerStates, type KnownAed } from './corrections';
+import { normalisedWords } from './placement-words';
 
 const pointOf = ({ lat, lon }: Partial<AedFields>) => `${lat?.toFixed(5)},${lon?.toFixed(5)}`;
 
 /** A postal code, or for want of one a point. */
 export const siteOf = (aed: Partial<AedFields>) => aed.postalCode || pointOf(aed);
 
-const spotOf = (site: string, aed: Partial<AedFields>) => `${site}|${normalised(aed.placement)}`;
-const inBuilding = (spot: string, aed: Partial<AedFields>) => `${spot}|${normalised(aed.building)}`;
+/** Where it was listed before its postal code was changed. */
+export const formerSites = (aed: KnownAed) =>
+  uniq(formerStates(aed).map(siteOf)).filter((site) => site !== siteOf(aed));
 
-/** Whether this service made the id up, so that a publisher's row for the same AED cannot know it. */
-const isOurId = (id: string) => /^staff-|-x[\da-f]{10}$/.test(id);
+const spotOf = (site: string, aed: Partial<AedFields>) => `${site}|${normalisedWords(aed.placement)}`;
+const inBuilding = (spot: string, aed: Partial<AedFields>) => `${spot}|${normalisedWords(aed.building)}`;
 
 export interface IdentifiedRow extends AedRow {
   row: number;
@@ -72,16 +45,17 @@ export function addTo(lists: Map<string, string[]>, key: string, id: string): vo
 }
 
 /**
- * Pairs rows with known AEDs, one to one: by id, then by site, placement and building, then by site and placement.
+ * Pairs rows with known AEDs, one to one: by id, then by site, placement and building, then by site and placement,
+ * and last by where an AED used to be, since a file may not know that it was corrected.
  * `reviewed` has the AED that staff said a held row is.
  */
-export function matchAeds<Known extends AedFields & { id: string }>(
+export function matchAeds(
   rows: IdentifiedRow[],
-  known: Known[],
+  known: KnownAed[],
   reviewed: ReadonlyMap<string, string | null>,
-): Map<IdentifiedRow, Known> {
+): Map<IdentifiedRow, KnownAed> {
   const free = new Map(known.map((aed) => [aed.id, aed]));
-  const matches = new Map<IdentifiedRow, Known>();
+  const matches = new Map<IdentifiedRow, KnownAed>();
   function claim(row: IdentifiedRow, id?: string | null): boolean {
     const aed = id ? free.get(id) : undefined;
     if (aed) matches.set(row, aed);
@@ -89,14 +63,25 @@ export function matchAeds<Known extends AedFields & { id: string }>(
   }
   let waiting = rows.filter((row) => !claim(row, row.id)).filter((row) => !claim(row, reviewed.get(row.id)));
 
-  for (const keyOf of [inBuilding, (spot: string) => spot]) {
+  const asItIs = (aed: KnownAed) => [aed];
+  const passes = [
+    [asItIs, inBuilding],
+    [asItIs, (spot: string) => spot],
+    [formerStates<KnownAed>, (spot: string) => spot],
+  ] as const;
+  for (const [statesOf, keyOf] of passes) {
     if (waiting.length === 0 || free.size === 0) break;
     const queues = new Map<string, string[]>();
-    for (const aed of [...free.values()].reverse()) {
+    // The last in a queue is taken first. One that staff moved to a site must not take the row of one that was there.
+    const [newcomers, residents] = partition(
+      [...free.values()].reverse(),
+      (aed) => formerSites(aed).length > 0,
+    );
+    for (const aed of [...newcomers, ...residents].flatMap(statesOf)) {
       for (const site of new Set([siteOf(aed), pointOf(aed)])) {
         const key = keyOf(spotOf(site, aed), aed);
         addTo(queues, key, aed.id);
-        if (isOurId(aed.id)) addTo(queues, `ours ${key}`, aed.id);
+        if (hasLocalId(aed)) addTo(queues, `ours ${key}`, aed.id);
       }
     }
     waiting = waiting.filter((row) => {

@@ -3,8 +3,7 @@ import { aedName } from '../aeds/describe';
 import { roundedPosition } from '../geo';
 import type { Address } from '../places/gazetteer';
 import { parsePostalCode } from '../places/postal-code';
-import { NO_PLACE, type AedEdit, type StaffAed } from '../staff/aeds';
-import { changedFields } from '../staff/records';
+import { NO_PLACE, type AedEdit } from '../staff/aeds';
 import { readAedRow, type AedColumn } from './aed-rows';
 import {
   catchFault,
@@ -16,12 +15,9 @@ import {
   unknownPostalCode,
 } from './cells';
 import type { FileRow } from './columns';
-import { addTo, identifier, matchAeds, siteOf, type IdentifiedRow } from './match-aeds';
+import { applyRow, overruledFields, type KnownAed, type Voice } from './corrections';
+import { addTo, formerSites, identifier, matchAeds, siteOf, type IdentifiedRow } from './match-aeds';
 import type { Entry } from './report';
-
-export interface KnownAed extends StaffAed {
-  editedFields: string[];
-}
 
 export interface AedEntry extends Entry<KnownAed> {
   /** For a held row: the AEDs at its site that no row matched, one of which it may be. */
@@ -29,10 +25,12 @@ export interface AedEntry extends Entry<KnownAed> {
 }
 
 export interface AedFacts {
+  /** Whose file it is. An `outdated` one is a list of the publisher's that is older than one imported before. */
+  source: 'staff' | 'publisher' | 'outdated';
   known: KnownAed[];
   /** Rows held by earlier imports that wait for review. */
   waiting: ReadonlySet<string>;
-  /** Held rows that staff have settled: the AED that each is, or null if it is to be left out. */
+  /** Held rows that staff have settled: the AED that each is, or null if it was left out or has been deleted. */
   reviewed: ReadonlyMap<string, string | null>;
   lookUp: (postalCode: string) => Address | undefined;
   hash: (text: string) => string;
@@ -83,36 +81,45 @@ function newAed({ id, fields, updatedAt }: IdentifiedRow, facts: AedFacts): Know
 }
 
 /** A row without a position leaves the known one alone, unless it gives another postal code. */
-function wantedOf({ fields }: IdentifiedRow, known: KnownAed, facts: AedFacts): Partial<AedEdit> {
+function wantedOf(
+  { fields }: IdentifiedRow,
+  known: KnownAed,
+  voice: Voice,
+  facts: AedFacts,
+): Partial<AedEdit> {
   const { lat, lon, approximate, ...text } = fields;
   if (lat !== undefined && lon !== undefined) {
     if (!isSamePosition(known, { lat, lon })) return { ...text, ...positionOf(fields, facts) };
     return { ...text, approximate: approximate ?? known.approximate };
   }
   if (!text.postalCode || !known.postalCode || text.postalCode === known.postalCode) return text;
-  if (known.editedFields.includes('postalCode')) return text;
+  if (overruledFields(known, text, voice).includes('postalCode')) return text;
   const { block = '', road = '' } = facts.lookUp(text.postalCode) ?? {};
   return { block, road, ...text, ...positionOf(text, facts) };
 }
 
-function changeEntry(row: IdentifiedRow, before: KnownAed, facts: AedFacts): AedEntry {
-  // Only staff put an AED back in service: an old file must not send people to one that is gone.
-  const isStaffs = (field: string) =>
-    before.editedFields.includes(field) || (field === 'outOfService' && before.outOfService);
-  const differences = changedFields(before, wantedOf(row, before, facts));
-  const changes = differences.filter(({ field }) => !isStaffs(field));
-  const kept = differences.filter(({ field }) => isStaffs(field));
-  const entry = { row: row.row, id: before.id, label: aedLabel(before) };
-  if (changes.length === 0)
-    return kept.length ? { outcome: 'kept', ...entry, kept } : { outcome: 'unchanged', ...entry };
+const KEPT_NOTES = {
+  staff: 'The file holds values that were replaced since. To bring one back, edit a fresh export',
+  publisher: 'Staff have corrected it',
+  outdated: 'It has been corrected since this list was made',
+};
 
-  const after = {
-    ...before,
-    ...Object.fromEntries(changes.map(({ field, to }) => [field, to])),
-    updatedAt: facts.now,
-    version: before.version + 1,
+function changeEntry(row: IdentifiedRow, before: KnownAed, facts: AedFacts): AedEntry {
+  const { source, now } = facts;
+  const voice = {
+    isStaff: source === 'staff',
+    knewVersion: source === 'publisher' ? Infinity : (row.version ?? 0),
   };
-  return { outcome: 'changed', ...entry, changes, kept, before, after };
+  const { changes, kept, after } = applyRow(before, wantedOf(row, before, voice, facts), voice, now);
+  const entry = { row: row.row, id: before.id, label: aedLabel(before) };
+  const overwrites = changes.some(({ field }) => before.editedFields.includes(field));
+  const notes = [
+    overwrites && 'It replaces an earlier correction by staff',
+    kept.length > 0 && KEPT_NOTES[source],
+  ];
+  const note = notes.filter(Boolean).join('. ') || undefined;
+  if (changes.length > 0) return { outcome: 'changed', ...entry, note, changes, kept, before, after };
+  return kept.length > 0 ? { outcome: 'kept', ...entry, note, kept } : { outcome: 'unchanged', ...entry };
 }
 
 function missingEntry(aed: KnownAed, isInDoubt: boolean): AedEntry {
@@ -153,7 +160,10 @@ export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEn
   const matched = new Set(matches.values());
   const lacking = given.known.filter((aed) => !matched.has(aed));
   const lackingBySite = new Map<string, string[]>();
-  for (const aed of lacking) addTo(lackingBySite, siteOf(aed), aed.id);
+  for (const aed of lacking) {
+    for (const site of [siteOf(aed), ...formerSites(aed)]) addTo(lackingBySite, site, aed.id);
+  }
+  const vacatedSites = new Set(given.known.flatMap(formerSites));
   // Parks have codes that only the registry knows.
   const knownSites = new Map(given.known.map((aed) => [siteOf(aed), aed]));
   const facts = { ...given, lookUp: (code: string) => given.lookUp(code) ?? knownSites.get(code) };
@@ -164,10 +174,12 @@ export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEn
     const after = newAed(row, facts);
     const entry = { row: row.row, id: row.id, label: aedLabel(after) };
     const site = siteOf(after);
-    if (row.hasOwnId || !(knownSites.has(site) || row.isRepeat)) {
+    if (facts.reviewed.get(row.id) === null) {
+      return { outcome: 'kept', ...entry, note: 'Staff left it out at review, or deleted it' };
+    }
+    if (row.hasOwnId || !(knownSites.has(site) || vacatedSites.has(site) || row.isRepeat)) {
       return { outcome: 'added', ...entry, note: row.fields.lat ? undefined : PLACED_BY_CODE, after };
     }
-    if (facts.reviewed.get(row.id) === null) return { outcome: 'kept', ...entry, note: 'Left out at review' };
     inDoubt.add(site);
     if (facts.waiting.has(row.id)) return { outcome: 'held', ...entry, note: 'Already waiting for review' };
     const note = row.isRepeat ? 'An earlier row says the same' : 'No known AED there has this placement';

@@ -46,7 +46,7 @@ export interface Entry<Stored = unknown> {
   label: string;
   note?: string;
   changes?: FieldChange[];
-  /** Where the file differs from a correction by staff, which stays. */
+  /** Where the file differs from a correction, which stays. */
   kept?: FieldChange[];
   /** A record that is not in the file can be removed only if this is set. */
   before?: Stored;
@@ -56,6 +56,8 @@ export interface Entry<Stored = unknown> {
 export interface ImportChoices {
   skipInvalid: boolean;
   removeMissing: boolean;
+  /** `2024-12-31`, for a list that `needsDate`. Left out, it is the day of the import. */
+  dated?: string;
 }
 
 export interface ImportTotals {
@@ -65,6 +67,12 @@ export interface ImportTotals {
   /** Records added, changed, moved or cancelled, and rows newly held. */
   writes: number;
   ignoredColumns: string[];
+  /** How the file was understood, where that decides what it may change. */
+  readAs?: string;
+  /** Reasons to doubt that it is the right file. */
+  warnings?: string[];
+  /** It replaces the registry, but does not say of when it is. */
+  needsDate?: boolean;
   removed: number;
 }
 

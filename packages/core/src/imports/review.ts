@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import type { AedRecord } from '../aeds/aed';
 import { idSchema, listQuerySchema, LONGEST_PAGE } from '../staff/records';
-import { placementWords } from './match-aeds';
+import { placementWords } from './placement-words';
 
 export const heldQuerySchema = listQuerySchema(['id']).extend({
   /** How many known AEDs the import found that the row may be. */
@@ -26,6 +26,8 @@ export type Answer = Decision & { id: string };
 export interface Neighbour extends Pick<AedRecord, 'id' | 'building' | 'placement' | 'hours'> {
   /** No other row is this AED, so the held one may be. */
   isCandidate: boolean;
+  /** Staff have set its placement, so it keeps that if the row is answered as the same. */
+  isCorrected: boolean;
 }
 
 /** A row that a person must settle, beside the AEDs known at its postal code. */

@@ -72,7 +72,7 @@ export function mergeEdits<Edited extends Values>(base: Edited, theirs: Edited, 
       steps.push(() => entriesOf(mine));
     } else if (fields.length === 1 && texts.every(isText) && texts.some(hasLines)) {
       const parts = mergeText(field, ...(texts as [string, string, string]));
-      clashes.push(...parts.filter((part) => !isText(part)));
+      clashes.push(...parts.filter((part) => typeof part !== 'string'));
       steps.push((sideOf) => [
         [field, parts.map((part) => (isText(part) ? part : passageOf(part, sideOf(part)))).join('')],
       ]);

@@ -112,7 +112,10 @@ describe.each(databases)('importing AEDs on %s', (database) => {
 
   test('a staff edit makes a preview stale, and outlives a re-import and an undo', async () => {
     const { run, preview, apply, edit, undo, listed, entries } = await importDesk(database, 'aeds');
-    const file = csv('AED ID,Hours,Floor', `${PLAZA},Daily 9am to 5pm,2`);
+    const file = csv(
+      'AED_ID,OPERATING_HOURS,AED_LOCATION_FLOOR_LEVEL,AED_LOCATION_DESCRIPTION',
+      `${PLAZA},Daily 9am to 5pm,2,`,
+    );
     const early = await preview(file);
     await edit(PLAZA, { hours: '24 hours' });
     expect((await apply(early)).json().code).toBe('stale');

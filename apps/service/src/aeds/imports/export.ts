@@ -1,21 +1,23 @@
 import { aedAddress, aedName } from '@cpr/core/aeds/describe';
 import { AED_COLUMNS, type AedColumn } from '@cpr/core/imports/aed-rows';
 import { writeMoment } from '@cpr/core/imports/dates';
-import type { ExportFormat } from '@cpr/core/imports/report';
 import { iso } from '@cpr/core/time';
 import type { Context } from '../../platform/context';
 import { sheetOf, writeExport } from '../../staff/imports/export';
-import { readAeds } from '../registry/queries';
+import type { ExportRequest } from '../../staff/imports/kind';
+import { toStaffAed } from '../registry/rows';
+import { searchAeds } from '../registry/search';
 
 const AED_SHEET = [
   'id', 'building', 'block', 'road', 'unit', 'postalCode', 'floor', 'placement', 'hours', 'lat', 'lon', 'approximate',
-  'outOfService', 'updatedAt',
+  'outOfService', 'updatedAt', 'version',
 ] satisfies AedColumn[]; // prettier-ignore
 
 const yesOrNo = (value: boolean) => (value ? 'Yes' : 'No');
 
-export async function exportAeds({ db }: Context, { format }: { format: ExportFormat }) {
-  const records = (await readAeds(db)).map(({ editedFields, version, ...aed }) => ({
+export async function exportAeds({ db }: Context, { format, search }: ExportRequest) {
+  const rows = await searchAeds(db, search).selectAll().orderBy('id').execute();
+  const records = rows.map(toStaffAed).map((aed) => ({
     ...aed,
     name: aedName(aed),
     address: aedAddress(aed),

@@ -1,3 +1,4 @@
+import { aedSearchSchema } from '@cpr/core/staff/aeds';
 import type { ServiceModule } from '../../platform/module';
 import { staffApi } from '../../staff/guard';
 import type { Importer } from '../../staff/imports/kind';
@@ -14,6 +15,7 @@ export const aedImporter: Importer = {
   preview: previewAedFile,
   writer: aedWriter,
   export: exportAeds,
+  searchSchema: aedSearchSchema,
   // Before the first start, a few imported rows would keep the registry from ever being loaded.
   prepare: fillEmptyDatabase,
 };

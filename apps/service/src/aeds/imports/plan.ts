@@ -1,20 +1,33 @@
 import { splitPlacement } from '@cpr/core/aeds/hours';
-import { AED_COLUMNS, readStamp } from '@cpr/core/imports/aed-rows';
+import { originOf } from '@cpr/core/imports/aed-origin';
+import { AED_COLUMNS } from '@cpr/core/imports/aed-rows';
 import { layoutOf } from '@cpr/core/imports/columns';
-import { planAeds, type KnownAed } from '@cpr/core/imports/plan-aeds';
+import type { KnownAed } from '@cpr/core/imports/corrections';
+import { planAeds } from '@cpr/core/imports/plan-aeds';
 import { SESSION_COLUMNS } from '@cpr/core/imports/session-rows';
-import { AEDS_REVISION, readAeds, readRegistryDates } from '../registry/queries';
+import { startOfDay } from '@cpr/core/time';
+import { compact } from 'es-toolkit';
+import { countAedEdits, readAeds, readRegistryDates } from '../registry/queries';
 import type { Context } from '../../platform/context';
-import { readRevision } from '../../platform/db/revisions';
 import { DataError } from '../../platform/data-error';
 import { loadPostalCodeLookup } from '../places/lookup';
 import { readTable } from '../../platform/tables/read-table';
 import { hashText } from '../../staff/imports/hash';
 import type { Plan } from '../../staff/imports/kind';
-import type { RegistryChange } from './registry-change';
+import { dateOfList, type RegistryChange } from './registry-change';
 
 /** The app's snapshot has room for 65,536, and the registry has under 200. */
 const MOST_HOURS_TEXTS = 60_000;
+
+const READ_AS = {
+  staff:
+    'Read as your own spreadsheet: what it changes counts as a correction, which SCDF’s lists then leave alone.',
+  scdf: 'Read as a list from SCDF: it changes nothing that staff have corrected.',
+};
+const OUTDATED =
+  'This list is older than the registry here. It brings back nothing that has been replaced since.';
+const ONLY_PLACES =
+  'Nothing in this file says that these places have AEDs: no column names an AED or its placement, and no row matches a known one.';
 
 function refuseSessions(headings: string[]): void {
   const fields = layoutOf(SESSION_COLUMNS, headings).positions.map(([field]) => field);
@@ -42,14 +55,24 @@ export async function planAedImport(
   const now = context.now();
   const { rows, headings, ignoredColumns } = await readTable(AED_COLUMNS, file);
   refuseSessions(headings);
+  const origin = isDownload ? 'scdf' : originOf(headings);
+  if (origin === 'foreign') {
+    throw new DataError('This file is a data set of other places: none of its columns speaks of AEDs.');
+  }
   const needsGazetteer = rows.some(({ cells }) => !cells.lat || !cells.road);
   const lookUp = needsGazetteer ? await loadPostalCodeLookup(context) : undefined;
 
   // First, so that a change made while the rest is read makes the preview stale.
-  const basis = String(await readRevision(db, AEDS_REVISION));
+  const basis = String(await countAedEdits(db));
   const known = await readAeds(db);
   const held = await db.selectFrom('heldAeds').select(['id', 'settled', 'aedId']).execute();
+  const before = await readRegistryDates(db);
+  const datedAt = dateOfList(rows, now);
+  const isOutdated = datedAt !== undefined && before !== undefined && datedAt < startOfDay(before.datedAt);
+  const publisher = isOutdated ? 'outdated' : 'publisher';
+  const source = origin === 'scdf' ? publisher : 'staff';
   const entries = planAeds(rows, {
+    source,
     known,
     waiting: new Set(held.flatMap(({ id, settled }) => (settled ? [] : id))),
     reviewed: new Map(held.flatMap(({ id, settled, aedId }) => (settled ? [[id, aedId]] : []))),
@@ -59,15 +82,19 @@ export async function planAedImport(
   });
   refuseTooManyHours([...known, ...entries.flatMap(({ after }) => after ?? [])]);
 
-  const before = await readRegistryDates(db);
-  const stamps = [...new Set(rows.map(({ cells }) => cells.registryDate))].map(
-    (text) => readStamp(text) ?? 0,
-  );
-  const datedAt = stamps.reduce((latest, stamp) => (stamp > latest && stamp <= now ? stamp : latest), 0);
-  const change: RegistryChange = {
-    before,
-    after: { datedAt: datedAt || (before?.datedAt ?? 0), accessedAt: now },
+  const lacking = entries.filter(({ outcome }) => outcome === 'missing').length;
+  // A list of one town says nothing of how fresh the rest is.
+  const isWhole = isDownload || (origin === 'scdf' && lacking <= known.length / 2);
+  const change: RegistryChange | undefined =
+    isWhole && !isOutdated ? { before, after: { datedAt: datedAt ?? now, accessedAt: now } } : undefined;
+  const isDoubtful = origin === 'places' && lacking === known.length;
+  return {
+    entries,
+    ignoredColumns,
+    readAs: READ_AS[origin === 'scdf' ? 'scdf' : 'staff'],
+    warnings: compact([source === 'outdated' && OUTDATED, isDoubtful && ONLY_PLACES]),
+    needsDate: change !== undefined && datedAt === undefined,
+    basis,
+    registryDates: change ? JSON.stringify(change) : null,
   };
-  const isNewer = isDownload || datedAt > (before?.datedAt ?? 0);
-  return { entries, ignoredColumns, basis, registryDates: isNewer ? JSON.stringify(change) : null };
 }

@@ -1,7 +1,8 @@
-import { aedLabel, type KnownAed } from '@cpr/core/imports/plan-aeds';
+import { applyRow, type KnownAed } from '@cpr/core/imports/corrections';
+import { aedLabel, type AedEntry } from '@cpr/core/imports/plan-aeds';
 import { likeliestFirst, type Answer, type HeldQuery, type HeldRow } from '@cpr/core/imports/review';
-import { changedFields, type Page } from '@cpr/core/staff/records';
-import { compact, union } from 'es-toolkit';
+import type { Page } from '@cpr/core/staff/records';
+import { compact } from 'es-toolkit';
 import { AEDS_REVISION, putAeds, readAeds } from '../registry/queries';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
@@ -46,9 +47,10 @@ export async function listHeld(db: Database, query: HeldQuery): Promise<Page<Hel
     const others = nearby.filter(
       ({ id, postalCode }) => postalCode === aed.postalCode && !free.some((one) => one.id === id),
     );
-    const neighbours = [...free, ...others].map(({ id, building, placement, hours }, at) => ({
+    const neighbours = [...free, ...others].map(({ id, building, placement, hours, editedFields }, at) => ({
       ...{ id, building, placement, hours },
       isCandidate: at < free.length,
+      isCorrected: editedFields.includes('placement'),
     }));
     rows.push({
       id: aed.id,
@@ -59,17 +61,14 @@ export async function listHeld(db: Database, query: HeldQuery): Promise<Page<Hel
   return { data: rows, total };
 }
 
-/** It keeps its position and hours, and takes the row's placement as a correction by staff. */
-function withPlacementOf(held: KnownAed, known: KnownAed, now: number): KnownAed {
-  if (!held.placement) return known;
-  return {
-    ...known,
-    placement: held.placement,
-    floor: held.floor,
-    editedFields: union(known.editedFields, ['placement', 'floor']),
-    updatedAt: now,
-    version: known.version + 1,
-  };
+/** It keeps its position and hours. The words are the file's and not staff's, so they replace no correction. */
+function withPlacementOf({ placement, floor }: KnownAed, known: KnownAed, now: number) {
+  return applyRow(
+    known,
+    placement ? { placement, floor } : {},
+    { isStaff: false, knewVersion: Infinity },
+    now,
+  );
 }
 
 async function settle(tx: Database, answer: Answer, now: number): Promise<NewAuditEntry> {
@@ -78,8 +77,12 @@ async function settle(tx: Database, answer: Answer, now: number): Promise<NewAud
   if (!row || row.settled)
     throw new Refusal(409, 'stale', 'A row is no longer waiting for review. Nothing was saved.');
   const held = JSON.parse(row.aed) as KnownAed;
-  const settleAs = (aedId: string | null) =>
-    tx.updateTable('heldAeds').set({ settled: 1, aedId }).where('id', '=', id).execute();
+  const settleAs = (effect?: AedEntry) =>
+    tx
+      .updateTable('heldAeds')
+      .set({ settled: 1, aedId: effect?.id ?? null, effect: effect ? JSON.stringify(effect) : null })
+      .where('id', '=', id)
+      .execute();
 
   if (answer.decision === 'same') {
     const known = (await freeCandidates(tx, row.candidates)).find((aed) => aed.id === answer.aedId);
@@ -87,18 +90,20 @@ async function settle(tx: Database, answer: Answer, now: number): Promise<NewAud
       const detail = `The AED chosen for “${aedLabel(held)}” has been removed, or matched to another row. Nothing was saved.`;
       throw new Refusal(409, 'stale', detail);
     }
-    const after = withPlacementOf(held, known, now);
+    const { changes, after } = withPlacementOf(held, known, now);
     await putAeds(tx, [after]);
-    await settleAs(known.id);
-    const changes = changedFields(known, { placement: after.placement, floor: after.floor });
+    const effect = { outcome: 'changed', id: known.id, label: aedLabel(known) } as const;
+    await settleAs(after === known ? effect : { ...effect, before: known, after });
     return { resource, recordId: known.id, summary: `Matched a held row to ${aedLabel(known)}`, changes };
   }
   if (answer.decision === 'add') {
-    if ((await readAeds(tx, ['id', [id]])).length === 0) await putAeds(tx, [{ ...held, updatedAt: now }]);
-    await settleAs(id);
+    const isListed = (await readAeds(tx, ['id', [id]])).length > 0;
+    const after = isListed ? undefined : { ...held, updatedAt: now };
+    if (after) await putAeds(tx, [after]);
+    await settleAs({ outcome: 'added', id, label: aedLabel(held), after });
     return { resource, recordId: id, summary: `Added the held row ${aedLabel(held)}` };
   }
-  await settleAs(null);
+  await settleAs();
   return { resource, recordId: id, summary: `Left out the held row ${aedLabel(held)}` };
 }
 

@@ -1,16 +1,19 @@
-import type { AedEntry, KnownAed } from '@cpr/core/imports/plan-aeds';
-import type { Entry } from '@cpr/core/imports/report';
-import { isEqual } from 'es-toolkit';
+import type { KnownAed } from '@cpr/core/imports/corrections';
+import { aedLabel, type AedEntry } from '@cpr/core/imports/plan-aeds';
+import { ENTRIES_PER_PAGE, type Entry } from '@cpr/core/imports/report';
+import { singaporeInstant } from '@cpr/core/time';
+import { chunk, isEqual } from 'es-toolkit';
 import {
   AEDS_REVISION,
+  countAedEdits,
   deleteAeds,
   putAeds,
   readAeds,
   readRegistryDates,
   writeRegistryDates,
 } from '../registry/queries';
-import type { Database } from '../../platform/db/database';
-import { bumpRevision, readRevision } from '../../platform/db/revisions';
+import type { Database, Tables } from '../../platform/db/database';
+import { bumpRevision } from '../../platform/db/revisions';
 import { leftEntry, type Writer } from '../../staff/imports/kind';
 import type { ImportRow } from '../../staff/imports/schema';
 import { pagesOf, toReport } from '../../staff/imports/store';
@@ -38,9 +41,11 @@ async function hold(tx: Database, importId: string, entries: AedEntry[]): Promis
   await tx.insertInto('heldAeds').values(rows).execute();
 }
 
-/** The version is left out, so that undoing a later import opens the way to undoing an earlier one. */
+/** Left out of the comparison, so that undoing a later import opens the way to undoing an earlier one. */
+const BOOKKEEPING = { version: 0, updatedAt: 0, former: [] };
+
 const isUntouched = (stored?: KnownAed, imported?: KnownAed) =>
-  isEqual({ ...stored, version: 0 }, { ...imported, version: 0 });
+  isEqual({ ...stored, ...BOOKKEEPING }, { ...imported, ...BOOKKEEPING });
 
 async function undoPage(tx: Database, entries: AedEntry[]): Promise<Entry[]> {
   const ids = entries.flatMap(({ id }) => id ?? []);
@@ -61,13 +66,42 @@ async function undoPage(tx: Database, entries: AedEntry[]): Promise<Entry[]> {
   return left;
 }
 
+/** An answer that 0.2.0 saved left no note of what it replaced. */
+function effectOf({ id, aed, aedId, effect }: Tables['heldAeds']): AedEntry {
+  if (effect) return JSON.parse(effect) as AedEntry;
+  const held = JSON.parse(aed) as KnownAed;
+  const entry = { id: aedId ?? id, label: aedLabel(held) };
+  return aedId === id
+    ? { outcome: 'added', ...entry, after: held }
+    : { outcome: 'left', ...entry, note: 'Its held row was answered before answers could be undone' };
+}
+
+/** The import's held rows go, and so does what staff's answers to them did. */
+async function undoAnswers(tx: Database, importId: string): Promise<Entry[]> {
+  const rows = await tx.deleteFrom('heldAeds').where('importId', '=', importId).returningAll().execute();
+  const answered = rows.filter(({ aedId }) => aedId !== null);
+  const left: Entry[] = [];
+  for (const some of chunk(answered, ENTRIES_PER_PAGE)) {
+    const effects = some.map(effectOf);
+    const staying = [
+      ...effects.filter(({ outcome }) => outcome === 'left'),
+      ...(await undoPage(tx, effects)),
+    ];
+    // Later imports must still know which row such an AED is.
+    const remembered = some.filter(({ aedId }) => staying.some(({ id }) => id === aedId));
+    if (remembered.length > 0) await tx.insertInto('heldAeds').values(remembered).execute();
+    left.push(...staying);
+  }
+  return left;
+}
+
 export const aedWriter: Writer = {
   async lock(tx) {
     await bumpRevision(tx, AEDS_REVISION);
-    return String((await readRevision(tx, AEDS_REVISION)) - 1);
+    return String((await countAedEdits(tx)) - 1);
   },
 
-  async apply(tx, plan, { removeMissing }) {
+  async apply(tx, plan, { removeMissing, dated }) {
     for await (const entries of pagesOf<AedEntry>(tx, plan.id, ['added', 'changed'])) {
       await putAeds(
         tx,
@@ -82,20 +116,20 @@ export const aedWriter: Writer = {
       );
     }
     const dates = registryChangeOf(plan);
-    if (dates) await writeRegistryDates(tx, dates.after);
+    const datedAt = dated && toReport(plan).needsDate ? singaporeInstant(dated) : undefined;
+    if (dates) await writeRegistryDates(tx, { ...dates.after, datedAt: datedAt ?? dates.after.datedAt });
     return [];
   },
 
   async undo(tx, done) {
-    const left: Entry[] = [];
+    const left = await undoAnswers(tx, done.id);
     const removal = toReport(done).removed > 0 ? (['missing'] as const) : [];
     for await (const entries of pagesOf<AedEntry>(tx, done.id, ['added', 'changed', ...removal])) {
       left.push(...(await undoPage(tx, entries)));
     }
-    await tx.deleteFrom('heldAeds').where('importId', '=', done.id).where('settled', '=', 0).execute();
 
     const dates = registryChangeOf(done);
-    if (dates && isEqual({ ...(await readRegistryDates(tx)) }, dates.after)) {
+    if (dates && (await readRegistryDates(tx))?.accessedAt === dates.after.accessedAt) {
       await (dates.before ? writeRegistryDates(tx, dates.before) : tx.deleteFrom('aedRegistry').execute());
     }
     return { left, toRing: [] };

@@ -8,7 +8,7 @@ import { bumpRevision } from '../../platform/db/revisions';
 import { pointFeature } from '../open-data/testing/made-up-sets';
 import { serveInProcess } from '../../testing/processes';
 import { databases, testInstallation, testService } from '../../testing/vitest';
-import { aeds } from '.';
+import { registry } from '.';
 import { AEDS_REVISION, insertAeds } from './queries';
 
 const feature = (properties, [lon, lat] = [103.82, 1.35]) =>
@@ -51,7 +51,7 @@ describe.each(databases)('AEDs on %s', (database) => {
       updatedAt: '2020-02-10T02:20:00.000Z',
     });
     expect(await snapshot(service)).toMatchObject({ datedAt: Date.parse(aed.updatedAt), sample: false });
-    expect(await aeds.startNotes(service.context, '')).toEqual([]);
+    expect(await registry.startNotes(service.context, '')).toEqual([]);
   });
 
   test('rows that are swapped or repeated are left out and logged', async () => {
@@ -116,7 +116,7 @@ describe.each(databases)('AEDs on %s', (database) => {
   test.each(['/api/aeds', '/api/snapshots/aeds'])('%s answers 503 without data', async (url) => {
     const { app, context } = await testService(database);
     expect((await app.inject(url)).json()).toMatchObject({ status: 503, code: 'no-data' });
-    expect((await aeds.startNotes(context, '')).join()).toContain('cpr-training data fetch');
+    expect((await registry.startNotes(context, '')).join()).toContain('cpr-training data fetch');
   });
 
   test('the demo serves labelled samples until real AEDs come', async () => {

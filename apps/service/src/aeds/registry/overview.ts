@@ -1,6 +1,7 @@
 import type { Overview } from '@cpr/core/staff/overview';
 import { sql } from 'kysely';
 import type { Database } from '../../platform/db/database';
+import { restockList } from './checks';
 import { readRegistryDates } from './queries';
 
 /** The registry's part of the console's Today page. */
@@ -12,5 +13,13 @@ export async function registryOverview(db: Database): Promise<Overview['aeds']> 
       fn.coalesce(fn.sum<number>('outOfService'), sql.lit(0)).as('outOfService'),
     ])
     .executeTakeFirstOrThrow();
-  return { inService: all - outOfService, outOfService, datedAt: (await readRegistryDates(db))?.datedAt };
+  const { toRestock } = await restockList(db)
+    .select(({ fn }) => fn.countAll<number>().as('toRestock'))
+    .executeTakeFirstOrThrow();
+  return {
+    inService: all - outOfService,
+    outOfService,
+    toRestock,
+    datedAt: (await readRegistryDates(db))?.datedAt,
+  };
 }

@@ -1,6 +1,6 @@
 import type { AedRecord } from '@cpr/core/aeds/aed';
-import type { KnownAed } from '@cpr/core/imports/plan-aeds';
-import { chunk } from 'es-toolkit';
+import type { KnownAed } from '@cpr/core/imports/corrections';
+import { chunk, sumBy } from 'es-toolkit';
 import { sql } from 'kysely';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
@@ -9,6 +9,19 @@ import { toAedRow, toKnownAed } from './rows';
 
 /** Bump it in every transaction that changes an AED. */
 export const AEDS_REVISION = 'aeds';
+
+/** Bumped along with `AEDS_REVISION` where nothing changes but when AEDs were last seen. */
+export const SIGHTINGS_REVISION = 'aed sightings';
+
+/** Counts the changes to what an import reads, so that the public's sightings do not outdate a preview. */
+export async function countAedEdits(db: Database): Promise<number> {
+  const rows = await db
+    .selectFrom('revisions')
+    .selectAll()
+    .where('name', 'in', [AEDS_REVISION, SIGHTINGS_REVISION])
+    .execute();
+  return sumBy(rows, ({ name, revision }) => (name === AEDS_REVISION ? revision : -revision));
+}
 
 export interface RegistryDates {
   datedAt: number;

@@ -1,5 +1,6 @@
 import { AED_COLUMNS } from '@cpr/core/imports/aed-rows';
-import { planAeds, type KnownAed } from '@cpr/core/imports/plan-aeds';
+import type { KnownAed } from '@cpr/core/imports/corrections';
+import { planAeds } from '@cpr/core/imports/plan-aeds';
 import { tableOfJson } from '../../platform/tables/json';
 import { decode } from '../../platform/tables/read-table';
 import { hashText } from '../../staff/imports/hash';
@@ -7,6 +8,7 @@ import { hashText } from '../../staff/imports/hash';
 /** SCDF's Public Access AEDs, read as an import into an empty table. A row with no date of its own is given `accessedAt`. */
 export function parseRegistry(file: Uint8Array, accessedAt: number) {
   const entries = planAeds(tableOfJson(AED_COLUMNS, decode(file)).rows, {
+    source: 'publisher',
     known: [],
     waiting: new Set(),
     reviewed: new Map(),

@@ -1,26 +1,18 @@
 import type { AedRecord } from '@cpr/core/aeds/aed';
-import type { RestockKind } from '@cpr/core/reports/report';
+import type { AedChecks } from '@cpr/core/reports/review';
 import type { Generated } from 'kysely';
 import type { Migrations } from '../../platform/db/migrate';
 import { primaryKey, required } from '../../platform/db/sql';
+import { recoverFormerValues } from './recover-former-values';
 
 export interface AedTable extends Omit<AedRecord, 'approximate' | 'seenAt'> {
   approximate: 0 | 1;
   /** Kept for staff, and hidden from the public. */
   outOfService: Generated<0 | 1>;
-  /** A JSON list of the fields that staff have corrected, which an import leaves alone. */
+  /** JSON lists, as in `KnownAed`. */
   editedFields: Generated<string>;
+  former: Generated<string>;
   version: Generated<number>;
-}
-
-/** What people have found on the spot. No file knows it, so it is kept apart from what imports write and undo. */
-export interface AedCheckTable {
-  aedId: string;
-  /** Midnight in Singapore of the last day on which someone saw it. */
-  seenAt: number | null;
-  /** Set from an accepted report until someone marks it restocked. */
-  restockFor: RestockKind | null;
-  restockSince: number | null;
 }
 
 declare module '../../platform/db/database' {
@@ -33,11 +25,14 @@ declare module '../../platform/db/database' {
       aed: string;
       candidates: string;
       settled: 0 | 1;
-      /** The AED that it was settled as. Null for a row that is left out. */
+      /** The AED that it was settled as. Null for a row that is left out, or an AED that staff deleted. */
       aedId: string | null;
+      /** What its answer did, as a JSON `AedEntry`, so that undoing the import takes that back too. */
+      effect: string | null;
     };
     aeds: AedTable;
-    aedChecks: AedCheckTable;
+    /** No file knows these, so they are kept apart from what imports write and undo. */
+    aedChecks: AedChecks & { aedId: string };
     /** One row, once SCDF's registry has been loaded: how old its data is, and when it was downloaded. */
     aedRegistry: { id: number; datedAt: number; accessedAt: number };
   }
@@ -87,5 +82,15 @@ export const migrations: Migrations = {
         .addColumn('restockFor', 'text')
         .addColumn('restockSince', 'bigint')
         .execute(),
+  },
+  '1230-former-values': {
+    async up(db) {
+      await db.schema
+        .alterTable('aeds')
+        .addColumn('former', 'text', (column) => column.notNull().defaultTo('[]'))
+        .execute();
+      await db.schema.alterTable('heldAeds').addColumn('effect', 'text').execute();
+      await recoverFormerValues(db);
+    },
   },
 };

@@ -1,15 +1,17 @@
 import {
   describeCounts,
-  type ExportFormat,
   type ImportChoices,
   type ImportResult,
+  type ImportTotals,
 } from '@cpr/core/imports/report';
+import { singaporeInstant } from '@cpr/core/time';
+import { z } from 'zod';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import { Refusal } from '../../platform/http/problem';
 import { audited, COMMAND_LINE, writeAudit, type Actor } from '../audit';
 import { runTask } from '../../platform/tasks/run';
-import type { Importer, PersonToRing } from './kind';
+import type { ExportRequest, Importer, PersonToRing } from './kind';
 import type { ImportRow } from './schema';
 import { readImport, toReport, writeEntries } from './store';
 
@@ -30,10 +32,9 @@ async function advance(tx: Database, id: string, from: ImportRow['status'], chan
   throw new Refusal(409, 'wrong-status', `This import ${state[status]}.`);
 }
 
-async function finish(tx: Database, row: ImportRow, change: Partial<ImportResult>, people: PersonToRing[]) {
+async function finish(tx: Database, row: ImportRow, change: Partial<ImportTotals>, people: PersonToRing[]) {
   const report = { ...toReport(row), ...change };
-  const { counts, removable, writes, ignoredColumns, removed } = report;
-  const totals = JSON.stringify({ counts, removable, writes, ignoredColumns, removed });
+  const totals = JSON.stringify({ ...(JSON.parse(row.totals) as ImportTotals), ...change });
   await tx.updateTable('imports').set({ totals }).where('id', '=', row.id).execute();
   const toRing = people.map(({ sessionId, fullName, mobile }) => ({ sessionId, fullName, mobile }));
   return { ...report, toRing };
@@ -56,6 +57,16 @@ export function applyImport(
         422,
         'invalid-rows',
         'Some rows have faults. Mend them, or choose to leave them out.',
+      );
+    }
+    if (
+      choices.dated &&
+      !(z.iso.date().safeParse(choices.dated).success && singaporeInstant(choices.dated) <= now)
+    ) {
+      throw new Refusal(
+        422,
+        'invalid',
+        'Give the date of the list as a day that has come, such as 2024-12-31.',
       );
     }
     if ((await writer.lock(tx)) !== row.basis) {
@@ -94,12 +105,13 @@ export async function exportRecords(
   context: Context,
   actor: Actor,
   importer: Importer,
-  format: ExportFormat,
+  request: ExportRequest,
 ) {
-  const file = await runTask(context, importer.export, { format });
+  const file = await runTask(context, importer.export, request);
+  const which = Object.values(request.search).some(Boolean) ? 'those of a search' : 'them all';
   await writeAudit(context.db, actor, context.now(), {
     resource: importer.kind,
-    summary: `Exported them all as ${format}`,
+    summary: `Exported ${which} as ${request.format}`,
   });
   return file;
 }

@@ -61,7 +61,18 @@ async function importFile(context: Context, importer: Importer, path: string, op
     }
     const result = await applyImport(context, COMMAND_LINE, importer, preview.id, options);
     const review = result.counts.held ? ['Review the held rows in the console, under Import.'] : [];
-    await print(context, result, options.json, ...review, `To undo: cpr-training import undo ${result.id}`);
+    const dating =
+      result.needsDate && !options.dated
+        ? ['The list holds no date, so the registry is dated today. --dated gives another.']
+        : [];
+    await print(
+      context,
+      result,
+      options.json,
+      ...review,
+      ...dating,
+      `To undo: cpr-training import undo ${result.id}`,
+    );
   } finally {
     await dropPreview(context.db, preview.id);
   }
@@ -70,7 +81,7 @@ async function importFile(context: Context, importer: Importer, path: string, op
 async function exportFile(context: Context, importer: Importer, path: string) {
   const format = EXPORT_FORMATS.find((known) => `.${known}` === extname(path).toLowerCase());
   if (!format) throw new UsageError(`End the file's name with one of .${EXPORT_FORMATS.join(', .')}.`);
-  await replaceFile(path, await exportRecords(context, COMMAND_LINE, importer, format));
+  await replaceFile(path, await exportRecords(context, COMMAND_LINE, importer, { format, search: {} }));
   console.log(`Wrote ${path}`);
 }
 
@@ -104,6 +115,7 @@ export function addImportCommands(program: Command, withContext: WithContext, im
       .option('--json', 'print the whole report as JSON')
       .option('--skip-invalid', 'leave out the rows with a fault, and import the rest', false)
       .option('--remove-missing', 'also remove what the file lacks', false)
+      .option('--dated <day>', 'when a list from SCDF that holds no date was published, such as 2024-12-31')
       .action((path: string, options: Options) =>
         run((context) => importFile(context, importers[kind], path, options), options.json),
       );

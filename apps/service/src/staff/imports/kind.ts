@@ -5,7 +5,9 @@ import type {
   ImportKind,
   ImportReport,
   ImportResult,
+  ImportTotals,
 } from '@cpr/core/imports/report';
+import type { z } from 'zod';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import type { Task } from '../../platform/tasks/task';
@@ -22,9 +24,17 @@ export interface Upload {
 }
 
 /** What a file would do. */
-export interface Plan extends Pick<ImportRow, 'basis' | 'registryDates'> {
+export interface Plan
+  extends
+    Pick<ImportRow, 'basis' | 'registryDates'>,
+    Pick<ImportTotals, 'ignoredColumns' | 'readAs' | 'warnings' | 'needsDate'> {
   entries: Entry[];
-  ignoredColumns: string[];
+}
+
+export interface ExportRequest {
+  format: ExportFormat;
+  /** As the importer's `searchSchema` gives it. If it is empty, every record is exported. */
+  search: object;
 }
 
 /** How the plans for one kind of record are carried out and undone, inside a transaction. */
@@ -44,7 +54,9 @@ export interface Importer {
   preview: Task<Upload, ImportReport>;
   writer: Writer;
   /** Importing what this writes changes nothing. */
-  export: Task<{ format: ExportFormat }, Buffer>;
+  export: Task<ExportRequest, Buffer>;
+  /** The query of the console's list, where an export can follow it. */
+  searchSchema?: z.ZodType<object>;
   /** Runs before the command imports, as the service may never have started. */
   prepare?: (context: Context) => Promise<void>;
 }

@@ -13,12 +13,13 @@ interface Source {
   actor: string;
 }
 
-function totalsOf({ entries, ignoredColumns }: Plan): ImportTotals {
+function totalsOf({ entries, ignoredColumns, readAs, warnings, needsDate }: Plan): ImportTotals {
   return {
     counts: countBy(entries, ({ outcome }) => outcome),
     removable: entries.filter(({ outcome, before }) => outcome === 'missing' && before).length,
     writes: entries.filter(({ after }) => after).length,
     ignoredColumns: ignoredColumns.map(shortened),
+    ...{ readAs, warnings, needsDate },
     removed: 0,
   };
 }

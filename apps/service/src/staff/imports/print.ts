@@ -25,11 +25,12 @@ function describeEntry({ row, label, note, changes = [], kept = [] }: Entry): st
 
 /** An import that has been undone lists only what could not be. */
 export async function asText(db: Database, result: ImportResult): Promise<string> {
-  const { id, kind, status, counts, ignoredColumns, toRing } = result;
+  const { id, kind, status, counts, ignoredColumns, readAs, warnings = [], toRing } = result;
   const isUndone = status === 'undone';
   const lines = [
     isUndone ? `Undid the import of ${result.fileName}.` : `${KIND_NAMES[kind]}: ${describeCounts(result)}.`,
   ];
+  if (!isUndone) lines.push(...warnings.map((warning) => `Warning: ${warning}`), ...(readAs ? [readAs] : []));
   if (!isUndone && ignoredColumns.length > 0) lines.push(`Columns not used: ${ignoredColumns.join(', ')}.`);
   for (const outcome of isUndone ? (['left'] as const) : LISTED) {
     const count = counts[outcome];

@@ -24,6 +24,7 @@ const entriesQuery = listQuerySchema(['id'])
 const choicesSchema = z.object({
   skipInvalid: z.boolean().default(false),
   removeMissing: z.boolean().default(false),
+  dated: z.string().max(10).optional(),
 });
 
 export const refuseAs = (status: number, code: string) => (error: unknown) => {
@@ -86,9 +87,12 @@ export const exportRoutes =
       for (const format of EXPORT_FORMATS) {
         app.get(
           `/exports/${kind}.${format}`,
-          { config: { role: IMPORT_ROLES[kind] } },
-          async ({ staff }, reply) => {
-            const file = await exportRecords(context, staff, importers[kind], format).catch(
+          {
+            config: { role: IMPORT_ROLES[kind] },
+            schema: { querystring: importers[kind].searchSchema ?? z.object() },
+          },
+          async ({ staff, query: search }, reply) => {
+            const file = await exportRecords(context, staff, importers[kind], { format, search }).catch(
               refuseAs(422, 'too-large'),
             );
             return sendDownload(reply, `${kind} ${singaporeClock(context.now()).date}`, format, file);

@@ -89,6 +89,7 @@ export async function dropPreview(db: Database, id: string): Promise<void> {
 export const forgetOldImports: Job = {
   name: 'forget old imports',
   everyMs: HOUR,
+  irreversible: true,
   run: ({ db, now }) =>
     db
       .deleteFrom('imports')
