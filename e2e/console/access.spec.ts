@@ -1,6 +1,6 @@
 import { firstAdministratorNote } from '@cpr/service/staff/access/upkeep';
-import { addTestMember, TEST_PASSWORD } from '@cpr/service/staff/testing';
-import { TOTP } from 'otpauth';
+import { addTestMember, signedIn, TEST_PASSWORD } from '@cpr/service/staff/testing';
+import { TOTP, URI } from 'otpauth';
 import { button, confirm, DESK, field, fill, openConsole, test } from '../support/console';
 import { expect, expectAccessible } from '../support/test';
 
@@ -94,4 +94,31 @@ test('a member signs in to the page that they asked for, turns two-step on, and 
   await button(page, 'Sign out').click();
   await expect(title(page)).toHaveText('Sign in');
   expect((await page.request.get('/api/staff/account')).status()).toBe(401);
+});
+
+test('a reset link asks for the two-step code, and the menu follows a change of role', async ({
+  page,
+  service,
+}) => {
+  const [admin, own] = [await signedIn(service), await signedIn(service, 'coordinator')];
+  const { totpURI } = (await own.post('/account/two-step/begin', { password: TEST_PASSWORD })).json();
+  const authenticator = URI.parse(totpURI);
+  await own.post('/account/two-step/on', { code: authenticator.generate() });
+  const path = `/members/${own.member.id}`;
+  await page.goto((await admin.post(`${path}/reset`, {})).json().link);
+  await fill(page, { 'New password': 'another long password' });
+  await button(page, 'Save and sign in').click();
+  await fill(page, { Code: authenticator.generate({ timestamp: Date.now() + 30_000 }) });
+  await button(page, 'Sign in').click();
+  await expect(title(page)).toHaveText('Today');
+
+  const menu = (name) => page.getByRole('navigation').getByRole('link', { name, exact: true });
+  for (const [role, goTo, count] of [
+    ['administrator', 'Sessions', 1],
+    ['instructor', 'Today', 0],
+  ]) {
+    await admin.put(path, { ...(await admin.get(path)).json(), role });
+    await menu(goTo).click();
+    await expect(menu('Staff')).toHaveCount(count);
+  }
 });

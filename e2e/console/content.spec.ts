@@ -76,6 +76,13 @@ test('an article is drafted, scheduled, published and withdrawn, and readers see
   await expect(field(desk, 'Article')).toHaveValue(/^\*\*Push hard\*\*\n\n!\[/);
   await upload(desk, 'Upload the main picture', 'main.jpg', picture);
   await expect(desk.getByRole('article').locator('img')).toHaveCount(2);
+  await desk.getByRole('radio', { name: 'Published' }).check();
+  await button(desk, 'Save').click();
+  await expect(desk.getByText('Replace “What the picture shows” with a description')).toBeVisible();
+  await fill(desk, {
+    Article: (await field(desk, 'Article').inputValue()).replace('What the picture shows', 'A test card'),
+  });
+  await desk.getByRole('radio', { name: 'Draft' }).check();
   await save(desk);
 
   async function makeIt(state, time) {
@@ -100,7 +107,7 @@ test('an article is drafted, scheduled, published and withdrawn, and readers see
   await readerSeesIt(true);
   await page.getByRole('link', { name: /Test headline/ }).click();
   await expect(page.getByRole('article').getByText('Push hard')).toHaveCSS('font-weight', '700');
-  await expect(page.getByAltText('What the picture shows')).toHaveJSProperty('naturalWidth', 640);
+  await expect(page.getByAltText('A test card')).toHaveJSProperty('naturalWidth', 640);
   await makeIt('Withdrawn');
   await readerSeesIt(false);
 });

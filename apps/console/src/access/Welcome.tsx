@@ -1,21 +1,27 @@
 import { firstAdministratorSchema } from '@cpr/core/staff/members';
 import { Alert, Button, Typography } from '@mui/material';
 import { useQuery, useQueryClient } from '@tanstack/react-query';
+import { useState } from 'react';
 import { Link, useNavigate, useSearchParams } from 'react-router-dom';
 import { api } from '../kit/api';
 import { useCheckedForm } from '../kit/checked-form';
 import { Form } from '../kit/Form';
 import { Text } from '../kit/inputs';
 import { Waiting } from '../kit/loading';
+import { CodeStep } from './CodeStep';
 import { Door } from './Door';
 import { Email, NewPassword } from './passwords';
 
 /** Null when the link makes the first administrator. */
 type Invited = { name: string; email: string } | null;
 
-function WelcomeForm({ token, member }: { token: string; member: Invited }) {
-  const navigate = useNavigate();
-  const queries = useQueryClient();
+interface WelcomeFormProps {
+  token: string;
+  member: Invited;
+  onPasswordTaken: (needsCode: boolean) => unknown;
+}
+
+function WelcomeForm({ token, member, onPasswordTaken }: WelcomeFormProps) {
   const form = useCheckedForm(
     { schema: firstAdministratorSchema },
     { name: '', email: '', password: '', ...member },
@@ -24,8 +30,7 @@ function WelcomeForm({ token, member }: { token: string; member: Invited }) {
   async function send(values: object) {
     await api('POST', `/welcome/${member ? 'password' : 'administrator'}`, { ...values, token });
     const { needsCode } = await api<{ needsCode: boolean }>('POST', '/sign-in', values);
-    queries.clear();
-    await navigate(needsCode ? '/login' : '/', { replace: true });
+    await onPasswordTaken(needsCode);
   }
 
   return (
@@ -54,16 +59,40 @@ export function Welcome() {
     queryFn: () => api<{ member: Invited }>('POST', '/welcome', { token }),
     staleTime: Infinity,
   });
+  const navigate = useNavigate();
+  const queries = useQueryClient();
+  const [needsCode, setNeedsCode] = useState(false);
+  async function enter() {
+    queries.clear();
+    await navigate('/', { replace: true });
+  }
+  const toSignIn = (
+    <Button component={Link} to="/login">
+      Go to sign-in
+    </Button>
+  );
+
+  if (needsCode) {
+    return (
+      <CodeStep onSignedIn={enter} beside={toSignIn}>
+        <Alert severity="success">Your new password is saved.</Alert>
+      </CodeStep>
+    );
+  }
   return (
     <Door title="Welcome">
-      {data && <WelcomeForm token={token} member={data.member} />}
+      {data && (
+        <WelcomeForm
+          token={token}
+          member={data.member}
+          onPasswordTaken={(isAsked) => (isAsked ? setNeedsCode(true) : enter())}
+        />
+      )}
       {!data && !error && <Waiting />}
       {error && (
         <>
           <Alert severity="error">{error.message}</Alert>
-          <Button component={Link} to="/login">
-            Go to sign-in
-          </Button>
+          {toSignIn}
         </>
       )}
     </Door>

@@ -28,15 +28,15 @@ interface ListPageProps extends PageProps {
 /** A page that searches the section's records. Its children show them, most often in a `Table`. */
 export function ListPage({ resource, sort, search, filters, isPersonal, children, ...page }: ListPageProps) {
   return (
-    <Page {...page}>
-      <ListBase
-        resource={resource}
-        sort={sort}
-        perPage={25}
-        debounce={0}
-        disableSyncWithLocation={isPersonal}
-        queryOptions={{ onError: () => undefined }}
-      >
+    <ListBase
+      resource={resource}
+      sort={sort}
+      perPage={25}
+      debounce={0}
+      disableSyncWithLocation={isPersonal}
+      queryOptions={{ onError: () => undefined }}
+    >
+      <Page {...page}>
         {search && (
           <FilterLiveForm debounce={250}>
             <Box
@@ -58,8 +58,8 @@ export function ListPage({ resource, sort, search, filters, isPersonal, children
           </FilterLiveForm>
         )}
         {children}
-      </ListBase>
-    </Page>
+      </Page>
+    </ListBase>
   );
 }
 

@@ -4,7 +4,7 @@ import FileUpload from '@mui/icons-material/FileUploadOutlined';
 import { Button, Menu, MenuItem } from '@mui/material';
 import { useState } from 'react';
 import { Link } from 'react-router-dom';
-import { STAFF_API } from './api';
+import { STAFF_API, withQuery } from './api';
 
 export function AddButton({ to, children }: { to: string; children: string }) {
   return (
@@ -22,8 +22,15 @@ export function ImportButton({ kind }: { kind: 'aeds' | 'sessions' }) {
   );
 }
 
-/** `path` is a staff route without its `.xlsx` or `.csv`. */
-export function ExportButton({ path }: { path: string }) {
+interface ExportButtonProps {
+  /** A staff route without its `.xlsx` or `.csv`. */
+  path: string;
+  /** The list's filters, where the export follows them. */
+  search?: Record<string, string>;
+}
+
+export function ExportButton({ path, search = {} }: ExportButtonProps) {
+  const isFiltered = Object.values(search).some(Boolean);
   const [anchor, setAnchor] = useState<HTMLElement>();
   const close = () => setAnchor(undefined);
   return (
@@ -34,7 +41,7 @@ export function ExportButton({ path }: { path: string }) {
         aria-haspopup="menu"
         onClick={({ currentTarget }) => setAnchor(currentTarget)}
       >
-        Export
+        {isFiltered ? 'Export these' : 'Export'}
       </Button>
       <Menu
         open={Boolean(anchor)}
@@ -46,7 +53,7 @@ export function ExportButton({ path }: { path: string }) {
           <MenuItem
             key={format}
             component="a"
-            href={`${STAFF_API}${path}.${format}`}
+            href={withQuery(`${STAFF_API}${path}.${format}`, search)}
             download
             onClick={close}
           >

@@ -71,12 +71,18 @@ export function Confirm({
 /** A button that says what will happen and asks first. */
 export function ConfirmButton({
   variant = 'outlined',
+  disabled,
   ...confirm
-}: ConfirmProps & Pick<ButtonProps, 'variant'>) {
+}: ConfirmProps & Pick<ButtonProps, 'variant' | 'disabled'>) {
   const [isAsking, setAsking] = useState(false);
   return (
     <>
-      <Button variant={variant} color={confirm.color ?? 'error'} onClick={() => setAsking(true)}>
+      <Button
+        variant={variant}
+        disabled={disabled}
+        color={confirm.color ?? 'error'}
+        onClick={() => setAsking(true)}
+      >
         {confirm.yes}
       </Button>
       {isAsking && <Confirm {...confirm} onClose={() => setAsking(false)} />}

@@ -4,7 +4,8 @@ import { useApi } from './queries';
 
 export const ACCOUNT_PATH = '/account';
 
-export const useIdentity = () => useApi<Identity>(ACCOUNT_PATH, { staleTime: Infinity });
+export const useIdentity = () =>
+  useApi<Identity>(ACCOUNT_PATH, { staleTime: Infinity, refetchOnWindowFocus: 'always' });
 
 /** For hiding what the service would refuse anyway. */
 export function useHasRole(needed: Role): boolean {

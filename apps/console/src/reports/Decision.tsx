@@ -1,7 +1,14 @@
 import type { Point } from '@cpr/core/geo';
 import { readGazetteer } from '@cpr/core/places/gazetteer';
 import { nearestAddress } from '@cpr/core/places/nearby';
-import { NEARBY_METRES, suggestChange, type ReportReview } from '@cpr/core/reports/review';
+import {
+  canAcceptUnopened,
+  isOvertaken,
+  NEARBY_METRES,
+  suggestChange,
+  type ReportReview,
+} from '@cpr/core/reports/review';
+import { callsForRestock } from '@cpr/core/reports/report';
 import { aedEditSchema, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
 import { changedFields } from '@cpr/core/staff/records';
 import { Alert, Typography } from '@mui/material';
@@ -11,9 +18,10 @@ import { useNotify } from 'react-admin';
 import { useWatch } from 'react-hook-form';
 import { Navigate } from 'react-router-dom';
 import { aedFaults, AedFields, blankAed, fieldsOf } from '../aeds/AedEditor';
-import { api, ApiError } from '../kit/api';
+import { api, hasCode } from '../kit/api';
 import { ChangeList } from '../kit/ChangeList';
 import { useCheckedForm } from '../kit/checked-form';
+import { ClashDialog, type Rivalry } from '../kit/ClashDialog';
 import { ConfirmButton } from '../kit/dialogs';
 import { Form } from '../kit/Form';
 import { Tick } from '../kit/inputs';
@@ -22,9 +30,6 @@ import { Waiting } from '../kit/loading';
 import { useAction } from '../kit/queries';
 import { count } from '../kit/words';
 import { Evidence } from './Evidence';
-
-const CHANGED_MEANWHILE =
-  'Someone else changed this AED, so nothing was saved. The form now has their changes too. Check it and accept again.';
 
 interface DecidingProps {
   review: ReportReview;
@@ -40,36 +45,63 @@ function Dismiss({ review, onDone }: DecidingProps) {
   );
 }
 
-function Changes({ from }: { from: StaffAed }) {
-  const changes = changedFields(from, useWatch<AedEdit>());
-  if (changes.length === 0)
-    return <Typography>The AED stays as it is, unless you change it below.</Typography>;
-  return <ChangeList changes={changes} />;
+function Changes({ review, from }: { review: ReportReview; from: StaffAed }) {
+  const edit = useWatch<AedEdit>();
+  const changes = changedFields(from, edit);
+  const isThere = review.kind === 'moved' || review.kind === 'present';
+  return (
+    <>
+      {changes.length > 0 ? (
+        <ChangeList changes={changes} />
+      ) : (
+        <Typography>The AED stays as it is, unless you change it below.</Typography>
+      )}
+      {callsForRestock(review.kind) && (
+        <Typography>It goes on the list to restock, until someone marks it done.</Typography>
+      )}
+      {isThere && edit.outOfService && (
+        <Alert severity="warning" role="note">
+          This report says that it is there, but it stays hidden while “Out of service” is ticked.
+        </Alert>
+      )}
+      {isOvertaken(review, review.others) && (
+        <Alert severity="warning" role="note">
+          It has been seen or its place corrected since this report, so it may not be missing.
+        </Alert>
+      )}
+    </>
+  );
 }
 
 function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit }) {
   const queries = useQueryClient();
   const notify = useNotify();
   const [opened, setOpened] = useState(review.aed);
-  // Finds near one another may well be different AEDs.
-  const [settlesOthers, setSettlesOthers] = useState(review.kind === 'missing');
+  const [rivalry, setRivalry] = useState<Rivalry<AedEdit>>();
+  // Finds near one another may well be different AEDs, and two people's notes of a move may differ.
+  const [settlesOthers, setSettlesOthers] = useState(canAcceptUnopened(review.kind));
   const form = useCheckedForm<AedEdit>(
     { schema: aedEditSchema, check: aedFaults },
-    suggestChange(review, start),
+    isOvertaken(review, review.others) ? start : suggestChange(review, start),
   );
-  const alike = review.others.filter(({ kind, status }) => kind === review.kind && status === 'waiting');
+  const alike = review.others.filter(
+    ({ kind, status, isRepeat }) => kind === review.kind && status === 'waiting' && !isRepeat,
+  );
 
   async function catchUp(error: unknown): Promise<never> {
-    if (!(error instanceof ApiError) || error.status !== 409) throw error;
-    if (error.code === 'decided') {
+    if (hasCode(error, 'decided')) {
       notify(error.message, { type: 'error', autoHideDuration: 10_000 });
       await queries.invalidateQueries();
-      throw error;
+    } else if (opened && hasCode(error, 'stale')) {
+      const newer = await api<StaffAed>('GET', `/aeds/${opened.id}`);
+      const [base, theirs] = [fieldsOf(opened), fieldsOf(newer)];
+      function onCaughtUp() {
+        setOpened(newer);
+        void queries.invalidateQueries();
+      }
+      setRivalry({ base, theirs, mine: form.getValues(), onCaughtUp });
     }
-    const newer = await api<StaffAed>('GET', `/aeds/${review.aedId}`);
-    setOpened(newer);
-    form.reset(suggestChange(review, fieldsOf(newer)), { keepDirtyValues: true });
-    throw new ApiError(error.status, error.code, CHANGED_MEANWHILE);
+    throw error;
   }
 
   async function accept(edit: AedEdit) {
@@ -93,7 +125,7 @@ function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit 
       <Evidence review={review}>
         <Panel title="If you accept">
           {opened ? (
-            <Changes from={opened} />
+            <Changes review={review} from={opened} />
           ) : (
             <Typography>
               This AED is added to the app. Check the address: it is only a guess from the position.
@@ -108,7 +140,8 @@ function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit 
           )}
         </Panel>
       </Evidence>
-      <AedFields />
+      <AedFields id={opened?.id} />
+      {rivalry && <ClashDialog {...rivalry} form={form} onClose={() => setRivalry(undefined)} />}
     </Form>
   );
 }

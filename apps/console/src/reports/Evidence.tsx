@@ -8,6 +8,7 @@ import { useColors } from '../kit/colors';
 import { Columns, Panel, Row } from '../kit/layout';
 import { PinMap } from '../kit/PinMap';
 import { RowLink } from '../kit/Table';
+import { Tag } from '../kit/Tag';
 import { dateAndTime } from '../kit/times';
 import { KINDS, StatusTag } from './labels';
 
@@ -24,14 +25,15 @@ function distance(from: Point, to: Point): string {
   return `${amount} ${unit}`;
 }
 
-function Said({ kind, note, madeAt, status, decidedAt, decidedBy, aed }: ReportReview) {
+function Said({ kind, note, madeAt, status, decidedAt, decidedBy, aed, reporters }: ReportReview) {
   return (
     <Panel title={`Reported as ${KINDS[kind].toLowerCase()}`}>
       <Row>
         <StatusTag status={status} />
         <Typography color="textSecondary">
           Made on {dateAndTime(madeAt)}.
-          {decidedAt && ` ${decidedBy} ${status} it on ${dateAndTime(decidedAt)}.`}
+          {decidedAt && ` ${decidedBy ?? 'The service'} ${status} it on ${dateAndTime(decidedAt)}.`}
+          {status === 'waiting' && reporters > 1 && ` ${reporters} people have reported this.`}
         </Typography>
       </Row>
       {note ? (
@@ -57,13 +59,14 @@ function Said({ kind, note, madeAt, status, decidedAt, decidedBy, aed }: ReportR
 function Others({ kind, others }: ReportReview) {
   return (
     <Panel title={kind === 'found' ? 'Other finds near here' : 'Other reports of this AED'}>
-      {others.map(({ id, kind, note, madeAt, status }) => (
+      {others.map(({ id, kind, note, madeAt, status, isRepeat }) => (
         <Box key={id} sx={wrapped}>
           <Row>
             <RowLink to={`/reports/${id}`}>
               {KINDS[kind]}, {dateAndTime(madeAt)}
             </RowLink>
             <StatusTag status={status} />
+            {isRepeat && <Tag>Same device: decided with this one</Tag>}
           </Row>
           {note}
         </Box>

@@ -13,7 +13,7 @@ export const KINDS: Record<ReportKind, string> = {
   found: 'Newly found',
 };
 
-export const placeOf = ({ place }: StaffReport) => place || 'An AED that is not listed';
+export const placeOf = ({ place }: Pick<StaffReport, 'place'>) => place || 'An AED that is not listed';
 
 const TONES = { waiting: 'caution', accepted: 'good', dismissed: 'plain' } as const;
 

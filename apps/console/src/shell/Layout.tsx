@@ -24,6 +24,10 @@ export function Layout({ children }: { children: ReactNode }) {
     scrollTo(0, 0);
   }, [pathname]);
 
+  // Someone's role can be changed while they work.
+  const { refetch } = identity;
+  useEffect(() => void refetch({ cancelRefetch: false }), [pathname, refetch]);
+
   const side = { position: 'sticky', top: 0, height: '100vh', overflow: 'auto', flex: `0 0 ${MENU_WIDTH}px` };
   const close = () => setMenuOpen(false);
   return (

@@ -1,11 +1,16 @@
 import type { Identity } from '@cpr/core/staff/members';
-import { QueryClient } from '@tanstack/react-query';
+import { QueryCache, QueryClient } from '@tanstack/react-query';
 import type { AuthProvider, DataProvider } from 'react-admin';
 import { api, hasCode, withQuery } from '../kit/api';
 import { ACCOUNT_PATH } from '../kit/identity';
 
-// A change made offline fails at once and says so, rather than waiting to be sent unnoticed.
-export const queryClient = new QueryClient({
+export const queryClient: QueryClient = new QueryClient({
+  queryCache: new QueryCache({
+    // The menu still offers what a changed role may no longer use.
+    onError: (error) =>
+      void (hasCode(error, 'wrong-role') && queryClient.invalidateQueries({ queryKey: [ACCOUNT_PATH] })),
+  }),
+  // A change made offline fails at once and says so, rather than waiting to be sent unnoticed.
   defaultOptions: { queries: { retry: false, networkMode: 'always' }, mutations: { networkMode: 'always' } },
 });
 

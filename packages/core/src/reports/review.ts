@@ -2,8 +2,8 @@ import { z } from 'zod';
 import { splitPlacement } from '../aeds/hours';
 import { roundedPosition } from '../geo';
 import { aedEditSchema, type AedEdit, type StaffAed } from '../staff/aeds';
-import { versionSchema } from '../staff/records';
-import type { Position, ReportKind } from './report';
+import { LONGEST_PAGE, versionSchema } from '../staff/records';
+import { callsForRestock, type Position, type ReportKind, type RestockKind } from './report';
 
 export const NEARBY_METRES = 100;
 export const MOST_RELATED = 50;
@@ -21,14 +21,38 @@ export interface StaffReport {
   madeAt: number;
   status: ReportStatus;
   decidedAt: number | null;
+  /** Null for a sighting, which nobody has to decide. */
   decidedBy: string | null;
 }
+
+export interface QueuedReport extends StaffReport {
+  /** How many devices have a report of this kind waiting for this AED. */
+  reporters: number;
+}
+
+export interface RelatedReport extends StaffReport {
+  /** The same device said the same of the same AED, so the two count as one. */
+  isRepeat: boolean;
+}
+
+/** What people have found on the spot. */
+export interface AedChecks {
+  /** Midnight in Singapore of the last day on which someone saw it. */
+  seenAt: number | null;
+  /** Set by an accepted report, until someone marks it restocked. */
+  restockFor: RestockKind | null;
+  restockSince: number | null;
+}
+
+export type AedToRestock = StaffAed & AedChecks;
 
 export interface ReportReview extends StaffReport {
   /** Left out if it is not listed, or no longer. */
   aed?: StaffAed;
   /** Of the same AED or, for one that is not listed, of others near it. The newest come first. */
-  others: StaffReport[];
+  others: RelatedReport[];
+  /** How many devices have a report of this kind waiting for this AED. */
+  reporters: number;
   /** For one that is not listed: the AEDs that it may turn out to be, nearest first. */
   nearby: StaffAed[];
 }
@@ -39,6 +63,35 @@ export const acceptanceSchema = aedEditSchema.safeExtend({
   /** Other reports that the same change settles. */
   also: z.array(z.uuid()).max(MOST_RELATED).default([]),
 });
+
+export type Acceptance = z.infer<typeof acceptanceSchema>;
+
+export const settlementSchema = z.object({
+  status: z.enum(['accepted', 'dismissed']),
+  ids: z.array(z.uuid()).min(1).max(LONGEST_PAGE),
+});
+
+export interface Settlement {
+  settled: number;
+  /** Those that were left as they are, each with the reason. */
+  skipped: { id: string; place: string; reason: string }[];
+}
+
+/** Any other kind gives the public new words, hours or a hidden AED back, which someone must look at first. */
+export const canAcceptUnopened = (kind: ReportKind) => kind === 'missing' || callsForRestock(kind);
+
+/**
+ * Whether the AED has been seen since it was reported missing. A move counts from when it was accepted, since until
+ * then the app sent people to the old place.
+ */
+export function isOvertaken({ kind, madeAt }: StaffReport, others: StaffReport[]): boolean {
+  const seenAt = (other: StaffReport) =>
+    other.kind === 'moved' ? other.decidedAt : other.kind === 'present' && other.madeAt;
+  return (
+    kind === 'missing' &&
+    others.some((other) => other.status === 'accepted' && Number(seenAt(other)) > madeAt)
+  );
+}
 
 /** What a report suggests, for staff to adjust. Only a person can turn "locked" into hours. */
 export function suggestChange(

@@ -1,5 +1,11 @@
 import { boxAround, metresBetween, type Point } from '@cpr/core/geo';
-import { MOST_RELATED, NEARBY_METRES, type ReportReview, type StaffReport } from '@cpr/core/reports/review';
+import {
+  MOST_RELATED,
+  NEARBY_METRES,
+  type QueuedReport,
+  type ReportReview,
+  type StaffReport,
+} from '@cpr/core/reports/review';
 import { sortBy } from 'es-toolkit';
 import { sql, type SqlBool } from 'kysely';
 import { toStaffAed } from '../registry/rows';
@@ -13,14 +19,65 @@ export function toStaffReport(row: ReportTable): StaffReport {
   return { ...report, position: { lat, lon, accuracy: accuracy ?? undefined } };
 }
 
-export async function countWaitingReports(db: Database): Promise<number> {
-  const { waiting } = await db
+/** About 30 m, which is as near as two fixes of one spot come. */
+const SAME_SPOT_DEGREES = 0.0003;
+
+/** Whether the reports of these two names in a query are one device saying the same thing twice. */
+function isRepeatOf(one: string, other: string) {
+  const both = (column: string) => [sql.ref(`${one}.${column}`), sql.ref(`${other}.${column}`)];
+  const same = (column: string) => sql.join(both(column), sql` = `);
+  const near = (column: string) =>
+    sql`abs(${sql.join(both(column), sql` - `)}) < ${sql.lit(SAME_SPOT_DEGREES)}`;
+  return sql<SqlBool>`(${same('reporterHash')} and ${same('kind')} and
+    (${same('aedId')} or ${sql.ref(`${one}.kind`)} = 'found' and ${same('note')} and ${near('lat')} and ${near('lon')}))`;
+}
+
+/** What staff have to decide: of one device's repeats only the latest, and no sighting that the job will take. */
+export function queuedReports(db: Database) {
+  return db
     .selectFrom('aedReports')
-    .select(({ fn }) => fn.countAll<number>().as('waiting'))
     .where('status', '=', 'waiting')
+    .where(
+      sql<SqlBool>`not exists (
+        select 1 from "aedReports" later where ${isRepeatOf('aedReports', 'later')} and later.status = 'waiting'
+        and (later."madeAt", later.id) > ("aedReports"."madeAt", "aedReports".id))`,
+    )
+    .where(
+      sql<SqlBool>`not (kind = 'present' and exists (select 1 from aeds where aeds.id = "aedId" and "outOfService" = 0))`,
+    );
+}
+
+export async function countWaitingReports(db: Database): Promise<number> {
+  const { waiting } = await queuedReports(db)
+    .select(({ fn }) => fn.countAll<number>().as('waiting'))
     .executeTakeFirstOrThrow();
   return waiting;
 }
+
+export async function withReporters(db: Database, reports: StaffReport[]): Promise<QueuedReport[]> {
+  const counts = await db
+    .selectFrom('aedReports')
+    .select(({ fn }) => ['aedId', 'kind', fn.count<number>('reporterHash').distinct().as('reporters')])
+    .where('status', '=', 'waiting')
+    .where('aedId', 'in', ['', ...reports.flatMap(({ aedId }) => aedId ?? [])])
+    .groupBy(['aedId', 'kind'])
+    .execute();
+  const reporters = new Map(counts.map((row) => [`${row.kind} ${row.aedId}`, row.reporters]));
+  return reports.map((report) => ({
+    ...report,
+    reporters: reporters.get(`${report.kind} ${report.aedId}`) ?? 1,
+  }));
+}
+
+/** The ids of the other waiting reports in which the device of this one says the same. */
+export const waitingRepeatsOf = (db: Database, id: string) =>
+  db
+    .selectFrom(['aedReports as first', 'aedReports as again'])
+    .select('again.id')
+    .where('first.id', '=', id)
+    .where('again.id', '!=', id)
+    .where('again.status', '=', 'waiting')
+    .where(isRepeatOf('first', 'again'));
 
 export async function readReport(db: Database, id: string): Promise<StaffReport> {
   return toStaffReport(
@@ -54,10 +111,14 @@ export async function readReview(db: Database, id: string): Promise<ReportReview
   const report = await readReport(db, id);
   const { aedId, position } = report;
   const aed = await db.selectFrom('aeds').selectAll().where('id', '=', aedId).executeTakeFirst();
+  const repeats = await waitingRepeatsOf(db, id).execute();
+  const [counted] = await withReporters(db, [report]);
+  const others = await readOthers(db, report);
   return {
     ...report,
+    reporters: counted?.reporters ?? 1,
     aed: aed && toStaffAed(aed),
-    others: await readOthers(db, report),
+    others: others.map((other) => ({ ...other, isRepeat: repeats.some((repeat) => repeat.id === other.id) })),
     nearby: !aedId && position ? await readAedsNear(db, position) : [],
   };
 }

@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { testAed } from '@cpr/core/aeds/fixtures';
 import { DECIDED_KEPT_DAYS, REPORTS_PER_DEVICE_PER_DAY } from '@cpr/core/reports/report';
-import { suggestChange } from '@cpr/core/reports/review';
 import { DAY, HOUR } from '@cpr/core/time';
 import { range } from 'es-toolkit';
 import { describe, expect, test } from 'vitest';
@@ -13,15 +12,9 @@ import { signedIn, staffClient } from '../../staff/testing';
 import { databases, testInstallation, testService } from '../../testing/vitest';
 import { forgetDecidedReports } from './forget';
 import { NETWORK_LIMIT } from './receive';
-import { addReport, postReport } from './testing';
+import { acceptAsSuggested, addReport, postReport } from './testing';
 
 const statuses = (replies) => replies.map(({ statusCode }) => statusCode).sort();
-
-async function acceptAsSuggested(staff, id, change = {}) {
-  const review = (await staff.get(`/reports/${id}`)).json();
-  const start = review.aed ?? { ...testAed({ id: 'new' }), outOfService: false };
-  return staff.post(`/reports/${id}/accept`, { ...suggestChange(review, start), ...change });
-}
 
 describe.each(databases)('AED reports on %s', (database) => {
   async function setUp() {
@@ -57,7 +50,13 @@ describe.each(databases)('AED reports on %s', (database) => {
     expect((await get('/reports')).data).toEqual([
       {
         ...{ id: report.id, kind: 'missing', aedId: 'a1', place: 'Test Hall', note: '不见了 <b>' },
-        ...{ madeAt: service.context.now(), status: 'waiting', decidedAt: null, decidedBy: null },
+        ...{
+          madeAt: service.context.now(),
+          status: 'waiting',
+          decidedAt: null,
+          decidedBy: null,
+          reporters: 1,
+        },
       },
     ]);
     expect((await get('/overview')).waitingReports).toBe(1);
@@ -121,9 +120,9 @@ describe.each(databases)('AED reports on %s', (database) => {
     );
     expect((await get('/reports?kind=locked&q=test+hall')).total).toBe(1);
     expect((await get('/audit?order=desc')).data.slice(0, 3).map(({ summary }) => summary)).toEqual([
-      'Took the AED at Test Hall out of service',
-      'Accepted a report of the AED at Test Hall as missing',
-      'Accepted a report of the AED at Test Hall as missing',
+      'Took out of service the AED at Test Hall, Level 1 Lift Lobby A',
+      'Accepted a report of the AED at Test Hall (a1) as missing',
+      'Accepted a report of the AED at Test Hall (a1) as missing',
     ]);
   });
 

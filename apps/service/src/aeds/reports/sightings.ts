@@ -1,9 +1,9 @@
-import { MINUTE } from '@cpr/core/time';
+import { MINUTE, startOfDay } from '@cpr/core/time';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
 import type { Job } from '../../platform/jobs';
 import { markSeen } from '../registry/checks';
-import { AEDS_REVISION } from '../registry/queries';
+import { AEDS_REVISION, SIGHTINGS_REVISION } from '../registry/queries';
 
 const MOST_AT_ONCE = 1000;
 
@@ -12,7 +12,8 @@ const newSightings = (db: Database) =>
   db
     .selectFrom('aedReports')
     .innerJoin('aeds', 'aeds.id', 'aedReports.aedId')
-    .select(['aedReports.id', 'aeds.id as aedId', 'madeAt'])
+    .leftJoin('aedChecks', 'aedChecks.aedId', 'aeds.id')
+    .select(['aedReports.id', 'aeds.id as aedId', 'madeAt', 'seenAt'])
     .where('status', '=', 'waiting')
     .where('kind', '=', 'present')
     .where('outOfService', '=', 0)
@@ -28,9 +29,13 @@ export const recordSightings: Job = {
   async run({ db, now }) {
     const sightings = await newSightings(db).execute();
     if (sightings.length === 0) return;
+    const news = sightings.filter(({ madeAt, seenAt }) => startOfDay(madeAt) > (seenAt ?? 0));
     await db.transaction().execute(async (tx) => {
-      await bumpRevision(tx, AEDS_REVISION);
-      for (const { aedId, madeAt } of sightings) await markSeen(tx, aedId, madeAt);
+      if (news.length > 0) {
+        await bumpRevision(tx, AEDS_REVISION);
+        await bumpRevision(tx, SIGHTINGS_REVISION);
+      }
+      for (const { aedId, madeAt } of news) await markSeen(tx, aedId, madeAt);
       await tx
         .updateTable('aedReports')
         .set({ status: 'accepted', decidedAt: now() })

@@ -1,109 +1,79 @@
-import { aedName } from '@cpr/core/aeds/describe';
-import { acceptanceSchema, type ReportStatus, type StaffReport } from '@cpr/core/reports/review';
 import { reportKindSchema } from '@cpr/core/reports/report';
-import { idSchema, listQuerySchema } from '@cpr/core/staff/records';
+import { acceptanceSchema, settlementSchema, type AedToRestock } from '@cpr/core/reports/review';
+import { idSchema, listQuerySchema, versionSchema, type Page } from '@cpr/core/staff/records';
+import { pick } from 'es-toolkit';
+import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
-import { AEDS_REVISION } from '../registry/queries';
-import type { Database } from '../../platform/db/database';
-import { bumpRevision } from '../../platform/db/revisions';
-import { Refusal } from '../../platform/http/problem';
-import { audited, type NewAuditEntry } from '../../staff/audit';
+import { audited } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
-import { hasWords, invalidField, readPage } from '../../staff/records';
-import { addAed, saveAed } from '../registry/staff-routes';
-import { readOthers, readReport, readReview, toStaffReport } from './queries';
+import { hasWords, readPage } from '../../staff/records';
+import { restockList } from '../registry/checks';
+import { toStaffAed } from '../registry/rows';
+import { aedHasWords } from '../registry/search';
+import { accept, decide, settleMany, type Deciding } from './decide';
+import { queuedReports, readReview, toStaffReport, withReporters } from './queries';
+import { markRestocked } from './restock';
 
-const querystring = listQuerySchema(['madeAt', 'kind', 'place']).extend({
+const params = idSchema;
+const reportsQuery = listQuerySchema(['madeAt', 'kind', 'place']).extend({
   status: z.enum(['waiting', 'accepted', 'dismissed']).default('waiting'),
   kind: reportKindSchema.optional(),
 });
-
-interface Decision {
-  status: ReportStatus;
-  decidedAt: number;
-  decidedBy: string;
-}
-
-/** Of two people who decide at once, only one finds the report waiting. */
-async function markDecided(tx: Database, id: string, decision: Decision): Promise<StaffReport | undefined> {
-  const row = await tx
-    .updateTable('aedReports')
-    .set(decision)
-    .where('id', '=', id)
-    .where('status', '=', 'waiting')
-    .returningAll()
-    .executeTakeFirst();
-  return row && toStaffReport(row);
-}
-
-async function decide(tx: Database, id: string, decision: Decision): Promise<StaffReport> {
-  const report = await markDecided(tx, id, decision);
-  if (report) return report;
-  const { status, decidedBy } = await readReport(tx, id);
-  throw new Refusal(409, 'decided', `${decidedBy} has already ${status} this report. Nothing was saved.`);
-}
-
-/** The log outlives an erased report, so it holds neither its note nor its position. */
-function auditEntryFor({ id, kind, place, status }: StaffReport): NewAuditEntry {
-  const what = kind === 'found' ? 'of an AED that was not listed' : `of the AED at ${place} as ${kind}`;
-  const verb = status === 'accepted' ? 'Accepted' : 'Dismissed';
-  return { resource: 'reports', recordId: id, summary: `${verb} a report ${what}` };
-}
+const restockQuery = listQuerySchema(['restockSince', 'restockFor', 'building']);
 
 export const reportRoutes: StaffRoutes = (app, context) => {
-  const { db, now } = context;
+  const { db } = context;
+  const asStaff = <Result>(staff: FastifyRequest['staff'], work: (deciding: Deciding) => Promise<Result>) =>
+    audited(context, staff, (tx, audit) => work({ tx, audit, name: staff.name, now: context.now() }));
 
-  app.get('/reports', { schema: { querystring } }, async ({ query }) => {
-    const matching = db
-      .selectFrom('aedReports')
-      .selectAll()
-      .where('status', '=', query.status)
-      .where(hasWords(query.q, ['place', 'note']));
-    const { data, total } = await readPage(
-      query.kind ? matching.where('kind', '=', query.kind) : matching,
-      query,
-    );
-    return { data: data.map(toStaffReport), total };
+  app.get('/reports', { schema: { querystring: reportsQuery } }, async ({ query }) => {
+    const { status, kind, q } = query;
+    const all =
+      status === 'waiting' ? queuedReports(db) : db.selectFrom('aedReports').where('status', '=', status);
+    const matching = all.selectAll().where(hasWords(q, ['place', 'note', 'aedId']));
+    const { data, total } = await readPage(kind ? matching.where('kind', '=', kind) : matching, query);
+    return { data: await withReporters(db, data.map(toStaffReport)), total };
   });
 
-  app.get('/reports/:id', { schema: { params: idSchema } }, ({ params }) => readReview(db, params.id));
+  app.get('/reports/:id', { schema: { params } }, ({ params: { id } }) => readReview(db, id));
 
   app.post(
     '/reports/:id/accept',
-    { schema: { params: idSchema, body: acceptanceSchema } },
-    ({ staff, params: { id }, body: { version, also, ...edit } }) =>
-      audited(context, staff, async (tx, audit) => {
-        // Taken first, so that two who each settle the other's report cannot deadlock.
-        await bumpRevision(tx, AEDS_REVISION);
-        const decision = { status: 'accepted', decidedAt: now(), decidedBy: staff.name } as const;
-        const report = await decide(tx, id, decision);
-        const settled = [report];
-        for (const other of await readOthers(tx, report)) {
-          const marked = also.includes(other.id) && (await markDecided(tx, other.id, decision));
-          if (marked) settled.push(marked);
-        }
-        for (const each of settled) await audit(auditEntryFor(each));
-
-        if (report.aedId) {
-          if (version === undefined) throw invalidField('version', 'Give the version of the AED');
-          return saveAed(tx, audit, { ...edit, id: report.aedId, version }, now());
-        }
-        const aed = await addAed(tx, audit, edit, now());
-        const ids = settled.map((each) => each.id);
-        await tx
-          .updateTable('aedReports')
-          .set({ aedId: aed.id, place: aedName(aed) })
-          .where('id', 'in', ids)
-          .execute();
-        return aed;
-      }),
+    { schema: { params, body: acceptanceSchema } },
+    ({ staff, params: { id }, body }) => asStaff(staff, (deciding) => accept(deciding, id, body)),
   );
 
-  app.post('/reports/:id/dismiss', { schema: { params: idSchema } }, ({ staff, params: { id } }) =>
-    audited(context, staff, async (tx, audit) => {
-      const report = await decide(tx, id, { status: 'dismissed', decidedAt: now(), decidedBy: staff.name });
-      await audit(auditEntryFor(report));
-      return report;
-    }),
+  app.post('/reports/:id/dismiss', { schema: { params } }, ({ staff, params: { id } }) =>
+    asStaff(staff, async (deciding) => (await decide(deciding, id, 'dismissed'))[0]),
+  );
+
+  app.post('/reports/settle', { schema: { body: settlementSchema } }, ({ staff, body: { ids, status } }) =>
+    asStaff(staff, (deciding) => settleMany(deciding, ids, status)),
+  );
+
+  app.get(
+    '/restocks',
+    { schema: { querystring: restockQuery } },
+    async ({ query }): Promise<Page<AedToRestock>> => {
+      const matching = restockList(db)
+        .selectAll('aeds')
+        .select(['seenAt', 'restockFor', 'restockSince'])
+        .where(aedHasWords(query.q));
+      const { data, total } = await readPage(matching, query);
+      return {
+        data: data.map((row) => ({
+          ...toStaffAed(row),
+          ...pick(row, ['seenAt', 'restockFor', 'restockSince']),
+        })),
+        total,
+      };
+    },
+  );
+
+  app.post(
+    '/restocks/:id/done',
+    { schema: { params, body: versionSchema } },
+    ({ staff, params: { id }, body }) =>
+      asStaff(staff, (deciding) => markRestocked(deciding, { ...body, id })),
   );
 };

@@ -1,7 +1,10 @@
 import { randomUUID } from 'node:crypto';
+import { testAed } from '@cpr/core/aeds/fixtures';
 import { testReport } from '@cpr/core/reports/fixtures';
 import type { Report } from '@cpr/core/reports/report';
+import { suggestChange, type ReportReview } from '@cpr/core/reports/review';
 import type { Service } from '../../service';
+import type { staffClient } from '../../staff/testing';
 
 /** From a new device, unless it says otherwise. */
 export function postReport(
@@ -17,4 +20,10 @@ export async function addReport(...given: Parameters<typeof postReport>): Promis
   const reply = await postReport(...given);
   if (reply.statusCode !== 201) throw new Error(reply.body);
   return reply.json<{ id: string }>().id;
+}
+
+export async function acceptAsSuggested(staff: ReturnType<typeof staffClient>, id: string, change = {}) {
+  const review = (await staff.get(`/reports/${id}`)).json<ReportReview>();
+  const start = review.aed ?? { ...testAed({ id: 'new' }), outOfService: false };
+  return staff.post(`/reports/${id}/accept`, { ...suggestChange(review, start), ...change });
 }

@@ -1,0 +1,143 @@
+import { aedName } from '@cpr/core/aeds/describe';
+import { callsForRestock } from '@cpr/core/reports/report';
+import {
+  isOvertaken,
+  canAcceptUnopened,
+  suggestChange,
+  type Acceptance,
+  type Settlement,
+  type StaffReport,
+} from '@cpr/core/reports/review';
+import type { StaffAed } from '@cpr/core/staff/aeds';
+import type { Database } from '../../platform/db/database';
+import { bumpRevision } from '../../platform/db/revisions';
+import { Refusal } from '../../platform/http/problem';
+import type { Audit } from '../../staff/audit';
+import { invalidField } from '../../staff/records';
+import { addToRestockList, markSeen } from '../registry/checks';
+import { addAed, saveAed } from '../registry/editing';
+import { AEDS_REVISION, readAeds } from '../registry/queries';
+import { readOthers, readReport, toStaffReport, waitingRepeatsOf } from './queries';
+
+/** One member of staff at work, inside one transaction. */
+export interface Deciding {
+  tx: Database;
+  audit: Audit;
+  name: string;
+  now: number;
+}
+
+type Status = 'accepted' | 'dismissed';
+
+/** The log outlives an erased report, so it holds neither its note nor its position. */
+function summaryOf({ kind, place, aedId, status }: StaffReport): string {
+  const what =
+    kind === 'found' ? 'of an AED that was not listed' : `of the AED at ${place} (${aedId}) as ${kind}`;
+  return `${status === 'accepted' ? 'Accepted' : 'Dismissed'} a report ${what}`;
+}
+
+/** Decides it along with its repeats. Of two people who decide at once, only one finds it waiting. */
+export async function markDecided({ tx, audit, name, now }: Deciding, id: string, status: Status) {
+  const decided = tx
+    .updateTable('aedReports')
+    .set({ status, decidedAt: now, decidedBy: name })
+    .where('status', '=', 'waiting')
+    .returningAll();
+  const row = await decided.where('id', '=', id).executeTakeFirst();
+  if (!row) return [];
+  const report = toStaffReport(row);
+  await audit({ resource: 'reports', recordId: id, summary: summaryOf(report) });
+  const repeats = await decided.where('id', 'in', waitingRepeatsOf(tx, id)).execute();
+  return [report, ...repeats.map(toStaffReport)];
+}
+
+const whoDecided = ({ decidedBy, status }: StaffReport) =>
+  `${decidedBy ?? 'The service'} has already ${status} this report.`;
+
+export async function decide(
+  deciding: Deciding,
+  id: string,
+  status: Status,
+): Promise<[StaffReport, ...StaffReport[]]> {
+  const [report, ...repeats] = await markDecided(deciding, id, status);
+  if (report) return [report, ...repeats];
+  throw new Refusal(409, 'decided', `${whoDecided(await readReport(deciding.tx, id))} Nothing was saved.`);
+}
+
+/** A used or damaged AED needs seeing to, and one that has moved, is new or is in its place has been seen. */
+async function noteFindings(tx: Database, aedId: string, reports: StaffReport[]) {
+  for (const { kind, madeAt } of reports) {
+    if (callsForRestock(kind)) await addToRestockList(tx, aedId, kind, madeAt);
+    else if (kind !== 'missing' && kind !== 'locked') await markSeen(tx, aedId, madeAt);
+  }
+}
+
+export async function accept(
+  deciding: Deciding,
+  id: string,
+  { version, also, ...edit }: Acceptance,
+): Promise<StaffAed> {
+  const { tx, audit, now } = deciding;
+  // Taken first, so that two who each settle the other's report cannot deadlock.
+  await bumpRevision(tx, AEDS_REVISION);
+  const settled = await decide(deciding, id, 'accepted');
+  const [{ aedId }] = settled;
+  for (const other of await readOthers(tx, settled[0])) {
+    if (also.includes(other.id)) settled.push(...(await markDecided(deciding, other.id, 'accepted')));
+  }
+
+  if (aedId) {
+    if (version === undefined) throw invalidField('version', 'Give the version of the AED');
+    await noteFindings(tx, aedId, settled);
+    return saveAed(tx, audit, { ...edit, id: aedId, version }, now);
+  }
+  const aed = await addAed(tx, audit, edit, now);
+  await noteFindings(tx, aed.id, settled);
+  const ids = settled.map((report) => report.id);
+  await tx
+    .updateTable('aedReports')
+    .set({ aedId: aed.id, place: aedName(aed) })
+    .where('id', 'in', ids)
+    .execute();
+  return aed;
+}
+
+/** Resolves to the reason, if it cannot be done unseen. */
+async function acceptAsSuggested(deciding: Deciding, report: StaffReport): Promise<string | undefined> {
+  const { tx, audit, now } = deciding;
+  if (!canAcceptUnopened(report.kind)) return 'Open it, to check what the public will read.';
+  const [aed] = await readAeds(tx, ['id', [report.aedId ?? '']]);
+  if (!aed) return 'Its AED has been removed.';
+  if (isOvertaken(report, await readOthers(tx, report)))
+    return 'The AED has been seen since. Open it to decide.';
+  const settled = await markDecided(deciding, report.id, 'accepted');
+  if (settled.length === 0) return whoDecided(await readReport(tx, report.id));
+  await noteFindings(tx, aed.id, settled);
+  const { outOfService } = suggestChange(report, aed);
+  await saveAed(tx, audit, { id: aed.id, version: aed.version, outOfService }, now);
+  return undefined;
+}
+
+async function dismiss(deciding: Deciding, { id }: StaffReport): Promise<string | undefined> {
+  const settled = await markDecided(deciding, id, 'dismissed');
+  return settled.length > 0 ? undefined : whoDecided(await readReport(deciding.tx, id));
+}
+
+/** In the order in which they were made, so that the latest word on an AED stands. */
+export async function settleMany(deciding: Deciding, ids: string[], status: Status): Promise<Settlement> {
+  const { tx } = deciding;
+  if (status === 'accepted') await bumpRevision(tx, AEDS_REVISION);
+  const rows = await tx
+    .selectFrom('aedReports')
+    .selectAll()
+    .where('id', 'in', ids)
+    .orderBy('madeAt')
+    .orderBy('id')
+    .execute();
+  const skipped: Settlement['skipped'] = [];
+  for (const report of rows.map(toStaffReport)) {
+    const reason = await (status === 'accepted' ? acceptAsSuggested : dismiss)(deciding, report);
+    if (reason) skipped.push({ id: report.id, place: report.place, reason });
+  }
+  return { settled: rows.length - skipped.length, skipped };
+}

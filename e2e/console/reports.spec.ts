@@ -1,0 +1,42 @@
+import { addReport } from '@cpr/service/aeds/reports/testing';
+import { readFile } from 'node:fs/promises';
+import { button, confirm, field, openConsole, test } from '../support/console';
+import { expect, expectAccessible } from '../support/test';
+
+test('reports are accepted together, and a damaged AED is listed, exported, restocked and logged', async ({
+  desk,
+  service,
+}) => {
+  for (const kind of ['damaged', 'damaged', 'moved']) await addReport(service, { aedId: '569001-001', kind });
+  await openConsole(desk, '/reports');
+  await expect(desk.getByText('Damaged, say 2 people')).toHaveCount(2);
+  await field(desk, 'Choose all on this page').check();
+  await expectAccessible(desk);
+  await confirm(desk, 'Accept');
+  await expect(desk.getByText('Accepted 2 reports')).toBeVisible();
+  await expect(desk.getByRole('row')).toHaveText([/Place/, /Moved/]);
+
+  await desk.getByRole('link', { name: 'Today' }).click();
+  await desk.getByRole('link', { name: 'See which' }).click();
+  await button(desk, 'Export these').click();
+  const [download] = await Promise.all([
+    desk.waitForEvent('download'),
+    desk.getByRole('menuitem', { name: 'CSV file' }).click(),
+  ]);
+  expect((await readFile(await download.path(), 'utf8')).trim().split('\n')).toHaveLength(2);
+
+  await desk.getByRole('link', { name: 'Today' }).click();
+  await desk.getByRole('link', { name: 'See the list' }).click();
+  await expect(desk.getByRole('row').nth(1)).toContainText(/Sample Plaza.*Damaged.*Out of service/);
+  await expectAccessible(desk);
+  await confirm(desk, 'Mark restocked');
+  await expect(desk.getByText('No AED needs restocking.')).toBeVisible();
+
+  await desk.getByRole('link', { name: 'Audit log' }).click();
+  await expect(desk.getByRole('row').nth(1)).toContainText(
+    'Restocked the AED at Sample Plaza, Level 1 Lift Lobby',
+  );
+  await desk.getByRole('link', { name: 'AED 569001-001' }).first().click();
+  await expect(desk.getByText(/^Last seen on/)).toBeVisible();
+  await expect(field(desk, 'Out of service')).not.toBeChecked();
+});
