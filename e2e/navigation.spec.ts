@@ -1,4 +1,6 @@
 import { appMessages } from '@cpr/content/app-messages';
+import { translateInto } from '@cpr/service/platform/translate';
+import { scenarios } from '../apps/mobile/src/testing/navigation-scenarios';
 import { besideAnAed, startStocked } from './support/screens';
 import { expect, open, test } from './support/test';
 
@@ -11,6 +13,33 @@ async function expectAt(page, path, name) {
   await expect(page).toHaveURL(path);
   await expect(title(page)).toHaveText(name);
   await expect(page).toHaveTitle(new RegExp(`^${name}`));
+}
+
+const t = translateInto('en');
+
+/** A browser opens a shortcut or a notification as a link. */
+async function make(page, { press, systemBack, shortcut, notification }) {
+  if (press) {
+    const name = t(press);
+    await page.getByRole('link', { name }).or(page.getByRole('button', { name })).first().click();
+  }
+  if (systemBack) await page.goBack();
+  if (shortcut) {
+    const { shortcuts } = await (await page.request.get('/manifest.webmanifest')).json();
+    await open(page, shortcuts.find(({ url }) => url.endsWith(shortcut)).url);
+  }
+  if (notification) await open(page, notification);
+}
+
+for (const [name, { start, steps, shows }] of Object.entries(scenarios)) {
+  test(name, async ({ page }) => {
+    await open(page, start);
+    for (const [move, address] of steps) {
+      await make(page, move);
+      await expect(page).toHaveURL(address);
+    }
+    await expect(page.getByText(t(shows)).filter({ visible: true }).first()).toBeVisible();
+  });
 }
 
 test("the browser's Back and Forward move through the screens, and Home keeps its place", async ({

@@ -18,12 +18,15 @@ interface Renderer {
   renderPage: (page: string, sharedCode: string) => Promise<string>;
 }
 
+const expoHasChanged = (what: string) =>
+  new Error(`Expo's web export has changed: ${what}. See "The web's build" in docs/architecture.md.`);
+
 /** Expo's one empty page, and the scripts that it starts with. */
 function readExport(output: string) {
   const html = readFileSync(join(output, 'index.html'), 'utf8');
   const scripts = [...html.matchAll(/<script src="([^"]+)"/g)].map(([, address]) => String(address));
   const shared = scripts.find((address) => address.includes('/__common-'));
-  if (!shared) throw new Error("Expo's page names no common script.");
+  if (!shared) throw expoHasChanged('its page names no __common script');
   return { first: scripts.filter((address) => address !== shared), shared };
 }
 
@@ -38,14 +41,24 @@ export async function writePages(output: string): Promise<void> {
     const app = createContext({ ...PLATFORM });
     const run = (address: string) =>
       void runInContext(readFileSync(join(output, address), 'utf8'), app, address);
-    [...first, shared].forEach(run);
+    // Browsers get the common script later, so the app must start without it.
+    try {
+      first.forEach(run);
+    } catch (cause) {
+      throw Object.assign(expoHasChanged('the app does not start without its __common script'), { cause });
+    }
+    run(shared);
+    if (typeof app.__loadBundleAsync !== 'function') throw expoHasChanged('it defines no __loadBundleAsync');
     const asked: string[] = [];
     app.__loadBundleAsync = (address: string) => {
       asked.push(address);
       return Promise.resolve(run(address));
     };
     const renderer = await (app.renderer as () => Promise<Renderer>)();
-    return { ...renderer, rendererScript: String(asked.shift()), asked };
+    const rendererScript = asked.shift();
+    if (!rendererScript)
+      throw expoHasChanged('import() no longer fetches a script through __loadBundleAsync');
+    return { ...renderer, rendererScript, asked };
   }
 
   const { pages, rendererScript } = await startApp();

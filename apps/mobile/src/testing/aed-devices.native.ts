@@ -62,7 +62,8 @@ export function face(magHeading: number, accuracy = 3): void {
 const permission = () => Promise.resolve({ granted } as Location.LocationPermissionResponse);
 
 export const expoLocation: Partial<typeof Location> = {
-  Accuracy: jest.requireActual<typeof Location>('expo-location').Accuracy,
+  // The types alone, since the whole library loads Expo, which loads these stand-ins.
+  Accuracy: jest.requireActual<typeof Location>('expo-location/src/Location.types').LocationAccuracy,
   getForegroundPermissionsAsync: permission,
   requestForegroundPermissionsAsync: jest.fn(permission),
   getLastKnownPositionAsync: () => Promise.resolve(null),

@@ -32,6 +32,10 @@ const BookingNews = deferred(
   async () => (await import('@/features/bookings/shared/BookingNews')).BookingNews,
 );
 
+const InstallOffer = deferred(
+  async () => (await import('@/features/offline/shared/InstallOffer')).InstallOffer,
+);
+
 const tiles = [
   { name: 'tutorials', icon: mdiPlayCircle },
   { name: 'games', icon: mdiGamepadVariant },
@@ -84,6 +88,7 @@ export function HomeScreen() {
           </Row>
           <LanguageSwitch />
           <BookingNews />
+          <InstallOffer />
         </Column>
 
         <Section title={t('home.learn')}>

@@ -1,5 +1,6 @@
 import { mdiInformationOutline, mdiShieldLockOutline } from '@mdi/js';
 import { LanguageSwitch } from '@/features/language/shared/LanguageSwitch';
+import { OfflineSettings } from '@/features/offline/shared/OfflineSettings';
 import { useWords } from '@/ui/i18n';
 import { Column, RowGroup } from '@/ui/layout';
 import { ListRow } from '@/ui/ListRow';
@@ -18,6 +19,7 @@ export function SettingsScreen() {
           <LanguageSwitch />
         </Section>
         <NotificationSettings />
+        <OfflineSettings />
         <StorageSettings />
         <Section title={t('settings.appAndYou')}>
           <RowGroup>

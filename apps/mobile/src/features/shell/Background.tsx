@@ -5,6 +5,7 @@ import { useShortcuts } from '@/features/aids/shared/background';
 import { useBookingsBackground } from '@/features/bookings/shared/background';
 import { useLanguageBackground } from '@/features/language/shared/background';
 import { useNewsBackground } from '@/features/news/shared/background';
+import { useOfflineBackground } from '@/features/offline/shared/background';
 import { usePlacesBackground } from '@/features/places/shared/background';
 import { useProgressBackground } from '@/features/progress/shared/background';
 import { useReportsBackground } from '@/features/reports/shared/background';
@@ -28,6 +29,7 @@ const tasks = [
   useNewsBackground,
   useSettingsBackground,
   useReportsBackground,
+  useOfflineBackground,
 ].map(
   (useTask) =>
     function Task() {

@@ -1,0 +1,34 @@
+import { z } from 'zod';
+import { defineRecord, useRecord } from '@/data/record';
+import { useInstallMethod } from '@/device/system/installation';
+import { Button } from '@/ui/Button';
+import { useWords } from '@/ui/i18n';
+import { Panel } from '@/ui/layout';
+import { Text } from '@/ui/Text';
+import { useMood } from '../calm';
+import { InstallSteps } from '../InstallSteps';
+
+const declined = defineRecord({ key: 'installDeclined', version: 1, schema: z.boolean(), initial: false });
+
+/** For Home. It arrives while another screen is in front, so it moves nothing under a finger. */
+export function InstallOffer() {
+  const { t } = useWords();
+  const isCalm = useMood(({ mood }) => mood === 'calm');
+  const canInstall = useInstallMethod() !== undefined;
+  const { value: isDeclined, loaded } = useRecord(declined);
+  if (!isCalm || !canInstall || !loaded || isDeclined) return null;
+  return (
+    <Panel role="region" aria-label={t('settings.offline.offer.title')} gap="sm">
+      <Text variant="strong">{t('settings.offline.offer.title')}</Text>
+      <Text variant="small" color="muted">
+        {t('settings.offline.offer.text')}
+      </Text>
+      <InstallSteps />
+      <Button
+        kind="quiet"
+        label={t('settings.offline.offer.decline')}
+        onPress={() => void declined.set(true)}
+      />
+    </Panel>
+  );
+}
