@@ -1,6 +1,6 @@
 import { appMessages } from '@cpr/content/app-messages';
 import { translateInto } from '@cpr/service/platform/translate';
-import { scenarios } from '../apps/mobile/src/testing/navigation-scenarios';
+import { scenarios } from './support/navigation-scenarios';
 import { besideAnAed, startStocked } from './support/screens';
 import { expect, open, test } from './support/test';
 

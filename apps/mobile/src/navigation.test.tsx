@@ -5,7 +5,7 @@ import { BackHandler } from 'react-native';
 import { router as expoRouter } from 'expo-router';
 import { router } from '@/device/navigation/router';
 import { routes } from '@/device/navigation/routes';
-import { scenarios } from '@/testing/navigation-scenarios';
+import { scenarios } from '@/gation-scenarios';
 import { pressShortcut } from '@/testing/quick-actions';
 import { english } from '@/ui/i18n';
 
@@ -19,6 +19,7 @@ jest.mock('expo-quick-actions', () => ({
 }));
 jest.mock('expo-video', () => require('@/testing/video-player').expoVideo);
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
+jest.mock('expo-audio', () => ({ useAudioPlayer: () => ({}), setAudioModeAsync: async () => undefined }));
 
 const { t } = english;
 const settle = () => act(() => jest.advanceTimersByTimeAsync(1000));
