@@ -1,13 +1,14 @@
 import * as aedImportTasks from './aeds/imports/tasks';
 import * as placeTasks from './aeds/places/tasks';
+import * as snapshotTasks from './aeds/registry/snapshot-tasks';
 import * as sessionImportTasks from './courses/imports/tasks';
 import { openContext } from './platform/context';
 import { UsageError } from './platform/usage-error';
 import type { Task, TaskReply, TaskRequest } from './platform/tasks/task';
 
 /** Every task, by the modules that declare them. */
-const tasks = [aedImportTasks, placeTasks, sessionImportTasks].flatMap((declared): Task<never, unknown>[] =>
-  Object.values(declared),
+const tasks = [aedImportTasks, placeTasks, snapshotTasks, sessionImportTasks].flatMap(
+  (declared): Task<never, unknown>[] => Object.values(declared),
 );
 
 async function answer({ settings, demo, now, name, input }: TaskRequest): Promise<TaskReply> {
