@@ -200,8 +200,9 @@ test("a colleague's edit or decision is never overwritten", async ({ desk, servi
   await field(desk, 'Unit').fill('#01-02');
   await colleague.put(`/aeds/${PLAZA}`, { ...(await readAed()), block: '54' });
   await button(desk, 'Accept').click();
-  await expect(desk.getByText('Someone else changed this AED')).toBeVisible();
+  await expect(desk.getByText('None of their changes touches yours')).toBeVisible();
   await expectAccessibleDesk(desk);
+  await button(desk, 'Add my changes to theirs').click();
   await button(desk, 'Accept').click();
   await expect(desk.getByRole('row')).toHaveText([/Place/, /Locked/]);
   expect(await readAed()).toMatchObject({ block: '54', unit: '#01-02', outOfService: true });

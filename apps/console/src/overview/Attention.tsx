@@ -86,6 +86,13 @@ export function Attention({ aeds, waitingReports, undeliveredMail, sendsMail }: 
           remedy={{ label: 'Review', to: '/reports', role: 'administrator' }}
         />
       )}
+      {aeds.toRestock > 0 && (
+        <Point
+          isFine={false}
+          headline={`${count(aeds.toRestock, 'used or damaged AED needs', 'used or damaged AEDs need')} restocking.`}
+          remedy={{ label: 'See the list', to: '/reports/restock', role: 'administrator' }}
+        />
+      )}
       <AedAge {...aeds} />
       {holidayWarning && <Point isFine={false} {...holidayWarning} />}
       {aeds.outOfService > 0 && (

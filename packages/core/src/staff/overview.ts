@@ -16,7 +16,7 @@ export interface Overview {
   weeks: WeekFigures[];
   /** The Monday of the present week. */
   thisWeek: number;
-  aeds: { inService: number; outOfService: number; datedAt?: number };
+  aeds: { inService: number; outOfService: number; toRestock: number; datedAt?: number };
   waitingReports: number;
   undeliveredMail: number;
   /** False where mail is only saved to a folder. */
