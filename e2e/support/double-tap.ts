@@ -23,7 +23,7 @@ export async function touch(page: Page, spot: { x: number; y: number }, times: n
 }
 
 export async function doubleTap(control: Locator, gapMs = 200): Promise<void> {
-  await control.click({ trial: true });
+  await control.scrollIntoViewIfNeeded();
   const box = await control.boundingBox();
   if (!box) throw new Error('The control is not in view.');
   await touch(control.page(), { x: box.x + box.width / 2, y: box.y + box.height / 2 }, 2, gapMs);
