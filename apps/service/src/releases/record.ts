@@ -11,6 +11,7 @@ import { modules } from '../modules';
 import { createInstallation } from '../testing/installation';
 import { fillEveryTable } from '../testing/fill-every-table';
 import { schemaOf } from './migration-sql';
+import { replyShapes } from './reply-shapes';
 
 const expo = await startFakeExpo();
 const installation = await createInstallation({ env: { EXPO_BASE_URL: expo.url } });
@@ -28,6 +29,7 @@ try {
   await writeFile(join(folder, 'schema.sql'), await schemaOf(migrationsOf(modules)));
   await writeFile(join(folder, 'backup.jsonl'), gunzipSync(await readFile(backup)));
   await writeFile(join(folder, 'held.json'), `${JSON.stringify(held, undefined, 2)}\n`);
+  await writeFile(join(folder, 'replies.json'), `${JSON.stringify(replyShapes())}\n`);
   console.log(`Recorded in ${folder}`);
 } finally {
   await installation.remove();
