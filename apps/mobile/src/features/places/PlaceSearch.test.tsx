@@ -33,6 +33,7 @@ it('searches the bundled gazetteer in airplane mode, and says what it found', as
   render(<PlaceSearch onChoose={onChoose} />);
   await type('569001');
   expect(photonRequests()).toHaveLength(1);
+  expect(photonRequests()[0][1].headers['user-agent']).toMatch(/^CPRCompanion\/\d/);
   expect(screen.getByText('Search unavailable')).toBeTruthy();
   expect(AccessibilityInfo.announceForAccessibility).toHaveBeenCalledWith('1 place found');
 

@@ -5,6 +5,7 @@ import { useEffect, useState } from 'react';
 import { withTimeout } from '@/data/api';
 import { useConfig } from '@/data/config';
 import { queryClient } from '@/data/query-client';
+import { userAgentHeader } from '@/device/network/user-agent';
 import type { Findings } from './use-own-places';
 
 const DEBOUNCE_MS = 300;
@@ -12,11 +13,15 @@ const TIMEOUT_MS = 4 * SECOND;
 /** The public server is for fair use, so the same words are not asked twice in a row. */
 const KEPT_MS = 10 * MINUTE;
 
-function askPhoton(url: string) {
+function askPhoton(baseUrl: string, query: string) {
   return withTimeout(async (signal) => {
-    const response = await fetch(url, { signal, credentials: 'omit' });
+    const response = await fetch(photonSearchUrl(baseUrl, query), {
+      signal,
+      credentials: 'omit',
+      headers: userAgentHeader,
+    });
     if (response.status !== 200) throw new Error(`Photon answered ${response.status}`);
-    return readPhotonReply(await response.json());
+    return readPhotonReply(await response.json(), query);
   }, TIMEOUT_MS);
 }
 
@@ -24,24 +29,23 @@ function askPhoton(url: string) {
 export function useOnlinePlaces(text: string): Findings | undefined {
   const { photonUrl } = useConfig();
   const query = photonQuery(text);
-  const url = query && photonSearchUrl(photonUrl, query);
-  const [settledUrl, setSettledUrl] = useState<string>();
+  const [settled, setSettled] = useState<string>();
 
   useEffect(() => {
-    const timer = setTimeout(() => setSettledUrl(url), DEBOUNCE_MS);
+    const timer = setTimeout(() => setSettled(query), DEBOUNCE_MS);
     return () => clearTimeout(timer);
-  }, [url]);
+  }, [query]);
 
   const { data, isError } = useQuery(
     {
-      queryKey: ['photon', settledUrl],
-      queryFn: settledUrl ? () => askPhoton(settledUrl) : skipToken,
+      queryKey: ['photon', photonUrl, settled],
+      queryFn: settled ? () => askPhoton(photonUrl, settled) : skipToken,
       staleTime: KEPT_MS,
       gcTime: KEPT_MS,
     },
     queryClient,
   );
-  if (!url) return undefined;
-  if (url === settledUrl && data) return { status: 'done', places: data };
-  return { status: url === settledUrl && isError ? 'unavailable' : 'searching', places: [] };
+  if (!query) return undefined;
+  if (query === settled && data) return { status: 'done', places: data };
+  return { status: query === settled && isError ? 'unavailable' : 'searching', places: [] };
 }

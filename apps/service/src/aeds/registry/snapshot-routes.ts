@@ -1,9 +1,8 @@
-import type { AedRecord } from '@cpr/core/aeds/aed';
 import { boundsOfPart, ISLAND_PARTS } from '@cpr/core/aeds/island-parts';
-import { bucketOf, BUCKETS, checksumOf, MOST_BUCKETS_ASKED } from '@cpr/core/aeds/snapshot-changes';
+import { BUCKETS, checksumOf, MOST_BUCKETS_ASKED } from '@cpr/core/aeds/snapshot-changes';
 import { writeAedSnapshot, type SnapshotOptions } from '@cpr/core/aeds/write-snapshot';
 import { isWithin } from '@cpr/core/geo';
-import { groupBy, memoize, once, range, uniq } from 'es-toolkit';
+import { memoize, once, range } from 'es-toolkit';
 import { z } from 'zod';
 import type { Context } from '../../platform/context';
 import type { App } from '../../platform/http/app';
@@ -27,22 +26,21 @@ const bucketsSchema = z.object({
 });
 
 /** Each is made when it is first asked for. */
-function repliesFrom({ bytes, registry }: AedSnapshot) {
+function repliesFrom({ bytes, buckets, registry }: AedSnapshot) {
   const whole = prepareReply(bytes, BYTES);
-  const records = once(() => range(registry.count).map(registry.recordAt));
-  const byBucket = once(() => groupBy(records(), bucketOf));
-  const excerpt = (aeds: AedRecord[], about: SnapshotOptions = {}) =>
-    prepareReply(writeAedSnapshot(aeds, { ...about, excerptOf: checksumOf(bytes) }), BYTES);
+  function excerpt(isWanted: (row: number) => boolean, about: SnapshotOptions = {}) {
+    const aeds = range(registry.count).filter(isWanted).map(registry.recordAt);
+    return prepareReply(writeAedSnapshot(aeds, { ...about, excerptOf: checksumOf(bytes) }), BYTES);
+  }
 
   return {
     whole,
     // It has the whole's ETag, so that one stored tag asks either whether anything has changed.
-    summary: once(() => ({ ...excerpt([], registry), etag: whole.etag })),
-    buckets: (wanted: number[]) => excerpt(uniq(wanted).flatMap((bucket) => byBucket()[bucket] ?? [])),
+    summary: once(() => ({ ...excerpt(() => false, registry), etag: whole.etag })),
+    buckets: (wanted: Set<unknown>) => excerpt((row) => wanted.has(buckets[row])),
     part: memoize((part: number) => {
       const bounds = boundsOfPart(part);
-      const aeds = records().filter((aed) => isWithin(bounds, aed));
-      return excerpt(aeds, { ...registry, digests: undefined });
+      return excerpt((row) => isWithin(bounds, registry.pointAt(row)), { ...registry, digests: undefined });
     }),
   };
 }
@@ -74,7 +72,7 @@ export function serveAedSnapshots(app: App, context: Context): void {
     { schema: { ...described('The AEDs under some of those digests'), querystring: bucketsSchema } },
     // A shared cache could pair these with the summary of another revision.
     async (request, reply) =>
-      sendPrepared(request, reply, (await replies()).buckets(request.query.only), 'no-store'),
+      sendPrepared(request, reply, (await replies()).buckets(new Set(request.query.only)), 'no-store'),
   );
   app.get(
     '/snapshots/aeds/parts/:part',
