@@ -5,8 +5,8 @@ import { expressions, type Pose } from '../kit/people/pose';
 type Breath = Pick<Pose, 'expression' | 'pressed' | 'crown'>;
 
 /** A sudden gulp with the head tipped back, then a long stillness. The chest hardly moves. */
-export function gasping(time: number): Breath {
-  const sinceLast = time % (5 * beatSeconds);
+export function gasping(time: number, beatsApart = 5): Breath {
+  const sinceLast = time % (beatsApart * beatSeconds);
   const gulp = ease(sinceLast, 0.5, 0.7) - ease(sinceLast, 0.95, 1.5);
   return {
     expression: { ...expressions.unconscious, mouth: 0.15 + 0.85 * gulp, brows: 0.1 + 0.6 * gulp },

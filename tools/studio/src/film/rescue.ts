@@ -2,12 +2,17 @@ import { guideline } from '@cpr/content/guideline';
 import type { Camera, View } from '../kit/camera';
 import { lies, runs } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
-import type { Actor } from '../kit/people/figure';
+import { drawArmsAlone, type Actor } from '../kit/people/figure';
 import { carryingAed } from '../kit/people/gestures';
-import { besideChest, compressing, pressPoint, type Mark } from '../kit/people/poses';
+import { besideChest, chestDepth, compressing, pressPoint, type Mark } from '../kit/people/poses';
 import type { Setting } from '../kit/places/setting';
 import { drawScene, type Scene } from '../kit/stage';
 import type { Drawing, Shot } from './shot';
+
+/** How far a push has gone, in centimetres: the guideline's depth for an adult, and a third of a smaller chest. */
+export const pushDepth = (casualty: Person, push = 1) =>
+  push *
+  (casualty.age === 'child' || casualty.age === 'infant' ? chestDepth(casualty) / 3 : guideline.depthAimCm);
 
 export const compresses = (
   rescuer: Person,
@@ -16,7 +21,7 @@ export const compresses = (
   where = besideChest(casualty),
 ): Actor => ({
   person: rescuer,
-  pose: compressing(rescuer, where, pressPoint(casualty, push * guideline.depthAimCm)),
+  pose: compressing(rescuer, where, pressPoint(casualty, pushDepth(casualty, push))),
 });
 
 export interface Rescue {
@@ -38,11 +43,21 @@ export function drawRescue(
   const { people = [], onChest, rescuer: posed = compresses(rescuer, casualty, push), ...rest } = extras;
   return drawScene(camera, {
     setting,
-    casualty: { ...lies(casualty, { bared, pressed: push * guideline.depthAimCm }), onChest },
+    casualty: { ...lies(casualty, { bared, pressed: pushDepth(casualty, push) }), onChest },
     people: [posed, ...people],
     ...rest,
   });
 }
+
+/** For a close-up: the rescuer is only a pair of arms, so that no part of a kneeling body crowds the hands. */
+export const drawHandsOnChest = (
+  camera: Camera,
+  { setting, rescuer, casualty, bared }: Rescue,
+  push: number,
+  posed = compresses(rescuer, casualty, push),
+) =>
+  drawScene(camera, { setting, casualty: lies(casualty, { bared, pressed: pushDepth(casualty, push) }) }) +
+  drawArmsAlone(camera, posed);
 
 /** A shot of CPR to the click, with any signs drawn over it. */
 export const cpr = (rescue: Rescue, view: View, over: Drawing = () => ''): Shot => ({

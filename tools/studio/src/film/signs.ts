@@ -4,7 +4,7 @@ import { aedSign, icon } from '../kit/icons';
 import { disc, inset, pop } from '../kit/overlays';
 import { colours } from '../kit/palette';
 import { plain } from '../kit/places/setting';
-import { drawRescue, type Rescue } from './rescue';
+import { drawHandsOnChest, type Rescue } from './rescue';
 
 export const pictograms = {
   aed: aedSign(88, colours.green, colours.white),
@@ -21,7 +21,7 @@ export const handsOnly = (at: Point, radius: number, rescue: Rescue, push: numbe
     at,
     radius,
     view([0, 28, 4], 34, 0, 24),
-    (camera) => drawRescue(camera, { ...rescue, setting: plain, bared: 0 }, push),
+    (camera) => drawHandsOnChest(camera, { ...rescue, setting: plain, bared: 0 }, push),
     scale,
   );
 

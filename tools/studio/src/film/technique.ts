@@ -3,7 +3,7 @@ import { beside, type Camera, type Point } from '../kit/camera';
 import { ease } from '../kit/curves';
 import type { Marker } from '../kit/marker';
 import { bothSides, oval, roundedBox, sided } from '../kit/outlines';
-import { arrow, dashed, highlight, verdict } from '../kit/overlays';
+import { arrow, dashed, highlight } from '../kit/overlays';
 import { colours } from '../kit/palette';
 import { kneels, lies, turning } from '../kit/people/actors';
 import { drawReachingArm, type Actor } from '../kit/people/figure';
@@ -12,7 +12,7 @@ import { armBones, BODY } from '../kit/people/pose';
 import { besideChest, mark, pressPoint } from '../kit/people/poses';
 import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
-import { circle, faded, fill, polygon, polyline, repeated, stroke } from '../kit/svg';
+import { circle, faded, repeated } from '../kit/svg';
 import { add, type Vec } from '../kit/vector';
 import { compresses, type Rescue } from './rescue';
 import type { Moment } from './shot';
@@ -43,9 +43,19 @@ const breastbone = (chest: Marker) =>
     ) + chest.patch(roundedBox([0, 41], 2.1, 10, 2), colours.white),
   );
 
-const pushTarget = (chest: Marker, glow = 0) =>
+export const pushTarget = (chest: Marker, glow = 0) =>
   chest.patch(oval([0, BODY.pressHeight], 5.4 + glow), `${colours.teal}44`) +
   chest.patch(oval([0, BODY.pressHeight], 3.2), colours.teal, colours.white);
+
+/** From above: the place to push, on the breastbone. */
+export const pushPlace = (camera: Camera, { casualty, bared }: Rescue) =>
+  drawScene(camera, {
+    setting: plain,
+    casualty: {
+      ...lies(casualty, { bared: Math.max(1, bared) }, 12),
+      onChest: (chest) => breastbone(chest) + pushTarget(chest),
+    },
+  });
 
 /** From above: the place to push, and a hand whose heel comes down on it between two times. */
 export function heelPlacement(
@@ -61,25 +71,6 @@ export function heelPlacement(
     drawScene(camera, { setting: plain, casualty: { ...lies(rescue.casualty, { bared: 1 }, 12), onChest } }) +
     drawReachingArm(camera, rescue.rescuer, 'right', heelOn(point), [-0.2, 0.62, -1]) +
     (away ? '' : highlight(camera.project(add(point, [0, 3, 0])), 4.8 * camera.scaleAt(point)))
-  );
-}
-
-/** For a level view: where the chest rests, how far it goes, and a marker that follows it. */
-export function depthGauge(camera: Camera, rescue: Rescue, push: number, stress: 'depth' | 'recoil'): string {
-  const at = (x: number, depth: number) => camera.project(add(pressPoint(rescue.casualty, depth), [x, 0, 0]));
-  const depth = guideline.depthAimCm;
-  const goal = stress === 'depth' ? depth : 0;
-  const reached = stress === 'depth' ? push : 1 - push;
-  const band = polygon([at(-26, 0), at(-12, 0), at(-12, depth), at(-26, depth)]);
-  const [tail, tip] = stress === 'depth' ? [-15, -2.5] : [-2.5, -15];
-  return (
-    faded(0.85, fill(band, colours.white)) +
-    dashed(at(-26, depth - goal), at(-9, depth - goal)) +
-    stroke(polyline([at(-26, goal), at(-9, goal)]), colours.white, 11) +
-    stroke(polyline([at(-26, goal), at(-9, goal)]), colours.green, 6) +
-    circle(at(-19, push * depth), 11, colours.ink, [colours.white, 4]) +
-    arrow(at(-19, tail + push * 2), at(-19, tip + push * 2 - 2), colours.teal, 22) +
-    verdict(at(19, -12), 'right', 1 + 0.5 * reached ** 3)
   );
 }
 

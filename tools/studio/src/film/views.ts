@@ -7,6 +7,4 @@ export const views = {
   front: view([0, 55, -10], 138, 0, 9),
   threeQuarter: view([4, 53, -18], 140, 34, 16),
   profile: view([0, 52, -30], 142, 82, 9),
-  hands: view([0, 28, 4], 42, 6, 32),
-  level: view([2, 28, 0], 64, 0, 9),
 };

@@ -10,11 +10,12 @@ import { encodeFilm, encodeSound } from '../render/encode';
 import { mediaFolder } from '../render/folders';
 import { rasterise } from '../render/rasterise';
 import { clickTrack } from './clicks';
-import { guideShots, tabShots } from './shots';
+import { guideShots } from './shots';
+import { tabPictures } from './tabs';
 
 /** Drawn at the size that the kit's signs are made for, and shipped smaller. */
 const SIZE = { width: 720, height: 720 };
-const [WIDTH, TAB_WIDTH] = [640, 128];
+const WIDTH = 640;
 const CLICK_KILOBITS = 16;
 
 const loopOf = (shot: Shot): Film => ({
@@ -61,11 +62,10 @@ function picturesOf(guide: string): Production {
 }
 
 const tabs: Production = {
-  sketches: () => Object.values(tabShots).map((shot) => frameAt(loopOf(shot), 0)),
+  sketches: () => Object.values(tabPictures).map((draw) => draw()),
   async render() {
-    for (const [name, shot] of Object.entries(tabShots)) {
-      await rasterise(frameAt(loopOf(shot), 0))
-        .resize(TAB_WIDTH)
+    for (const [name, draw] of Object.entries(tabPictures)) {
+      await rasterise(draw())
         .webp({ quality: 78, smartSubsample: true, effort: 6 })
         .toFile(join(await folder('tabs'), `${name}.webp`));
     }
@@ -84,7 +84,10 @@ const clicks: Production = {
 
 export const guideProductions: Record<string, Production> = {
   ...Object.fromEntries(
-    ['adult', 'baby', 'child', 'drowning', 'choking', 'breathing'].map((guide) => [`guide-${guide}`, picturesOf(guide)]),
+    ['adult', 'baby', 'child', 'drowning', 'choking', 'breathing'].map((guide) => [
+      `guide-${guide}`,
+      picturesOf(guide),
+    ]),
   ),
   tabs,
   clicks,

@@ -1,10 +1,15 @@
-import { pictures, type PictureId } from '@cpr/content/guides/pictures';
-import { mapValues } from 'es-toolkit';
-import { steady } from '../emergency/shots';
+import type { PictureId } from '@cpr/content/guides/pictures';
 import type { Shot } from '../film/shot';
+import { adultShots } from './adult';
+import { chokingShots } from './choking';
+import { breathingShots } from './breathing';
+import { babyShots, childShots, drowningShots } from './with-breaths';
 
-export const guideShots: Record<PictureId, Shot> = mapValues(pictures, () => steady);
-
-export const tabShots: Record<string, Shot> = Object.fromEntries(
-  'adult baby child drowning choking chokingBaby chokingPregnant chokingAlone'.split(' ').map((id) => [id, steady]),
-);
+export const guideShots: Record<PictureId, Shot> = {
+  ...adultShots,
+  ...babyShots,
+  ...childShots,
+  ...drowningShots,
+  ...chokingShots,
+  ...breathingShots,
+};

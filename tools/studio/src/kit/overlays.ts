@@ -2,7 +2,7 @@ import { mdiCheckBold, mdiCloseThick } from '@mdi/js';
 import { clamp, range } from 'es-toolkit';
 import { flicker } from './beat';
 import { createCamera, type Camera, type Point, type View } from './camera';
-import { ease } from './curves';
+import { ease, mix } from './curves';
 import { icon } from './icons';
 import { colours } from './palette';
 import {
@@ -77,6 +77,18 @@ export function arrow(from: Point, to: Point, colour = colours.teal, width = 18)
     stroke(shape, colours.white, 11) + stroke(shape, colour, 4) + fill(shape, colour),
     towards(from, to),
   );
+}
+
+/** An arrow round a centre, between two angles in degrees clockwise from the right. */
+export function curvedArrow(centre: Point, radius: number, from: number, to: number): string {
+  const at = (angle: number, out = 0) => ({
+    x: centre.x + (radius + out) * cos(angle),
+    y: centre.y + (radius + out) * sin(angle),
+  });
+  const neck = to - Math.sign(to - from) * degrees(30 / radius);
+  const edge = (out: number) => range(17).map((step) => at(mix(from, neck, step / 16), out));
+  const shape = polygon([...edge(9), at(neck, 23), at(to), at(neck, -23), ...edge(-9).toReversed()]);
+  return stroke(shape, colours.white, 11) + stroke(shape, colours.teal, 4) + fill(shape, colours.teal);
 }
 
 export const dashed = (from: Point, to: Point, colour = colours.ink) =>

@@ -37,7 +37,10 @@ function shadowPath(camera: Camera, { person: { build }, pose }: Actor): string 
   const head = headFrame(build, pose).origin;
   const limbs = SIDES.map((side) => {
     const [leg, arm] = [legBones(build, pose, side), armBones(build, pose, side)];
-    const lying = head[1] < 24 ? along(leg.root, leg.joint, 12) + along(arm.root, arm.end, 8) : '';
+    const lying =
+      head[1] < 24
+        ? along(leg.root, leg.joint, 12) + along(arm.root, arm.joint, 8) + along(arm.joint, arm.end, 8)
+        : '';
     return lying + (leg.joint[1] < 24 ? along(leg.joint, leg.end, 11) : pool(leg.end, 19));
   });
   return (

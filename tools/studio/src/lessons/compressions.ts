@@ -1,10 +1,11 @@
 import { beatSeconds } from '@cpr/content/guideline';
 import { mdiBrain, mdiGestureTap, mdiHeart, mdiSwapHorizontalBold } from '@mdi/js';
 import { range } from 'es-toolkit';
-import { compresses, cpr, type Rescue } from '../film/rescue';
+import { depthGauge, depthView } from '../film/depth';
+import { compresses, cpr, drawHandsOnChest, type Rescue } from '../film/rescue';
 import type { Shot } from '../film/shot';
 import { beatingHeart, handsOnly } from '../film/signs';
-import { depthGauge, handOver, heelPlacement, plumbLine, pushArrow } from '../film/technique';
+import { handOver, heelPlacement, plumbLine, pushArrow } from '../film/technique';
 import { views } from '../film/views';
 import { beatsIn } from '../kit/beat';
 import { fromCentre, view, type Camera } from '../kit/camera';
@@ -53,8 +54,11 @@ function circulation(camera: Camera, time: number, push: number): string {
 }
 
 const level = (stress: 'depth' | 'recoil'): Shot => ({
-  ...cpr(rescue, view([4, 28, 0], 54, 0, 9), (camera, { push }) => depthGauge(camera, rescue, push, stress)),
+  view: depthView(casualty, 58),
+  beat: true,
   linger: 1,
+  draw: (camera, { push }) =>
+    drawHandsOnChest(camera, rescue, push) + depthGauge(camera, casualty, push, stress),
 });
 
 /** A dot for each of four beats, lit in turn. */
@@ -73,10 +77,11 @@ export const compressions: Storyboard<'compressions'> = {
   thumbnail: ['weight', 2.5],
   shots: {
     why: {
-      ...cpr(rescue, view([12, 30, 0], 76, 0, 8), (camera, { time, push }) =>
-        circulation(camera, time, push),
-      ),
+      view: view([12, 24, 0], 62, 0, 8),
+      beat: true,
       linger: 1,
+      draw: (camera, { time, push }) =>
+        drawHandsOnChest(camera, rescue, push) + circulation(camera, time, push),
     },
     kneel: {
       view: view([-10, 78, -20], 196, 30, 14),
@@ -103,7 +108,7 @@ export const compressions: Storyboard<'compressions'> = {
       draw: (camera, moment) => heelPlacement(camera, rescue, moment, [0.8, 1.9]),
     },
     lock: {
-      view: view([0, 30, 4], 42, 6, 30),
+      view: view([4, 26, 4], 46, 10, 28),
       linger: 0.6,
       draw(camera, { time }) {
         const { arms } = ready.pose;
@@ -113,7 +118,7 @@ export const compressions: Storyboard<'compressions'> = {
             arms: { ...arms, left: { ...arms.left, wrist: add(arms.left.wrist, lift), grip: grips.open } },
           });
         const resting = turning(withLeft([14, 12, 0]), withLeft([0, 0.4, 0]), ease(time, 0.5, 1.6));
-        return atRest(camera, turning(resting, ready, ease(time, 2.3, 3.2)));
+        return drawHandsOnChest(camera, rescue, 0, turning(resting, ready, ease(time, 2.3, 3.2)));
       },
     },
     arms: {

@@ -48,14 +48,20 @@ const hundredths = (seconds: number) => Math.round(seconds * 100) / 100;
 export const lessonProduction = <Id extends LessonId>(id: Id, storyboard: Storyboard<Id>): Production => ({
   sketches() {
     const film = timeLesson(id, storyboard);
-    return film.shots.flatMap(({ from, to }) => SKETCHED_AT.map((share) => frameAt(film, mix(from, to, share))));
+    return film.shots.flatMap(({ from, to }) =>
+      SKETCHED_AT.map((share) => frameAt(film, mix(from, to, share))),
+    );
   },
   async render() {
     const film = timeLesson(id, storyboard);
     const file = join(mediaFolder, 'lessons', id);
     const speeches = film.shots.map(({ from, samples }) => ({ from: from + LEAD_IN, samples }));
     const soundtrack = mixSoundtrack(film, speeches, CLICK_LEVEL);
-    await encodeFilm(film, `${file}.mp4`, { quality: QUALITY, references: film.framesPerBeat / 2, soundtrack });
+    await encodeFilm(film, `${file}.mp4`, {
+      quality: QUALITY,
+      references: film.framesPerBeat / 2,
+      soundtrack,
+    });
 
     const [thumbnailLine, time] = storyboard.thumbnail;
     const start = film.shots.find(({ line }) => line === thumbnailLine)?.from ?? 0;

@@ -29,7 +29,11 @@ async function* pixels(film: Film, framesPerSecond: number) {
 const draftOf = (file: string) => join(cacheFolder, basename(file));
 
 /** Runs ffmpeg on some bytes. The file is replaced only by a whole one. */
-async function writeMp4(file: string, input: Iterable<Uint8Array> | AsyncIterable<Uint8Array>, options: string[]) {
+async function writeMp4(
+  file: string,
+  input: Iterable<Uint8Array> | AsyncIterable<Uint8Array>,
+  options: string[],
+) {
   await Promise.all([cacheFolder, dirname(file)].map((folder) => mkdir(folder, { recursive: true })));
   const ffmpeg = spawn(
     'ffmpeg',
@@ -64,7 +68,9 @@ export async function encodeFilm(film: Film, file: string, options: FilmOptions)
   await mkdir(cacheFolder, { recursive: true });
   if (soundtrack) await writeFile(sound, soundtrack);
   await writeMp4(file, pixels(film, framesPerSecond), [
-    ...words(`-f rawvideo -pix_fmt rgb24 -s ${film.size.width}x${film.size.height} -r ${framesPerSecond} -i -`),
+    ...words(
+      `-f rawvideo -pix_fmt rgb24 -s ${film.size.width}x${film.size.height} -r ${framesPerSecond} -i -`,
+    ),
     ...(soundtrack ? [...words(RAW_SOUND), sound, ...words('-c:a aac -b:a 48k')] : []),
     ...words(`-vf scale=${width}:-2:out_color_matrix=bt709,format=yuv420p`),
     ...words('-colorspace bt709 -color_primaries bt709 -color_trc iec61966-2-1'),

@@ -1,5 +1,5 @@
 import { mdiHelp, mdiMetronome, mdiSwapHorizontalBold } from '@mdi/js';
-import { drawRescue, type Rescue } from '../film/rescue';
+import { drawHandsOnChest, drawRescue, type Rescue } from '../film/rescue';
 import { pictograms } from '../film/signs';
 import { fromCentre, view, type Camera } from '../kit/camera';
 import { icon } from '../kit/icons';
@@ -23,8 +23,8 @@ const rescue: Rescue = {
 };
 
 const compression = (push: number) =>
-  still({ width: 720, height: 540 }, view([6, 27, 0], 70, 2, 25), (camera) =>
-    drawRescue(camera, { ...rescue, rescuer: cast.malayMan }, push),
+  still({ width: 720, height: 540 }, view([10, 24, 0], 60, 8, 24), (camera) =>
+    drawHandsOnChest(camera, { ...rescue, rescuer: cast.malayMan }, push),
   );
 
 /** A step's picture as a tilted playing card. */

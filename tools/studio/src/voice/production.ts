@@ -26,9 +26,14 @@ export const voiceProduction: Production = {
         return samples ? { samples, file: join(line.part, 'voice', language, `${line.id}.m4a`) } : [];
       }),
     );
-    for (const part of ['guides', 'lessons']) await rm(join(mediaFolder, part, 'voice'), { recursive: true, force: true });
+    for (const part of ['guides', 'lessons'])
+      await rm(join(mediaFolder, part, 'voice'), { recursive: true, force: true });
     for (const { samples, file } of recordings) {
-      await encodeSound(samples.map((sample) => sample * LEVEL), join(mediaFolder, file), KILOBITS);
+      await encodeSound(
+        samples.map((sample) => sample * LEVEL),
+        join(mediaFolder, file),
+        KILOBITS,
+      );
     }
     await writeMediaModules();
   },

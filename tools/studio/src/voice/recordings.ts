@@ -31,7 +31,9 @@ function synthesised({ name, text, seconds }: SpokenLine): Float32Array {
     const samples = polish(synthesise(text('en'), stretch));
     if (secondsOf(samples) <= seconds) return samples;
   }
-  throw new Error(`${name} cannot be said in its ${seconds.toFixed(1)} s. Shorten it, or give it more beats.`);
+  throw new Error(
+    `${name} cannot be said in its ${seconds.toFixed(1)} s. Shorten it, or give it more beats.`,
+  );
 }
 
 export const inEnglish = (line: SpokenLine) => givenRecording(line, 'en') ?? synthesised(line);
@@ -53,7 +55,14 @@ export function keepRecordings(language: Language, files: string[], folder = rec
   for (const { file, line } of recordings) {
     const master = masterOf(line, language, folder);
     mkdirSync(dirname(master), { recursive: true });
-    execFileSync('ffmpeg', ['-v', 'error', '-i', file, ...words('-y -vn -ac 1 -ar 24000 -map_metadata -1'), master]);
+    execFileSync('ffmpeg', [
+      '-v',
+      'error',
+      '-i',
+      file,
+      ...words('-y -vn -ac 1 -ar 24000 -map_metadata -1'),
+      master,
+    ]);
     for (const name of readdirSync(dirname(master))) {
       const earlier = join(dirname(master), name);
       if (name.startsWith(`${line.name}.`) && earlier !== master) rmSync(earlier);

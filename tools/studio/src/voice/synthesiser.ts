@@ -40,7 +40,9 @@ export const spokenForm = (caption: string) =>
 /** Says an English caption into a file in the cache, and gives its path. A `stretch` below 1 is quicker. */
 export function synthesise(caption: string, stretch = 1, voice = NARRATOR): string {
   const options = ['-voice', voice, '--setf', `duration_stretch=${stretch}`, '-t', spokenForm(caption)];
-  const hash = createHash('sha256').update(LEXICON + options.join()).digest('hex');
+  const hash = createHash('sha256')
+    .update(LEXICON + options.join())
+    .digest('hex');
   const file = join(cacheFolder, `${hash}.wav`);
   if (!existsSync(file)) {
     const lexicon = join(cacheFolder, 'lexicon.txt');

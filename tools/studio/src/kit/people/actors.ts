@@ -25,6 +25,12 @@ export const lies = (person: Person, change: Partial<Pose> = {}, armsOut?: numbe
   pose: { ...lying(person, armsOut), ...change },
 });
 
+/** Someone lying down, with the arms close along the body. A baby's would otherwise lie out to the sides. */
+export const armsDown = (casualty: Actor): Actor => ({
+  ...casualty,
+  pose: { ...casualty.pose, arms: lying({ ...casualty.person, age: 'child' }, 18).arms },
+});
+
 /** Caught with the back foot off the ground, which is what reads as running in one frame. */
 export const sprints = (person: Person, where: Mark, ...gestures: Gesture[]) =>
   actor(person, running(person, where, 0.36), ...gestures);

@@ -13,6 +13,8 @@ export interface Build {
   belly: number;
   /** The same, for a pregnancy. */
   womb?: number;
+  /** In centimetres, where it is not in proportion to the trunk. A baby's chin rests on its chest. */
+  neck?: number;
 }
 
 export type HairStyle = 'short' | 'receding' | 'bob' | 'bun' | 'ponytail' | 'tudung' | 'wisp';
@@ -144,16 +146,35 @@ export const cast = {
   },
   child: {
     age: 'child',
-    build: { trunk: 0.7, limbs: 0.68, head: 0.92, girth: 0.68, shoulders: 0.95, bust: 0, belly: 0.6 },
+    build: {
+      trunk: 0.68,
+      limbs: 0.64,
+      head: 0.94,
+      girth: 0.66,
+      shoulders: 0.88,
+      bust: 0,
+      belly: 0.8,
+      neck: 3.6,
+    },
     skin: skins.tan,
     hair: { style: 'short', tone: tones.blackHair },
     top: { tone: tones.mustard, sleeves: 'short' },
     bottom: { tone: tones.blue, legs: 'short' },
     shoes: tones.white,
   },
+  // About six months old: the head is a quarter of the length, and as wide as the chest.
   infant: {
     age: 'infant',
-    build: { trunk: 0.44, limbs: 0.32, head: 0.76, girth: 0.53, shoulders: 0.95, bust: 0, belly: 3 },
+    build: {
+      trunk: 0.44,
+      limbs: 0.28,
+      head: 0.8,
+      girth: 0.52,
+      shoulders: 0.92,
+      bust: 0,
+      belly: 0,
+      neck: 0.4,
+    },
     skin: skins.fair,
     hair: { style: 'wisp', tone: tones.brownHair },
     top: { tone: tones.sky, sleeves: 'short' },

@@ -49,10 +49,10 @@ function eye({ face, pen }: Canvas, person: Person, { eyes }: Expression, side: 
 
 function mouth(
   { face, pen }: Canvas,
-  { skin, feminine }: Person,
+  { skin, feminine, age }: Person,
   { mouth: open, smile }: Expression,
 ): string {
-  const wide = 2.2 + 0.5 * Math.max(0, smile) - 0.4 * open;
+  const wide = (age === 'infant' ? 1.5 : 2.2) + 0.5 * Math.max(0, smile) - 0.4 * open;
   const corner = -6.8 + 0.55 * smile - 0.5 * open;
   const upper = smooth([
     [-wide, corner],
@@ -70,7 +70,8 @@ function mouth(
         ],
         skin.shade,
         pen * 0.4,
-      ) + face.line(upper, feminine ? '#A8484E' : skin.line, pen * (feminine ? 0.42 : 0.3))
+      ) +
+      face.line(upper, feminine || age === 'infant' ? '#A8484E' : skin.line, pen * (feminine ? 0.42 : 0.3))
     );
   }
   const drop = -7.3 - 1.7 * open - 0.3 * Math.max(0, smile);
@@ -89,7 +90,7 @@ export function drawFeatures(face: Marker, pen: number, person: Person, expressi
   const { brows } = expression;
   const browColour =
     hair.style === 'tudung' ? tones.blackHair.fill : age === 'senior' ? tones.greyHair.shade : hair.tone.fill;
-  const browWeight = age === 'infant' ? 0.2 : person.feminine || age === 'child' ? 0.38 : 0.58;
+  const browWeight = age === 'infant' ? 0.12 : person.feminine || age === 'child' ? 0.38 : 0.58;
   const moustache: Spot[] = smooth([
     [0, -5.1],
     [1.8, -5.2],
@@ -101,7 +102,7 @@ export function drawFeatures(face: Marker, pen: number, person: Person, expressi
     bothSides(
       (side) =>
         (person.feminine || age === 'infant' || age === 'child'
-          ? face.patch(oval([side * 4.5, -3.9], 1.4, 0.95), '#E8606026')
+          ? face.patch(oval([side * 4.5, -3.9], 1.4, 0.95), age === 'infant' ? '#E8606038' : '#E8606026')
           : '') +
         (age === 'senior'
           ? face.line(

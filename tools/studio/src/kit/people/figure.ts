@@ -25,6 +25,8 @@ export interface Figure extends Layer {
   aboveLegs: string;
 }
 
+export type HandPart = 'hand' | 'thumb';
+
 const silhouettes = (parts: { silhouette: string }[]) => parts.map((part) => part.silhouette).join('');
 const partsOf = ({ palm, digits }: Hand) => [palm, ...digits];
 
@@ -61,7 +63,6 @@ function interlace(under: Arm, over: Arm): string {
 
 /**
  * One arm without its owner, reaching into a close-up from the given direction.
- * `fingersHidden` leaves only the thumb, for a hand that goes round behind something.
  */
 export function drawReachingArm(
   camera: Camera,
@@ -69,23 +70,38 @@ export function drawReachingArm(
   side: Side,
   gesture: Gesture,
   from: Vec,
-  fingersHidden = false,
+  shows: HandPart = 'hand',
 ): string {
   const posed = gesture(standing(person, mark(0, 0)), person);
   const reach = (BODY.upperArm + BODY.forearm - 0.5) * person.build.limbs;
   const shoulder = add(posed.arms[side].wrist, times(unit(from), reach));
   const hips = add(posed.hips, subtract(shoulder, armBones(person.build, posed, side).root));
-  const { upper, forearm, hand, lower } = armLayers(camera, { person, pose: { ...posed, hips } }, side);
-  if (fingersHidden) {
-    const parts = partsOf(hand).slice(0, 2);
-    return upper.silhouette + silhouettes(parts) + farToNear([upper, forearm]) + farToNear(parts);
-  }
-  return upper.silhouette + farToNear([upper, lower]);
+  const reaching = { person, pose: { ...posed, hips } };
+  return (
+    drawArm(camera, person, reaching.pose, side)[0].silhouette + drawWholeArm(camera, reaching, side, shows)
+  );
 }
 
-/** A forearm and its hand, to draw again over whatever they hold. */
-export const drawForearm = (camera: Camera, actor: Actor, side: Side) =>
-  armLayers(camera, actor, side).lower.svg;
+/** A forearm and its hand, to draw again over whatever they hold. Fingers that go behind it can be left out. */
+export function drawForearm(camera: Camera, actor: Actor, side: Side, shows: HandPart = 'hand'): string {
+  const { forearm, hand, lower } = armLayers(camera, actor, side);
+  if (shows === 'hand') return lower.svg;
+  const parts = partsOf(hand).slice(0, 2);
+  return silhouettes(parts) + forearm.svg + farToNear(parts);
+}
+
+/** The same with the upper arm, for one that reaches round someone. */
+export function drawWholeArm(camera: Camera, actor: Actor, side: Side, shows: HandPart = 'hand'): string {
+  const [upper, { depth }] = drawArm(camera, actor.person, actor.pose, side);
+  return farToNear([upper, { depth, svg: drawForearm(camera, actor, side, shows) }]);
+}
+
+/** Both arms without their owner, for a close-up whose edge cuts them off. */
+export function drawArmsAlone(camera: Camera, actor: Actor): string {
+  const [left, right] = [armLayers(camera, actor, 'left'), armLayers(camera, actor, 'right')];
+  const forearms = actor.pose.interlaced ? interlace(right, left) : farToNear([left.lower, right.lower]);
+  return silhouettes([left.upper, right.upper]) + forearms + farToNear([left.upper, right.upper]);
+}
 
 function assemble(camera: Camera, actor: Actor, onSkin: string): Figure {
   const { person, pose } = actor;
@@ -98,10 +114,12 @@ function assemble(camera: Camera, actor: Actor, onSkin: string): Figure {
   const head = drawHead(camera, person, pose);
 
   const bothLegs = SIDES.map((side) => drawLeg(camera, person, pose, side));
+  const limbs = farToNear(bothLegs.map(({ parts, depth }) => ({ depth, svg: farToNear(parts) })));
   const legs =
     silhouettes(bothLegs.flatMap(({ parts }) => parts.slice(0, 1))) +
-    seat +
-    farToNear(bothLegs.map(({ parts, depth }) => ({ depth, svg: farToNear(parts) })));
+    (person.bottom.legs === 'nappy' && Math.abs(dot(trunk.forward, camera.towards)) > 0.45
+      ? limbs + seat
+      : seat + limbs);
 
   const [left, right] = [armLayers(camera, actor, 'left'), armLayers(camera, actor, 'right')];
   const behind: Layer[] = [];
@@ -119,7 +137,7 @@ function assemble(camera: Camera, actor: Actor, onSkin: string): Figure {
     inFront.push({ depth, svg: interlace(right, left) });
   }
 
-  const seenFromFeet = dot(trunk.up, camera.towards) < -0.45;
+  const seenFromFeet = dot(trunk.up, camera.towards) < (person.age === 'infant' ? -0.85 : -0.45);
   const neckAndHead = head.behind + head.neck + head.svg;
   if (!seenFromFeet) inFront.push({ depth: head.depth + 4 * centimetre, svg: head.svg });
   const back = silhouettes([left.upper, right.upper]) + farToNear(behind);

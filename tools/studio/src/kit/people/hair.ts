@@ -2,9 +2,11 @@ import type { Camera } from '../camera';
 import { regionPath } from '../contours';
 import { bump, curve, domed } from '../curves';
 import { blob, loft, placed, tube } from '../forms';
+import { marker } from '../marker';
 import { paint } from '../paint';
+import type { Tone } from '../palette';
 import { pathThrough } from '../paths';
-import { lining, surface, type Form, type Region } from '../surface';
+import { lining, surface, type Form, type Region, type Surface } from '../surface';
 import { fill } from '../svg';
 import { dot, type Frame } from '../vector';
 import type { HairStyle, Person } from './cast';
@@ -45,7 +47,7 @@ function above(angles: number[], heights: number[], sweep = 0): Region {
 
 const drawnBack = above([0, 25, 50, 72, 90, 108, 135, 180], [7, 5.2, 2.4, -0.4, 0.2, -2, -6, -7]);
 
-const CUTS: Record<HairStyle, Cut> = {
+const CUTS: Record<Exclude<HairStyle, 'wisp'>, Cut> = {
   short: {
     ...cap(2),
     region: above([0, 38, 56, 70, 80, 90, 104, 130, 180], [5.6, 5.4, 3.6, -1.4, -1.4, 1.2, 0, -5, -6.6], 1.1),
@@ -54,7 +56,6 @@ const CUTS: Record<HairStyle, Cut> = {
     ...cap(0.9),
     region: above([0, 20, 40, 58, 72, 81, 91, 104, 130, 180], [7.4, 7.7, 7.8, 4, -0.8, -1, 1.2, 0, -5, -6.6]),
   },
-  wisp: { ...cap(0.1), region: above([0, 14, 40, 80, 120, 180], [8.2, 8.2, 7.8, 5, 0, -3], 0.7) },
   bun: { ...cap(1.8), region: drawnBack },
   ponytail: { ...cap(1.8), region: drawnBack },
   bob: {
@@ -98,7 +99,7 @@ const CUTS: Record<HairStyle, Cut> = {
   },
 };
 
-export const hidesEars = ({ hair }: Person) => CUTS[hair.style].hangs === true;
+export const hidesEars = ({ hair }: Person) => hair.style !== 'wisp' && CUTS[hair.style].hangs === true;
 
 function knot(camera: Camera, head: Frame, { hair, build }: Person): string {
   if (hair.style === 'bun') {
@@ -120,10 +121,40 @@ function knot(camera: Camera, head: Frame, { hair, build }: Person): string {
   return paint(camera, surface(camera, tail, 0, 3), hair.tone).svg;
 }
 
+interface Skull {
+  form: Form;
+  grid: Surface;
+}
+
+const downLine = above([0, 30, 60, 90, 120, 180], [7.4, 7, 5.6, 2.6, -2, -5]);
+
+/** A baby's down, through which the scalp shows, and one curl. */
+function wisp(camera: Camera, { form, grid }: Skull, tone: Tone): string {
+  const scalp = marker(camera, ([angle, height]) => form(height)(angle));
+  const curl = (angle: number, length: number) =>
+    scalp.line(
+      [
+        [angle - 8, 9.6],
+        [angle - 7, 8.2],
+        [angle, 8.2 - length],
+        [angle + 7, 8.6 - length],
+      ],
+      tone.fill,
+      1.1,
+    );
+  return fill(regionPath(grid, downLine), `${tone.fill}55`) + curl(-14, 1.5) + curl(0, 2.4) + curl(16, 1.4);
+}
+
 /** What lies behind the head and neck, and what lies over them. */
-export function drawHair(camera: Camera, head: Frame, person: Person): { behind: string; over: string } {
-  const { form, from, to, region, hangs } = CUTS[person.hair.style];
+export function drawHair(
+  camera: Camera,
+  head: Frame,
+  skull: Skull,
+  person: Person,
+): { behind: string; over: string } {
   const { tone, style } = person.hair;
+  if (style === 'wisp') return { behind: '', over: wisp(camera, skull, tone) };
+  const { form, from, to, region, hangs } = CUTS[style];
   const grid = surface(camera, placed(head, form), from, to);
   const sheen: Region = (sample) => Math.min(region(sample) - 1.2, (sample.light - 0.93) * 30);
   const over =

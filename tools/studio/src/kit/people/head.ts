@@ -17,7 +17,7 @@ import { headFrame, neckBase, trunkFrame, type Pose } from './pose';
 const CROWN = 11.2;
 
 /** `jaw` widens the lower face, and `chin` is the lowest point. */
-function skull(jaw: number, chin: number) {
+function skull(jaw: number, chin: number, chinDome = 1.7) {
   const sections: Section[] = [
     [chin, 3.4 + jaw, 8.9, 1.6],
     [chin + 2.4, 4.9 + jaw, 8.9, -1],
@@ -27,10 +27,33 @@ function skull(jaw: number, chin: number) {
     [2.4, 7.6, 9.2, -9.6],
     [CROWN, 7.6, 8.8, -9.6],
   ];
-  return { form: loft(sections, 1.7, 7, 2.15), chin };
+  return { form: loft(sections, chinDome, 7, 2.15), chin };
 }
 
-const SKULLS = { firm: skull(0.3, -11.6), soft: skull(-0.3, -11.1), round: skull(1, -10.4) };
+/** Nearly a ball, with full cheeks and hardly any chin. */
+const BABY_SKULL = {
+  form: loft(
+    [
+      [-9.8, 7.6, 8.8, -3],
+      [-6, 8.5, 9.4, -6.6],
+      [-2.4, 8.6, 8.9, -8.8],
+      [2.4, 9, 9.5, -9.8],
+      [CROWN, 9.1, 9.4, -9.8],
+    ],
+    5.8,
+    9,
+    2.05,
+  ),
+  chin: -9.8,
+};
+
+const SKULLS = { firm: skull(0.3, -11.6), soft: skull(-0.3, -11.1), round: skull(0.2, -10.5, 3) };
+
+/** The younger the face, the lower and closer together its features lie, under a higher forehead. */
+function featureHeight({ age }: Person, adultHeight: number): number {
+  if (age === 'infant') return adultHeight * 0.74 - 1.9;
+  return age === 'child' ? adultHeight * 0.9 - 0.8 : adultHeight;
+}
 
 const NOSE = loft(
   [
@@ -43,10 +66,11 @@ const NOSE = loft(
   0.5,
 );
 
-function drawNose(camera: Camera, head: Frame, { skin, age, feminine, build }: Person) {
-  const size = age === 'infant' ? 0.66 : age === 'child' || feminine ? 0.84 : 1;
+function drawNose(camera: Camera, head: Frame, person: Person) {
+  const { skin, age, feminine, build } = person;
+  const size = age === 'infant' ? 0.6 : age === 'child' || feminine ? 0.84 : 1;
   const own = frame(
-    head.point([0, -4.2 * (1 - size), 8.7 * (1 - size)]),
+    head.point([0, featureHeight(person, -4.2) + 4.2 * size, 8.7 * (1 - size)]),
     head.up,
     head.forward,
     build.head * size,
@@ -77,12 +101,13 @@ function drawNose(camera: Camera, head: Frame, { skin, age, feminine, build }: P
   return { silhouette: nose.silhouette, svg: ahead > -0.15 ? nose.svg + lines : '', behind: nose.svg };
 }
 
-function drawEar(camera: Camera, head: Frame, { skin, build, feminine }: Person, side: number) {
+function drawEar(camera: Camera, head: Frame, person: Person, side: number) {
+  const { skin, build, feminine, age } = person;
   const own = frame(
-    head.point([7.7 * side, -1.6, -0.6]),
+    head.point([(age === 'infant' ? 8.7 : 7.7) * side, featureHeight(person, -1.6), -0.6]),
     head.direction([0, 1, -0.15]),
     head.direction([side, 0, 0.55]),
-    build.head,
+    build.head * (age === 'infant' ? 0.82 : 1),
   );
   const form = placed(own, blob([0, 0, 0], [1.6, 2.5, 0.7]));
   const fold = marker(camera, ([x, y]) => form(y)(x)).line(
@@ -124,25 +149,27 @@ export function drawHead(camera: Camera, person: Person, pose: Pose) {
   const { age, build, skin } = person;
   const head = headFrame(build, pose);
   const { form, chin } =
-    SKULLS[age === 'infant' || age === 'child' ? 'round' : person.feminine ? 'soft' : 'firm'];
+    age === 'infant' ? BABY_SKULL : SKULLS[age === 'child' ? 'round' : person.feminine ? 'soft' : 'firm'];
   const shape = placed(head, form);
-  const face = marker(camera, ([x, y]) => {
+  const face = marker(camera, ([x, adultHeight]) => {
+    const y = featureHeight(person, adultHeight);
     const [halfWidth] = form(y)(90);
     return shape(y)((Math.asin(clamp(x / halfWidth, -1, 1)) * 172) / Math.PI);
   });
   const pen = (camera.scaleAt(head.origin) * build.head) / camera.lineWidth;
-  const painted = paint(camera, surface(camera, shape, chin, CROWN), skin, {
+  const grid = surface(camera, shape, chin, CROWN);
+  const painted = paint(camera, grid, skin, {
     shade: () => 0.02,
     outline: () => false,
   });
   const nose = drawNose(camera, head, person);
-  const hair = drawHair(camera, head, person);
+  const hair = drawHair(camera, head, { form: shape, grid }, person);
   const ears = hidesEars(person) ? [] : [1, -1].map((side) => drawEar(camera, head, person, side));
   const earsThatAre = (near: boolean) => ears.map((ear) => (ear.near === near ? ear.svg : '')).join('');
   return {
     depth: camera.project(head.origin).depth,
     behind: hair.behind,
-    neck: drawNeck(camera, person, pose, head),
+    neck: age === 'infant' ? '' : drawNeck(camera, person, pose, head),
     svg:
       earsThatAre(false) +
       painted.silhouette +

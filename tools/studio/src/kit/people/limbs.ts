@@ -36,6 +36,22 @@ const LEG: LimbShape = {
   outlineFrom: 0.24,
 };
 
+/** Plump, with a crease at each joint in place of muscle. */
+const BABY_ARM: LimbShape = {
+  ...ARM,
+  radius: curve([0, 0.45, 0.95, 1.35, 1.8, 2], [4.7, 5.1, 4.5, 4.8, 4, 3.2]),
+  clothed: curve([0, 0.6, 2], [5.2, 5.9, 4.4]),
+  dome: 0.3,
+  outlineFrom: 0.25,
+};
+
+const BABY_LEG: LimbShape = {
+  ...LEG,
+  radius: curve([0, 0.4, 0.95, 1.35, 1.85, 2], [8.6, 8.7, 6.5, 6.7, 4.7, 4.2]),
+  clothed: curve([0, 2], [9.4, 9.4]),
+  dome: 0.3,
+};
+
 const END = 2.08;
 
 interface Dress {
@@ -90,7 +106,12 @@ function drawLimb(camera: Camera, bones: Bones, shape: LimbShape, dress: Dress):
 export function drawArm(camera: Camera, person: Person, pose: Pose, side: Side) {
   const hem = pose.bared > 1 ? 0 : { short: 0.58, long: 1.88 }[person.top.sleeves];
   const dress = { skin: person.skin, cloth: person.top.tone, hem, girth: person.build.girth };
-  return drawLimb(camera, armBones(person.build, pose, side), ARM, dress);
+  return drawLimb(
+    camera,
+    armBones(person.build, pose, side),
+    person.age === 'infant' ? BABY_ARM : ARM,
+    dress,
+  );
 }
 
 /** From heel to toe, with the sole as its front. */
@@ -110,9 +131,14 @@ const FOOT = loft(
 export function drawLeg(camera: Camera, person: Person, pose: Pose, side: Side) {
   const { build, skin, bottom, shoes } = person;
   const bones = legBones(build, pose, side);
-  const hem = { long: 1.92, short: 0.8, nappy: 0.42 }[bottom.legs];
+  const hem = { long: 1.92, short: 0.8, nappy: 0 }[bottom.legs];
   const girth = mix(build.girth, build.trunk, 0.6);
-  const [thigh, shin] = drawLimb(camera, bones, LEG, { skin, cloth: bottom.tone, hem, girth });
+  const [thigh, shin] = drawLimb(camera, bones, person.age === 'infant' ? BABY_LEG : LEG, {
+    skin,
+    cloth: bottom.tone,
+    hem,
+    girth,
+  });
   const ankle = frame(
     bones.end,
     pose.legs[side].toes,

@@ -1,4 +1,17 @@
-import { add, cos, frame, middleJoint, sin, subtract, times, unit, type Frame, type Vec } from '../vector';
+import { clamp, mapValues } from 'es-toolkit';
+import {
+  add,
+  cos,
+  frame,
+  length,
+  middleJoint,
+  sin,
+  subtract,
+  times,
+  unit,
+  type Frame,
+  type Vec,
+} from '../vector';
 import type { Build } from './cast';
 
 export type Side = 'left' | 'right';
@@ -119,7 +132,7 @@ export const neckBase = (build: Build, pose: Pose) => trunkFrame(build, pose).po
 /** Its origin is between the ears, level with the eyes. */
 export function headFrame(build: Build, pose: Pose): Frame {
   const { up, forward } = frame(pose.hips, pose.crown, pose.gaze);
-  const neck = times(unit(add(unit(pose.spine), up)), 9 * build.trunk ** 1.6);
+  const neck = times(unit(add(unit(pose.spine), up)), build.neck ?? 9 * build.trunk ** 1.6);
   const origin = add(
     neckBase(build, pose),
     neck,
@@ -146,7 +159,10 @@ export function armBones(build: Build, pose: Pose, side: Side): Bones {
   const across = signOf(side) * (BODY.shoulderHalfWidth * build.shoulders - pose.shouldersForward * 0.3);
   const shoulder = trunkFrame(build, pose).point([across, BODY.shoulderHeight, pose.shouldersForward - 0.8]);
   const { wrist, elbow } = pose.arms[side];
-  return bones(shoulder, wrist, BODY.upperArm * build.limbs, BODY.forearm * build.limbs, elbow);
+  const [upper, fore] = [BODY.upperArm * build.limbs, BODY.forearm * build.limbs];
+  // A shoulder gives a little, so that a straight arm's hand lands on what it reaches for.
+  const give = clamp(length(subtract(wrist, shoulder)) - upper - fore, 0, 3.5 * build.limbs);
+  return bones(shoulder, wrist, upper + give, fore, elbow);
 }
 
 export function legBones(build: Build, pose: Pose, side: Side): Bones {
@@ -156,3 +172,27 @@ export function legBones(build: Build, pose: Pose, side: Side): Bones {
 }
 
 export const handScale = (build: Build) => (build.limbs + build.girth) / 2;
+
+/** A whole pose carried into a frame, as if the set's origin and axes were the frame's. */
+export function carriedTo({ point, direction }: Frame, pose: Pose): Pose {
+  return {
+    ...pose,
+    hips: point(pose.hips),
+    spine: direction(pose.spine),
+    chestFaces: direction(pose.chestFaces),
+    crown: direction(pose.crown),
+    gaze: direction(pose.gaze),
+    arms: mapValues(pose.arms, (arm) => ({
+      ...arm,
+      wrist: point(arm.wrist),
+      elbow: direction(arm.elbow),
+      fingers: direction(arm.fingers),
+      palm: direction(arm.palm),
+    })),
+    legs: mapValues(pose.legs, ({ ankle, knee, toes }) => ({
+      ankle: point(ankle),
+      knee: direction(knee),
+      toes: direction(toes),
+    })),
+  };
+}

@@ -58,10 +58,12 @@ function upright({ build }: Person, floor: Frame, hips: Vec, lean: number): Omit
   };
 }
 
-export function standing(person: Person, where: Mark): Pose {
+/** `lean` is in degrees, forward from the hips, which move back to keep the balance. */
+export function standing(person: Person, where: Mark, lean = 0): Pose {
   const floor = floorFrame(where, person.build.limbs);
+  const height = BODY.thigh + BODY.shin + BODY.ankleHeight - 0.2;
   return {
-    ...upright(person, floor, floor.point([0, BODY.thigh + BODY.shin + BODY.ankleHeight - 0.2, 0]), 0),
+    ...upright(person, floor, floor.point([0, height - lean * 0.06, -lean * 0.22]), lean),
     legs: eachSide((sign) => ({
       ankle: floor.point([sign * 10.5, BODY.ankleHeight, -1]),
       knee: floor.forward,
@@ -136,11 +138,11 @@ export function kneeling(person: Person, where: Mark, lean = 8): Pose {
 }
 
 /** On a seat of the given height, with hands on the lap. The mark is below the hips. */
-export function sitting(person: Person, where: Mark, seatHeight = 44): Pose {
+export function sitting(person: Person, where: Mark, seatHeight = 44, lean = 3): Pose {
   const floor = floorFrame(where, person.build.limbs);
   const hips: Vec = [where.x, seatHeight + 9, where.z];
   return {
-    ...upright(person, floor, hips, 3),
+    ...upright(person, floor, hips, lean),
     arms: eachSide((sign) => ({
       wrist: add(hips, floor.direction([sign * 13, 11, 19])),
       elbow: floor.direction([sign * 0.6, 0, -1]),
@@ -163,14 +165,13 @@ export function sitting(person: Person, where: Mark, seatHeight = 44): Pose {
 export function lying(person: Person, armsOut = 7): Pose {
   const { trunk, limbs, girth, shoulders } = person.build;
   const hips: Vec = [-BODY.pressHeight * trunk, BODY.chestBack * trunk, 0];
-  const baby = person.age === 'infant';
-  const arm = 54.6 * limbs * (baby ? 0.93 : 1);
-  return {
+  const arm = 54.6 * limbs;
+  const pose: Pose = {
     hips,
     spine: [1, 0, 0],
     chestFaces: UP,
     shouldersForward: -1.5,
-    crown: [1, baby ? 0.1 : -0.04, 0],
+    crown: [1, -0.04, 0],
     gaze: UP,
     expression: expressions.unconscious,
     pressed: 0,
@@ -187,9 +188,29 @@ export function lying(person: Person, armsOut = 7): Pose {
       grip: { ...grips.relaxed, knuckles: 6, curl: 14, thumbUnder: 8 },
     })),
     legs: eachSide((sign) => ({
-      ankle: [hips[0] - (baby ? 73 : 80.7) * limbs, 5.5 * girth, sign * (baby ? 7 : 12 * trunk)],
-      knee: [0, 1, sign * (baby ? 1.2 : 0.2)],
+      ankle: [hips[0] - 80.7 * limbs, 5.5 * girth, sign * 12 * trunk],
+      knee: [0, 1, sign * 0.2],
       toes: [-0.4, 1, sign * 0.4],
+    })),
+  };
+  return person.age === 'infant' ? { ...pose, ...limpBaby(hips) } : pose;
+}
+
+/** The knees fall outwards, and the hands lie open. */
+function limpBaby(hips: Vec): Pick<Pose, 'crown' | 'arms' | 'legs'> {
+  return {
+    crown: [1, 0.1, 0],
+    arms: eachSide((sign) => ({
+      wrist: [5.4, 2.2, sign * 18.8],
+      elbow: [-1, -0.2, 0],
+      fingers: [1, 0.1, sign * 0.9],
+      palm: UP,
+      grip: { ...grips.relaxed, knuckles: 30, curl: 50 },
+    })),
+    legs: eachSide((sign) => ({
+      ankle: [hips[0] - 19.8, 3, sign * 5.6],
+      knee: [0, 0.55, sign],
+      toes: [-0.6, 0.8, sign * 0.8],
     })),
   };
 }
@@ -214,7 +235,7 @@ export function compressing(person: Person, where: Mark, heel: Vec): Pose {
   const arm = (BODY.upperArm + BODY.forearm) * limbs;
   const shouldersForward = 2;
   const drop = Math.sqrt(arm ** 2 - (BODY.shoulderHalfWidth * trunk * shoulders - 2.2) ** 2);
-  const shoulder = add(onHeel([0, 4.6, -2.5]), [0, drop, 0]);
+  const shoulder = add(onHeel([0, 4.2, -2.5]), [0, drop, 0]);
   const back = Math.hypot(BODY.shoulderHeight, shouldersForward - 0.8) * trunk;
   const hips = middleJoint(
     floor.point([0, KNEE_HEIGHT, 0]),
@@ -238,8 +259,8 @@ export function compressing(person: Person, where: Mark, heel: Vec): Pose {
     expression: expressions.intent,
     interlaced: true,
     arms: {
-      right: straight(-1, [-1.3, 2.4, -2], [0.02, 0.22, 1], grips.heel),
-      left: straight(1, [1.4, 5.2, -2.4], [-0.13, 0.22, 1], grips.locking),
+      right: straight(-1, [-1.3, 1.5, -2], [0.02, 0.22, 1], grips.heel),
+      left: straight(1, [1.4, 4.3, -2.4], [-0.13, 0.22, 1], grips.locking),
     },
     legs: kneelingLegs(floor),
   };

@@ -7,7 +7,7 @@ import { bothSides, oval, sided, type Spot } from '../outlines';
 import { paint } from '../paint';
 import { tones } from '../palette';
 import { surface, type Form, type Region } from '../surface';
-import { cos } from '../vector';
+import { cos, sin } from '../vector';
 import type { Person } from './cast';
 import { BODY, trunkFrame, type Pose } from './pose';
 
@@ -25,14 +25,33 @@ const SECTIONS: Section[] = [
   [57.5, 5.4, 2.8, -5.4],
 ];
 const [BOTTOM, WAIST, TOP] = [-11, 8, 57.5];
-const bareTrunk = loft(SECTIONS, 9, 1.5, 2.2);
+const GROWN_TRUNK = loft(SECTIONS, 9, 1.5, 2.2);
+
+/** A barrel with no waist, whose belly is wider than its shoulders. */
+const BABY_TRUNK = loft(
+  [
+    [-11, 14, 9, -10],
+    [-2, 17.6, 11.6, -11],
+    [8, 18.6, 13, -10.6],
+    [19, 19.4, 13.8, -10.5],
+    [29, 18.8, 12.8, -10.5],
+    [37, 18, BODY.chestFront, -BODY.chestBack],
+    [44, 17.8, 10.4, -10.2],
+    [50, 17.4, 8.4, -9],
+    [54, 13.4, 6.4, -8],
+    [57.5, 8, 4.6, -6.4],
+  ],
+  10,
+  1.5,
+  2.1,
+);
 
 /** Marks on the chest are placed in an adult's centimetres: x towards the person's left, y up from the hips. */
 const DEGREES_PER_CM = 3.75;
 
-function trunkForm({ build }: Person, pose: Pose, looseness = 0): Form {
+function trunkForm({ build, age }: Person, pose: Pose, looseness = 0): Form {
   return placed(trunkFrame(build, pose), (height) => {
-    const ring = bareTrunk(height);
+    const ring = (age === 'infant' ? BABY_TRUNK : GROWN_TRUNK)(height);
     const width =
       mix(1, build.shoulders, ease(height, 5, 30)) +
       (build.belly * bump(height, 17, 14)) / 30 +
@@ -82,8 +101,10 @@ function anatomy(chest: Marker, { skin, build, age }: Person): string {
     ),
   );
   if (build.bust) return navel + collarbones;
-  const nipples = bothSides((side) => chest.patch(oval([side * 9.4, 36.4], 0.85, 0.75), `${skin.line}99`));
-  if (age === 'infant') return navel + nipples;
+  const nipples = bothSides((side) =>
+    chest.patch(oval([side * 9.4, age === 'infant' ? 39.5 : 36.4], 0.85, 0.75), `${skin.line}99`),
+  );
+  if (age === 'infant' || age === 'child') return navel + nipples;
   const muscle = (side: number) =>
     chest.line(
       sided(side, [
@@ -119,6 +140,8 @@ function anatomy(chest: Marker, { skin, build, age }: Person): string {
     )
   );
 }
+
+const legHoles: Region = ({ along, angle }) => along + 13 - 12 * sin(angle) ** 2;
 
 /** Cups and a narrow band, clear of both pads. */
 const bra: Region = ({ along, angle }) => {
@@ -158,7 +181,9 @@ function collar(cloth: Marker, { top: { tone } }: Person): string {
 
 export function drawTrunk(camera: Camera, person: Person, pose: Pose, onSkin = '') {
   const { skin, top, bottom, build, hair } = person;
-  const seat = paint(camera, surface(camera, trunkForm(person, pose, 0.25), BOTTOM, WAIST), bottom.tone).svg;
+  const nappy = bottom.legs === 'nappy';
+  const hips = surface(camera, trunkForm(person, pose, nappy ? 0.9 : 0.25), BOTTOM, WAIST);
+  const seat = paint(camera, hips, bottom.tone, { region: nappy ? legHoles : undefined }).svg;
   const bare = surface(camera, trunkForm(person, pose), WAIST - 0.3, TOP);
   const body = paint(camera, bare, skin);
   const underneath =

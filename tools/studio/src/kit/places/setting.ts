@@ -1,6 +1,7 @@
-import type { Camera } from '../camera';
+import { createCamera, type Camera } from '../camera';
 import { colours } from '../palette';
 import { circle, rectangle } from '../svg';
+import { add } from '../vector';
 
 /** Everything behind the people. */
 export type Setting = (camera: Camera) => string;
@@ -23,3 +24,10 @@ export const plain: Setting = (camera) => {
     rectangle(0, horizon, width, Math.max(0, height - horizon), colours.floor)
   );
 };
+
+/** A setting whose floor lies `height` below the set's, which `platform` then draws as a bed or a table. */
+export const raised =
+  (setting: Setting, height: number, platform: Setting = () => ''): Setting =>
+  (camera) =>
+    setting(createCamera(camera, { ...camera.view, target: add(camera.view.target, [0, height, 0]) })) +
+    platform(camera);
