@@ -17,7 +17,7 @@ export interface DataSource {
   dataset?: Dataset;
 }
 
-const fromDataGov = (title: string, publisher: string, id: string, isTable = false): DataSource => ({
+const fromDataGov = (title: string, publisher: string, id: string, { isTable = false } = {}): DataSource => ({
   title,
   publisher,
   site: 'data.gov.sg',
@@ -58,6 +58,12 @@ export const dataSources: Record<DataSourceId, DataSource> = {
       url: 'https://creativecommons.org/licenses/by/4.0/',
     },
   },
+  'public-holidays': fromDataGov(
+    'Singapore Public Holidays',
+    'Ministry of Manpower',
+    'd_8ef23381f9417e4d4254ee8b4dcdb176',
+    { isTable: true },
+  ),
   'map-tiles': {
     title: 'The street map',
     publisher: '© OpenMapTiles © OpenStreetMap contributors',

@@ -9,7 +9,7 @@ export const FIRST_DATA_SOURCE_IDS = [
   'postal-codes',
 ] as const;
 
-export const DATA_SOURCE_IDS = [...FIRST_DATA_SOURCE_IDS, 'map-tiles'] as const;
+export const DATA_SOURCE_IDS = [...FIRST_DATA_SOURCE_IDS, 'public-holidays', 'map-tiles'] as const;
 
 export type DataSourceId = (typeof DATA_SOURCE_IDS)[number];
 

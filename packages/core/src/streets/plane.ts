@@ -2,7 +2,7 @@ import { EARTH_RADIUS_METRES, RADIANS_PER_DEGREE, type Point } from '../geo';
 
 /**
  * The street map's flat coordinates: `x` east and `y` north of a corner south-west of Singapore, in units of about
- * 1.1 m. So near the equator, one scale serves both axes.
+ * 1.6 m. So near the equator, one scale serves both axes.
  */
 export interface XY {
   x: number;
@@ -17,7 +17,7 @@ export interface Box {
 }
 
 const CORNER = { lat: 1.12, lon: 103.55 };
-export const UNITS_PER_DEGREE = 100_000;
+export const UNITS_PER_DEGREE = 70_000;
 export const METRES_PER_UNIT = (EARTH_RADIUS_METRES * RADIANS_PER_DEGREE) / UNITS_PER_DEGREE;
 
 export const toXY = ({ lat, lon }: Point): XY => ({
@@ -81,3 +81,14 @@ export const segmentsOf = <Corner>(line: Corner[]) =>
   line.slice(1).map((to, at): [Corner, Corner] => [line[at] ?? to, to]);
 
 export const lengthOf = (line: XY[]) => segmentsOf(line).reduce((sum, [a, b]) => sum + metresApart(a, b), 0);
+
+export const rounded = ({ x, y }: XY): XY => ({ x: Math.round(x), y: Math.round(y) });
+
+/** The ring's last point joins its first. */
+export function isInRing({ x, y }: XY, ring: XY[]): boolean {
+  const sidesToTheEast = ring.filter((from, at) => {
+    const to = ring[at + 1] ?? ring[0] ?? from;
+    return from.y > y !== to.y > y && x < from.x + ((y - from.y) / (to.y - from.y)) * (to.x - from.x);
+  });
+  return sidesToTheEast.length % 2 === 1;
+}

@@ -72,6 +72,7 @@ export async function downloadSet(
   }
   if (countRows(id, file) === 0)
     throw new DataError(`The download holds no rows of ${dataSources[id].title}.`);
+  if (id === 'map-tiles') (await import('../streets/check-network')).checkNetwork(file);
   return file;
 }
 

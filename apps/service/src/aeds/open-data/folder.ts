@@ -15,6 +15,7 @@ export const FILE_NAMES: Record<DataSourceId, string> = {
   'planning-areas': 'planning-areas.geojson',
   'community-clubs': 'community-clubs.geojson',
   'postal-codes': 'postal-codes.zip',
+  'public-holidays': 'public-holidays.csv',
   'map-tiles': 'map-tiles.zip',
 };
 

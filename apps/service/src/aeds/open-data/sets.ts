@@ -1,4 +1,5 @@
 import type { DataSourceId } from '@cpr/core/places/data-sources';
+import { parseHolidays } from '../holidays/read-file';
 import { unzipTiles } from '../streets/tiles';
 import { parseCommunityClubs } from './community-clubs';
 import { parseMrtExits } from './mrt-exits';
@@ -12,6 +13,7 @@ const parsers: Record<DataSourceId, (file: Uint8Array) => unknown[]> = {
   'planning-areas': parsePlanningAreas,
   'community-clubs': parseCommunityClubs,
   'postal-codes': parsePostalCodes,
+  'public-holidays': parseHolidays,
   'map-tiles': unzipTiles,
 };
 

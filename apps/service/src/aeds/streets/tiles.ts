@@ -28,6 +28,8 @@ export interface MapFeature {
   tile: Box;
 }
 
+type TagTest = (tags: MapFeature['tags']) => boolean;
+
 export function tileAt({ lat, lon }: Point) {
   return {
     column: Math.floor(((lon + 180) / 360) * TILES_ACROSS),
@@ -64,33 +66,44 @@ export function unzipTiles(zip: Uint8Array): Tile[] {
   return tiles.sort((a, b) => a.column - b.column || a.row - b.row);
 }
 
-function featuresOfTile(source: Tile, layerName: string): MapFeature[] {
+const isInSingapore = (place: XY) => isWithinBorder(toPoint(place));
+
+function featuresOfTile(source: Tile, layerName: string, isWanted: TagTest): MapFeature[] {
   const layer = new VectorTile(new PbfReader(source.bytes)).layers[layerName];
   if (!layer) return [];
   const tile = boxOfTile(source);
+  const { minX, minY, maxX, maxY } = tile;
   const place = ({ x, y }: XY) => ({
-    x: tile.minX + (x / layer.extent) * (tile.maxX - tile.minX),
-    y: tile.maxY - (y / layer.extent) * (tile.maxY - tile.minY),
+    x: minX + (x / layer.extent) * (maxX - minX),
+    y: maxY - (y / layer.extent) * (maxY - minY),
   });
-  return Array.from({ length: layer.length }, (_, at) => layer.feature(at)).flatMap((feature) => {
+  const isInland = [minX, maxX].every((x) => [minY, maxY].every((y) => isInSingapore({ x, y })));
+
+  const features: MapFeature[] = [];
+  for (let at = 0; at < layer.length; at++) {
+    const feature = layer.feature(at);
     const geometry = GEOMETRIES[feature.type];
-    const parts = feature.loadGeometry().map((part) => part.map(place));
-    return geometry ? { geometry, tags: feature.properties, parts, tile } : [];
-  });
+    if (!geometry || !isWanted(feature.properties)) continue;
+    const parts = feature
+      .loadGeometry()
+      .map((part) => part.map(place))
+      .filter((part) => isInland || part.some(isInSingapore));
+    if (parts.length > 0) features.push({ geometry, tags: feature.properties, parts, tile });
+  }
+  return features;
 }
 
 /** A layer's features, a tile at a time, without the parts that lie wholly in Johor. */
-export function* featuresOf(tiles: Tile[], layerName: string): Generator<MapFeature> {
+export function* featuresOf(
+  tiles: Tile[],
+  layerName: string,
+  isWanted: TagTest = () => true,
+): Generator<MapFeature> {
   for (const tile of tiles) {
-    let features: MapFeature[];
     try {
-      features = featuresOfTile(tile, layerName);
+      yield* featuresOfTile(tile, layerName, isWanted);
     } catch {
       throw new DataError(`Tile ${TILE_ZOOM}/${tile.column}/${tile.row} is not an uncompressed vector tile.`);
-    }
-    for (const feature of features) {
-      const parts = feature.parts.filter((part) => part.some((corner) => isWithinBorder(toPoint(corner))));
-      if (parts.length > 0) yield { ...feature, parts };
     }
   }
 }
@@ -104,4 +117,4 @@ export const textOf = (tag: MapFeature['tags'][string]) =>
     .replace(/\s+/g, ' ')
     .trim();
 
-export const nameOf = ({ tags }: MapFeature) => textOf(tags['name:latin'] ?? tags.name);
+export const nameOf = ({ tags }: Pick<MapFeature, 'tags'>) => textOf(tags['name:latin'] ?? tags.name);

@@ -1,5 +1,5 @@
 import { join } from 'node:path';
-import { DATA_SOURCE_IDS, type DataSourceId } from '@cpr/core/places/data-sources';
+import { FIRST_DATA_SOURCE_IDS, type DataSourceId } from '@cpr/core/places/data-sources';
 import { strToU8, zipSync } from 'fflate';
 import { MADE_UP_TOWN, zipOf } from '../../streets/testing/made-up-tiles';
 import { FILE_NAMES } from '../folder';
@@ -91,11 +91,13 @@ export const madeUpSets: Record<DataSourceId, Uint8Array> = {
     ['569001', 'Example Avenue 3', 1.35, 103.85],
     ['569002', 'Example Avenue 3', 1.35, 103.86],
   ]),
+  'public-holidays': strToU8('date,day,holiday\n2030-01-01,Tuesday,Made-up Day\n'),
   'map-tiles': zipOf(MADE_UP_TOWN),
 };
 
-/** All but the street map, which `writeMadeUpMap` adds. */
+/** The five that most tests need. `writeMadeUpMap` adds the street map. */
 export async function writeMadeUpSets(folder: string): Promise<void> {
-  const ids = DATA_SOURCE_IDS.filter((id) => id !== 'map-tiles');
-  await Promise.all(ids.map((id) => replaceFile(join(folder, FILE_NAMES[id]), madeUpSets[id])));
+  await Promise.all(
+    FIRST_DATA_SOURCE_IDS.map((id) => replaceFile(join(folder, FILE_NAMES[id]), madeUpSets[id])),
+  );
 }
