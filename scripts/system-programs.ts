@@ -10,9 +10,14 @@ const hasFont = (family: string) => has('fc-list') && execFileSync('fc-list', [f
 /** What the tests need beside npm's packages, by the name of its Debian package. */
 const needed = { chromium: findBrowser, ffmpeg: () => has('ffmpeg') };
 
-/** Without these, tests use SQLite alone and the system's own fonts. The fonts are Android's. */
+/** Without one of these, the tests that need it are left out. The fonts are Android's. */
 const wanted = {
   postgresql: findPostgres,
+  pgbouncer: () => has('pgbouncer') || has('/usr/sbin/pgbouncer'),
+  pulseaudio: () => has('pulseaudio'),
+  'pulseaudio-utils': () => has('parec'),
+  'speech-dispatcher': () => has('speech-dispatcher'),
+  'speech-dispatcher-espeak-ng': () => has('/usr/lib/speech-dispatcher-modules/sd_espeak-ng'),
   'fonts-roboto-unhinted': () => hasFont('Roboto'),
   'fonts-noto-core': () => hasFont('Noto Sans Tamil'),
   'fonts-noto-cjk': () => hasFont('Noto Sans CJK SC'),
@@ -20,6 +25,8 @@ const wanted = {
 
 const missingOf = (packages: Record<string, () => unknown>) =>
   Object.entries(packages).flatMap(([name, find]) => (find() ? [] : [name]));
+
+export const missingPrograms = () => missingOf(wanted);
 
 /** Installs what is missing where apt can, and otherwise says what to install. */
 export async function ensureSystemPrograms(): Promise<void> {

@@ -1,4 +1,4 @@
-// What release 0.1.0 keeps on a device, under each of its keys, with made-up values. Never edit this to make a test
+// What releases 0.1.0 and 0.2.0 keep on a device, under each of its keys, with made-up values. Never edit this to make a test
 // pass: people's devices hold these shapes. Raise the record's version and give it an `upgrade`.
 
 /** 5 January 2027, at noon in Singapore. */

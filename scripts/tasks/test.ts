@@ -1,10 +1,12 @@
+import { realDataDir } from '@cpr/service/testing/real-data';
+import { difference } from 'es-toolkit';
 import { runServiceFaults } from '../../faults/run';
 import { allTargets, ensureBuilt } from '../build';
 import { writePhoneSnapshots } from '../build/snapshots';
 import { checkByteBudgets, PHONE_BUNDLES } from '../byte-budgets';
 import { checkImports } from '../import-rules';
 import { run } from '../shell';
-import { ensureSystemPrograms } from '../system-programs';
+import { ensureSystemPrograms, missingPrograms } from '../system-programs';
 
 const typeProjects = [
   '.',
@@ -20,7 +22,8 @@ const steps: Record<string, () => Promise<void>> = {
     run('eslint --max-warnings 0 . && prettier --check --log-level warn . && knip --no-config-hints'),
   imports: checkImports,
   types: () => run(typeProjects.map((project) => `tsc -p ${project}`).join(' && ')),
-  unit: () => run('vitest run'),
+  rules: () => run('vitest run --project rules'),
+  service: () => run('vitest run --project service'),
   async native() {
     await writePhoneSnapshots({ allowEmpty: true });
     await run('jest', 'apps/mobile');
@@ -32,23 +35,35 @@ const steps: Record<string, () => Promise<void>> = {
   faults: () => runServiceFaults('quick'),
 };
 
-const NEED_NO_BUILD = ['lint', 'imports', 'types'];
+const NEED_NO_BUILD = ['lint', 'imports', 'types', 'rules'];
+const QUICK = ['imports', 'types', 'rules'];
 
-const asked = process.argv.slice(2);
-if (asked.length === 0 || !asked.every((name) => NEED_NO_BUILD.includes(name))) {
-  await ensureSystemPrograms();
-  await ensureBuilt(allTargets);
-}
+const known = Object.keys(steps);
+const named = process.argv.slice(2).flatMap((word) => (word === 'quick' ? QUICK : word));
+if (difference(named, known).length > 0) throw new Error(`Choose from: quick, ${known.join(', ')}`);
+const chosen = named.length > 0 ? named : known;
+
+if (difference(chosen, ['lint', 'imports', 'types']).length > 0) await ensureSystemPrograms();
+if (difference(chosen, NEED_NO_BUILD).length > 0) await ensureBuilt(allTargets);
 
 // Every step runs, so that one failure does not hide the next.
 const failed: string[] = [];
-for (const [name, step] of Object.entries(steps)) {
-  if (asked.length > 0 && !asked.includes(name)) continue;
+for (const [name, step] of Object.entries(steps).filter(([name]) => chosen.includes(name))) {
   console.error(`\n== ${name} ==`);
+  const start = performance.now();
   await step().catch((error: Error) => {
     console.error(error.message);
     failed.push(name);
   });
+  console.error(`${name} took ${Math.round((performance.now() - start) / 1000)} s.`);
 }
-console.log(failed.length > 0 ? `Failed: ${failed.join(', ')}` : 'All checks passed.');
+
+const skipped = [
+  ...difference(known, chosen).map((name) => `the ${name} step`),
+  ...missingPrograms().map((name) => `the cases that need ${name}`),
+  ...(realDataDir ? [] : ['the cases that need the real open data, which OPEN_DATA_DIR can name']),
+];
+if (skipped.length > 0) console.log(`Skipped: ${skipped.join('; ')}.`);
+if (failed.length > 0) console.log(`Failed: ${failed.join(', ')}`);
+else console.log(skipped.length > 0 ? 'The checks that ran passed.' : 'All checks passed.');
 process.exitCode = failed.length > 0 ? 1 : 0;

@@ -1,44 +1,24 @@
-import { join } from 'node:path';
 import { addNotificationResponseReceivedListener } from 'expo-notifications';
-import { act, fireEvent, renderRouter, screen } from 'expo-router/testing-library';
+import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { BackHandler } from 'react-native';
 import { router as expoRouter } from 'expo-router';
 import { router } from '@/device/navigation/router';
 import { routes } from '@/device/navigation/routes';
 import { scenarios } from '@/gation-scenarios';
 import { pressShortcut } from '@/testing/quick-actions';
+import { launch, settle } from '@/testing/whole-app';
 import { english } from '@/ui/i18n';
 
-jest.mock('expo-asset', () => require('@/testing/aed-devices').expoAsset);
-jest.mock('expo-file-system', () => require('@/testing/aed-devices').expoFileSystem);
-jest.mock('expo-location', () => require('@/testing/aed-devices').expoLocation);
-jest.mock('react-native-maps', () => require('@/testing/aed-devices').reactNativeMaps);
-jest.mock('expo-quick-actions', () => ({
-  ...require('@/testing/quick-actions').expoQuickActions,
-  initial: undefined,
-}));
-jest.mock('expo-video', () => require('@/testing/video-player').expoVideo);
-jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
-jest.mock('expo-audio', () => ({ useAudioPlayer: () => ({}), setAudioModeAsync: async () => undefined }));
-
 const { t } = english;
-const settle = () => act(() => jest.advanceTimersByTimeAsync(1000));
 
 let backListeners;
 beforeEach(() => {
-  global.fetch = jest.fn().mockRejectedValue(new TypeError('Network request failed'));
   backListeners = [];
   jest.spyOn(BackHandler, 'addEventListener').mockImplementation((_event, listener) => {
     backListeners.unshift(listener);
     return { remove: () => (backListeners = backListeners.filter((other) => other !== listener)) };
   });
 });
-
-/** The app's real route files, with no network and nothing stored. */
-async function launch(initialUrl) {
-  renderRouter(join(__dirname, 'app'), { initialUrl });
-  await settle();
-}
 
 function make({ press, systemBack, shortcut, notification }) {
   if (press)

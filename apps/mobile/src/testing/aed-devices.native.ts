@@ -1,36 +1,12 @@
 import type { Point } from '@cpr/core/geo';
 import { jest } from '@jest/globals';
 import type { Asset } from 'expo-asset';
-import type { File as RealFile } from 'expo-file-system';
 import type * as Location from 'expo-location';
 import type { MapMarkerProps, MapViewProps, PROVIDER_GOOGLE } from 'react-native-maps';
 
 /** Stand-ins for the phone's files, position, compass and map, each typed against the real module. */
 
-export const disk = new Map<string, Uint8Array<ArrayBuffer>>();
-
-class File implements Pick<RealFile, 'uri' | 'exists' | 'bytes' | 'write' | 'move'> {
-  readonly uri: string;
-  constructor(...parts: string[]) {
-    this.uri = parts.join('/');
-  }
-  get exists() {
-    return disk.has(this.uri);
-  }
-  bytes() {
-    const bytes = disk.get(this.uri);
-    return bytes ? Promise.resolve(bytes) : Promise.reject(new Error('No such file'));
-  }
-  write(content: string | Uint8Array) {
-    disk.set(this.uri, typeof content === 'string' ? new TextEncoder().encode(content) : content.slice());
-  }
-  async move({ uri }: { uri: string }) {
-    disk.set(uri, await this.bytes());
-    disk.delete(this.uri);
-  }
-}
-
-export const expoFileSystem = { File, Paths: { document: 'documents' } };
+export { disk, expoFileSystem } from './file-system';
 
 export const expoAsset = {
   Asset: {
