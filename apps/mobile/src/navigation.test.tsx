@@ -4,7 +4,7 @@ import { BackHandler } from 'react-native';
 import { router as expoRouter } from 'expo-router';
 import { router } from '@/device/navigation/router';
 import { routes } from '@/device/navigation/routes';
-import { scenarios } from '@/gation-scenarios';
+import { scenarios } from '../../../e2e/support/navigation-scenarios';
 import { pressShortcut } from '@/testing/quick-actions';
 import { launch, settle } from '@/testing/whole-app';
 import { english } from '@/ui/i18n';
