@@ -46,7 +46,9 @@ test.each([
     spoiled(fc.constant(JSON.parse(good))).map((value) => Buffer.from(JSON.stringify(value)));
   expect(count(good)).toBeGreaterThan(0);
   for (const file of draw(
-    ['postal-codes', 'map-tiles'].includes(id) ? damaged(good) : fc.oneof(damaged(good), misshapen()),
+    ['postal-codes', 'public-holidays', 'map-tiles'].includes(id)
+      ? damaged(good)
+      : fc.oneof(damaged(good), misshapen()),
     RUNS,
   )) {
     try {

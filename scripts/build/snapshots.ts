@@ -7,6 +7,8 @@ import { realDataDir } from '@cpr/service/testing/real-data';
 import { root } from '../shell';
 
 const FOLDER = join(root, 'apps/mobile/assets/snapshots');
+/** Without the street map, the app recommends by straight line. */
+const OPTIONAL = ['streets', 'drawing'];
 
 /**
  * Writes what a new service would serve to the web app, for phone builds to embed. Made-up AEDs are never embedded:
@@ -19,7 +21,7 @@ export async function writePhoneSnapshots({ allowEmpty = false, folder = FOLDER 
     const { app } = await installation.start({ runJobs: false });
     for (const name of SNAPSHOT_NAMES) {
       const { statusCode, rawPayload } = await app.inject(`/api/snapshots/${name}`);
-      if (statusCode !== 200 && !allowEmpty) {
+      if (statusCode !== 200 && !allowEmpty && !(OPTIONAL.includes(name) && statusCode === 503)) {
         throw new Error(`A phone build needs the real ${name}. Run \`npx cpr-training data fetch\` first.`);
       }
       const bytes = statusCode === 200 ? rawPayload : Buffer.alloc(0);

@@ -1,13 +1,14 @@
 import * as aedImportTasks from './aeds/imports/tasks';
 import * as placeTasks from './aeds/places/tasks';
 import * as snapshotTasks from './aeds/registry/snapshot-tasks';
+import * as streetTasks from './aeds/streets/tasks';
 import * as sessionImportTasks from './courses/imports/tasks';
 import { openContext } from './platform/context';
 import { UsageError } from './platform/usage-error';
 import type { Task, TaskReply, TaskRequest } from './platform/tasks/task';
 
 /** Every task, by the modules that declare them. */
-const tasks = [aedImportTasks, placeTasks, snapshotTasks, sessionImportTasks].flatMap(
+const tasks = [aedImportTasks, placeTasks, snapshotTasks, streetTasks, sessionImportTasks].flatMap(
   (declared): Task<never, unknown>[] => Object.values(declared),
 );
 

@@ -4,7 +4,7 @@
  * Each section then starts on a multiple of 8, so that typed arrays can view it without a copy.
  */
 
-export const SNAPSHOT_NAMES = ['aeds', 'places'] as const;
+export const SNAPSHOT_NAMES = ['aeds', 'places', 'streets', 'drawing'] as const;
 export type SnapshotName = (typeof SNAPSHOT_NAMES)[number];
 
 export interface SnapshotFormat {

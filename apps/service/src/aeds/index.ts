@@ -6,5 +6,15 @@ import { openData } from './open-data';
 import { places } from './places';
 import { registry } from './registry';
 import { reports } from './reports';
+import { streets } from './streets';
 
-export const aeds: ServiceModule[] = [openData, registry, holidays, helperPage, places, aedImports, reports];
+export const aeds: ServiceModule[] = [
+  openData,
+  registry,
+  holidays,
+  helperPage,
+  places,
+  streets,
+  aedImports,
+  reports,
+];

@@ -1,10 +1,12 @@
 import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { shareStreetMapCache } from '../aeds/streets/testing/shared-cache';
 import { startService, type Service, type ServiceOptions } from '../service';
 import { readSettings, type Environment } from '../platform/settings';
 import { freePort } from './free-port';
 import { createPostgresDatabase } from './postgres';
+import { realDataDir } from './real-data';
 
 export interface InstallationOptions {
   /** A PostgreSQL server to make a database on. Without one, SQLite is used. */
@@ -37,6 +39,7 @@ export async function createInstallation({ postgresUrl, env: given }: Installati
     MAP_TILES_URL: `${nowhere}/planet`,
     ...given,
   };
+  if (realDataDir && env.OPEN_DATA_DIR === realDataDir) await shareStreetMapCache(folder);
   const stops: (() => Promise<void>)[] = [];
 
   return {

@@ -7,6 +7,7 @@ import progress from '../../locales/en/progress.json' with { type: 'json' };
 import quiz from '../../locales/en/quiz.json' with { type: 'json' };
 import reports from '../../locales/en/reports.json' with { type: 'json' };
 import settings from '../../locales/en/settings.json' with { type: 'json' };
+import streets from '../../locales/en/streets.json' with { type: 'json' };
 import tutorials from '../../locales/en/tutorials.json' with { type: 'json' };
 import volunteer from '../../locales/en/volunteer.json' with { type: 'json' };
 
@@ -20,6 +21,7 @@ export const messages = {
   quiz,
   reports,
   settings,
+  streets,
   tutorials,
   volunteer,
 };

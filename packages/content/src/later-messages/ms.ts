@@ -11,6 +11,7 @@ import progress from '../../locales/ms/progress.json' with { type: 'json' };
 import quiz from '../../locales/ms/quiz.json' with { type: 'json' };
 import reports from '../../locales/ms/reports.json' with { type: 'json' };
 import settings from '../../locales/ms/settings.json' with { type: 'json' };
+import streets from '../../locales/ms/streets.json' with { type: 'json' };
 import tutorials from '../../locales/ms/tutorials.json' with { type: 'json' };
 import volunteer from '../../locales/ms/volunteer.json' with { type: 'json' };
 
@@ -28,6 +29,7 @@ export const messages = {
   quiz,
   reports,
   settings,
+  streets,
   tutorials,
   volunteer,
 };

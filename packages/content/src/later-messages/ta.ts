@@ -11,6 +11,7 @@ import progress from '../../locales/ta/progress.json' with { type: 'json' };
 import quiz from '../../locales/ta/quiz.json' with { type: 'json' };
 import reports from '../../locales/ta/reports.json' with { type: 'json' };
 import settings from '../../locales/ta/settings.json' with { type: 'json' };
+import streets from '../../locales/ta/streets.json' with { type: 'json' };
 import tutorials from '../../locales/ta/tutorials.json' with { type: 'json' };
 import volunteer from '../../locales/ta/volunteer.json' with { type: 'json' };
 
@@ -28,6 +29,7 @@ export const messages = {
   quiz,
   reports,
   settings,
+  streets,
   tutorials,
   volunteer,
 };

@@ -11,6 +11,7 @@ import progress from '../../locales/zh/progress.json' with { type: 'json' };
 import quiz from '../../locales/zh/quiz.json' with { type: 'json' };
 import reports from '../../locales/zh/reports.json' with { type: 'json' };
 import settings from '../../locales/zh/settings.json' with { type: 'json' };
+import streets from '../../locales/zh/streets.json' with { type: 'json' };
 import tutorials from '../../locales/zh/tutorials.json' with { type: 'json' };
 import volunteer from '../../locales/zh/volunteer.json' with { type: 'json' };
 
@@ -28,6 +29,7 @@ export const messages = {
   quiz,
   reports,
   settings,
+  streets,
   tutorials,
   volunteer,
 };

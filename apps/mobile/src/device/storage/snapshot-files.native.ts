@@ -7,6 +7,8 @@ import { replaceFile } from './replace-file.native';
 const bundled: Record<SnapshotName, () => number> = {
   aeds: () => require('../../../assets/snapshots/aeds.bin') as number,
   places: () => require('../../../assets/snapshots/places.bin') as number,
+  streets: () => require('../../../assets/snapshots/streets.bin') as number,
+  drawing: () => require('../../../assets/snapshots/drawing.bin') as number,
 };
 /* eslint-enable @typescript-eslint/no-require-imports */
 
