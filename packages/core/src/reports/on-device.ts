@@ -9,6 +9,7 @@ const AFTER_LIMIT_MS = 15 * MINUTE;
 export const ownReportSchema = z.object({
   id: z.string(),
   kind: reportKindSchema,
+  aedId: z.string().optional(),
   /** The AED's name or the searched address. It is never sent. */
   place: z.string().optional(),
   note: z.string(),
@@ -35,8 +36,8 @@ const OUTCOMES = new Map<string, Outcome>(
 export const outcomeOfRefusal = (code: string): Outcome => OUTCOMES.get(code) ?? 'unreachable';
 
 export function toOwnReport(unsent: Report, place?: string): OwnReport {
-  const { id, kind, note, madeAt } = unsent;
-  return { id, kind, place, note, madeAt, unsent };
+  const { id, kind, aedId, note, madeAt } = unsent;
+  return { id, kind, aedId, place, note, madeAt, unsent };
 }
 
 export function afterTrying(report: OwnReport, outcome: Outcome, now: number): OwnReport {

@@ -3,7 +3,7 @@ import { matchRoute } from '@cpr/core/web-pages';
 /** Every screen's route, with the names that its query may hold. A test holds this to the files of `app/`. */
 export const routes = {
   '/': [],
-  '/aeds': [],
+  '/aeds': ['tried'],
   '/aeds/:id': [],
   '/aeds/send/:id': [],
   '/aeds/walk/:id': [],
