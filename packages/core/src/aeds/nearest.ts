@@ -1,7 +1,7 @@
 import { EARTH_RADIUS_METRES, metresBetween, RADIANS_PER_DEGREE, type Point } from '../geo';
 import { singaporeClock } from '../time';
 import type { Aed } from './aed';
-import { availabilityAt, isAlwaysOpen, type Availability } from './hours';
+import { availabilityAt, type Availability } from './hours';
 import type { AedRegistry } from './registry';
 import { ROWS_PER_PAGE, UNITS_PER_DEGREE } from './snapshot-format';
 
@@ -21,8 +21,13 @@ export interface NearestAeds {
   list: NearbyAed[];
   /** None is within `NEARBY_METRES`, so the list is of those beyond. */
   far: boolean;
-  /** It need not be in the list. */
-  nearestOpen?: NearbyAed;
+}
+
+interface Search {
+  wanted: number;
+  /** In metres. */
+  within?: number;
+  accepts?: (row: number) => boolean;
 }
 
 interface Found {
@@ -81,49 +86,37 @@ function scan(
   return found;
 }
 
-function nearestRows(registry: AedRegistry, from: Point, wanted: number, accepts?: (row: number) => boolean) {
-  let found: Found[] = [];
-  for (const reach of [FIRST_REACH_METRES, NEARBY_METRES, Infinity]) {
-    if (found.length < wanted) found = scan(registry, from, wanted, reach, accepts);
-  }
-  return found;
-}
-
-function nearestOfOpen(
+/** The nearest that `accepts` takes, nearest first, and no more than are wanted. */
+export function nearestWhere(
   registry: AedRegistry,
   from: Point,
-  isOpen: (row: number) => boolean,
-): NearbyAed | undefined {
-  const [found] = nearestRows(registry, from, 1, isOpen);
-  return found && { aed: registry.aedAt(found.row), metres: found.metres, availability: 'open' };
+  now: number,
+  { wanted, within = Infinity, accepts }: Search,
+): NearbyAed[] {
+  let found: Found[] = [];
+  for (const reach of [FIRST_REACH_METRES, NEARBY_METRES, Infinity]) {
+    found = scan(registry, from, wanted, Math.min(reach, within), accepts);
+    if (found.length === wanted || reach >= within) break;
+  }
+  const clock = singaporeClock(now);
+  return found.map(({ row, metres }) => ({
+    aed: registry.aedAt(row),
+    metres,
+    availability: availabilityAt(registry.accessAt(row), clock),
+  }));
+}
+
+export function nearestAeds(registry: AedRegistry, from: Point, now: number): NearestAeds {
+  const nearest = nearestWhere(registry, from, now, { wanted: LIST_LENGTH });
+  const nearby = nearest.filter(({ metres }) => metres <= NEARBY_METRES);
+  return { list: nearby.length > 0 ? nearby : nearest, far: nearby.length === 0 };
 }
 
 /** `tried` has the ids of those that someone has looked for already. */
 export function nearestOpenAed(registry: AedRegistry, from: Point, now: number, tried: string[] = []) {
   const clock = singaporeClock(now);
   const triedRows = new Set(tried.map(registry.rowOf));
-  return nearestOfOpen(
-    registry,
-    from,
-    (row) => !triedRows.has(row) && availabilityAt(registry.accessAt(row), clock) === 'open',
-  );
-}
-
-export function nearestAlwaysOpenAed(registry: AedRegistry, from: Point) {
-  return nearestOfOpen(registry, from, (row) => isAlwaysOpen(registry.accessAt(row)));
-}
-
-export function nearestAeds(registry: AedRegistry, from: Point, now: number): NearestAeds {
-  const clock = singaporeClock(now);
-  const describe = ({ row, metres }: Found): NearbyAed => ({
-    aed: registry.aedAt(row),
-    metres,
-    availability: availabilityAt(registry.accessAt(row), clock),
-  });
-
-  const nearest = nearestRows(registry, from, LIST_LENGTH).map(describe);
-  const nearby = nearest.filter(({ metres }) => metres <= NEARBY_METRES);
-  const nearestOpen =
-    nearest.find(({ availability }) => availability === 'open') ?? nearestOpenAed(registry, from, now);
-  return { list: nearby.length > 0 ? nearby : nearest, far: nearby.length === 0, nearestOpen };
+  const accepts = (row: number) =>
+    !triedRows.has(row) && availabilityAt(registry.accessAt(row), clock) === 'open';
+  return nearestWhere(registry, from, now, { wanted: 1, accepts })[0];
 }

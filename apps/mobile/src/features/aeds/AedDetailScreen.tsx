@@ -1,14 +1,13 @@
 import type { Aed } from '@cpr/core/aeds/aed';
-import { availabilityOf } from '@cpr/core/aeds/hours';
 import { metresBetween } from '@cpr/core/geo';
 import { useNow } from '@/data/now';
 import { useWords } from '@/ui/i18n';
 import { Column, Panel } from '@/ui/layout';
 import { Text } from '@/ui/Text';
 import { AedScreen } from './AedScreen';
-import { AvailabilityBadge } from './availability';
+import { AvailabilityBadge, availabilityNow, HolidayNote } from './availability';
 import { DirectionsButton } from './DirectionsButton';
-import { ReportLinks } from './extras';
+import { LastSeen, ReportLinks } from './extras';
 import { FetchButtons } from './FetchButtons';
 import { FixNotice } from './notices';
 import { OneAedMap } from './OneAedMap';
@@ -30,7 +29,7 @@ function AedDetail({ aed }: { aed: Aed }) {
   const now = useNow();
   const origin = useOrigin('ifAllowed');
   const { fix, place, from } = origin;
-  const availability = availabilityOf(aed, now);
+  const availability = availabilityNow(aed, now);
   const distance = from && formatDistance(metresBetween(from, aed));
 
   return (
@@ -41,6 +40,7 @@ function AedDetail({ aed }: { aed: Aed }) {
         </Text>
         {aed.address !== aed.name && <Text color="muted">{aed.address}</Text>}
         <AvailabilityBadge availability={availability} />
+        {availability === 'mayBeLocked' && <HolidayNote />}
         {distance && (
           <Text variant="strong">
             {place
@@ -58,7 +58,8 @@ function AedDetail({ aed }: { aed: Aed }) {
         <Placement aed={aed} variant="heading" />
       </Panel>
 
-      <FetchButtons aed={aed} isOpen={availability === 'open'} />
+      <FetchButtons aed={aed} canSend={availability === 'open' || availability === 'mayBeLocked'} />
+      <LastSeen aed={aed} fix={fix} />
       <OneAedMap {...{ aed, origin, now }} />
 
       <Panel gap="sm">

@@ -1,19 +1,26 @@
 import { streetOf } from '@cpr/core/aeds/describe';
 import { splitPlacement } from '@cpr/core/aeds/hours';
 import type { NearbyAed } from '@cpr/core/aeds/nearest';
+import { mdiMapMarkerOff } from '@mdi/js';
 import { StyleSheet, View } from 'react-native';
 import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
 import { PinFace } from '@/ui/map/Pin';
+import { Badge } from '@/ui/Notice';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
-import { AvailabilityBadge, pinLook } from './availability';
+import { AvailabilityBadge, HolidayNote, pinLook } from './availability';
 import { pathOfAed, pinSymbol } from './pins';
 
-/** `number` is its place in the list, and on the map. */
-export function AedRow({ aed, metres, availability, number }: NearbyAed & { number?: number }) {
-  const { formatDistance } = useWords();
+interface AedRowProps extends NearbyAed {
+  /** Its place in the list, and on the map. */
+  number?: number;
+  isTried?: boolean;
+}
+
+export function AedRow({ aed, metres, availability, number, isTried }: AedRowProps) {
+  const { t, formatDistance } = useWords();
   const { spot, accessNote } = splitPlacement(aed.placement);
   const where = [aed.building && streetOf(aed), spot].filter(Boolean).join(' · ');
   const caveat = availability === 'unknown' ? aed.hours : availability === 'mayBeLocked' && accessNote;
@@ -28,7 +35,11 @@ export function AedRow({ aed, metres, availability, number }: NearbyAed & { numb
           </Text>
         )}
         <Row wrap style={styles.state}>
-          <AvailabilityBadge availability={availability} />
+          {isTried ? (
+            <Badge tone="caution" icon={mdiMapMarkerOff} text={t('aeds.tried.badge')} />
+          ) : (
+            <AvailabilityBadge availability={availability} />
+          )}
           <Text variant="heading">{formatDistance(metres)}</Text>
         </Row>
         {Boolean(caveat) && (
@@ -36,6 +47,7 @@ export function AedRow({ aed, metres, availability, number }: NearbyAed & { numb
             {caveat}
           </Text>
         )}
+        {availability === 'mayBeLocked' && <HolidayNote />}
       </View>
     </Tappable>
   );

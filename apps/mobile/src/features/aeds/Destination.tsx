@@ -1,14 +1,13 @@
 import type { Aed } from '@cpr/core/aeds/aed';
-import { availabilityOf } from '@cpr/core/aeds/hours';
 import { useNow } from '@/data/now';
 import { Column, Panel } from '@/ui/layout';
 import { Text } from '@/ui/Text';
-import { AvailabilityBadge } from './availability';
+import { AvailabilityBadge, availabilityNow, HolidayNote } from './availability';
 import { Placement } from './Placement';
 
 /** For someone on the move: the spot first, and large. */
 export function Destination({ aed }: { aed: Aed }) {
-  const now = useNow();
+  const availability = availabilityNow(aed, useNow());
   return (
     <Panel gap="sm">
       <Placement aed={aed} variant="title" />
@@ -18,7 +17,8 @@ export function Destination({ aed }: { aed: Aed }) {
         </Text>
         {aed.address !== aed.name && <Text color="muted">{aed.address}</Text>}
       </Column>
-      <AvailabilityBadge availability={availabilityOf(aed, now)} />
+      <AvailabilityBadge availability={availability} />
+      {availability === 'mayBeLocked' && <HolidayNote />}
     </Panel>
   );
 }

@@ -7,8 +7,8 @@ import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
 import { space } from '@/ui/tokens';
 
-/** The two ways to get an AED. Someone is sent only to one that is open. */
-export function FetchButtons({ aed, isOpen }: { aed: Aed; isOpen: boolean }) {
+/** The two ways to get an AED. Nobody is sent to one that is closed. */
+export function FetchButtons({ aed, canSend = true }: { aed: Aed; canSend?: boolean }) {
   const { t } = useWords();
   if (aed.sample) return null;
   const button = (way: 'send' | 'walk', icon: string) => (
@@ -22,7 +22,7 @@ export function FetchButtons({ aed, isOpen }: { aed: Aed; isOpen: boolean }) {
   );
   return (
     <Row wrap style={styles.row}>
-      {isOpen && button('send', mdiQrcode)}
+      {canSend && button('send', mdiQrcode)}
       {button('walk', mdiNavigation)}
     </Row>
   );

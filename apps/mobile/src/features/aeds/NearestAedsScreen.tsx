@@ -1,22 +1,26 @@
 import { nearestAeds } from '@cpr/core/aeds/nearest';
+import { recommendAed } from '@cpr/core/aeds/recommend';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
+import { readTried } from '@cpr/core/aeds/share';
 import { mdiClose, mdiMagnify } from '@mdi/js';
 import { useDeferredValue, useEffect, useMemo, useRef, useState, type ReactNode, type Ref } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
-import { useNow } from '@/data/now';
 import { useSnapshot } from '@/data/snapshots';
+import { router, useParams } from '@/device/navigation/router';
 import { IconButton } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Screen } from '@/ui/Screen';
 import { space } from '@/ui/tokens';
 import { AedMap } from './AedMap';
-import { ReportLinks } from './extras';
+import { ReportLinks, TriedAeds } from './extras';
 import { ListAge } from './ListAge';
 import { NearestList } from './NearestList';
 import { Advice, FixNotice, NoRegistry } from './notices';
-import { choosePlace, useOrigin, type Origin } from './origin';
+import { leavePlace, useOrigin, type Origin } from './origin';
 import { aedsSnapshot } from './shared/registry';
+import { markTried } from './shared/tried';
+import { useCircumstances } from './use-circumstances';
 import { useHeld } from './use-held';
 import { WhereFrom } from './WhereFrom';
 
@@ -31,7 +35,8 @@ export function NearestAedsScreen() {
   const origin = useOrigin('ask');
   const [searching, setSearching] = useState(false);
   const scroll = useRef<ScrollView>(null);
-  useEffect(() => () => choosePlace(undefined), []);
+  useEffect(() => leavePlace, []);
+  useTriedInAddress();
   const scrollTo = (y: number) => scroll.current?.scrollTo({ y, animated: false });
 
   const searchToggle = registry && origin.from && (
@@ -60,6 +65,14 @@ export function NearestAedsScreen() {
   );
 }
 
+/** The helper's page says in its link what they have tried. It is taken once, so that a reload does not undo going back. */
+function useTriedInAddress() {
+  const { tried } = useParams<'/aeds'>();
+  useEffect(() => {
+    if (tried) void markTried(...readTried(tried)).then(() => router.setParams({ tried: '' }));
+  }, [tried]);
+}
+
 interface FinderProps {
   registry: AedRegistry;
   origin: Origin;
@@ -68,17 +81,21 @@ interface FinderProps {
 }
 
 function Finder({ registry, origin, scrollRef, children }: FinderProps) {
-  const now = useNow();
+  const { now, tried, streets } = useCircumstances();
   const { width, height } = useWindowDimensions();
   const sideBySide = width >= SIDE_BY_SIDE_FROM;
   const { fix, place, from } = origin;
 
-  // The order waits while the list is touched, so that no row moves from under a finger. Distances go on.
-  const [heldFix, holdHandlers] = useHeld(fix);
-  const orderedFrom = place ?? (fix && (heldFix ?? fix));
+  // While the list is touched, no new fix, list, map or minute moves a row from under the finger. Distances go on.
+  const [held, holdHandlers] = useHeld({ fix, registry, streets, now });
+  const orderedFrom = place ?? (fix && (held.fix ?? fix));
   const nearest = useMemo(
-    () => orderedFrom && nearestAeds(registry, orderedFrom, now),
-    [registry, orderedFrom, now],
+    () =>
+      orderedFrom && {
+        ...nearestAeds(held.registry, orderedFrom, held.now),
+        ...recommendAed(held.registry, orderedFrom, { now: held.now, tried, streets: held.streets }),
+      },
+    [held.registry, held.now, held.streets, orderedFrom, tried],
   );
 
   const [hasWaited, setHasWaited] = useState(false);
@@ -110,9 +127,10 @@ function Finder({ registry, origin, scrollRef, children }: FinderProps) {
         {!sideBySide && map}
         {nearest && from && (
           <Column {...holdHandlers}>
-            <NearestList nearest={nearest} from={from} place={place} />
+            <NearestList {...{ nearest, tried, from, place }} />
           </Column>
         )}
+        {tried.length > 0 && <TriedAeds />}
         {isSettled && <ReportLinks />}
         {isSettled && <ListAge registry={registry} />}
       </ScrollView>

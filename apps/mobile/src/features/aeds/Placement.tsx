@@ -5,13 +5,13 @@ import { Banner } from '@/ui/Notice';
 import { Text } from '@/ui/Text';
 
 /** The floor and the spot, with whatever might keep someone from them. */
-export function Placement({ aed, variant }: { aed: Aed; variant: 'heading' | 'title' }) {
+export function Placement({ aed, ...look }: { aed: Aed; variant: 'heading' | 'title'; center?: boolean }) {
   const { t } = useWords();
   const { floor, spot, accessNote } = whereToLook(aed);
   return (
     <>
-      {floor && <Text variant={variant}>{t('aeds.detail.floor', { floor })}</Text>}
-      {spot ? <Text variant={variant}>{spot}</Text> : <Text>{t('aeds.detail.noPlacement')}</Text>}
+      {floor && <Text {...look}>{t('aeds.detail.floor', { floor })}</Text>}
+      {spot ? <Text {...look}>{spot}</Text> : <Text>{t('aeds.detail.noPlacement')}</Text>}
       {accessNote && <Banner tone="caution" text={accessNote} />}
       {aed.approximate && <Banner tone="caution" text={t('aeds.detail.approximate')} />}
     </>

@@ -10,7 +10,7 @@ import { useSpokenOnChange } from '@/ui/Status';
 import { Text } from '@/ui/Text';
 import { useLoaded } from '@/ui/use-loaded';
 import { SavedPlaceOffer } from './extras';
-import { isOld } from './notices';
+import { isOld, isRough } from './notices';
 import { choosePlace, type ChosenPlace, type Origin } from './origin';
 
 // Someone whose position is known never waits for search.
@@ -66,9 +66,7 @@ export function WhereFrom({
           <Text color="muted">{t(`aeds.position.${state}Hint`)}</Text>
         </Column>
       )}
-      {(isSearchShown || (fix && isOld(fix, now))) && (
-        <SavedPlaceOffer onChoose={({ name, lat, lon }) => choose({ label: name, lat, lon })} />
-      )}
+      {(isSearchShown || (fix && (isOld(fix, now) || isRough(fix)))) && <SavedPlaceOffer onChoose={choose} />}
       {isSearchShown && failed && <Banner tone="caution" text={t('places.unavailableTitle')} />}
       {isSearchShown && loaded && (
         <View onFocus={startTyping} onLayout={({ nativeEvent }) => (boxTop.current = nativeEvent.layout.y)}>

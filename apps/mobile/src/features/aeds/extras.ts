@@ -7,3 +7,6 @@ export const ReportLinks = deferred(
 export const SavedPlaceOffer = deferred(
   async () => (await import('./saved/SavedPlaceOffer')).SavedPlaceOffer,
 );
+export const LastSeen = deferred(async () => (await import('@/features/reports/shared/LastSeen')).LastSeen);
+export const TriedAeds = deferred(async () => (await import('./TriedAeds')).TriedAeds);
+export const OtherAeds = deferred(async () => (await import('./OtherAeds')).OtherAeds);

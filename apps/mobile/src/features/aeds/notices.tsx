@@ -1,4 +1,4 @@
-import { isInSingapore } from '@cpr/core/geo';
+import { isWithinBorder } from '@cpr/core/streets/border';
 import { MINUTE } from '@cpr/core/time';
 import { mdiCloudOffOutline, mdiPhone } from '@mdi/js';
 import type { SnapshotState } from '@/data/snapshots';
@@ -15,6 +15,9 @@ const FIX_IS_OLD_AFTER = 5 * MINUTE;
 const FIX_IS_ROUGH_METRES = 200;
 
 export const isOld = (fix: Fix, now: number) => now - fix.at > FIX_IS_OLD_AFTER;
+
+export const isRough = ({ accuracy }: Fix, metres = FIX_IS_ROUGH_METRES) =>
+  Number.isFinite(accuracy) && accuracy > metres;
 
 /** On every AED screen. */
 export function Advice({ sample }: { sample?: boolean }) {
@@ -34,11 +37,9 @@ export function Advice({ sample }: { sample?: boolean }) {
 export function FixNotice({ fix, now }: { fix: Fix; now: number }) {
   const { t, formatDate, formatDistance } = useWords();
   const doubts = [
-    !isInSingapore(fix) && t('aeds.position.abroad'),
+    !isWithinBorder(fix) && t('aeds.position.abroad'),
     isOld(fix, now) && t('aeds.position.old', { time: formatDate(fix.at, 'dayAndTime') }),
-    Number.isFinite(fix.accuracy) &&
-      fix.accuracy > FIX_IS_ROUGH_METRES &&
-      t('aeds.position.rough', { distance: formatDistance(fix.accuracy) }),
+    isRough(fix) && t('aeds.position.rough', { distance: formatDistance(fix.accuracy) }),
   ];
   return doubts.map((text, kind) => text && <Banner key={kind} tone="caution" text={text} />);
 }

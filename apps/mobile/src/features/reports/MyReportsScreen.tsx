@@ -77,7 +77,9 @@ function ReportCard({ report, why }: ReportCardProps) {
         </Text>
       </Row>
       <Status variant="small" color="muted">
-        {t(`reports.why.${why}`, { most: REPORTS_PER_DEVICE_PER_DAY })}
+        {why === 'sent' && report.kind === 'present'
+          ? t('reports.seen.sent')
+          : t(`reports.why.${why}`, { most: REPORTS_PER_DEVICE_PER_DAY })}
       </Status>
       {state === 'refused' && (
         <Button kind="quiet" label={t('reports.mine.remove')} onPress={() => void removeReport(report.id)} />

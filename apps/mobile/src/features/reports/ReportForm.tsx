@@ -45,6 +45,7 @@ export function ReportForm({ aed, draft }: { aed?: Aed; draft?: Typed }) {
     if (!report || isQueued.current) return;
     isQueued.current = true;
     const kept = await queueReport(report, aed?.name ?? position?.label);
+    if (kept) await draftRecord.clear();
     router.replace(kept ? '/reports' : '/reports?unsaved=1');
   }
 
@@ -61,7 +62,10 @@ export function ReportForm({ aed, draft }: { aed?: Aed; draft?: Typed }) {
         <ChoiceField<ReportKind>
           stacked
           label={t('reports.kindLabel')}
-          options={[...FAULTS, ...RESTOCK_KINDS].map((value) => ({ value, label: t(`reports.kinds.${value}`) }))}
+          options={[...FAULTS, ...RESTOCK_KINDS].map((value) => ({
+            value,
+            label: t(`reports.kinds.${value}`),
+          }))}
           value={kind}
           error={faults.includes('kind') ? t('reports.errors.kind') : undefined}
           onChange={(chosen) => change({ kind: chosen, note })}

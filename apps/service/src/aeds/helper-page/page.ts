@@ -1,8 +1,12 @@
 import { palettes, type Palette } from '@cpr/content/palette';
 import type { Aed } from '@cpr/core/aeds/aed';
 import { whereToLook } from '@cpr/core/aeds/describe';
+import type { Holidays } from '@cpr/core/aeds/holidays';
 import { availabilityOf } from '@cpr/core/aeds/hours';
+import type { Recommendation } from '@cpr/core/aeds/recommend';
+import { helperPath, writeTried } from '@cpr/core/aeds/share';
 import { appleDirections, googleDirections } from '@cpr/core/directions';
+import { singaporeClock } from '@cpr/core/time';
 import { ownPage } from '../../platform/http/own-page';
 import { translateInto } from '../../platform/translate';
 
@@ -29,6 +33,7 @@ small { font-size: 0.9375rem }
 a { color: inherit }
 .button { padding: 15px 16px; border: 1.5px solid var(--outline); border-radius: 14px; background: var(--surface);
   font-weight: 700; text-align: center; text-decoration: none }
+.aside { padding: 12px 0; color: var(--accent); font-weight: 700 }
 .button:active { opacity: 0.7 }
 .main { padding: 22px 16px; border-color: var(--aed); background: var(--aed); color: var(--onSignal); font-size: 1.25rem }
 `;
@@ -47,6 +52,7 @@ const BODY = `
 {{/place}}
 {{#links}}<a class="button{{#main}} main{{/main}}" href="{{url}}">{{label}}</a>{{/links}}
 <p>{{call}}</p>
+{{#asides}}<a class="aside" href="{{url}}">{{label}}</a>{{/asides}}
 {{#credit}}<small class="quiet"><a href="https://data.gov.sg/open-data-licence">{{.}}</a></small>{{/credit}}
 </main>
 `;
@@ -57,23 +63,33 @@ export const SHARE_PAGE_HEADERS = page.headers;
 interface PageFacts {
   /** There is none if it has left the list since the link was made. */
   aed?: Aed;
+  /** Those that were not there, the latest last. */
+  tried: Aed[];
+  /** What to fetch if this one is not there either. */
+  next?: Recommendation;
+  holidays?: Holidays;
   language: string;
   emergencyNumber: string;
   now: number;
 }
 
-export function sharePage({ aed, language, emergencyNumber, now }: PageFacts): string {
+export function sharePage({ aed, tried, next, holidays, language, emergencyNumber, now }: PageFacts): string {
   const t = translateInto(language);
   const call = t('aids.page.call', { number: emergencyNumber });
   const render = <Content extends { title: string }>(content: Content) =>
     page.render({ language, call, ...content });
+  const triedIds = tried.map(({ id }) => id);
+  const listWithout = (ids: string[]) => (ids.length > 0 ? `/aeds?tried=${writeTried(ids)}` : '/aeds');
   if (!aed) {
-    const links = [{ url: '/aeds', label: t('aeds.detail.findAnother'), main: true }];
+    const links = [{ url: listWithout(triedIds), label: t('aeds.detail.findAnother'), main: true }];
     return render({ title: t('aeds.detail.goneTitle'), lead: t('aids.page.goneHint'), links });
   }
 
   const { floor, spot, accessNote } = whereToLook(aed);
-  const availability = availabilityOf(aed, now);
+  const availability = availabilityOf(aed, now, holidays);
+  const withThis = { tried: [...triedIds, aed.id] };
+  const surelyOpen = next?.surelyOpen ?? next?.choice;
+  const last = tried.at(-1);
   return render({
     title: t('aids.page.title'),
     lead: t('aids.page.hurry'),
@@ -87,6 +103,9 @@ export function sharePage({ aed, language, emergencyNumber, now }: PageFacts): s
       state: t(`aeds.availability.${availability}`),
       notes: [
         accessNote,
+        availability === 'mayBeLocked' &&
+          holidays?.has(singaporeClock(now).date) &&
+          t('aeds.availability.holiday'),
         aed.approximate && t('aeds.detail.approximate'),
         availability !== 'open' && aed.hours && t('aids.page.hours', { hours: aed.hours }),
       ].filter(Boolean),
@@ -94,8 +113,24 @@ export function sharePage({ aed, language, emergencyNumber, now }: PageFacts): s
     links: [
       { url: googleDirections(aed, { walking: true }), label: t('aids.page.directions'), main: true },
       { url: appleDirections(aed, { walking: true }), label: t('aids.page.appleMaps') },
-      { url: '/aeds', label: t('aids.page.others') },
-    ],
+      {
+        url: next?.choice ? helperPath(next.choice.aed, withThis) : listWithout(withThis.tried),
+        label: t('aids.page.others'),
+      },
+      availability !== 'open' &&
+        surelyOpen?.availability === 'open' && {
+          url: helperPath(surelyOpen.aed, withThis),
+          label: t('aeds.list.surelyOpen'),
+        },
+    ].filter(Boolean),
+    asides: [
+      last && {
+        url: helperPath(last, { tried: triedIds.slice(0, -1) }),
+        label: t('aeds.page.back', { name: last.name }),
+      },
+      last && { url: `/reports/new?aed=${last.id}`, label: t('aeds.page.report') },
+      { url: listWithout(triedIds), label: t('aeds.page.all') },
+    ].filter(Boolean),
     credit: t('aids.page.credit'),
   });
 }

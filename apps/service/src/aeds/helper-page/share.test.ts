@@ -33,6 +33,23 @@ describe.each(databases)('the share page on %s', (database) => {
     expect(headers['cache-control']).toBe('no-store');
   });
 
+  test('"Not there?" goes on to AEDs that were not tried, with a way back and a way to report', async () => {
+    const { app } = await serviceWith(
+      ['a', 'b', 'c'].map((id, at) => ({ id, lat: 1.35 + at / 1000, building: `Hall ${id}` })),
+    );
+    async function linkOn(path, label) {
+      const { body } = await app.inject(path);
+      return new RegExp(`href="([^"]+)">${label}`).exec(body)[1].replaceAll('&amp;', '&');
+    }
+    const second = await linkOn('/a/a', 'Not there');
+    const third = await linkOn(second, 'Not there');
+    expect([second, third]).toEqual(['/a/b?tried=a', '/a/c?tried=a,b']);
+    expect(await linkOn(third, 'Not there')).toBe('/aeds?tried=a,b,c');
+    expect(await linkOn(third, 'Go back to Hall b')).toBe(second);
+    expect(await linkOn(third, 'Afterwards, report')).toBe('/reports/new?aed=b');
+    expect(await linkOn('/a/a?tried="><b>,x&tried=y', 'Not there')).toBe(second);
+  });
+
   test('keeps text as text, and stays under 15 kB with the longest of everything, in Tamil', async () => {
     const text = (length) => '<script>'.padEnd(length, '<');
     const { app } = await serviceWith([

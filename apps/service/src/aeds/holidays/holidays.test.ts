@@ -1,3 +1,5 @@
+import { mkdir, writeFile } from 'node:fs/promises';
+import { join } from 'node:path';
 import { testAed } from '@cpr/core/aeds/fixtures';
 import { firstYearUnknown } from '@cpr/core/aeds/holiday-list';
 import { GAZETTED_HOLIDAYS } from '@cpr/core/aeds/holidays';
@@ -6,7 +8,7 @@ import { readAedSnapshot } from '@cpr/core/aeds/registry';
 import { singaporeClock } from '@cpr/core/time';
 import { describe, expect, test } from 'vitest';
 import { signedIn } from '../../staff/testing';
-import { databases, testService } from '../../testing/vitest';
+import { databases, testInstallation, testService } from '../../testing/vitest';
 import { insertAeds } from '../registry/queries';
 import { parseHolidays } from './read-file';
 
@@ -56,6 +58,19 @@ test('a year is known only once nearly all of its holidays are', () => {
 });
 
 describe("the ministry's file", () => {
+  test('adds its dates to what phones know', async () => {
+    const installation = await testInstallation('SQLite');
+    const folder = installation.env.OPEN_DATA_DIR;
+    await mkdir(folder);
+    await writeFile(
+      join(folder, 'public-holidays.csv'),
+      csv('date,day,holiday', '2098-05-02,Friday,Test Day'),
+    );
+    const service = await installation.start();
+    await insertAeds(service.context.db, [office]);
+    expect(await officeOn(service, '2098-05-02')).toBe('mayBeLocked');
+  });
+
   test('reads the same after a spreadsheet has saved it', () => {
     const expected = [{ date: '2027-08-09', name: 'National Day' }];
     expect(parseHolidays(csv('date,day,holiday', '2027-08-09,Monday,National Day'))).toEqual(expected);

@@ -27,13 +27,14 @@ export function AddPlace({ saved, onAdd }: { saved: SavedPlace[]; onAdd: (place:
     return loaded && <loaded.PlaceSearch onDeviceOnly label={label} onChoose={setChosen} />;
   }
 
-  const { label: address, lat, lon } = chosen;
-  const save = () => (problem ? setHasTried(true) : onAdd({ name: tidyPlaceName(name), address, lat, lon }));
+  const { label: address, ...point } = chosen;
+  const save = () => (problem ? setHasTried(true) : onAdd({ name: tidyPlaceName(name), address, ...point }));
   return (
     <Panel>
       <Text variant="heading" level={2}>
         {address}
       </Text>
+      {chosen.isGuess && <Banner tone="caution" text={t('places.guessNotice')} />}
       <TextField
         label={t('aids.saved.name')}
         value={name}

@@ -1,4 +1,4 @@
-import { nearestAlwaysOpenAed } from '@cpr/core/aeds/nearest';
+import { recommendAlwaysOpenAed } from '@cpr/core/aeds/recommend';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { MOST_SAVED_PLACES, type SavedPlace } from '@cpr/core/places/saved';
 import { mdiHomeMapMarker, mdiLockOutline, mdiTrashCanOutline } from '@mdi/js';
@@ -16,9 +16,14 @@ import { Banner } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
 import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
+import { UnderRow } from '../AedCard';
 import { AedRow } from '../AedRow';
+import { ListAge } from '../ListAge';
 import { NoRegistry } from '../notices';
 import { aedsSnapshot } from '../shared/registry';
+import { useCircumstances } from '../use-circumstances';
+import { useHeld } from '../use-held';
+import { WalkTime } from '../WalkTime';
 import { AddPlace } from './AddPlace';
 import { savedPlaces } from './saved-places';
 
@@ -76,6 +81,7 @@ export function SavedPlacesScreen() {
         loaded && <AddPlace key={places.length} saved={places} onAdd={add} />
       )}
       <Banner tone="neutral" icon={mdiLockOutline} text={t('aids.saved.private')} />
+      {places.length > 0 && registry && <ListAge registry={registry} />}
     </Screen>
   );
 }
@@ -89,12 +95,17 @@ interface PlaceCardProps {
 
 function PlaceCard({ place, registry, isNew, onRemove }: PlaceCardProps) {
   const { t } = useWords();
-  const nearest = useMemo(() => registry && nearestAlwaysOpenAed(registry, place), [registry, place]);
+  const [held, holdHandlers] = useHeld({ registry, circumstances: useCircumstances() });
+  const nearest = useMemo(
+    () => held.registry && recommendAlwaysOpenAed(held.registry, place, held.circumstances),
+    [held.registry, held.circumstances, place],
+  );
+  const passedOver = nearest?.walk?.passedOver;
   const heading = useRef<View>(null);
   // The form has gone, and would take the focus with it.
   useEffect(() => void (isNew && moveFocusTo(heading.current)), [isNew]);
   return (
-    <RowGroup role="region" aria-label={place.name}>
+    <RowGroup role="region" aria-label={place.name} {...holdHandlers}>
       <Row gap="md" style={styles.header}>
         <Icon path={mdiHomeMapMarker} size={28} color="accent" />
         <View ref={heading} accessible style={styles.grow}>
@@ -115,9 +126,24 @@ function PlaceCard({ place, registry, isNew, onRemove }: PlaceCardProps) {
       {registry && (
         <View>
           <Text variant="label" color={nearest ? 'good' : 'caution'} style={styles.caption}>
-            {t(nearest ? 'aids.saved.nearest' : 'aids.saved.noAed')}
+            {t(
+              nearest?.walk
+                ? 'aeds.list.quickestAlwaysOpen'
+                : nearest
+                  ? 'aids.saved.nearest'
+                  : 'aids.saved.noAed',
+            )}
           </Text>
           {nearest && <AedRow {...nearest} />}
+          <UnderRow>
+            <WalkTime walk={nearest?.walk} />
+            {passedOver && (
+              <Text variant="small" color="muted">
+                {t(`streets.passedOver.${passedOver}`)}
+              </Text>
+            )}
+            {place.isGuess && <Banner tone="caution" text={t('places.guessNotice')} />}
+          </UnderRow>
         </View>
       )}
     </RowGroup>

@@ -1,38 +1,41 @@
-import { nearestOpenAed } from '@cpr/core/aeds/nearest';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
-import { metresBetween } from '@cpr/core/geo';
-import type { SavedPlace } from '@cpr/core/places/saved';
-import { mdiCrosshairsGps } from '@mdi/js';
-import { useEffect, useMemo, useRef, useState } from 'react';
+import { isWithinBorder } from '@cpr/core/streets/border';
+import { useEffect, useRef, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useNow } from '@/data/now';
 import { usePosition } from '@/data/position';
 import { useSnapshot } from '@/data/snapshots';
 import { moveFocusTo } from '@/device/controls/focus';
+import type { Fix } from '@/device/sensors/location-types';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
-import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
-import { Text } from '@/ui/Text';
+import { Loading } from '@/ui/states';
 import { space } from '@/ui/tokens';
-import { FixNotice, isOld, NoRegistry } from '../notices';
-import { Placement } from '../Placement';
+import { FixNotice, isOld, isRough, NoRegistry } from '../notices';
+import { useChosenPlace, useRecentPlace, type ChosenPlace } from '../origin';
 import { SavedPlaceOffer } from '../saved/SavedPlaceOffer';
-import { SendCode } from '../send/SendCode';
+import { SteadyRecommendation } from '../send/SteadyRecommendation';
+import { WhereAreYou } from '../send/WhereAreYou';
+import { useStreetsState } from '../streets/use-streets';
 import { aedsSnapshot } from './registry';
 
-const CODE_SIZE = { least: 140, most: 260 };
+const CODE_SIZE = { least: 160, most: 260 };
 /** For the line above the code, and a glimpse of what is beneath. */
 const WORDS_HEIGHT = 104;
+/** From a wider fix, the nearest AED is no better than any other in the town. */
+const USELESS_FIX_METRES = 1000;
 
-/** The QR code for the nearest open AED, filling the space that it is given. */
+/** The QR code for the AED to fetch, filling the space that it is given. */
 export function SendNearest() {
   const { t } = useWords();
   const { value: registry, status } = useSnapshot(aedsSnapshot);
   const [height, setHeight] = useState(0);
   const frame = useRef<View>(null);
+  const scroll = useRef<ScrollView>(null);
   useEffect(() => moveFocusTo(frame.current), []);
   const codeSize = Math.min(CODE_SIZE.most, Math.max(CODE_SIZE.least, height - WORDS_HEIGHT));
+  const toTop = () => scroll.current?.scrollTo({ y: 0, animated: false });
 
   return (
     <View
@@ -42,74 +45,92 @@ export function SendNearest() {
       style={styles.frame}
       onLayout={({ nativeEvent }) => setHeight(nativeEvent.layout.height)}
     >
-      <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
+      <ScrollView
+        ref={scroll}
+        tabIndex={0}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={styles.content}
+      >
         {!registry && <NoRegistry status={status} />}
         {registry?.sample && (
           <Banner tone="caution" title={t('aeds.sample.title')} text={t('aids.send.askDispatcher')} />
         )}
-        {registry && !registry.sample && <Nearest registry={registry} codeSize={codeSize} />}
+        {registry && !registry.sample && <FromHere {...{ registry, codeSize, toTop }} />}
       </ScrollView>
     </View>
   );
 }
 
-function Nearest({ registry, codeSize }: { registry: AedRegistry; codeSize: number }) {
-  const { t, formatDistance } = useWords();
+function FromHere({
+  registry,
+  codeSize,
+  toTop,
+}: {
+  registry: AedRegistry;
+  codeSize: number;
+  toTop: () => void;
+}) {
+  const { t } = useWords();
   const now = useNow();
+  const { loading } = useStreetsState();
   // A prompt would cover the guide, so it takes a tap of its own.
   const [mode, setMode] = useState<'ifAllowed' | 'ask'>('ifAllowed');
   const { fix, trouble, retry } = usePosition(mode);
-  const [place, setPlace] = useState<SavedPlace>();
-  // Whoever scans the code sees no warning, so where the phone was earlier will not do.
-  const from = place ?? (fix && !isOld(fix, now) ? fix : undefined);
-  const aed = useMemo(() => from && nearestOpenAed(registry, from, now)?.aed, [registry, from, now]);
+  const [searched, recent] = [useChosenPlace(), useRecentPlace(now)];
+  const [picked, setPicked] = useState<ChosenPlace | 'device' | 'asking'>();
+  const [pickCount, setPickCount] = useState(0);
+  // Whoever scans the code sees no warning, so a fix that is old, abroad or very wide will not do.
+  const isUsable = fix && !isOld(fix, now) && isWithinBorder(fix) && !isRough(fix, USELESS_FIX_METRES);
+  // The last that would do stays, so that the code does not go from under a camera.
+  const [usableFix, setUsableFix] = useState<Fix>();
+  if (isUsable && fix !== usableFix) setUsableFix(fix);
+
+  const place =
+    typeof picked === 'object' ? picked : picked ? undefined : (searched ?? (usableFix ? undefined : recent));
+  const from = picked === 'asking' ? undefined : (place ?? usableFix);
+  function pick(next: typeof picked) {
+    setPicked(next);
+    setPickCount(pickCount + 1);
+    toTop();
+  }
+  function locate() {
+    pick('device');
+    if (mode === 'ask') retry();
+    else setMode('ask');
+  }
 
   if (!from) {
-    const asking = mode === 'ask' && (trouble ?? 'finding');
+    const state = mode === 'ask' && !fix && (trouble ?? 'finding');
+    const title =
+      picked === 'asking'
+        ? 'aeds.send.whereAreYou'
+        : state
+          ? (`aeds.position.${state}` as const)
+          : 'aids.send.noPosition';
     return (
-      <>
-        <Column role="status" gap="xs">
-          <Text variant="heading" level={2}>
-            {t(asking ? `aeds.position.${asking}` : 'aids.send.noPosition')}
-          </Text>
-          <Text>{t('aids.send.askDispatcher')}</Text>
-        </Column>
-        <SavedPlaceOffer onChoose={setPlace} />
-        <Button
-          kind="secondary"
-          icon={mdiCrosshairsGps}
-          label={t('aeds.position.use')}
-          onPress={() => (mode === 'ask' ? retry() : setMode('ask'))}
-        />
-      </>
+      <WhereAreYou title={t(title)} onChoose={pick} onLocate={locate}>
+        {fix && <FixNotice fix={fix} now={now} />}
+      </WhereAreYou>
     );
   }
-  if (!aed)
-    return <Banner tone="caution" title={t('aeds.list.noneOpen')} text={t('aids.send.askDispatcher')} />;
+  // The code does not change once it shows, so it waits a moment for the device's street map.
+  if (loading) return <Loading />;
 
-  const distance = formatDistance(metresBetween(from, aed));
   return (
-    <>
-      {fix && !place && <FixNotice fix={fix} now={now} />}
-      <SendCode aed={aed} size={codeSize}>
-        <Column gap="xs" style={styles.about}>
-          <Text variant="strong" center>
-            {aed.name}
-          </Text>
-          <Text color="muted" center>
-            {place
-              ? t('aeds.detail.fromPlace', { distance, place: place.name })
-              : t('aeds.detail.away', { distance })}
-          </Text>
-          <Placement aed={aed} variant="heading" />
-        </Column>
-      </SendCode>
-    </>
+    <SteadyRecommendation key={pickCount} {...{ registry, from, place, codeSize }} onChange={toTop}>
+      {place?.isGuess && <Banner tone="caution" text={t('places.guessNotice')} />}
+      {!place && usableFix && isRough(usableFix) && (
+        <>
+          <FixNotice fix={usableFix} now={now} />
+          <SavedPlaceOffer onChoose={pick} />
+        </>
+      )}
+      <Button kind="quiet" label={t('aeds.send.changePlace')} onPress={() => pick('asking')} />
+    </SteadyRecommendation>
   );
 }
 
 const styles = StyleSheet.create({
   frame: { flex: 1, outlineWidth: 0, outlineStyle: 'solid' },
-  content: { flexGrow: 1, justifyContent: 'center', gap: space.sm, paddingHorizontal: space.lg },
-  about: { alignItems: 'center' },
+  content: { gap: space.sm, paddingHorizontal: space.lg, paddingVertical: space.sm },
 });

@@ -1,4 +1,3 @@
-import type { Point } from '@cpr/core/geo';
 import { LONGEST_QUERY } from '@cpr/core/places/query';
 import type { Place } from '@cpr/core/places/search';
 import { mdiClose, mdiMagnify } from '@mdi/js';
@@ -13,12 +12,7 @@ import { TextField } from '@/ui/TextField';
 import { space, TOUCH_TARGET } from '@/ui/tokens';
 import { describePlace } from '../describe-place';
 import { Suggestions } from '../Suggestions';
-
-export interface ChosenPlace extends Point {
-  /** It says so if the place is a guess. */
-  label: string;
-  isGuess?: boolean;
-}
+import type { ChosenPlace } from './chosen-place';
 
 interface PlaceSearchProps {
   onChoose: (place: ChosenPlace) => void;

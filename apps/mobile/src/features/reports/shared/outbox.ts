@@ -13,6 +13,7 @@ import { request } from '@/data/api';
 import { deviceId } from '@/data/device-id';
 import { defineRecord } from '@/data/record';
 import { takingTurns } from '@/data/turns';
+import { markTried, unmarkTried } from '@/features/aeds/shared/tried';
 
 /** The oldest come first. */
 export const reportsRecord = defineRecord({
@@ -64,7 +65,8 @@ export function sendReports(): Promise<void> {
 /** Resolves to false if the device could not keep it. It is still sent if that can be done before the app closes. */
 export async function queueReport(report: Report, place?: string): Promise<boolean> {
   const kept = await reportsRecord.update((reports) => [...reports, toOwnReport(report, place)]);
-  if (kept) await draftRecord.clear();
+  // Staff check a report before others see it, but this rescue must not be sent there again.
+  if (report.aedId) await (report.kind === 'present' ? unmarkTried : markTried)(report.aedId);
   void sendReports();
   return kept;
 }

@@ -1,0 +1,105 @@
+import { recommendAed } from '@cpr/core/aeds/recommend';
+import type { AedRegistry } from '@cpr/core/aeds/registry';
+import { metresBetween, type Point } from '@cpr/core/geo';
+import { useMemo, useState, type ReactNode } from 'react';
+import { useWords } from '@/ui/i18n';
+import { Column } from '@/ui/layout';
+import { Banner } from '@/ui/Notice';
+import { Text } from '@/ui/Text';
+import { AvailabilityBadge, availabilityNow } from '../availability';
+import { NextAed } from '../NextAed';
+import type { ChosenPlace } from '../origin';
+import { AedOffer, OtherAeds } from '../OtherAeds';
+import { Placement } from '../Placement';
+import { TriedAeds } from '../TriedAeds';
+import { useCircumstances } from '../use-circumstances';
+import { WalkTime } from '../WalkTime';
+import { SendCode } from './SendCode';
+
+/** A fix drifts by less than this, and a smaller saving is not worth a second code. */
+const WORTH_OFFERING_METRES = 100;
+
+interface SteadyRecommendationProps {
+  registry: AedRegistry;
+  from: Point;
+  /** Which `from` is, unless it is the device's. */
+  place?: ChosenPlace;
+  codeSize: number;
+  /** Called when it gives way to another, which is then at the top. */
+  onChange: () => void;
+  /** Doubts about the place, and the way to change it. */
+  children: ReactNode;
+}
+
+/** The code for the recommended AED. It changes only at a tap: a better AED is offered beneath it. */
+export function SteadyRecommendation({
+  registry,
+  from,
+  place,
+  codeSize,
+  onChange,
+  children,
+}: SteadyRecommendationProps) {
+  const { t, formatDistance } = useWords();
+  const circumstances = useCircumstances();
+  const { now, tried, streets } = circumstances;
+  const { choice } = useMemo(
+    () => recommendAed(registry, from, circumstances),
+    [registry, from, circumstances],
+  );
+  const [aed, setAed] = useState(choice?.aed);
+  // One that turns out to have been tried gives way at once, if any other is left.
+  if (choice && (!aed || tried.includes(aed.id))) setAed(choice.aed);
+  const walk = useMemo(() => aed && streets?.quickest(from, [{ aed }]), [streets, from, aed]);
+  if (!aed) {
+    return (
+      <>
+        <Banner
+          tone="caution"
+          title={t(tried.length > 0 ? 'aids.walk.noNext' : 'aeds.list.noneOpen')}
+          text={t('aids.send.askDispatcher')}
+        />
+        <TriedAeds withoutLinks />
+        {children}
+      </>
+    );
+  }
+
+  function show(id: string) {
+    setAed(registry.find(id));
+    onChange();
+  }
+  const metres = metresBetween(from, aed);
+  const distance = formatDistance(metres);
+  const availability = availabilityNow(aed, now);
+  const isGone = !registry.find(aed.id);
+  const saving = choice ? (walk?.metres ?? metres) - (choice.walk?.metres ?? choice.metres) : 0;
+  const isBetter =
+    choice?.availability === 'open' &&
+    (isGone || (availability === 'open' && saving > WORTH_OFFERING_METRES));
+
+  return (
+    <>
+      {isGone && <Banner urgent tone="caution" text={t('aeds.detail.goneTitle')} />}
+      <SendCode aed={aed} from={from} size={codeSize}>
+        <Column gap="xs" style={{ alignItems: 'center' }}>
+          <Text variant="strong" center>
+            {aed.name}
+          </Text>
+          <Text color="muted" center>
+            {place
+              ? t('aeds.detail.fromPlace', { distance, place: place.label })
+              : t('aeds.detail.away', { distance })}
+          </Text>
+          <WalkTime walk={walk} />
+        </Column>
+        <Placement aed={aed} variant="heading" center />
+        {availability !== 'open' && <AvailabilityBadge availability={availability} />}
+        {isBetter && <AedOffer title={t('aeds.list.quickest')} offered={choice} onTake={show} />}
+        <NextAed aed={aed} from={from} onNext={show} />
+        <OtherAeds aed={aed} from={from} onNext={show} withoutLinks />
+        {children}
+      </SendCode>
+    </>
+  );
+}

@@ -1,0 +1,19 @@
+import type { Aed } from '@cpr/core/aeds/aed';
+import { recommendAed, type Recommendation } from '@cpr/core/aeds/recommend';
+import type { Point } from '@cpr/core/geo';
+import { isWithinBorder } from '@cpr/core/streets/border';
+import { useCallback } from 'react';
+import { useSnapshot } from '@/data/snapshots';
+import { aedsSnapshot } from './shared/registry';
+import { useCircumstances } from './use-circumstances';
+
+/** Works out, when called, what to recommend if this AED will not do. With no `from`, they stand where it should be. */
+export function useNextAed(aed: Aed, from?: Point): () => Recommendation {
+  const { value: registry } = useSnapshot(aedsSnapshot);
+  const circumstances = useCircumstances();
+  return useCallback(() => {
+    const start = from && isWithinBorder(from) ? from : aed;
+    const tried = [...circumstances.tried, aed.id];
+    return registry ? recommendAed(registry, start, { ...circumstances, tried }) : {};
+  }, [registry, circumstances, aed, from]);
+}

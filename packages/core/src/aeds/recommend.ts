@@ -1,0 +1,83 @@
+import type { Point } from '../geo';
+import { isWithinBorder } from '../streets/border';
+import type { Fetch, Streets } from '../streets/streets';
+import { singaporeClock } from '../time';
+import { availabilityAt, isAlwaysOpen } from './hours';
+import { nearestWhere, type NearbyAed } from './nearest';
+import type { AedRegistry } from './registry';
+
+/** The quickest on foot is nearly always among this many of the nearest. */
+const CANDIDATES = 24;
+const WIDEST_GROUNDS_METRES = 400;
+/** With no map, someone this near to a school's AED is taken to be on its grounds. */
+const SURELY_ON_GROUNDS_METRES = 30;
+
+export interface Recommended extends NearbyAed {
+  /** There is none without the street map. */
+  walk?: Omit<Fetch<unknown>, 'choice'>;
+}
+
+export interface Recommendation {
+  /** There is none abroad, or where none that is untried is known to be open. */
+  choice?: Recommended;
+  /** Beside a choice that is the school's own, and so may be locked. */
+  surelyOpen?: Recommended;
+}
+
+export interface Circumstances {
+  now: number;
+  /** The ids of those that someone has looked for already. */
+  tried?: string[];
+  /** Without it, the nearest in a straight line counts as the quickest. */
+  streets?: Streets;
+}
+
+function quickestOf(candidates: NearbyAed[], from: Point, streets?: Streets): Recommended | undefined {
+  const found = streets?.quickest(from, candidates);
+  if (!found) return candidates[0];
+  const { choice, ...walk } = found;
+  return { ...choice, walk };
+}
+
+function quickestWhere(
+  registry: AedRegistry,
+  from: Point,
+  { now, streets }: Circumstances,
+  accepts: (row: number) => boolean,
+) {
+  const wanted = streets ? CANDIDATES : 1;
+  return quickestOf(nearestWhere(registry, from, now, { wanted, accepts }), from, streets);
+}
+
+/** The AED to fetch. Every screen that sends or leads someone asks this. */
+export function recommendAed(
+  registry: AedRegistry,
+  from: Point,
+  circumstances: Circumstances,
+): Recommendation {
+  // Nobody fetches an AED across the border in time.
+  if (!isWithinBorder(from)) return {};
+  const { now, tried = [], streets } = circumstances;
+  const clock = singaporeClock(now);
+  const triedRows = new Set(tried.map(registry.rowOf));
+  const stateOf = (row: number) => !triedRows.has(row) && availabilityAt(registry.accessAt(row), clock);
+
+  const open = quickestWhere(registry, from, circumstances, (row) => stateOf(row) === 'open');
+  const isOnGrounds = ({ aed, metres }: NearbyAed) =>
+    streets ? streets.onSameSchoolGrounds(from, aed) : metres <= SURELY_ON_GROUNDS_METRES;
+  const ofSchools = nearestWhere(registry, from, now, {
+    wanted: CANDIDATES,
+    within: WIDEST_GROUNDS_METRES,
+    accepts: (row) => registry.accessAt(row).restricted && stateOf(row) === 'mayBeLocked',
+  });
+  const own = quickestOf(ofSchools.filter(isOnGrounds), from, streets);
+  if (!own || (open && open.metres <= own.metres && isOnGrounds(open))) return { choice: open };
+  return { choice: own, surelyOpen: open };
+}
+
+/** For a place where one may be needed at any hour. */
+export function recommendAlwaysOpenAed(registry: AedRegistry, from: Point, circumstances: Circumstances) {
+  const triedRows = new Set(circumstances.tried?.map(registry.rowOf));
+  const accepts = (row: number) => !triedRows.has(row) && isAlwaysOpen(registry.accessAt(row));
+  return quickestWhere(registry, from, circumstances, accepts);
+}
