@@ -1,5 +1,6 @@
 import { clusterAeds } from '@cpr/core/aeds/clusters';
 import type { NearestAeds } from '@cpr/core/aeds/nearest';
+import type { Recommendation } from '@cpr/core/aeds/recommend';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { SINGAPORE_BOUNDS } from '@cpr/core/geo';
 import { useMemo } from 'react';
@@ -17,7 +18,7 @@ const SPECK_DEGREES = 0.004;
 interface AedMapProps {
   registry: AedRegistry;
   origin: Origin;
-  nearest?: NearestAeds;
+  nearest?: NearestAeds & Recommendation;
   now: number;
   style: StyleProp<ViewStyle>;
 }
@@ -25,9 +26,12 @@ interface AedMapProps {
 export function AedMap({ registry, origin, nearest, now, style }: AedMapProps) {
   const { t } = useWords();
   const { value: gazetteer } = useSnapshot(placesSnapshot);
-  const { list = [], nearestOpen } = nearest ?? {};
+  const { list = [], choice, surelyOpen } = nearest ?? {};
   const pins = list.map(({ aed, availability }, index) => aedPin(aed, availability, index + 1));
-  if (nearestOpen && !list.includes(nearestOpen)) pins.push(aedPin(nearestOpen.aed, 'open'));
+  for (const recommended of [choice, surelyOpen]) {
+    if (recommended && !pins.some(({ id }) => id === recommended.aed.id))
+      pins.push(aedPin(recommended.aed, recommended.availability));
+  }
 
   // As text, so that a new fix with the same nearest AEDs does not gather all the others again.
   const pinned = pins.map(({ id }) => id).join();

@@ -1,9 +1,9 @@
 import type { Aed } from '@cpr/core/aeds/aed';
-import { availabilityOf } from '@cpr/core/aeds/hours';
 import { useSnapshot } from '@/data/snapshots';
 import { placesSnapshot } from '@/features/places/shared/snapshot';
 import { useWords } from '@/ui/i18n';
 import { MapArea } from '@/ui/map/MapArea';
+import { availabilityNow } from './availability';
 import type { Origin } from './origin';
 import { aedPin, originPin } from './pins';
 
@@ -16,7 +16,7 @@ interface OneAedMapProps {
 export function OneAedMap({ aed, origin, now }: OneAedMapProps) {
   const { t } = useWords();
   const { value: gazetteer } = useSnapshot(placesSnapshot);
-  const pin = { ...aedPin(aed, availabilityOf(aed, now)), onPress: undefined };
+  const pin = { ...aedPin(aed, availabilityNow(aed, now)), onPress: undefined };
   const you = originPin(origin);
   return (
     <MapArea

@@ -1,13 +1,13 @@
 import type { Aed } from '@cpr/core/aeds/aed';
 import { clusterAeds } from '@cpr/core/aeds/clusters';
-import { availabilityOf, type Availability } from '@cpr/core/aeds/hours';
+import type { Availability } from '@cpr/core/aeds/hours';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { isInSingapore } from '@cpr/core/geo';
 import { mdiAccount, mdiHeartFlash, mdiMapMarker } from '@mdi/js';
 import { router } from '@/device/navigation/router';
 import { currentWords } from '@/ui/i18n';
 import type { MapPin, PinsInView } from '@/ui/map/Pin';
-import { pinLook } from './availability';
+import { availabilityNow, pinLook } from './availability';
 import { choosePlace, type Origin } from './origin';
 
 export const pathOfAed = ({ id }: Aed) => `/aeds/${id}` as const;
@@ -46,7 +46,7 @@ export function otherPins(registry: AedRegistry, pinnedIds: string[], now: numbe
       ({ lat, lon, count, firstRow, corners }): MapPin => {
         if (count === 1) {
           const aed = registry.aedAt(firstRow);
-          const pin = aedPin(aed, availabilityOf(aed, now));
+          const pin = aedPin(aed, availabilityNow(aed, now));
           return { ...pin, look: { ...pin.look, small: true } };
         }
         return {

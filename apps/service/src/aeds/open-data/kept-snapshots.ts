@@ -12,8 +12,13 @@ const SUFFIX = '.snapshot';
  * A snapshot that is slow to build, kept in `DATA_DIR/cache` until the release, its format or its `sources` change.
  * The sources are anything that can be written as JSON.
  */
-export function keptSnapshot({ settings, log }: Context, format: SnapshotFormat, sources: unknown) {
-  const folder = join(settings.DATA_DIR, 'cache', format.name);
+export function keptSnapshot(
+  { settings, log }: Context,
+  format: SnapshotFormat,
+  sources: unknown,
+  folderName: string = format.name,
+) {
+  const folder = join(settings.DATA_DIR, 'cache', folderName);
   const name =
     hash('sha256', JSON.stringify([manifest.version, format, sources]), 'hex').slice(0, 16) + SUFFIX;
 
