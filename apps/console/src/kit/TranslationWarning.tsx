@@ -14,7 +14,7 @@ interface TranslationWarningProps<Values> {
   phrasesIn: (values: Values) => { original: string }[];
 }
 
-/** Inside a record's form: says which translated lines the edit so far would put back into the original. */
+/** Beside a form's Save button: says which translated lines the edit so far would put back into the original. */
 export function TranslationWarning<Values extends FieldValues>({
   id,
   phrasesIn,
@@ -33,7 +33,7 @@ export function TranslationWarning<Values extends FieldValues>({
   const languages = translatedLanguages.filter((_language, at) => lost[at]?.length);
   if (languages.length === 0) return null;
   return (
-    <Alert severity="warning" role="status">
+    <Alert severity="warning" role="status" sx={{ flex: '1 1 280px' }}>
       You changed {listOf([...new Set(lost.flat().map(({ label }) => label))])}. Readers of{' '}
       {listOf(languages.map((language) => LANGUAGE_NAMES[language]))} will see your new words untranslated
       until you open Translations, which offers the old ones.

@@ -68,10 +68,9 @@ export async function api<Reply>(
 ): Promise<Reply> {
   if (body instanceof Blob) return send(method, path, body, sending);
   if (method === 'GET') return send(method, path, undefined, sending);
-  const json = body && JSON.stringify(body);
-  const { key, settle } = keyFor(method, path, json);
+  const { key, settle } = keyFor(method, path);
   try {
-    const reply = await send<Reply>(method, path, json, { ...sending, key });
+    const reply = await send<Reply>(method, path, body && JSON.stringify(body), { ...sending, key });
     settle();
     return reply;
   } catch (error) {

@@ -73,13 +73,29 @@ export function ArticleEditor({ record }: { record?: Article }) {
       <Typography>No reader has seen it. It cannot be brought back.</Typography>
     </DeleteButton>
   );
+  const warning = record && (
+    <TranslationWarning<ArticleFields>
+      id={record.id}
+      phrasesIn={(article) => phrasesOf(article, articleIn)}
+    />
+  );
   return (
     <Page
       title={record ? 'Edit the article' : 'Write an article'}
       actions={record && <TranslateButton id={record.id} />}
       back={{ to: '/news', label: 'News' }}
     >
-      <RecordForm record={record} schema={articleFieldsSchema} toValues={toValues} beside={deletion}>
+      <RecordForm
+        record={record}
+        schema={articleFieldsSchema}
+        toValues={toValues}
+        beside={
+          <>
+            {deletion}
+            {warning}
+          </>
+        }
+      >
         <Columns>
           <Stack gap={2}>
             <Panel>
@@ -104,12 +120,6 @@ export function ArticleEditor({ record }: { record?: Article }) {
             <ArticlePreview />
           </Box>
         </Columns>
-        {record && (
-          <TranslationWarning<ArticleFields>
-            id={record.id}
-            phrasesIn={(article) => phrasesOf(article, articleIn)}
-          />
-        )}
       </RecordForm>
     </Page>
   );

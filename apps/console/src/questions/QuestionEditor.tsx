@@ -77,6 +77,12 @@ function Undoing({ question }: { question: StaffQuestion }) {
 }
 
 export function QuestionEditor({ record }: { record?: StaffQuestion }) {
+  const warning = record && (
+    <TranslationWarning<ReturnType<typeof toValues>>
+      id={record.id}
+      phrasesIn={(values) => phrasesOf({ ...record, ...toBody(values) }, questionIn)}
+    />
+  );
   return (
     <Page
       title={record ? 'Edit the question' : 'Add a question'}
@@ -88,7 +94,12 @@ export function QuestionEditor({ record }: { record?: StaffQuestion }) {
         schema={questionDetailsSchema}
         toValues={toValues}
         toBody={toBody}
-        beside={record && <Undoing question={record} />}
+        beside={
+          <>
+            {record && <Undoing question={record} />}
+            {warning}
+          </>
+        }
       >
         <Columns>
           <Panel title="What is asked">
@@ -111,12 +122,6 @@ export function QuestionEditor({ record }: { record?: StaffQuestion }) {
             <Text source="source.url" type="url" label="Its web address" />
           </Panel>
         </Columns>
-        {record && (
-          <TranslationWarning<ReturnType<typeof toValues>>
-            id={record.id}
-            phrasesIn={(values) => phrasesOf({ ...record, ...toBody(values) }, questionIn)}
-          />
-        )}
       </RecordForm>
     </Page>
   );

@@ -90,11 +90,16 @@ function Reports() {
           }
         />
       )}
-      <RowLink to={report.id}>{placeOf(report)}</RowLink>
+      <div>
+        <RowLink to={report.id}>{placeOf(report)}</RowLink>
+        <Typography variant="body2" color="textSecondary">
+          {report.aedId}
+        </Typography>
+      </div>
     </Row>
   );
   const kind = ({ kind, status, reporters }: QueuedReport) =>
-    status === 'waiting' && reporters > 1 ? `${KINDS[kind]}, say ${reporters} people` : KINDS[kind];
+    status === 'waiting' && reporters > 1 ? `${KINDS[kind]} (${reporters} people)` : KINDS[kind];
   const amount = count(chosen.length, 'report');
   return (
     <>

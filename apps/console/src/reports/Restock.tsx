@@ -39,7 +39,7 @@ function Place(aed: AedToRestock) {
     <>
       <RowLink to={`/aeds/${aed.id}`}>{aedName(aed)}</RowLink>
       <Typography variant="body2" color="textSecondary">
-        {aedAddress(aed)}
+        {aed.building ? aedAddress(aed) : aed.postalCode}
       </Typography>
     </>
   );
@@ -56,7 +56,7 @@ export function Restock() {
       search="Search by building, block, road or postal code"
     >
       <Table empty="No AED needs restocking.">
-        <Col source="building" label="Place" render={Place} />
+        <Col source="building" label="Place" sx={{ minWidth: 180 }} render={Place} />
         <Col source="placement" label="Where it is" sx={ownLineOnPhone} disableSort />
         <Col source="restockFor" label="Why" render={({ restockFor }) => restockFor && KINDS[restockFor]} />
         <Col

@@ -109,13 +109,29 @@ export function TutorialEditor({ record }: { record?: StaffTutorial }) {
       <Typography>It cannot be brought back. To hide it for a while, unpublish it instead.</Typography>
     </DeleteButton>
   );
+  const warning = record && (
+    <TranslationWarning<Values>
+      id={record.id}
+      phrasesIn={(values) => phrasesOf({ ...record, ...values }, tutorialIn)}
+    />
+  );
   return (
     <Page
       title={record ? 'Edit the tutorial' : 'Add a tutorial'}
       actions={record && <TranslateButton id={record.id} />}
       back={{ to: '/tutorials', label: 'Tutorials' }}
     >
-      <RecordForm record={record} schema={tutorialDetailsSchema} toValues={toValues} beside={deletion}>
+      <RecordForm
+        record={record}
+        schema={tutorialDetailsSchema}
+        toValues={toValues}
+        beside={
+          <>
+            {deletion}
+            {warning}
+          </>
+        }
+      >
         <Columns>
           <Panel title="In the list">
             <Text source="title" label="Title" />
@@ -145,12 +161,6 @@ export function TutorialEditor({ record }: { record?: StaffTutorial }) {
             <CaptionsInput />
           </Stack>
         </Columns>
-        {record && (
-          <TranslationWarning<Values>
-            id={record.id}
-            phrasesIn={(values) => phrasesOf({ ...record, ...values }, tutorialIn)}
-          />
-        )}
       </RecordForm>
     </Page>
   );

@@ -56,6 +56,9 @@ const GROUPED_STAMP = /^\d\d(\D\d{3}){4}$/;
 /** The registry's floor is at times the start of the placement cut short. */
 const cleanFloor = (floor = '') => (/^level /i.test(floor) ? /^level (\w{1,3})$/i.exec(floor)?.[1] : floor);
 
+/** A spreadsheet that takes a block or a floor for a number may write `3.0`. */
+const withoutDecimals = (text?: string) => text?.replace(/^(\d+)[.,]00?$/, '$1');
+
 function partsOfAddress(address = '') {
   const { street, postalCode } = splitAddress(address.slice(0, LONGEST_ADDRESS).replace(/\s+/g, ' '));
   const unit = /,? ?(#\S+?),?(?= |$)/.exec(street);
@@ -85,11 +88,11 @@ export function readAedRow(cells: Cells<AedColumn>): AedRow {
     ...readPosition(cells),
     approximate: readYesNo('Approximate', cells.approximate),
     building: cells.building || cells.name,
-    block: cells.block || address?.block,
+    block: withoutDecimals(cells.block) || address?.block,
     road: cells.road || address?.road,
     unit: cells.unit || address?.unit,
     postalCode: readPostalCode(cells.postalCode) ?? address?.postalCode,
-    floor: cleanFloor(cells.floor),
+    floor: cleanFloor(withoutDecimals(cells.floor)),
     placement: cells.placement,
     hours: isAlwaysOpen ? 'Mon - Sun 00:00-23:59;' : cells.hours,
   });

@@ -61,12 +61,23 @@ export function formerStates<Aed extends Pick<KnownAed, 'former'>>(aed: Aed): Ae
   return [...(aed.former ?? [])].reverse().map(({ values }) => (state = { ...state, ...values }));
 }
 
+/** Without what an office program changes by itself: curled quotes, long dashes and a number's leading zeros. */
+const asTyped = (value: unknown) =>
+  typeof value === 'string'
+    ? value
+        .replace(/[‘’]/g, "'")
+        .replace(/[“”]/g, '"')
+        .replace(/[–—]/g, '-')
+        .replace(/^0+(?=\d+$)/, '')
+    : value;
+
 function saysTheSame(field: Field, one: Partial<AedEdit>, other: Partial<AedEdit>): boolean {
   if (field === 'lat' || field === 'lon') {
     const pointOf = ({ lat = NaN, lon = NaN }: Partial<AedEdit>) => ({ lat, lon });
     return isSamePosition(pointOf(one), pointOf(other));
   }
-  if (field !== 'placement' || one.placement === undefined) return one[field] === other[field];
+  if (field !== 'placement' || one.placement === undefined)
+    return asTyped(one[field]) === asTyped(other[field]);
   return normalisedWords(one.placement) === normalisedWords(other.placement);
 }
 
@@ -99,7 +110,7 @@ export function overruledFields(
 /** Gives the AED what a row says, as far as the rule allows. */
 export function applyRow(before: KnownAed, wanted: Partial<AedEdit>, voice: Voice, now: number) {
   const overruled = overruledFields(before, wanted, voice);
-  const differences = changedFields(before, wanted);
+  const differences = changedFields(before, wanted).filter(({ from, to }) => asTyped(from) !== asTyped(to));
   const changes = differences.filter(({ field }) => !overruled.includes(field));
   const allowed = Object.fromEntries(changes.map(({ field, to }) => [field, to]));
   return {

@@ -105,3 +105,9 @@ test("a newer list of the publisher's changes what staff have not set, and an ol
   expect(newer).toMatchObject([{ building: 'Club', hours: 'Closed' }]);
   expect(importInto(newer, [CELLS], 'outdated')).toEqual(newer);
 });
+
+test('what a spreadsheet changes by itself is no correction', () => {
+  const cells = { ...CELLS, floor: '01', placement: "Guard's post - east" };
+  const saved = { ...cells, block: '1.0', floor: '1', placement: 'Guard’s post – east' };
+  expect(plan(importInto([], [cells]), [saved], 'staff')).toMatchObject([{ outcome: 'unchanged' }]);
+});

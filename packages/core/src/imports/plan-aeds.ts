@@ -22,6 +22,8 @@ import type { Entry } from './report';
 export interface AedEntry extends Entry<KnownAed> {
   /** For a held row: the AEDs at its site that no row matched, one of which it may be. */
   candidates?: string[];
+  /** It replaces a correction that the file's writer may not have seen. */
+  overwritesUnseen?: boolean;
 }
 
 export interface AedFacts {
@@ -118,7 +120,10 @@ function changeEntry(row: IdentifiedRow, before: KnownAed, facts: AedFacts): Aed
     kept.length > 0 && KEPT_NOTES[source],
   ];
   const note = notes.filter(Boolean).join('. ') || undefined;
-  if (changes.length > 0) return { outcome: 'changed', ...entry, note, changes, kept, before, after };
+  if (changes.length > 0) {
+    const overwritesUnseen = (overwrites && row.version !== before.version) || undefined;
+    return { outcome: 'changed', ...entry, note, changes, kept, overwritesUnseen, before, after };
+  }
   return kept.length > 0 ? { outcome: 'kept', ...entry, note, kept } : { outcome: 'unchanged', ...entry };
 }
 

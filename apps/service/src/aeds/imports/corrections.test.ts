@@ -78,8 +78,9 @@ describe.each(databases)('corrections and imports on %s', (database) => {
     await edit(PLAZA, { unit: '#01-01', outOfService: true });
     const sheet = (await staff.get('/exports/aeds.csv?show=outOfService')).body;
     expect([sheet.includes(HOME), (await exported('csv')).includes(HOME)]).toEqual([false, true]);
-    await run(csv(sheet.replace('#01-01', '#02-02').replace(',Yes,', ',No,')));
-    await run(csv('AED ID,Hours', `${PLAZA},Daily 9am to 5pm`));
+    expect((await run(csv(sheet.replace('#01-01', '#02-01').replace(',Yes,', ',No,')))).warnings).toEqual([]);
+    const blind = await run(csv('AED ID,Hours,Unit', `${PLAZA},Daily 9am to 5pm,#02-02`));
+    expect(blind.warnings).toEqual([expect.stringContaining('row 2')]);
     await run(
       csv('AED_ID,OPERATING_HOURS,UNIT_NUMBER,AED_LOCATION_DESCRIPTION', `${PLAZA},24 hours,#03-03,Roof`),
     );

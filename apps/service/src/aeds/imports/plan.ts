@@ -1,9 +1,10 @@
 import { splitPlacement } from '@cpr/core/aeds/hours';
 import { originOf } from '@cpr/core/imports/aed-origin';
 import { AED_COLUMNS } from '@cpr/core/imports/aed-rows';
+import { shortened } from '@cpr/core/imports/cells';
 import { layoutOf } from '@cpr/core/imports/columns';
 import type { KnownAed } from '@cpr/core/imports/corrections';
-import { planAeds } from '@cpr/core/imports/plan-aeds';
+import { planAeds, type AedEntry } from '@cpr/core/imports/plan-aeds';
 import { SESSION_COLUMNS } from '@cpr/core/imports/session-rows';
 import { startOfDay } from '@cpr/core/time';
 import { compact } from 'es-toolkit';
@@ -28,6 +29,12 @@ const OUTDATED =
   'This list is older than the registry here. It brings back nothing that has been replaced since.';
 const ONLY_PLACES =
   'Nothing in this file says that these places have AEDs: no column names an AED or its placement, and no row matches a known one.';
+
+function overwriteWarning(entries: AedEntry[]): string | undefined {
+  const rows = entries.filter(({ overwritesUnseen }) => overwritesUnseen).map(({ row }) => row);
+  if (rows.length === 0) return undefined;
+  return `This file replaces corrections that its writer may not have seen, in row ${shortened(rows.join(', '))}.`;
+}
 
 function refuseSessions(headings: string[]): void {
   const fields = layoutOf(SESSION_COLUMNS, headings).positions.map(([field]) => field);
@@ -92,7 +99,11 @@ export async function planAedImport(
     entries,
     ignoredColumns,
     readAs: READ_AS[origin === 'scdf' ? 'scdf' : 'staff'],
-    warnings: compact([source === 'outdated' && OUTDATED, isDoubtful && ONLY_PLACES]),
+    warnings: compact([
+      source === 'outdated' && OUTDATED,
+      isDoubtful && ONLY_PLACES,
+      overwriteWarning(entries),
+    ]),
     needsDate: change !== undefined && datedAt === undefined,
     basis,
     registryDates: change ? JSON.stringify(change) : null,

@@ -1,3 +1,4 @@
+import { setImmediate } from 'node:timers/promises';
 import { applyRow, type KnownAed } from '@cpr/core/imports/corrections';
 import { aedLabel, type AedEntry } from '@cpr/core/imports/plan-aeds';
 import { likeliestFirst, type Answer, type HeldQuery, type HeldRow } from '@cpr/core/imports/review';
@@ -111,6 +112,10 @@ async function settle(tx: Database, answer: Answer, now: number): Promise<NewAud
 export function settleHeld(context: Context, actor: Actor, answers: Answer[]): Promise<void> {
   return audited(context, actor, async (tx, audit) => {
     await bumpRevision(tx, AEDS_REVISION);
-    for (const answer of answers) await audit(await settle(tx, answer, context.now()));
+    for (const answer of answers) {
+      await audit(await settle(tx, answer, context.now()));
+      // SQLite answers at once, so other requests would otherwise get no turn.
+      await setImmediate();
+    }
   });
 }

@@ -1,3 +1,4 @@
+import { setImmediate } from 'node:timers/promises';
 import { aedName } from '@cpr/core/aeds/describe';
 import { callsForRestock } from '@cpr/core/reports/report';
 import {
@@ -138,6 +139,8 @@ export async function settleMany(deciding: Deciding, ids: string[], status: Stat
   for (const report of rows.map(toStaffReport)) {
     const reason = await (status === 'accepted' ? acceptAsSuggested : dismiss)(deciding, report);
     if (reason) skipped.push({ id: report.id, place: report.place, reason });
+    // SQLite answers at once, so other requests would otherwise get no turn.
+    await setImmediate();
   }
   return { settled: rows.length - skipped.length, skipped };
 }

@@ -42,4 +42,13 @@ export const migrations: Migrations = {
       }
     },
   },
+  // Without it, SQLite looks for each report's repeats among all that are waiting.
+  '1240-report-repeats': {
+    up: ({ schema }) =>
+      schema
+        .createIndex('aedReportRepeats')
+        .on('aedReports')
+        .columns(['reporterHash', 'kind', 'status', 'madeAt'])
+        .execute(),
+  },
 };
