@@ -58,8 +58,11 @@ async function undoPage(tx: Database, entries: AedEntry[]): Promise<Entry[]> {
     const current = stored.get(entry.id ?? '');
     if (!before && !(after && current)) continue;
     if (!isUntouched(current, after)) left.push(leftEntry(entry, 'It has changed since'));
-    else if (before) restored.push({ ...before, version: (current ?? before).version + 1 });
-    else if (current) dropped.push(current);
+    else if (before) {
+      // An import by 0.2.0 holds no former values, and must not erase those recovered since.
+      const { former } = after?.former ? before : (current ?? before);
+      restored.push({ ...before, former, version: (current ?? before).version + 1 });
+    } else if (current) dropped.push(current);
   }
   await putAeds(tx, restored);
   await deleteAeds(tx, dropped);
