@@ -1,6 +1,7 @@
 import { guideProductions } from './guides/production';
 import { lessonProductions } from './lessons';
 import type { Production } from './production';
+import { renderAppIcons } from './stills/app-icons';
 import { renderStills } from './stills/production';
 import { voiceProduction } from './voice/production';
 
@@ -9,4 +10,5 @@ export const productions: Record<string, Production> = {
   voice: voiceProduction,
   ...lessonProductions,
   stills: { render: renderStills },
+  icons: { render: renderAppIcons },
 };

@@ -26,7 +26,7 @@ import { besideChest, mark } from '../kit/people/poses';
 import { chestMarker } from '../kit/people/trunk';
 import { plain } from '../kit/places/setting';
 import { AED_POINTS, drawAed, type AedLights } from '../kit/props/aed';
-import { bothPads, drawLead, drawPad, PAD_SPOTS } from '../kit/props/pads';
+import { bothPads, drawLead, drawPad, FRONT_PAD_SPOT, PAD_SPOTS } from '../kit/props/pads';
 import { drawScene } from '../kit/stage';
 import { faded } from '../kit/svg';
 import { cos, frame, lyingAt, sin, UP } from '../kit/vector';
@@ -62,15 +62,17 @@ interface Connected {
   underneath?: string;
 }
 
-/** The scene with both pads on and their leads run to the AED. */
+/** The scene with both pads on and their leads run to the AED. A child's second pad is on the back. */
 function drawConnected(
   camera: Camera,
   rescue: Rescue,
   { people, lights = { on: true }, pressed = 0, underneath }: Connected,
 ): string {
-  const casualty = { ...lies(rescue.casualty, { bared: 1, pressed }, 14), onChest: bothPads(camera) };
+  const small = rescue.casualty.age === 'child';
+  const onChest = small ? (chest: Marker) => drawPad(camera, chest, FRONT_PAD_SPOT, 1.1) : bothPads(camera);
+  const casualty = { ...lies(rescue.casualty, { bared: Math.max(1, rescue.bared), pressed }, 14), onChest };
   const chest = chestMarker(camera, casualty.person, casualty.pose);
-  const leads = Object.values(PAD_SPOTS).map((spot) =>
+  const leads = (small ? [FRONT_PAD_SPOT] : Object.values(PAD_SPOTS)).map((spot) =>
     drawLead(camera, chest, spot, AED_PLACE.point(AED_POINTS.socket), [
       [-12, 12, 24],
       [-4, 2, 40],
@@ -98,6 +100,14 @@ const aedSpeaks = (camera: Camera, time: number) =>
 /** A ring on the floor that nobody may be inside. */
 const clearZone = (camera: Camera) =>
   floorMarker(camera).patch(oval([-40, -2], 104, 46), `${colours.amber}40`, colours.amber);
+
+/** Both rescuers are back from the body with their hands up. */
+export const allClear = (camera: Camera, rescue: AedRescue, shock = 1, shouting = true) =>
+  drawConnected(camera, rescue, {
+    people: [rescuerClear(rescue), handsOff(rescue.operator, OPERATOR_MARK, shouting)],
+    lights: { on: true, shock },
+    underneath: clearZone(camera),
+  });
 
 export const aedArrives = (rescue: AedRescue, others: Actor[] = []): Shot => ({
   view: views.room,
@@ -169,12 +179,7 @@ export const analysing = (rescue: AedRescue): Shot => ({
 export const standClear = (rescue: AedRescue): Shot => ({
   view: view([-8, 60, 0], 206, -8, 20),
   glide: true,
-  draw: (camera, { time, push }) =>
-    drawConnected(camera, rescue, {
-      people: [rescuerClear(rescue), handsOff(rescue.operator, OPERATOR_MARK, time > 1.6)],
-      lights: { on: true, shock: push },
-      underneath: clearZone(camera),
-    }),
+  draw: (camera, { time, push }) => allClear(camera, rescue, push, time > 1.6),
 });
 
 /** The button is pressed at `at` seconds. */

@@ -32,10 +32,10 @@ export const limpBaby = (push = 0) => lies(baby, { bared: 2, pressed: pushDepth(
 /** A hand round the chest, with its thumb's tip on the breastbone. */
 function encircling(side: Side, push: number): Gesture {
   const outward = -signOf(side);
-  const grip = { ...grips.holding, thumbOut: 40, thumbUnder: 62, spread: 1 };
+  const grip = { ...grips.holding, thumbOut: 52, thumbUnder: 62, spread: 1 };
   const breastbone = pressPoint(baby, pushDepth(baby, push));
   return placing(side, tipsOf(grip, side).thumb, add(breastbone, [0.2, 0.8, outward * 0.5]), {
-    fingers: [1, -0.7, outward * 0.12],
+    fingers: [0.8, -1, outward * 0.1],
     palm: [0, -0.25, -outward],
     grip,
     elbow: [-0.4, -0.3, outward],

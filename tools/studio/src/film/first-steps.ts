@@ -128,8 +128,8 @@ export const tapShoulders = (rescue: Rescue): Shot => ({
       tap('left', -18, [-1, 0.25, -0.5]) +
       tap('right', 15, [-1, 0.25, -0.55]) +
       inset(
-        fromCentre(camera, 300, -180),
-        140,
+        fromCentre(camera, 300, -camera.height / 4),
+        camera.height / 5,
         view(face, 46, 0, 4),
         (small) => drawFigure(small, shouting).svg,
         pop(time, 1.5),

@@ -4,7 +4,7 @@ import { actor, armsDown, lies } from '../kit/people/actors';
 import type { Person } from '../kit/people/cast';
 import { drawFigure } from '../kit/people/figure';
 import { carriedTo } from '../kit/people/pose';
-import { drawPad } from '../kit/props/pads';
+import { BACK_PAD_SPOT, drawPad, FRONT_PAD_SPOT } from '../kit/props/pads';
 import { clipped, moved, rectangle } from '../kit/svg';
 import { frame } from '../kit/vector';
 
@@ -24,11 +24,11 @@ export function frontAndBack(
   const front = drawFigure(small, {
     person: casualty,
     pose,
-    onChest: (skin) => (shown.front ? drawPad(small, skin, [0, 35], size) : ''),
+    onChest: (skin) => (shown.front ? drawPad(small, skin, FRONT_PAD_SPOT, size) : ''),
   });
   const back = drawFigure(small, {
     ...actor(casualty, carriedTo(FACE_DOWN, pose)),
-    onChest: (skin) => (shown.back ? drawPad(small, skin, [48, 38], size) : ''),
+    onChest: (skin) => (shown.back ? drawPad(small, skin, BACK_PAD_SPOT, size) : ''),
   });
   const panel = (index: number, svg: string) =>
     moved(

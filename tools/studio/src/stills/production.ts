@@ -2,13 +2,14 @@ import { mkdir } from 'node:fs/promises';
 import { join } from 'node:path';
 import { mediaFolder } from '../render/folders';
 import { rasterise } from '../render/rasterise';
-import { renderAppIcons } from './app-icons';
 import { games } from './games';
 import { news } from './news';
+import { practice } from './practice';
 import { scenes } from './scenes';
 import { steps } from './steps';
+import { stories } from './stories';
 
-export const stills = { ...scenes, ...steps, ...games, ...news };
+export const stills = { ...scenes, ...steps, ...games, ...news, ...practice, ...stories };
 
 export async function renderStills() {
   const folder = join(mediaFolder, 'stills');
@@ -18,5 +19,4 @@ export async function renderStills() {
       .webp({ quality: 82, smartSubsample: true, effort: 6 })
       .toFile(join(folder, `${name}.webp`));
   }
-  await renderAppIcons();
 }

@@ -1,3 +1,5 @@
+import { baby, mother } from '../film/baby';
+import { chokes, pregnantWoman } from '../film/choking';
 import { view } from '../kit/camera';
 import { floorMarker } from '../kit/marker';
 import { roundedBox } from '../kit/outlines';
@@ -75,6 +77,27 @@ const awake = wide(view([0, 104, -40], 176, 0, 7), (camera) => {
   });
 });
 
+const choking = (setting: Setting, casualty: Person, witness?: Person) =>
+  wide(view([10, 122, -40], 132, 0, 5), (camera) =>
+    drawScene(camera, {
+      setting,
+      people: [
+        chokes(casualty, mark(witness ? -22 : 10, -30, 30)),
+        ...(witness
+          ? [
+              stands(
+                witness,
+                mark(62, -46, -50),
+                lookingAt([-20, 150, 10]),
+                feeling('worried', { mouth: 0.4 }),
+                reachingFor('right', [0, 100, -40]),
+              ),
+            ]
+          : []),
+      ],
+    }),
+  );
+
 const inKit = (person: Person, shirt: Person['top']['tone']): Person => ({
   ...person,
   top: { tone: shirt, sleeves: 'short' },
@@ -82,11 +105,11 @@ const inKit = (person: Person, shirt: Person['top']['tone']): Person => ({
   shoes: tones.charcoal,
 });
 
-const playMat: Setting = (camera) =>
+export const playMat: Setting = (camera) =>
   flat(camera) + floorMarker(camera).patch(roundedBox([-8, 0], 52, 32, 12), '#9FCFCB', '#83B8B4');
 
-const swimmer: Person = { ...inKit(cast.malayMan, tones.blue), shoes: undefined };
-const bather: Person = { ...inKit(cast.indianWoman, tones.coral), shoes: undefined };
+export const swimmer: Person = { ...inKit(cast.malayMan, tones.blue), shoes: undefined };
+export const bather: Person = { ...inKit(cast.indianWoman, tones.coral), shoes: undefined };
 const colleague: Person = {
   ...cast.chineseWoman,
   top: { tone: tones.teal, sleeves: 'long', collar: true },
@@ -128,7 +151,7 @@ export const scenes = {
     [hurrying(cast.teenager, mark(-186, -70, 66))],
   ),
   'scene-flat-child': childCollapse(flat, cast.child, cast.malayWoman, mark(52, -44, -40)),
-  'scene-flat-baby': childCollapse(playMat, cast.infant, cast.chineseWoman, mark(40, -40, -40)),
+  'scene-flat-baby': childCollapse(playMat, baby, mother, mark(40, -40, -40)),
   'scene-pool-child': childCollapse(
     swimmingPool,
     { ...cast.child, shoes: undefined },
@@ -136,6 +159,8 @@ export const scenes = {
     mark(62, -8, -72),
   ),
   'scene-hawker-centre-awake': awake,
-  'scene-office-woman': collapse(office, colleague, [hurrying(clerk, mark(-176, -56, 66))]),
+  'scene-hawker-centre-choking': choking(hawkerCentre, cast.indianGrandfather, cast.malayWoman),
+  'scene-office-choking': choking(office, pregnantWoman, clerk),
+  'scene-flat-choking': choking(flat, cast.indianGrandfather),
   'scene-office': collapse(office, clerk, [hurrying(colleague, mark(-182, -56, 66))]),
 };

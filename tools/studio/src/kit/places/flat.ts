@@ -19,7 +19,7 @@ const BY_DAY = {
 };
 const BY_NIGHT = { ...BY_DAY, floor: '#CFC6C4', joints: '#C2B8B6', wall: '#B4B3C8', skirting: '#9C99B0' };
 
-export const SOFA = pale('#B5D2D0', '#9BBEBD');
+const SOFA = pale('#B5D2D0', '#9BBEBD');
 const WOOD = pale('#DDBE97', '#C7A277');
 const CHAIR = { ...WOOD, line: '#9C7748' };
 

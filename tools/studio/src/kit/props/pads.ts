@@ -10,6 +10,10 @@ import type { Vec } from '../vector';
 /** Where the pads go on an adult: under the right collarbone, and on the left side below the armpit. */
 export const PAD_SPOTS = { right: [-6.8, 44], left: [17.6, 29] } satisfies Record<string, Spot>;
 
+/** On a small body, one goes in the middle of the chest and one between the shoulder blades. */
+export const FRONT_PAD_SPOT: Spot = [0, 35];
+export const BACK_PAD_SPOT: Spot = [48, 38];
+
 /** Half of a pad's width and height. */
 const [WIDE, TALL] = [4.3, 5.7];
 
