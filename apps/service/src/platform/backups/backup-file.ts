@@ -1,7 +1,8 @@
 import { createReadStream, createWriteStream, existsSync } from 'node:fs';
 import { dirname } from 'node:path';
+import { text } from 'node:stream/consumers';
 import { pipeline } from 'node:stream/promises';
-import { createGunzip, createGzip } from 'node:zlib';
+import { constants, createGunzip, createGzip } from 'node:zlib';
 import { zipObject } from 'es-toolkit';
 import { z } from 'zod';
 import manifest from '../../../../../package.json' with { type: 'json' };
@@ -31,6 +32,17 @@ const asLine = (value: unknown) => `${JSON.stringify(value)}\n`;
 const asJson = (value: Row[string]) =>
   Buffer.isBuffer(value) ? { base64: value.toString('base64') } : value;
 
+/** True also of one that was cut short before its first word. */
+async function beginsAsBackup(path: string): Promise<boolean> {
+  const mark = JSON.stringify({ format: FORMAT }).slice(0, -1);
+  const start = createGunzip({ finishFlush: constants.Z_SYNC_FLUSH });
+  pipeline(createReadStream(path, { end: 4096 }), start).catch(() => undefined);
+  return text(start).then(
+    (begun) => mark.startsWith(begun.slice(0, mark.length)),
+    () => false,
+  );
+}
+
 /** The file appears only once it is whole and on the disk, and only its owner can read it. Gives the rows written. */
 export async function writeBackup(path: string, { migrations, batches }: Contents, now: number) {
   if (existsSync(path)) throw new UsageError(`${path} exists already. Choose another name.`);
@@ -47,7 +59,7 @@ export async function writeBackup(path: string, { migrations, batches }: Content
     yield asLine({ rowCount });
   }
 
-  await removeAbandoned(dirname(path), (file) => readHeader(file).then(Boolean, () => false));
+  await removeAbandoned(dirname(path), beginsAsBackup);
   await writeWhole(path, (partial) =>
     // Most of a large backup is video, on which a higher level only spends time.
     pipeline(lines, createGzip({ level: 1 }), createWriteStream(partial, { flags: 'r+', flush: true })),
@@ -58,10 +70,10 @@ export async function writeBackup(path: string, { migrations, batches }: Content
 /** Node's readline would read a thousand of these long lines ahead. */
 async function* readLines(path: string): AsyncGenerator<unknown> {
   let pieces: Buffer[] = [];
-  const text = createGunzip({ chunkSize: 256 * 1024 });
+  const unzipped = createGunzip({ chunkSize: 256 * 1024 });
   // A failure of either stream reaches the loop below.
-  pipeline(createReadStream(path), text).catch(() => undefined);
-  for await (let chunk of text as AsyncIterable<Buffer>) {
+  pipeline(createReadStream(path), unzipped).catch(() => undefined);
+  for await (let chunk of unzipped as AsyncIterable<Buffer>) {
     for (let end; (end = chunk.indexOf(NEWLINE)) >= 0; chunk = chunk.subarray(end + 1)) {
       yield JSON.parse(Buffer.concat([...pieces, chunk.subarray(0, end)]).toString());
       pieces = [];
