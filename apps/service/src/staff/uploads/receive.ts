@@ -6,6 +6,7 @@ import { pipeline } from 'node:stream/promises';
 import type { FastifyReply } from 'fastify';
 import type { App } from '../../platform/http/app';
 import { Refusal } from '../../platform/http/problem';
+import { requireRoomIn } from './room';
 import { unusableFile } from './unusable';
 
 /** For a scope whose requests each have a file as their body. It is left unread, for `receiveFile`. */
@@ -28,6 +29,8 @@ export async function receiveFile<Result>(
     reply.header('connection', 'close');
     throw bytes === 0 ? unusableFile(problem) : new Refusal(413, 'too-large', problem);
   }
+
+  await requireRoomIn(tmpdir(), bytes);
 
   const folder = await mkdtemp(join(tmpdir(), 'cpr-upload-'));
   try {

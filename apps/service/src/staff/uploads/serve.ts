@@ -29,7 +29,9 @@ export function serveUploads(app: App, { db }: Context): void {
           'x-content-type-options': 'nosniff',
         });
         if (method === 'HEAD') return reply.send();
-        return reply.send(Readable.from(readUpload(db, name, start, end), { objectMode: false }));
+        return reply.send(
+          Readable.from(readUpload(db, name, start, end), { objectMode: false, highWaterMark: 0 }),
+        );
       },
     });
   }

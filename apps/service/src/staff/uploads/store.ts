@@ -1,11 +1,16 @@
 import { randomBytes } from 'node:crypto';
-import { setImmediate as breathe } from 'node:timers/promises';
+import { setImmediate } from 'node:timers/promises';
 import type { Upload } from '@cpr/core/staff/uploads';
+import { Semaphore } from 'es-toolkit';
+import { sql } from 'kysely';
 import type { Context } from '../../platform/context';
-import type { Database } from '../../platform/db/database';
+import { isPostgres, type Database } from '../../platform/db/database';
+import { requireRoomInDatabase } from './room';
 
 /** Uploads live in the database, so that every process serves them and a backup holds them. */
 const CHUNK_BYTES = 512 * 1024;
+/** What a viewer who has stopped reading keeps in memory. It divides a chunk. */
+const PIECE_BYTES = 64 * 1024;
 
 export const CONTENT_TYPES = { webp: 'image/webp', mp4: 'video/mp4' };
 type Extension = keyof typeof CONTENT_TYPES;
@@ -14,38 +19,88 @@ const urlOf = (name: string) => `/uploads/${name}`;
 
 /**
  * Each chunk commits alone, so that bookings never wait for a video. Nobody knows the name until the last
- * one is in, and what a crash leaves is cleared away with the other unused uploads.
+ * one is in. A failure frees the space at once, and what a crash leaves is cleared away within two hours.
  */
-export async function storeUpload(
-  { db, now }: Context,
-  content: Blob,
-  extension: Extension,
-): Promise<Upload> {
+export async function storeUpload(context: Context, content: Blob, extension: Extension): Promise<Upload> {
+  const { db, log, now } = context;
   const name = `${randomBytes(16).toString('hex')}.${extension}`;
+  await requireRoomInDatabase(context, content.size);
   await db.insertInto('uploads').values({ name, bytes: content.size, createdAt: now() }).execute();
-  for (let position = 0; position * CHUNK_BYTES < content.size; position++) {
-    const part = content.slice(position * CHUNK_BYTES, (position + 1) * CHUNK_BYTES);
-    const data = Buffer.from(await part.arrayBuffer());
-    await db.insertInto('uploadChunks').values({ name, position, data }).execute();
-    await breathe();
+  try {
+    for (let position = 0; position * CHUNK_BYTES < content.size; position++) {
+      const offset = position * CHUNK_BYTES;
+      // Something else may be filling the disk too, and on SQLite looking again costs nothing.
+      if (!isPostgres(db)) await requireRoomInDatabase(context, content.size - offset);
+      const data = Buffer.from(await content.slice(offset, offset + CHUNK_BYTES).arrayBuffer());
+      await db.insertInto('uploadChunks').values({ name, position, data }).execute();
+      await setImmediate();
+    }
+  } catch (error) {
+    await deleteUpload(db, name).catch((err: unknown) =>
+      log.error({ err }, 'Could not delete a failed upload'),
+    );
+    throw error;
   }
   return { url: urlOf(name), bytes: content.size };
+}
+
+/** A chunk at a time: SQLite overwrites what it deletes, and would need the whole file's room again in its journal. */
+export async function deleteUpload(db: Database, name: string): Promise<void> {
+  const chunks = await db.selectFrom('uploadChunks').select('position').where('name', '=', name).execute();
+  for (const { position } of chunks) {
+    await db.deleteFrom('uploadChunks').where('name', '=', name).where('position', '=', position).execute();
+    await setImmediate();
+  }
+  await db.deleteFrom('uploads').where('name', '=', name).execute();
+  // Until then PostgreSQL keeps the space for this table alone.
+  if (isPostgres(db)) await sql`vacuum "uploadChunks"`.execute(db);
+}
+
+/** Those that lack their last chunk. */
+export function unfinishedUploads(db: Database) {
+  return db
+    .selectFrom('uploads')
+    .select('name')
+    .where((row) =>
+      row(
+        'bytes',
+        '>',
+        row
+          .selectFrom('uploadChunks')
+          .select(sql<number>`count(*) * ${sql.lit(CHUNK_BYTES)}`.as('stored'))
+          .whereRef('uploadChunks.name', '=', 'uploads.name'),
+      ),
+    );
 }
 
 export async function sizeOfUpload(db: Database, name: string): Promise<number | undefined> {
   return (await db.selectFrom('uploads').select('bytes').where('name', '=', name).executeTakeFirst())?.bytes;
 }
 
-/** The bytes from `start` up to and including `end`, a chunk at a time. */
-export async function* readUpload(db: Database, name: string, start: number, end: number) {
-  for (let position = Math.floor(start / CHUNK_BYTES); position * CHUNK_BYTES <= end; position++) {
-    const { data } = await db
+/** Viewers take turns, so that they leave the database's other connections, and the event loop, to the rest. */
+const readers = new Semaphore(2);
+
+async function readPiece(db: Database, name: string, from: number, length: number): Promise<Buffer> {
+  await readers.acquire();
+  try {
+    await setImmediate();
+    const { piece } = await db
       .selectFrom('uploadChunks')
-      .select('data')
+      .select(sql<Buffer>`substr(data, ${(from % CHUNK_BYTES) + 1}, ${length})`.as('piece'))
       .where('name', '=', name)
-      .where('position', '=', position)
+      .where('position', '=', Math.floor(from / CHUNK_BYTES))
       .executeTakeFirstOrThrow();
-    const offset = position * CHUNK_BYTES;
-    yield data.subarray(Math.max(0, start - offset), end - offset + 1);
+    return piece;
+  } finally {
+    readers.release();
+  }
+}
+
+/** The bytes from `start` up to and including `end`, a piece at a time. */
+export async function* readUpload(db: Database, name: string, start: number, end: number) {
+  for (let from = start; from <= end;) {
+    const length = Math.min(PIECE_BYTES - (from % PIECE_BYTES), end + 1 - from);
+    yield await readPiece(db, name, from, length);
+    from += length;
   }
 }

@@ -1,6 +1,7 @@
-import { DAY } from '@cpr/core/time';
+import { DAY, HOUR } from '@cpr/core/time';
 import type { Database } from '../../platform/db/database';
 import type { Job } from '../../platform/jobs';
+import { deleteUpload, unfinishedUploads } from './store';
 
 /** Long enough for a form that was left open over a weekend. */
 const KEPT_UNUSED_MS = 7 * DAY;
@@ -19,9 +20,14 @@ async function readMentions(db: Database): Promise<(string | null)[]> {
 
 export const deleteUnusedUploads: Job = {
   name: 'delete unused uploads',
-  everyMs: DAY,
+  everyMs: HOUR,
   irreversible: true,
   async run({ db, now }) {
+    const unfinished = await unfinishedUploads(db)
+      .where('createdAt', '<', now() - HOUR)
+      .execute();
+    for (const { name } of unfinished) await deleteUpload(db, name);
+
     const old = await db
       .selectFrom('uploads')
       .select('name')
@@ -31,8 +37,6 @@ export const deleteUnusedUploads: Job = {
     const used = new Set(
       (await readMentions(db)).flatMap((text) => text?.match(/(?<=\/uploads\/)\w+\.\w+/g) ?? []),
     );
-    for (const { name } of old) {
-      if (!used.has(name)) await db.deleteFrom('uploads').where('name', '=', name).execute();
-    }
+    for (const { name } of old) if (!used.has(name)) await deleteUpload(db, name);
   },
 };

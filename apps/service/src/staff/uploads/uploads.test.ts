@@ -2,7 +2,7 @@ import { randomBytes } from 'node:crypto';
 import { once } from 'node:events';
 import { request } from 'node:http';
 import { json } from 'node:stream/consumers';
-import { DAY } from '@cpr/core/time';
+import { DAY, HOUR } from '@cpr/core/time';
 import fc from 'fast-check';
 import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
@@ -51,6 +51,26 @@ describe.each(databases)('uploads on %s', (database) => {
       }),
       { numRuns: 20 },
     );
+  });
+
+  test('one that fails leaves nothing, and what a crash cut short goes after an hour', async () => {
+    let now = Date.now();
+    const { context } = await testService(database, { now: () => now });
+    const file = new Blob([randomBytes(1_300_000)]);
+    const stored = async () => (await context.db.selectFrom('uploadChunks').select('name').execute()).length;
+    const unreadable = {
+      size: file.size,
+      slice: (from, to) => (from > 0 ? undefined : file.slice(from, to)),
+    };
+    await expect(storeUpload(context, unreadable, 'mp4')).rejects.toThrow(TypeError);
+    expect(await stored()).toBe(0);
+
+    await storeUpload(context, file, 'mp4');
+    await context.db.deleteFrom('uploadChunks').where('position', '=', 2).execute();
+    await storeUpload(context, file, 'mp4');
+    now += 2 * HOUR;
+    await deleteUnusedUploads.run(context);
+    expect(await stored()).toBe(3);
   });
 
   test('only old uploads that nothing uses are deleted', async () => {
