@@ -4,7 +4,7 @@ import { DAY, HOUR } from '@cpr/core/time';
 import { hasAeds } from '../registry/queries';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
-import { countUse, networkOf } from '../../platform/db/rate-limits';
+import { countUses, networkOf } from '../../platform/db/rate-limits';
 import { Refusal } from '../../platform/http/problem';
 import { notLoaded } from '../../platform/http/snapshot-route';
 import { reporterHashOf } from './forget';
@@ -13,23 +13,35 @@ const DEVICE_LIMIT = { name: 'reports of a device', max: REPORTS_PER_DEVICE_PER_
 /** Many phones share one address on a mobile network. */
 export const NETWORK_LIMIT = { name: 'reports of a network', max: 100, windowMs: HOUR };
 
+/** A report may wait on a phone that is offline, but after this long it says little about the AED. */
+const OLDEST_DAYS = 90;
+const tooOld = new Refusal(422, 'invalid', 'This report is too old.', {
+  errors: [{ field: 'madeAt', message: `Give a time in the last ${OLDEST_DAYS} days. Is the clock right?` }],
+});
+
 const refuse = (status: number, code: ReportProblem, detail: string, retryAfterSeconds?: number) =>
   new Refusal(status, code, detail, { retryAfterSeconds });
 
+/** Counts against both limits or neither, so that a device's refused reports cost its neighbours nothing. */
 async function countReport({ db, now }: Context, reporterHash: string, address: string) {
-  const networkWait = await countUse(db, NETWORK_LIMIT, networkOf(address), now());
-  if (networkWait) {
-    throw refuse(
-      429,
-      'network-limit',
-      `A network may send ${NETWORK_LIMIT.max} reports an hour.`,
-      networkWait,
-    );
-  }
-  const deviceWait = await countUse(db, DEVICE_LIMIT, reporterHash, now());
-  if (deviceWait) {
-    throw refuse(429, 'device-limit', `A device may send ${DEVICE_LIMIT.max} reports a day.`, deviceWait);
-  }
+  const overrun = await countUses(
+    db,
+    [
+      { limit: DEVICE_LIMIT, who: reporterHash },
+      { limit: NETWORK_LIMIT, who: networkOf(address) },
+    ],
+    now(),
+  );
+  if (!overrun) return;
+  const { use, retryAfterSeconds } = overrun;
+  throw use.limit === DEVICE_LIMIT
+    ? refuse(429, 'device-limit', `A device may send ${DEVICE_LIMIT.max} reports a day.`, retryAfterSeconds)
+    : refuse(
+        429,
+        'network-limit',
+        `A network may send ${NETWORK_LIMIT.max} reports an hour.`,
+        retryAfterSeconds,
+      );
 }
 
 /** Sample AEDs are never stored, so no report of one gets past this. */
@@ -50,6 +62,9 @@ export async function receiveReport(
   const { db, now } = context;
   if (await db.selectFrom('aedReports').select('id').where('id', '=', report.id).executeTakeFirst())
     return false;
+  const madeAt = Math.min(Date.parse(report.madeAt), now());
+  if (madeAt < now() - OLDEST_DAYS * DAY) throw tooOld;
+  const place = await placeOf(db, report.aedId);
   const reporterHash = reporterHashOf(sender.deviceId);
   await countReport(context, reporterHash, sender.address);
   const added = await db
@@ -58,8 +73,8 @@ export async function receiveReport(
       ...report,
       ...position,
       reporterHash,
-      place: await placeOf(db, report.aedId),
-      madeAt: Math.min(Date.parse(report.madeAt), now()),
+      place,
+      madeAt,
       receivedAt: now(),
       status: 'waiting',
     })
