@@ -1,14 +1,19 @@
 import { once } from 'node:events';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { SECOND } from '@cpr/core/time';
 import { describeDatabase } from './platform/db/database';
+import { troubleOf } from './platform/db/trouble';
+import { explainFailure } from './platform/explain-failure';
+import { startJobs } from './platform/jobs';
 import { savedMailRoot } from './platform/mail/mailer';
-import { releaseMemoryWhenIdle } from './platform/operations/release-memory';
+import { saveRescueCopies, serveRescueMode, type RescueMode } from './rescue-mode';
 import { startService, type Service } from './service';
-import { readSettings } from './platform/settings';
+import { readSettings, type Settings } from './platform/settings';
 import { modules } from './modules';
 
 /** Docker kills after ten. */
 const LONGEST_STOP_MS = 9 * SECOND;
+const NEXT_START_MS = 2 * SECOND;
 
 async function describeStart({ context, address, metricsAddress }: Service): Promise<string> {
   const { baseUrl, settings } = context;
@@ -23,7 +28,7 @@ async function describeStart({ context, address, metricsAddress }: Service): Pro
   };
   const notes = await Promise.all(
     modules.map(async ({ startNotes }) => (await startNotes?.(context, baseUrl)) ?? []),
-  );
+  ).catch((error: unknown) => ['', String(explainFailure(error))]);
   return [
     'CPR Companion is running.',
     ...Object.entries(places).flatMap(([name, place]) => (place ? `  ${name.padEnd(10)} ${place}` : [])),
@@ -31,19 +36,47 @@ async function describeStart({ context, address, metricsAddress }: Service): Pro
   ].join('\n');
 }
 
+/** While the database is away or too full to open, it serves in rescue mode and keeps trying. */
+async function startOnceAble(settings: Settings, demo?: boolean): Promise<Service> {
+  let rescue: RescueMode | undefined;
+  let lastReason: unknown;
+  for (;;) {
+    try {
+      const PORT = rescue ? Number(new URL(rescue.address).port || 80) : settings.PORT;
+      return await startService({ ...settings, PORT }, { demo, beforeListening: () => void rescue?.stop() });
+    } catch (error) {
+      const trouble = troubleOf(error);
+      if (trouble !== 'away' && trouble !== 'full') {
+        await rescue?.stop();
+        throw error;
+      }
+      rescue ??= await serveRescueMode(settings, trouble);
+      const reason = explainFailure(error);
+      if (reason !== lastReason) {
+        console.error(reason);
+        console.error(
+          `Until that is mended, ${rescue.address} serves only Call, the guides and the last AEDs.`,
+        );
+      }
+      lastReason = reason;
+      await sleep(NEXT_START_MS);
+    }
+  }
+}
+
 export async function serve({ demo }: { demo?: boolean }): Promise<void> {
   // A log on a full disk, or one whose reader has gone, must not end the service.
   for (const output of [process.stdout, process.stderr]) output.on('error', () => undefined);
-  const service = await startService(readSettings(process.env), { demo });
+  const service = await startOnceAble(readSettings(process.env), demo);
   const stopSignal = Promise.race([once(process, 'SIGINT'), once(process, 'SIGTERM')]);
   console.log(await describeStart(service));
+  const stopSaving = startJobs(service.context, [saveRescueCopies(service.app)]);
 
-  releaseMemoryWhenIdle();
   await stopSignal;
   // Nothing is lost by this: an open transaction is undone, and a message's lease runs out.
   setTimeout(() => {
     service.context.log.error('Stopped without waiting for the work under way');
     process.exit(1);
   }, LONGEST_STOP_MS).unref();
-  await service.stop();
+  await Promise.all([stopSaving(), service.stop()]);
 }

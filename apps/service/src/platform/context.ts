@@ -18,6 +18,9 @@ export interface Context {
   demo: boolean;
 }
 
+/** Enough to answer HTTP. There is no database in rescue mode. */
+export type HttpContext = Pick<Context, 'settings' | 'log'> & Partial<Pick<Context, 'db'>>;
+
 export interface ContextOptions {
   demo?: boolean;
   now?: () => number;
@@ -26,10 +29,14 @@ export interface ContextOptions {
   noQueryTimeout?: boolean;
 }
 
+export function openLog({ LOG_LEVEL }: Settings, logTo: DestinationStream = process.stderr): Logger {
+  return pino({ level: LOG_LEVEL, serializers: { err: describeError } }, logTo);
+}
+
 export async function openContext(settings: Settings, options: ContextOptions = {}): Promise<Context> {
-  const { demo = false, now = Date.now, logTo = process.stderr, noQueryTimeout } = options;
+  const { demo = false, now = Date.now, logTo, noQueryTimeout } = options;
   await mkdir(settings.DATA_DIR, { recursive: true, mode: 0o700 });
-  const log = pino({ level: settings.LOG_LEVEL, serializers: { err: describeError } }, logTo);
+  const log = openLog(settings, logTo);
   const baseUrl = settings.PUBLIC_URL ?? localAddress(settings);
   return { settings, db: await openDatabase(settings, log, noQueryTimeout), log, now, baseUrl, demo };
 }

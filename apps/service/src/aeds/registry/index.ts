@@ -1,7 +1,8 @@
 import { aedSchema } from '@cpr/core/aeds/aed';
+import { range } from 'es-toolkit';
 import { z } from 'zod';
 import { cachedByRevision } from '../../platform/db/revisions';
-import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
+import { prepareJsonList, sendPrepared } from '../../platform/http/prepared-reply';
 import { problems } from '../../platform/http/problem';
 import { notLoaded } from '../../platform/http/snapshot-route';
 import type { ServiceModule } from '../../platform/module';
@@ -25,7 +26,7 @@ export const registry: ServiceModule = {
       const snapshot = await currentAedSnapshot(context);
       if (!snapshot) throw notLoaded('aeds');
       const { count, aedAt } = snapshot.registry;
-      return prepareJson(Array.from({ length: count }, (_, row) => aedAt(row)));
+      return prepareJsonList(range(count), (row) => aedAt(row));
     });
     app.get(
       '/aeds',

@@ -4,7 +4,7 @@ import { iso } from '@cpr/core/time';
 import { articleIn } from '@cpr/core/translations';
 import { memoize } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
-import { prepareJson, type PreparedReply } from '../../platform/http/prepared-reply';
+import { prepareJson, prepareJsonList, type PreparedReply } from '../../platform/http/prepared-reply';
 import { Refusal } from '../../platform/http/problem';
 import { readNewsWords } from '../translations/queries';
 
@@ -12,7 +12,7 @@ export const NEWS_REVISION = 'news';
 
 export const noSuchArticle = () => new Refusal(404, 'not-found', 'There is no such article.');
 
-/** Callers choose the query, so only this many answers are kept. */
+/** Callers choose the query, so beyond the top of the list only this many answers are kept. */
 const KEPT_PAGES = 32;
 
 type Unparsed = Omit<NewsItem, 'blocks'>;
@@ -40,18 +40,22 @@ export async function readEdition(db: Database, language: string) {
   const byId = new Map(items.map((item) => [item.id, item]));
   const parsed = memoize((item: Unparsed): NewsItem => ({ ...item, blocks: parseBody(item.body) }));
   const articleReply = memoize((item: Unparsed) => prepareJson(parsed(item)));
-  const pages = new Map<string, PreparedReply>();
+  const pages = new Map<string, Promise<PreparedReply>>();
 
   return {
-    page(query: NewsQuery): PreparedReply {
+    page(query: NewsQuery): Promise<PreparedReply> {
       const { since, before, limit } = query;
-      const prepare = () => prepareJson(selectNews(items, query).map((item) => parsed(item)));
-      // Each of these could be as large as the whole list, and few are asked for twice.
-      if (!limit && (since || before)) return prepare();
       const key = [since, before, limit].join();
-      if (!pages.has(key) && pages.size >= KEPT_PAGES) pages.clear();
-      const page = pages.get(key) ?? prepare();
-      pages.set(key, page);
+      const kept = pages.get(key);
+      if (kept) return kept;
+      // One with no limit could be as large as the whole list, and few are asked for twice.
+      const isKept = (!since && !before) || (limit !== undefined && pages.size < KEPT_PAGES);
+      const page = prepareJsonList(
+        selectNews(items, query),
+        (item) => parsed(item),
+        isKept ? 'kept' : 'sentOnce',
+      );
+      if (isKept) pages.set(key, page);
       return page;
     },
     article(id: string): PreparedReply | undefined {

@@ -10,7 +10,12 @@ import { refuse } from '../refusals';
 import type { Context } from '../../platform/context';
 import { readRevision } from '../../platform/db/revisions';
 import type { App } from '../../platform/http/app';
-import { prepareJson, sendPrepared } from '../../platform/http/prepared-reply';
+import {
+  prepareJson,
+  prepareJsonList,
+  sendPrepared,
+  type Lifetime,
+} from '../../platform/http/prepared-reply';
 import { problems } from '../../platform/http/problem';
 import { readSessionWords } from '../../content/translations/queries';
 import { findSessions, isShown, readSession, SESSIONS_REVISION, toSession } from './queries';
@@ -32,7 +37,11 @@ const listQuerySchema = languageQuerySchema.extend({
 });
 type ListQuery = z.infer<typeof listQuerySchema>;
 
-async function prepareList({ db, demo, now }: Context, { from, to = '', area = '', after, lang }: ListQuery) {
+async function prepareList(
+  { db, demo, now }: Context,
+  { from, to = '', area = '', after, lang }: ListQuery,
+  lifetime: Lifetime,
+) {
   const rows = await findSessions(db, {
     from: from ? instantOfQuery(from) : now() + 1,
     to: to ? instantOfQuery(to, DAY - 1) : undefined,
@@ -44,7 +53,11 @@ async function prepareList({ db, demo, now }: Context, { from, to = '', area = '
   const say = await readSessionWords(db, lang);
   const last = rows[SESSIONS_PER_REPLY] && rows[SESSIONS_PER_REPLY - 1];
   return {
-    prepared: prepareJson(rows.slice(0, SESSIONS_PER_REPLY).map((row) => sessionIn(toSession(row), say))),
+    prepared: await prepareJsonList(
+      rows.slice(0, SESSIONS_PER_REPLY),
+      (row) => sessionIn(toSession(row), say),
+      lifetime,
+    ),
     next:
       last &&
       new URLSearchParams({
@@ -64,7 +77,7 @@ function followUpcoming(context: Context, lang: Language | undefined) {
   return async () => {
     const revision = await readRevision(context.db, SESSIONS_REVISION);
     if (held?.revision === revision && context.now() < held.until) return held.list;
-    const made = (held = { revision, until: Infinity, list: prepareList(context, { lang }) });
+    const made = (held = { revision, until: Infinity, list: prepareList(context, { lang }, 'kept') });
     made.list.then(
       ({ firstStart }) => (made.until = firstStart),
       () => (made.until = 0),
@@ -89,7 +102,7 @@ export function sessionRoutes(app: App, context: Context): void {
       const { lang, ...filter } = request.query;
       const isFiltered = Object.values(filter).some(Boolean);
       const { prepared, next } = await (isFiltered
-        ? prepareList(context, request.query)
+        ? prepareList(context, request.query, 'sentOnce')
         : upcomingIn(lang)());
       if (next) reply.header('link', `</api/sessions?${next}>; rel="next"`);
       return sendPrepared(request, reply, prepared, SEATS_CHANGE);

@@ -1,6 +1,6 @@
 import { describe, expect, test, vi } from 'vitest';
 import { databases, testInstallation, testService } from '../../testing/vitest';
-import { bumpRevision, cachedByRevision } from './revisions';
+import { bumpRevision, cachedByRevision, readRevision } from './revisions';
 import { readSecret } from './secrets';
 
 describe.each(databases)('the database on %s', (database) => {
@@ -22,6 +22,22 @@ describe.each(databases)('the database on %s', (database) => {
     await bumpRevision(db, 'thing');
     await current();
     expect(build).toHaveBeenCalledTimes(3);
+  });
+
+  test('whoever asks after a change sees it, and the last value stands if the database goes during a build', async () => {
+    const { db } = (await testService(database)).context;
+    const build = vi.fn(() => readRevision(db, 'thing'));
+    const current = cachedByRevision(db, 'thing', build);
+    for (let revision = 1; revision <= 20; revision++) {
+      const bump = bumpRevision(db, 'thing');
+      const earlier = [current(), current()];
+      await bump;
+      expect(await current()).toBe(revision);
+      await Promise.all(earlier);
+    }
+    await bumpRevision(db, 'thing');
+    build.mockRejectedValueOnce(Object.assign(new Error('Gone'), { code: 'ECONNRESET' }));
+    expect([await current(), await current()]).toEqual([20, 21]);
   });
 
   test('everyone who asks for a secret gets the same one', async () => {

@@ -1,3 +1,4 @@
+import { endsWithin } from '../ends-within';
 import type { Database } from './database';
 import { PATIENCE_MS, troubleOf } from './trouble';
 
@@ -17,14 +18,35 @@ export async function readRevision(db: Database, name: string): Promise<number> 
   return row?.revision ?? 0;
 }
 
-/** Gives nothing if the database is away, or slow to say. */
-function tryRevision(db: Database, name: string): Promise<number | undefined> {
-  return new Promise((resolve, reject) => {
-    const timer = setTimeout(() => resolve(undefined), PATIENCE_MS);
-    readRevision(db, name)
-      .then(resolve, (error: Error) => (troubleOf(error) ? resolve(undefined) : reject(error)))
-      .finally(() => clearTimeout(timer));
-  });
+/**
+ * Reads a revision for many callers at once. Each gets a read that began after it asked, so it sees every
+ * change made before. It gives nothing while the database is away, or slow to say.
+ */
+function followRevision(db: Database, name: string): () => Promise<number | undefined> {
+  let [underWay, next]: (Promise<number | undefined> | undefined)[] = [];
+  let isOverdue = false;
+
+  async function read() {
+    const reading = readRevision(db, name)
+      .catch((error: unknown) => {
+        if (troubleOf(error)) return undefined;
+        throw error;
+      })
+      .finally(() => (isOverdue = false));
+    if (await endsWithin(reading, PATIENCE_MS)) return reading;
+    isOverdue = true;
+    return undefined;
+  }
+
+  function ask(): Promise<number | undefined> {
+    if (isOverdue) return Promise.resolve(undefined);
+    if (!underWay) return (underWay = read().finally(() => (underWay = undefined)));
+    return (next ??= Promise.allSettled([underWay]).then(() => {
+      next = undefined;
+      return ask();
+    }));
+  }
+  return ask;
 }
 
 /**
@@ -36,16 +58,27 @@ export function cachedByRevision<Value>(
   name: string,
   build: () => Promise<Value>,
 ): () => Promise<Value> {
+  const latestRevision = followRevision(db, name);
   let cached: { revision: number; value: Promise<Value> } | undefined;
+  let lastBuilt: { value: Value } | undefined;
+
+  async function rebuild(): Promise<Value> {
+    lastBuilt = { value: await build() };
+    return lastBuilt.value;
+  }
+
   return async () => {
-    const latest = cached && (await tryRevision(db, name));
-    const revision = latest ?? cached?.revision ?? (await readRevision(db, name));
-    if (cached?.revision === revision) return cached.value;
-    const value = build();
-    cached = { revision, value };
-    value.catch(() => {
-      if (cached?.value === value) cached = undefined;
+    const latest = (cached ?? lastBuilt) ? await latestRevision() : await readRevision(db, name);
+    if (latest !== undefined && cached?.revision !== latest) {
+      const made = (cached = { revision: latest, value: rebuild() });
+      made.value.catch(() => {
+        if (cached === made) cached = undefined;
+      });
+    }
+    if (latest === undefined && lastBuilt) return lastBuilt.value;
+    return (cached?.value ?? rebuild()).catch((error: unknown) => {
+      if (lastBuilt && troubleOf(error)) return lastBuilt.value;
+      throw error;
     });
-    return value;
   };
 }

@@ -102,11 +102,16 @@ export async function openSqlite(dataDir: string, noQueryTimeout: boolean): Prom
   const dialect = new SqliteDialect({ database });
   dialect.createDriver = () => new QueuedWriteDriver(database, noQueryTimeout ? Infinity : QUERY_LIMIT_MS);
   const db: Database = new Kysely({ dialect });
-  await sql`pragma journal_mode = WAL`.execute(db);
-  // The default for WAL does not sync commits, and an acknowledged booking must survive a power cut.
-  await sql`pragma synchronous = FULL`.execute(db);
-  await sql`pragma foreign_keys = ON`.execute(db);
-  // Erased details are overwritten, not left in free pages.
-  await sql`pragma secure_delete = ON`.execute(db);
+  try {
+    await sql`pragma journal_mode = WAL`.execute(db);
+    // The default for WAL does not sync commits, and an acknowledged booking must survive a power cut.
+    await sql`pragma synchronous = FULL`.execute(db);
+    await sql`pragma foreign_keys = ON`.execute(db);
+    // Erased details are overwritten, not left in free pages.
+    await sql`pragma secure_delete = ON`.execute(db);
+  } catch (error) {
+    await db.destroy();
+    throw error;
+  }
   return db;
 }

@@ -1,7 +1,8 @@
 import { MINUTE, SECOND } from '@cpr/core/time';
-import { fastify, LogController } from 'fastify';
+import { fastify, LogController, type FastifyBaseLogger } from 'fastify';
 import type { ZodTypeProvider } from 'fastify-type-provider-zod';
-import type { Context } from '../context';
+import type { HttpContext } from '../context';
+import { queueFairly } from './fair-queue';
 import { problemSender } from './problem';
 import { logRequest } from './request-log';
 import { safeHeaders } from './security-headers';
@@ -10,11 +11,12 @@ const BODY_LIMIT_BYTES = 64 * 1024;
 
 const LONGEST_DRAIN_MS = 7 * SECOND;
 
-export function createApp(context: Context) {
+export function createApp(context: HttpContext) {
   const headersFor = safeHeaders(context.settings);
   const sendProblem = problemSender(context);
+  const loggerInstance: FastifyBaseLogger = context.log;
   const app = fastify({
-    loggerInstance: context.log,
+    loggerInstance,
     // Fastify's own lines hold the whole address, which can hold device ids and tokens.
     logController: new LogController({ disableRequestLogging: true }),
     trustProxy: context.settings.TRUST_PROXY,
@@ -34,6 +36,7 @@ export function createApp(context: Context) {
     reply.headers(headersFor(request));
     done();
   });
+  queueFairly(app);
   app.addHook('onResponse', logRequest);
   return app.withTypeProvider<ZodTypeProvider>();
 }

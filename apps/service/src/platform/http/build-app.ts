@@ -14,6 +14,15 @@ import { MEDIA_DIR } from '../paths';
 import { createApp, type App } from './app';
 import { prepareJson, PUBLIC_CONTENT, sendPrepared } from './prepared-reply';
 
+export async function serveMedia(app: App): Promise<void> {
+  await app.register(fastifyStatic, {
+    root: MEDIA_DIR,
+    prefix: '/media/',
+    cacheControl: false,
+    setHeaders: (reply) => void reply.header('cache-control', PUBLIC_CONTENT),
+  });
+}
+
 export async function buildApp(context: Context, modules: ServiceModule[]): Promise<App> {
   const app = createApp(context);
   app.setValidatorCompiler(validatorCompiler);
@@ -25,12 +34,7 @@ export async function buildApp(context: Context, modules: ServiceModule[]): Prom
       route.url.startsWith('/api/') ? jsonSchemaTransform(route) : { url: route.url, schema: { hide: true } },
     transformObject: jsonSchemaTransformObject,
   });
-  await app.register(fastifyStatic, {
-    root: MEDIA_DIR,
-    prefix: '/media/',
-    cacheControl: false,
-    setHeaders: (reply) => void reply.header('cache-control', PUBLIC_CONTENT),
-  });
+  await serveMedia(app);
 
   const document = once(() => prepareJson(app.swagger()));
   app.get('/api/openapi.json', { schema: { hide: true } }, (request, reply) =>

@@ -1,4 +1,5 @@
-import { hash } from 'node:crypto';
+import { createHash, hash } from 'node:crypto';
+import { setImmediate } from 'node:timers/promises';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
 import { negotiate } from '@fastify/accept-negotiator';
@@ -13,26 +14,63 @@ export interface PreparedReply {
   encoded: (encoding: Encoding) => Promise<Buffer>;
 }
 
-const compressors: Record<Encoding, (body: Buffer) => Promise<Buffer>> = {
-  // Quality 11 saves a tenth more, but takes seconds on a list of every AED.
-  br: (body) => promisify(brotliCompress)(body, { params: { [constants.BROTLI_PARAM_QUALITY]: 9 } }),
-  gzip: (body) => promisify(gzip)(body, { level: 9 }),
+export const JSON_TYPE = 'application/json; charset=utf-8';
+/** How long a list is worked on before other requests get a turn. */
+const SLICE_MS = 3;
+
+/** Quality 11 saves a tenth more than 9, but takes seconds on a list of every AED. */
+const LEVELS = { kept: 9, sentOnce: 3 };
+export type Lifetime = keyof typeof LEVELS;
+
+const compressors: Record<Encoding, (body: Buffer, level: number) => Promise<Buffer>> = {
+  br: (body, level) =>
+    promisify(brotliCompress)(body, { params: { [constants.BROTLI_PARAM_QUALITY]: level } }),
+  gzip: (body, level) => promisify(gzip)(body, { level }),
   identity: (body) => Promise.resolve(body),
 };
 
-export function prepareReply(content: string | Uint8Array, type: string): PreparedReply {
-  const body = Buffer.from(content);
+function withEncodings(body: Buffer, type: string, digest: string, lifetime: Lifetime): PreparedReply {
   const bodies: Partial<Record<Encoding, Promise<Buffer>>> = {};
   return {
     type,
     // Weak, because one tag stands for every encoding.
-    etag: `W/"${hash('sha256', body, 'base64url').slice(0, 22)}"`,
-    encoded: (encoding) => (bodies[encoding] ??= compressors[encoding](body)),
+    etag: `W/"${digest.slice(0, 22)}"`,
+    encoded: (encoding) => (bodies[encoding] ??= compressors[encoding](body, LEVELS[lifetime])),
   };
 }
 
+export function prepareReply(content: string | Uint8Array, type: string): PreparedReply {
+  const body = Buffer.from(content);
+  return withEncodings(body, type, hash('sha256', body, 'base64url'), 'kept');
+}
+
+/** Gives the bytes of `prepareJson(items.map(present))`, a slice at a time, for a list that may be long. */
+export async function prepareJsonList<Item>(
+  items: Iterable<Item>,
+  present: (item: Item) => unknown,
+  lifetime: Lifetime = 'kept',
+): Promise<PreparedReply> {
+  const [digest, parts] = [createHash('sha256'), [] as Buffer[]];
+  function add(text: string) {
+    const part = Buffer.from(text);
+    digest.update(part);
+    parts.push(part);
+  }
+  let [text, separator, sliceEndsAt] = ['[', '', performance.now() + SLICE_MS];
+  for (const item of items) {
+    text += separator + JSON.stringify(present(item));
+    separator = ',';
+    if (performance.now() < sliceEndsAt) continue;
+    add(text);
+    await setImmediate();
+    [text, sliceEndsAt] = ['', performance.now() + SLICE_MS];
+  }
+  add(`${text}]`);
+  return withEncodings(Buffer.concat(parts), JSON_TYPE, digest.digest('base64url'), lifetime);
+}
+
 export function prepareJson(value: unknown): PreparedReply {
-  return prepareReply(JSON.stringify(value), 'application/json; charset=utf-8');
+  return prepareReply(JSON.stringify(value), JSON_TYPE);
 }
 
 /** Devices ask each time and mostly get a 304; a CDN may answer for a minute. */

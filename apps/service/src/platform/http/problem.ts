@@ -2,7 +2,8 @@ import { STATUS_CODES } from 'node:http';
 import { problemSchema, type Problem } from '@cpr/core/problem';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 import { hasZodFastifySchemaValidationErrors } from 'fastify-type-provider-zod';
-import type { Context } from '../context';
+import type { HttpContext } from '../context';
+import { noteFull } from '../db/disk-space';
 import { isAnswering, troubleOf, type Trouble } from '../db/trouble';
 
 const PROBLEM_TYPE = 'application/problem+json';
@@ -57,17 +58,22 @@ function asRefusal(error: FastifyError): Refusal | undefined {
   return new Refusal(status, title.toLowerCase().replaceAll(' ', '-'), error.message);
 }
 
-async function explainFailure({ db }: Context, err: FastifyError, request: FastifyRequest): Promise<Refusal> {
+async function explainFailure(
+  { db }: HttpContext,
+  err: FastifyError,
+  request: FastifyRequest,
+): Promise<Refusal> {
   if (err === request.raw.errored) return new Refusal(400, 'bad-request', 'The request was cut short.');
   // Some libraries swallow the cause, so the database is asked too.
-  const trouble = troubleOf(err) ?? ((await isAnswering(db)) ? undefined : 'away');
+  const trouble = troubleOf(err) ?? (!db || (await isAnswering(db)) ? undefined : 'away');
+  if (db && trouble === 'full') noteFull(db);
   // The database's words for a value would quote it.
   if (trouble !== 'unfit value')
     request.log.error({ err, route: request.routeOptions.url }, 'Request failed');
   return trouble ? troubleRefusals[trouble] : OUR_FAULT;
 }
 
-export function problemSender(context: Context) {
+export function problemSender(context: HttpContext) {
   return async (error: FastifyError, request: FastifyRequest, reply: FastifyReply) => {
     const {
       status,

@@ -5,7 +5,7 @@ import { EMERGENCY_NUMBER_SLOT } from '@cpr/core/emergency';
 import { NOT_FOUND_PAGE, offlineAddressOfPage, routeOfPage, SERVICE_WORKER_FILE } from '@cpr/core/web-pages';
 import fastifyStatic from '@fastify/static';
 import type { FastifyReply, FastifyRequest } from 'fastify';
-import type { Context } from '../context';
+import type { HttpContext } from '../context';
 import { WEB_APP_DIR } from '../paths';
 import type { App } from './app';
 import { prepareReply, sendPrepared, type PreparedReply } from './prepared-reply';
@@ -14,12 +14,18 @@ import { appPolicy, digestOf } from './security-headers';
 
 const HTML = 'text/html; charset=utf-8';
 const HASHED_NAME = /[.-][0-9a-f]{32}[.@]/;
+/** Pages share one read of the number. They must not wait behind each other while the database is silent. */
+const config = { atOnce: Infinity };
 
-/** Serves the built web app, with the current emergency number written into its pages. */
+/**
+ * Serves the built web app, with the current emergency number written into its pages.
+ * Every other address is not found, unless there is an `outage` to answer with.
+ */
 export async function serveWebApp(
   app: App,
-  context: Context,
+  context: HttpContext,
   currentNumber: () => Promise<string>,
+  outage?: Refusal,
 ): Promise<void> {
   const isBuilt = existsSync(WEB_APP_DIR);
 
@@ -41,6 +47,7 @@ export async function serveWebApp(
 
   const notFoundPage = withNumber(NOT_FOUND_PAGE, HTML);
   app.setNotFoundHandler((request, reply) => {
+    if (outage) throw outage;
     const wantsPage = request.headers.accept?.includes('text/html') && !request.url.startsWith('/api/');
     if (isBuilt && wantsPage) return notFoundPage(request, reply.code(404));
     throw new Refusal(404, 'not-found', 'There is nothing at this address.');
@@ -52,7 +59,8 @@ export async function serveWebApp(
     const page = withNumber(file, HTML);
     const route = routeOfPage(file);
     const asTyped = route.replace(/\/?$/, '/');
-    for (const address of new Set([route, asTyped, offlineAddressOfPage(file)])) app.get(address, page);
+    for (const address of new Set([route, asTyped, offlineAddressOfPage(file)]))
+      app.get(address, { config }, page);
   }
   // Browsers keep each page with its policy. The worker's slots are in the pages' revisions, so a new policy renews them.
   const worker = withNumber(
@@ -60,7 +68,7 @@ export async function serveWebApp(
     'text/javascript; charset=utf-8',
     digestOf(policyFor('')).slice(0, 8),
   );
-  app.get(`/${SERVICE_WORKER_FILE}`, worker);
+  app.get(`/${SERVICE_WORKER_FILE}`, { config }, worker);
 
   await app.register(fastifyStatic, {
     root: WEB_APP_DIR,

@@ -10,7 +10,7 @@ import { writeMadeUpSets } from '../../aeds/open-data/testing/made-up-sets';
 import { addTestMember, TEST_PASSWORD } from '../../staff/testing';
 import { testPicture } from '../../staff/uploads/test-files';
 import { freePort } from '../../testing/free-port';
-import { runCommand, serveInProcess } from '../../testing/processes';
+import { serveInProcess } from '../../testing/processes';
 import { databases, testInstallation } from '../../testing/vitest';
 
 // bookings/races.test.ts shows the same of seats, the booking limit and the outbox.
@@ -116,10 +116,12 @@ test('SIGTERM lets a booking under way finish, and does not wait for ever for a 
 test('a database that cannot be reached at the start is explained, without its password', async () => {
   const { env } = await testInstallation('SQLite');
   const DATABASE_URL = `postgres://user:secret@127.0.0.1:${await freePort()}/cpr`;
-  expect(await runCommand(['serve'], { ...env, DATABASE_URL })).toMatchObject({
-    status: 1,
-    stderr: expect.stringMatching(
-      /^The database cannot be reached \(connect ECONNREFUSED [\d.:]+\)\. Check.*\n$/,
-    ),
-  });
+  const { address, output } = await serve({ ...env, DATABASE_URL });
+  await expect
+    .poll(() => output.join('\n'))
+    .toMatch(
+      /^The database cannot be reached \(connect ECONNREFUSED [\d.:]+\)\. Check.*\n.*serves only Call/m,
+    );
+  expect(output.join()).not.toContain('secret');
+  expect((await fetch(`${address}/api/ready`)).status).toBe(503);
 });

@@ -47,7 +47,9 @@ export const signInRoutes: StaffRoutes = (app, context) => {
 
   app.get('/sign-in', { config }, async () => ({ isSetUp: await hasAdministrator(db) }));
 
-  app.post('/sign-in', { config, schema: { body: signInSchema } }, async (request, reply) => {
+  // Hashing a password takes one of Node's four threads, which also read files and compress.
+  const hashing = { ...config, atOnce: 2 };
+  app.post('/sign-in', { config: hashing, schema: { body: signInSchema } }, async (request, reply) => {
     const member = await findAccount(db, request.body.email);
     const account = member?.passwordId ?? request.body.email;
     const browserId = await recogniseBrowser(context, account, request);

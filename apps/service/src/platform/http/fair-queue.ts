@@ -1,0 +1,111 @@
+import type { FastifyInstance, FastifyReply, FastifyRequest, HookHandlerDoneFunction } from 'fastify';
+import { networkOf } from '../db/rate-limits';
+import { Refusal } from './problem';
+
+declare module 'fastify' {
+  interface FastifyContextConfig {
+    /** How many of this route's requests are worked on together. The rest wait their turn. */
+    atOnce?: number;
+  }
+}
+
+/** Fewer than PostgreSQL's pool has connections, so that no one route can take them all. */
+const USUAL_AT_ONCE = 4;
+/** After this much work the event loop goes round. Node accepts one new connection each time that it does. */
+const ROUND_MS = 4;
+/** Of one network's requests for one route. */
+const MOST_WAITING = 1000;
+/** How long a handler is given to end after its client has gone. */
+const ABANDONED_MS = 1000;
+
+const tooManyWaiting = new Refusal(
+  503,
+  'busy',
+  'Too many requests from this network are waiting. Try again.',
+  {
+    retryAfterSeconds: 5,
+  },
+);
+const clientLeft = new Refusal(400, 'bad-request', 'The request was cut short.');
+
+interface Route {
+  atOnce: number;
+  running: number;
+}
+
+interface Line {
+  route: Route;
+  waiting: (() => void)[];
+}
+
+/**
+ * Has requests take turns, by route and by network, so that a flood of one route delays only itself.
+ * A turn lasts until the reply is ready, not until it has been read: a slow client holds none.
+ */
+export function queueFairly(app: FastifyInstance): void {
+  const routes = new Map<string, Route>();
+  /** In the order in which they are served. */
+  const lines = new Map<string, Line>();
+  const turns = new WeakMap<FastifyRequest, Route>();
+  let roundEndsAt: number | undefined;
+
+  /** Each call is an immediate of its own, so the last request's promises have run and its time is counted. */
+  function startNext() {
+    if (roundEndsAt === undefined) {
+      roundEndsAt = performance.now() + ROUND_MS;
+      setImmediate(() => (roundEndsAt = undefined));
+    } else if (performance.now() > roundEndsAt) return void setImmediate(startNext);
+
+    for (const [key, line] of lines) {
+      if (line.route.running >= line.route.atOnce) continue;
+      const start = line.waiting.shift();
+      lines.delete(key);
+      if (line.waiting.length > 0) lines.set(key, line);
+      line.route.running += 1;
+      return start?.();
+    }
+  }
+
+  function endTurn(request: FastifyRequest) {
+    const route = turns.get(request);
+    if (!route) return;
+    turns.delete(request);
+    route.running -= 1;
+    if (lines.size > 0) setImmediate(startNext);
+  }
+
+  function waitForTurn(request: FastifyRequest, reply: FastifyReply, done: HookHandlerDoneFunction) {
+    const { url = 'unknown', config } = request.routeOptions;
+    const name = `${request.method} ${url}`;
+    const route = routes.get(name) ?? { atOnce: config.atOnce ?? USUAL_AT_ONCE, running: 0 };
+    routes.set(name, route);
+    const key = `${name} ${networkOf(request.ip ?? '')}`;
+    const line = lines.get(key) ?? { route, waiting: [] };
+    if (line.waiting.length >= MOST_WAITING) return done(tooManyWaiting);
+
+    lines.set(key, line);
+    line.waiting.push(() => {
+      turns.set(request, route);
+      if (request.socket.destroyed) return done(clientLeft);
+      // Fastify sends nothing for a handler that returns nothing to a closed connection.
+      reply.raw.once('close', () => {
+        if (turns.has(request)) setTimeout(endTurn, ABANDONED_MS, request).unref();
+      });
+      done();
+    });
+    setImmediate(startNext);
+  }
+
+  // A request with a body waits only once that has come, or sending it slowly would hold a turn.
+  const hasNoBody = ({ method }: FastifyRequest) => method === 'GET' || method === 'HEAD';
+  app.addHook('onRequest', (request, reply, done) =>
+    hasNoBody(request) ? waitForTurn(request, reply, done) : done(),
+  );
+  app.addHook('preValidation', (request, reply, done) =>
+    hasNoBody(request) ? done() : waitForTurn(request, reply, done),
+  );
+  app.addHook('onSend', (request, _reply, _payload, done) => {
+    endTurn(request);
+    done();
+  });
+}
