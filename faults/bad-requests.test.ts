@@ -74,7 +74,9 @@ async function recordsFor(path, { paths }, { read, learner: { deviceId, calendar
     '/api/bookings': [bookingRequest(booking.sessionId), { ...booking, deviceId }],
     '/api/calendar': [{ token: calendarLink.split('/')[3] }],
     '/api/devices': [{ token: testToken(1) }],
-    '/api/reports': [testReport({ id: crypto.randomUUID(), aedId: '569001-001' })],
+    '/api/reports': [
+      testReport({ id: crypto.randomUUID(), aedId: '569001-001', madeAt: new Date().toISOString() }),
+    ],
     '/api/staff/account': [{ password: TEST_PASSWORD }],
     '/api/staff/postal-codes': [{ id: '569001' }],
   };

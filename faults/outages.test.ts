@@ -1,15 +1,22 @@
 import { addSession } from '@cpr/service/courses/sessions/testing';
 import { startMailServer } from '@cpr/service/platform/mail/testing';
 import { saveTestArticle } from '@cpr/service/content/news/testing';
+import { replaceOverrides } from '@cpr/service/content/config/queries';
 import { startFakeExpo } from '@cpr/service/devices/push/fake-expo';
 import { addTestReaders, testToken } from '@cpr/service/devices/push/testing';
-import { signedIn } from '@cpr/service/staff/testing';
 import { startPostgres } from '@cpr/service/testing/postgres';
 import { databases } from '@cpr/service/testing/vitest';
 import { range } from 'es-toolkit';
 import { expect, onTestFinished, test } from 'vitest';
 import { startRelay } from './support/relay';
-import { expectBooksToBalance, expectEmergencyPathServed, openSite, sharedServerFor } from './support/site';
+import {
+  expectBooksToBalance,
+  expectEmergencyPathServed,
+  expectRescueCopiesSaved,
+  openSite,
+  sharedServerFor,
+  staffHeaders,
+} from './support/site';
 import { sized } from './support/size';
 
 const UNAVAILABLE = { status: 503, code: 'database-unavailable', retryAfter: '5' };
@@ -25,11 +32,8 @@ test('PostgreSQL crashes under load: clear errors, recovery without a restart, a
   const postgres = await startPostgres({ durable: true });
   onTestFinished(() => postgres.remove());
   const { site, recipients } = await withMail({ postgresUrl: postgres.url });
-  const seeding = await site.installation.start({ runJobs: false });
-  const { cookies } = await signedIn(seeding);
-  await seeding.stop();
+  const headers = await staffHeaders(site);
   const server = await site.serve();
-  const headers = { cookie: new URLSearchParams(cookies).toString().replaceAll('&', '; ') };
   const asStaff = async () => (await server.call('/api/staff/account', { headers })).status;
   expect(await asStaff()).toBe(200);
   await expectEmergencyPathServed(server);
@@ -65,6 +69,34 @@ test('PostgreSQL crashes under load: clear errors, recovery without a restart, a
   );
   // A message that was being sent at the crash comes again once its lease has run out.
   await expect.poll(() => new Set(recipients()).size, { timeout: 180_000 }).toBe(bookings.length);
+});
+
+test('a start while PostgreSQL is away serves the rescue with the last number, and all the rest on its return', async () => {
+  const postgres = await startPostgres();
+  onTestFinished(() => postgres.remove());
+  const site = await openSite({ postgresUrl: postgres.url });
+  await (await site.installation.start({ runJobs: false })).stop();
+  await site.use(({ db }) => replaceOverrides(db, { number: '112' }));
+  const { id } = await site.use(addSession);
+  const earlier = await site.serve();
+  const aeds = await (await earlier.call('/api/snapshots/aeds')).arrayBuffer();
+  await expectRescueCopiesSaved(site);
+  await earlier.stop();
+
+  postgres.halt();
+  const server = await site.serve();
+  await expectEmergencyPathServed(server, '112');
+  expect(await (await server.call('/api/snapshots/aeds')).arrayBuffer()).toEqual(aeds);
+  expect(await server.book(id)).toMatchObject(UNAVAILABLE);
+  expect([(await server.call('/api/health')).status, (await server.call('/api/ready')).status]).toEqual([
+    200, 503,
+  ]);
+  expect(server.output.join()).toContain('The database cannot be reached');
+
+  postgres.start();
+  // The port changes hands, which can cost a connection.
+  await expect.poll(async () => (await server.book(id)).status).toBe(201);
+  await expectEmergencyPathServed(server, '112');
 });
 
 test('PostgreSQL goes silent: Home is served, a booking is refused in time, and the service recovers', async () => {

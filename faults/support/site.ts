@@ -1,7 +1,10 @@
+import { existsSync } from 'node:fs';
+import { join } from 'node:path';
 import { bookingRequest } from '@cpr/service/courses/bookings/testing';
 import { inContext, type Context } from '@cpr/service/platform/context';
 import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import { readSettings } from '@cpr/service/platform/settings';
+import { signedIn } from '@cpr/service/staff/testing';
 import { createInstallation, type InstallationOptions } from '@cpr/service/testing/installation';
 import { serveInProcess } from '@cpr/service/testing/processes';
 import { expect, onTestFinished } from 'vitest';
@@ -45,7 +48,7 @@ export async function openSite({ postgresUrl, env }: InstallationOptions) {
 export const sharedServerFor = (database: string) =>
   database === 'PostgreSQL' ? process.env.TEST_POSTGRES_URL : undefined;
 
-export async function expectEmergencyPathServed({ call }: Server): Promise<void> {
+export async function expectEmergencyPathServed({ call }: Server, number = '995'): Promise<void> {
   const [home, guide, config, aeds] = await Promise.all([
     call('/'),
     call('/cpr'),
@@ -53,7 +56,7 @@ export async function expectEmergencyPathServed({ call }: Server): Promise<void>
     call('/api/snapshots/aeds'),
   ]);
   expect([home, guide, config, aeds].map(({ status }) => status)).toEqual([200, 200, 200, 200]);
-  expect(await home.text()).toContain('href="tel:995"');
+  expect(await home.text()).toContain(`href="tel:${number}"`);
 }
 
 /** Every acknowledged booking is there, and each session's count is its live bookings. Gives the bookings. */
@@ -70,4 +73,18 @@ export async function expectBooksToBalance({ use }: Site, acknowledged: string[]
     ).toHaveLength(seatsTaken);
   }
   return bookings;
+}
+
+/** What rescue mode serves is on the disk. */
+export async function expectRescueCopiesSaved({ installation }: Site): Promise<void> {
+  const folder = join(String(installation.env.DATA_DIR), 'rescue');
+  await expect.poll(() => existsSync(join(folder, 'aeds.snapshot'))).toBe(true);
+}
+
+/** Signs a new administrator in. */
+export async function staffHeaders({ installation }: Site) {
+  const seeding = await installation.start({ runJobs: false });
+  const { cookies } = await signedIn(seeding);
+  await seeding.stop();
+  return { cookie: new URLSearchParams(cookies).toString().replaceAll('&', '; ') };
 }

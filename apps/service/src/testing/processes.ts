@@ -7,7 +7,7 @@ import type { Environment } from '../platform/settings';
 
 const BUILT_COMMAND = join(import.meta.dirname, '../../dist/cli.js');
 
-function spawnCommand(args: string[], env: Environment, command = BUILT_COMMAND) {
+export function spawnCommand(args: string[], env: Environment, command = BUILT_COMMAND) {
   return spawn(process.execPath, [command, ...args], { env: { ...process.env, ...env } });
 }
 
