@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { startOfDay } from '@cpr/core/time';
+import { DAY, iso, startOfDay } from '@cpr/core/time';
 import { describe, expect, test } from 'vitest';
 import { csv, importDesk } from '../../staff/imports/testing';
 import { databases } from '../../testing/vitest';
@@ -8,7 +8,7 @@ import { recordSightings } from './sightings';
 import { acceptAsSuggested, addReport } from './testing';
 
 const [HOME, PLAZA] = ['098001-001', '569001-001'];
-const [MONDAY, TUESDAY] = ['2021-03-01T04:00:00Z', '2021-03-02T04:00:00Z'];
+const [EARLIER, LATER] = [3, 2].map((days) => iso(Date.now() - days * DAY));
 
 describe.each(databases)('what the public reports on %s', (database) => {
   async function setUp() {
@@ -18,7 +18,7 @@ describe.each(databases)('what the public reports on %s', (database) => {
     return {
       ...desk,
       get,
-      report: (kind, fields) => addReport(service, { aedId: PLAZA, kind, madeAt: MONDAY, ...fields }),
+      report: (kind, fields) => addReport(service, { aedId: PLAZA, kind, madeAt: EARLIER, ...fields }),
       settle: async (status, ids) => (await staff.post('/reports/settle', { status, ids })).json(),
       shown: async () => (await desk.listed()).map(({ id }) => id),
       seenAt: async () => (await listAedsInService(service.context.db, PLAZA))[0].seenAt,
@@ -37,14 +37,14 @@ describe.each(databases)('what the public reports on %s', (database) => {
   test('"It is here" sets the latest day seen with no review, and outdates no import preview', async () => {
     const { service, report, get, seenAt, preview, apply, undo } = await setUp();
     const planned = await preview(csv('AED ID,Floor', `${PLAZA},9`));
-    for (const madeAt of [TUESDAY, MONDAY]) {
+    for (const madeAt of [LATER, EARLIER]) {
       await report('present', { madeAt });
       expect((await get('/reports')).total).toBe(0);
       await recordSightings.run(service.context);
     }
     expect((await apply(planned)).statusCode).toBe(200);
     await undo(planned);
-    expect(await seenAt()).toBe(startOfDay(Date.parse(TUESDAY)));
+    expect(await seenAt()).toBe(startOfDay(Date.parse(LATER)));
   });
 
   test('a hidden AED comes back when staff accept that it has moved, or is there after all', async () => {
@@ -63,7 +63,7 @@ describe.each(databases)('what the public reports on %s', (database) => {
     const { staff, report, get } = await setUp();
     const deviceId = randomUUID();
     await Promise.all([1, 2, 3].map(() => report('missing', { deviceId })));
-    const latest = await report('missing', { deviceId, madeAt: TUESDAY });
+    const latest = await report('missing', { deviceId, madeAt: LATER });
     const other = await report('missing');
     await report('missing', { deviceId, aedId: HOME });
     for (const lat of [1.35, 1.3501, 1.36])
@@ -104,13 +104,13 @@ describe.each(databases)('what the public reports on %s', (database) => {
     const { service, staff, report, settle, shown, get, seenAt } = await setUp();
     const deviceId = randomUUID();
     await settle('accepted', [await report('used', { aedId: HOME }), await report('damaged', { deviceId })]);
-    await settle('accepted', [await report('used', { madeAt: TUESDAY })]);
+    await settle('accepted', [await report('used', { madeAt: LATER })]);
     await report('damaged');
     await service.app.inject({ method: 'DELETE', url: `/api/devices/${deviceId}` });
     const { data } = await get('/restocks');
     expect(data).toMatchObject([
       { id: HOME, restockFor: 'used' },
-      { id: PLAZA, restockFor: 'damaged', restockSince: Date.parse(MONDAY) },
+      { id: PLAZA, restockFor: 'damaged', restockSince: Date.parse(EARLIER) },
     ]);
     expect([await shown(), (await get('/overview')).aeds.toRestock]).toEqual([[HOME], 2]);
 
@@ -123,6 +123,6 @@ describe.each(databases)('what the public reports on %s', (database) => {
       1,
       0,
     ]);
-    expect(await seenAt()).toBeGreaterThan(Date.parse(TUESDAY));
+    expect(await seenAt()).toBeGreaterThan(Date.parse(LATER));
   });
 });

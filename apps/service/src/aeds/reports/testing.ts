@@ -3,16 +3,20 @@ import { testAed } from '@cpr/core/aeds/fixtures';
 import { testReport } from '@cpr/core/reports/fixtures';
 import type { Report } from '@cpr/core/reports/report';
 import { suggestChange, type ReportReview } from '@cpr/core/reports/review';
+import { iso } from '@cpr/core/time';
 import type { Service } from '../../service';
 import type { staffClient } from '../../staff/testing';
 
 /** From a new device, unless it says otherwise. */
 export function postReport(
-  { app }: Pick<Service, 'app'>,
+  { app, context }: Pick<Service, 'app' | 'context'>,
   fields: Partial<Report> & { deviceId?: string } = {},
   remoteAddress?: string,
 ) {
-  const payload = { deviceId: randomUUID(), ...testReport({ id: randomUUID(), ...fields }) };
+  const payload = {
+    deviceId: randomUUID(),
+    ...testReport({ id: randomUUID(), madeAt: iso(context.now()), ...fields }),
+  };
   return app.inject({ method: 'POST', url: '/api/reports', payload, remoteAddress });
 }
 

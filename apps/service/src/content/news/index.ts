@@ -32,7 +32,7 @@ export const news: ServiceModule = {
         },
       },
       async (request, reply) =>
-        sendPrepared(request, reply, (await edition(request.query.lang)).page(request.query)),
+        sendPrepared(request, reply, await (await edition(request.query.lang)).page(request.query)),
     );
     app.get(
       '/news/:id',

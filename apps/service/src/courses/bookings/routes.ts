@@ -30,6 +30,8 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
   app.post(
     '/bookings',
     {
+      // A whole group commits on one connection, while the next gathers.
+      config: { atOnce: 2 * BOOKINGS_PER_COMMIT },
       schema: {
         summary: 'Book a seat. The same id again gives the same booking.',
         body: bookingRequestSchema,

@@ -1,3 +1,4 @@
+import { stat } from 'node:fs/promises';
 import {
   EXPORT_FORMATS,
   IMPORT_KINDS,
@@ -12,6 +13,7 @@ import { Refusal } from '../../platform/http/problem';
 import { DataError } from '../../platform/data-error';
 import { sendDownload } from '../download';
 import type { StaffRoutes } from '../guard';
+import { requireRoomInDatabase } from '../uploads/room';
 import { expectFiles, receiveFile } from '../uploads/receive';
 import { runTask } from '../../platform/tasks/run';
 import { applyImport, exportRecords, undoImport } from './carry-out';
@@ -42,7 +44,8 @@ export const previewRoutes =
         `/imports/${kind}`,
         { config: { role: IMPORT_ROLES[kind] }, schema },
         ({ query, staff }, reply) =>
-          receiveFile(reply, importSizeProblem, (path) => {
+          receiveFile(reply, importSizeProblem, async (path) => {
+            await requireRoomInDatabase(context, (await stat(path)).size);
             const source = { path, fileName: query.name, actor: staff.name };
             return runTask(context, importers[kind].preview, source).catch(refuseAs(422, 'unusable-file'));
           }),
