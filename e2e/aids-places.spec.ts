@@ -52,12 +52,12 @@ test.describe('with location allowed', () => {
     for (const doubtful of [{ accuracy: 51 }, { latitude: 1.351 }]) {
       await expect(line(page)).toContainText(LINE);
       await context.setGeolocation({ ...PLAZA, accuracy: 12, ...doubtful });
-      await expect(line(page)).toBeHidden();
+      await expect(line(page)).toContainText('No address yet');
       await context.setGeolocation({ ...PLAZA, accuracy: 12 });
     }
     await expect(line(page)).toContainText(LINE);
     await page.clock.setFixedTime(Date.now() + 120_000);
-    await expect(line(page)).toBeHidden();
+    await expect(line(page)).toContainText('No address yet');
   });
 
   test('offline, the map sketches roads, station exits and the coast', async ({ page, context, service }) => {
@@ -92,7 +92,7 @@ test('without permission, the call sheet and the guide never ask for a position'
   await sheet(page).getByRole('link', { name: 'Give CPR' }).click();
   await button(page, 'Send for an AED').click();
   await expect(page.getByText('We do not know where you are')).toBeVisible();
-  await expect(line(page)).toBeHidden();
+  await expect(line(page)).toContainText('No address yet');
   await expectAccessible(page);
 });
 
@@ -118,13 +118,13 @@ test('offline, a saved place has its nearest 24-hour AED, and is offered when th
   await expect(nearestRows(page).first()).toContainText('Day Shop');
   await button(page, 'Call 995').click();
   await expect(sheet(page).getByRole('link', { name: 'Cannot use a voice call?' })).toBeVisible();
-  await expect(line(page)).toBeHidden();
+  await expect(line(page)).toContainText('No address yet');
 
   await sheet(page).getByRole('link', { name: 'Give CPR' }).click();
   await button(page, 'Send for an AED').click();
   await page.getByRole('button', { name: /^Home/ }).click();
   expect(await scan(page.getByRole('img', { name: /^QR code/ }))).toContain('destination=1.352%2C103.87');
-  await expect(line(page)).toBeHidden();
+  await expect(line(page)).toContainText('No address yet');
 });
 
 test('places need names of their own, can be removed, and never leave the device', async ({ page }) => {

@@ -93,7 +93,7 @@ base('the focus goes into the call sheet, the guide and a dialog, and comes back
   await expect(page.locator(':focus')).toHaveText(en('emergency.guide.dispatcherFirst'));
   await button(page, 'The AED is here').press('Enter');
   await expect(page.locator(':focus')).toHaveText(en('emergency.guide.dispatcherFirst'));
-  await button(page, 'Close the CPR guide').press('Enter');
+  await button(page, 'Close the guide').press('Enter');
   await expect(page.getByRole('heading', { name: 'Settings' })).toBeFocused();
 });
 

@@ -86,7 +86,6 @@ const config: ExpoConfig = {
   plugins: [
     ['expo-router', { sitemap: false }],
     ['expo-localization', { supportedLocales: { ios: Object.keys(locales) } }],
-    ['expo-video', { supportsBackgroundPlayback: false, supportsPictureInPicture: false }],
     [
       'expo-location',
       {
@@ -125,7 +124,9 @@ const config: ExpoConfig = {
     ],
     [
       'expo-audio',
-      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false },
+      // The guide's click goes on behind the dialer and the lock screen. Leave expo-video's plugin out: with its own
+      // background playback off, it takes this away again on iOS.
+      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: true },
     ],
   ],
   extra: {

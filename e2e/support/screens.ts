@@ -48,6 +48,10 @@ const rescue = [
     await press(page, t('emergency.guide.sendForAed'));
   }),
   then('cpr', 'AED steps', (page, t) => press(page, t('emergency.guide.aedIsHere'))),
+  ...['cpr/baby', 'cpr/child', 'cpr/drowning', 'breathing', 'breathing/baby'].map((page) =>
+    at(page, `/${page}`),
+  ),
+  ...['choking', 'choking/baby', 'choking/pregnant', 'choking/alone'].map((page) => at(page, `/${page}`)),
   at('sms', '/sms'),
   at('+not-found', '/nowhere'),
 ];

@@ -60,6 +60,9 @@ describe('the native projects', () => {
       'ACCESS_COARSE_LOCATION',
       'ACCESS_FINE_LOCATION',
       'ACCESS_NETWORK_STATE',
+      // The guide's click goes on in the background.
+      'FOREGROUND_SERVICE',
+      'FOREGROUND_SERVICE_MEDIA_PLAYBACK',
       'HIGH_SAMPLING_RATE_SENSORS',
       'INTERNET',
       'MODIFY_AUDIO_SETTINGS',
@@ -85,7 +88,7 @@ describe('the native projects', () => {
       expect(new Set(texts.filter(Boolean)).size).toBe(4);
       expect(ios.infoPlist[key]).toBe(texts[0]);
     }
-    expect(ios.infoPlist.UIBackgroundModes ?? []).toEqual([]);
+    expect(ios.infoPlist.UIBackgroundModes).toEqual(['audio']);
   });
 
   test('hold both Maps keys', () => {

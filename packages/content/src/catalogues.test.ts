@@ -107,7 +107,7 @@ describe.each(translatedLanguages)('the %s catalogue', (language) => {
   test('has what a rescue needs in the first load, with English for the rest', () => {
     const t = createTranslator(appMessages, firstMessages).getFixedT(language);
     expect(t('emergency.aed.title')).toBe(messages['emergency.aed.title']);
-    expect(t('film.depth')).toMatch(/4.+6/);
+    expect(t('guides.depth')).toMatch(/4.+6/);
     expect(t('courses.title')).toBe(english['courses.title']);
   });
 });

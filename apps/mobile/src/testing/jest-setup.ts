@@ -12,3 +12,5 @@ jest.mock('expo-network', (): Partial<typeof import('expo-network')> => ({
   addNetworkStateListener: () => ({ remove: () => undefined }),
 }));
 jest.mock('expo-notifications', () => jest.requireActual('./notifications-mock'));
+jest.mock('expo-audio', () => jest.requireActual<{ expoAudio: object }>('./sound').expoAudio);
+jest.mock('expo-speech', () => jest.requireActual<{ expoSpeech: object }>('./sound').expoSpeech);

@@ -4,8 +4,9 @@ import AedDetail from '@/app/aeds/[id]';
 import NearestAeds from '@/app/aeds/index';
 import Walk from '@/app/aeds/walk/[id]';
 import Call from '@/app/call';
-import Cpr from '@/app/cpr';
 import Home from '@/app/index';
+import { GuideRoute } from '@/features/emergency/GuideRoute';
+import { guidePaths } from '@/features/emergency/shared/guide-paths';
 import { loadLater } from '@/ui/load-later';
 
 interface RouteFiles {
@@ -27,7 +28,7 @@ const NOT_FOUND = routeOfPage(NOT_FOUND_PAGE);
 const screens = new Map<string, ComponentType>([
   ['/', Home],
   ['/call', Call],
-  ['/cpr', Cpr],
+  ...Object.values(guidePaths).map((path) => [path, GuideRoute] as const),
   ['/aeds', NearestAeds],
   ['/aeds/:id', AedDetail],
   ['/aeds/walk/:id', Walk],

@@ -1,4 +1,5 @@
 import { mdiInformationOutline, mdiShieldLockOutline } from '@mdi/js';
+import { VoiceSettings } from '@/features/emergency/shared/VoiceSettings';
 import { LanguageSwitch } from '@/features/language/shared/LanguageSwitch';
 import { OfflineSettings } from '@/features/offline/shared/OfflineSettings';
 import { useWords } from '@/ui/i18n';
@@ -18,6 +19,7 @@ export function SettingsScreen() {
         <Section title={t('language.title')}>
           <LanguageSwitch />
         </Section>
+        <VoiceSettings />
         <NotificationSettings />
         <OfflineSettings />
         <StorageSettings />
