@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { patchesOf, sketchLabels } from './sketch-labels';
+import { patchesOf } from '../streets/labels';
+import { sketchLabels } from './sketch-labels';
 
 const SIZE = { width: 360, height: 240 };
 const locate = ({ lat, lon }) => ({ x: lon, y: lat });

@@ -1,12 +1,18 @@
+import type { Point } from '@cpr/core/geo';
 import { zoomForScale } from '@cpr/core/map-view';
 import Constants from 'expo-constants';
 import { useEffect, useState } from 'react';
-import { Platform, StyleSheet, useColorScheme } from 'react-native';
-import MapView, { Marker, PROVIDER_GOOGLE } from 'react-native-maps';
+import { Platform, StyleSheet, useColorScheme, View } from 'react-native';
+import MapView, { Marker, Polyline, PROVIDER_GOOGLE } from 'react-native-maps';
+import { fillSlots, FIRST_SLOTS } from './marker-slots';
 import type { StreetMapProps, StreetMarker } from './street-map-types';
 
 /** A face is drawn again on every frame for as long as it is tracked. */
 const TRACK_FACE_MS = 500;
+const OUT_OF_SIGHT = { latitude: -80, longitude: 0 };
+const NO_LINE = [OUT_OF_SIGHT, OUT_OF_SIGHT];
+
+const coordinateOf = ({ lat, lon }: Point) => ({ latitude: lat, longitude: lon });
 
 /** Google draws its own credit. */
 export const needsTileCredit: boolean = false;
@@ -23,14 +29,31 @@ export function StreetMap(props: StreetMapProps) {
   return hasKey() ? <GoogleMap {...props} /> : null;
 }
 
-function GoogleMap({ camera, width, markers, interactive, onTiles, onMove }: StreetMapProps) {
+/** Its children never change places: see marker-slots.ts. */
+function GoogleMap({
+  camera,
+  width,
+  markers,
+  route,
+  routeColor,
+  interactive,
+  onTiles,
+  onMove,
+}: StreetMapProps) {
+  const [lastSlots, setSlots] = useState(FIRST_SLOTS);
+  const slots = fillSlots(
+    lastSlots,
+    markers.map(({ key }) => key),
+  );
+  if (slots !== lastSlots) setSlots(slots);
+  const line = route.flatMap(({ points }) => points.map(coordinateOf));
   return (
     <MapView
       provider={PROVIDER_GOOGLE}
       style={StyleSheet.absoluteFill}
       userInterfaceStyle={useColorScheme() === 'dark' ? 'dark' : 'light'}
       camera={{
-        center: { latitude: camera.lat, longitude: camera.lon },
+        center: coordinateOf(camera),
         zoom: camera.zoom,
         heading: 0,
         pitch: 0,
@@ -46,28 +69,34 @@ function GoogleMap({ camera, width, markers, interactive, onTiles, onMove }: Str
         if (isGesture) onMove({ lat: latitude, lon: longitude, zoom: zoomForScale(longitudeDelta / width) });
       }}
     >
-      {markers.map((marker) => (
-        <GoogleMarker key={marker.key} marker={marker} />
+      <Polyline coordinates={line.length > 0 ? line : NO_LINE} strokeColor={routeColor} strokeWidth={5} />
+      {slots.map((key, slot) => (
+        <MarkerSlot key={slot} marker={markers.find((marker) => marker.key === key)} />
       ))}
     </MapView>
   );
 }
 
-function GoogleMarker({ marker }: { marker: StreetMarker }) {
-  const [tracked, setTracked] = useState(true);
+function MarkerSlot({ marker }: { marker?: StreetMarker }) {
+  const key = marker?.key;
+  const [drawnKey, setDrawnKey] = useState<string>();
   useEffect(() => {
-    const timer = setTimeout(() => setTracked(false), TRACK_FACE_MS);
-    return () => clearTimeout(timer);
-  }, []);
+    const timer = setTimeout(() => setDrawnKey(key), TRACK_FACE_MS);
+    return () => {
+      clearTimeout(timer);
+      setDrawnKey(undefined);
+    };
+  }, [key]);
   return (
     <Marker
-      coordinate={{ latitude: marker.lat, longitude: marker.lon }}
+      coordinate={marker ? coordinateOf(marker) : OUT_OF_SIGHT}
+      opacity={marker ? 1 : 0}
       anchor={{ x: 0.5, y: 0.5 }}
-      tracksViewChanges={tracked}
-      accessibilityLabel={marker.label}
-      onPress={marker.onPress}
+      tracksViewChanges={marker !== undefined && key !== drawnKey}
+      accessibilityLabel={marker?.label}
+      onPress={marker?.onPress}
     >
-      {marker.face}
+      <View collapsable={false}>{marker?.face}</View>
     </Marker>
   );
 }

@@ -1,4 +1,4 @@
-import { divIcon, map as createMap, marker as createMarker, tileLayer, type Map } from 'leaflet';
+import { divIcon, map as createMap, marker as createMarker, polyline, tileLayer, type Map } from 'leaflet';
 import { useCallback, useEffect, useEffectEvent, useState } from 'react';
 import { createPortal } from 'react-dom';
 import { ZOOMS, type StreetMapProps, type StreetMarker } from './street-map-types';
@@ -9,18 +9,20 @@ export const needsTileCredit: boolean = true;
 const styles = `
 .leaflet-container { position: absolute; inset: 0; overflow: hidden; z-index: 0; outline-offset: -3px }
 .leaflet-touch-drag { touch-action: none; cursor: grab }
-.leaflet-pane, .leaflet-layer, .leaflet-tile-container, .leaflet-tile, .leaflet-marker-icon { position: absolute; left: 0; top: 0; user-select: none }
+.leaflet-pane, .leaflet-pane > svg, .leaflet-layer, .leaflet-tile-container, .leaflet-tile, .leaflet-marker-icon { position: absolute; left: 0; top: 0; user-select: none }
 .leaflet-tile { visibility: hidden; max-width: none; pointer-events: none }
 .leaflet-tile-loaded { visibility: inherit }
 .leaflet-tile-pane { z-index: 1 }
-.leaflet-marker-pane { z-index: 2 }
+.leaflet-overlay-pane { z-index: 2; pointer-events: none }
+.leaflet-marker-pane { z-index: 3 }
 .leaflet-zoom-animated { transform-origin: 0 0 }
 .leaflet-marker-icon > * > * { position: absolute; left: -16px; top: -16px; width: 32px; height: 32px; display: flex; align-items: center; justify-content: center }
 .leaflet-marker-icon [role=button] { cursor: pointer }
 @media (prefers-color-scheme: dark) { .leaflet-tile-pane { filter: invert(0.85) hue-rotate(180deg) } }
 `;
 
-export function StreetMap({ camera, width, markers, interactive, tileUrl, onTiles, onMove }: StreetMapProps) {
+export function StreetMap(props: StreetMapProps) {
+  const { camera, width, markers, route, routeColor, interactive, tileUrl, onTiles, onMove } = props;
   const [map, setMap] = useState<Map>();
 
   const mount = useCallback(
@@ -83,6 +85,17 @@ export function StreetMap({ camera, width, markers, interactive, tileUrl, onTile
       .addTo(map);
     return () => void layer.remove();
   }, [map, tileUrl, onTiles]);
+
+  useEffect(() => {
+    if (!map) return undefined;
+    const lines = route.map(({ points, isOpenGround }) =>
+      polyline(
+        points.map(({ lat, lon }) => [lat, lon]),
+        { color: routeColor, weight: 5, dashArray: isOpenGround ? '0.1 8' : undefined, interactive: false },
+      ).addTo(map),
+    );
+    return () => lines.forEach((line) => line.remove());
+  }, [map, route, routeColor]);
 
   return (
     <>

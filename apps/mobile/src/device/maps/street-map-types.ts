@@ -1,12 +1,13 @@
 import type { Point } from '@cpr/core/geo';
 import type { Camera } from '@cpr/core/map-view';
+import type { Route } from '@cpr/core/streets/route';
 import type { ReactNode } from 'react';
 
 /** The zooms for which Singapore's tiles exist. */
 export const ZOOMS = { min: 11, max: 19 };
 
 export interface StreetMarker extends Point {
-  /** Changes when the face does, because Google Maps draws a face only once. */
+  /** Changes when the face does, because Google Maps draws a face only when told to. */
   key: string;
   face: ReactNode;
   label: string;
@@ -19,6 +20,8 @@ export interface StreetMapProps {
   camera: Camera;
   width: number;
   markers: StreetMarker[];
+  route: Route['legs'];
+  routeColor: string;
   interactive: boolean;
   /** For the web; phones draw Google's map. */
   tileUrl?: string;

@@ -5,12 +5,11 @@ import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { SINGAPORE_BOUNDS } from '@cpr/core/geo';
 import { useMemo } from 'react';
 import type { StyleProp, ViewStyle } from 'react-native';
-import { useSnapshot } from '@/data/snapshots';
-import { placesSnapshot } from '@/features/places/shared/snapshot';
 import { useWords } from '@/ui/i18n';
 import { MapArea } from '@/ui/map/MapArea';
 import type { Origin } from './origin';
 import { aedPin, originPin, otherPins } from './pins';
+import { useMapData } from './streets/use-map-data';
 
 /** About 450 m. So close together, the AEDs draw the island. */
 const SPECK_DEGREES = 0.004;
@@ -25,7 +24,7 @@ interface AedMapProps {
 
 export function AedMap({ registry, origin, nearest, now, style }: AedMapProps) {
   const { t } = useWords();
-  const { value: gazetteer } = useSnapshot(placesSnapshot);
+  const mapData = useMapData();
   const { list = [], choice, surelyOpen } = nearest ?? {};
   const pins = list.map(({ aed, availability }, index) => aedPin(aed, availability, index + 1));
   for (const recommended of [choice, surelyOpen]) {
@@ -47,7 +46,8 @@ export function AedMap({ registry, origin, nearest, now, style }: AedMapProps) {
       key={origin.place?.label}
       label={t('aeds.map.label')}
       centre={originPin(origin)}
-      {...{ pins, specks, pinsInView, gazetteer, style }}
+      {...{ pins, specks, pinsInView, style }}
+      {...mapData}
     />
   );
 }

@@ -1,29 +1,33 @@
 import type { Aed } from '@cpr/core/aeds/aed';
-import { useSnapshot } from '@/data/snapshots';
-import { placesSnapshot } from '@/features/places/shared/snapshot';
+import type { Route } from '@cpr/core/streets/route';
 import { useWords } from '@/ui/i18n';
 import { MapArea } from '@/ui/map/MapArea';
 import { availabilityNow } from './availability';
 import type { Origin } from './origin';
 import { aedPin, originPin } from './pins';
+import { useMapData } from './streets/use-map-data';
 
 interface OneAedMapProps {
   aed: Aed;
   origin: Pick<Origin, 'from' | 'place'>;
+  route?: Route;
   now: number;
 }
 
-export function OneAedMap({ aed, origin, now }: OneAedMapProps) {
+export function OneAedMap({ aed, origin, route, now }: OneAedMapProps) {
   const { t } = useWords();
-  const { value: gazetteer } = useSnapshot(placesSnapshot);
+  const mapData = useMapData();
   const pin = { ...aedPin(aed, availabilityNow(aed, now)), onPress: undefined };
   const you = originPin(origin);
   return (
     <MapArea
+      // The next AED starts the map afresh, wherever the user had moved it.
+      key={aed.id}
       label={t('aeds.map.label')}
       centre={you ?? pin}
       pins={you && [pin]}
-      gazetteer={gazetteer}
+      route={route?.legs}
+      {...mapData}
       style={{ height: 260 }}
     />
   );

@@ -1,6 +1,8 @@
 import type { Point } from '@cpr/core/geo';
-import { cameraToFit, type Size } from '@cpr/core/map-view';
+import { cameraToFit, type Camera, type Size } from '@cpr/core/map-view';
 import type { Gazetteer } from '@cpr/core/places/gazetteer';
+import type { Route } from '@cpr/core/streets/route';
+import type { StreetMapData } from '@cpr/core/streets/scene';
 import { mdiMapMarker, mdiNavigation } from '@mdi/js';
 import { useEffect, useState } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
@@ -23,8 +25,10 @@ const CLOSEST_FIT = 17.5;
 /** A lone pin needs some streets around it. */
 const LONE_PIN_ZOOM = 16;
 const NONE: never[] = [];
+const ignore = () => undefined;
 
-const loadStreets = () => import('./Streets');
+const loadTileMap = () => import('./TileMap');
+const loadOfflineMap = () => import('./OfflineMap');
 
 interface MapAreaProps {
   label: string;
@@ -34,19 +38,26 @@ interface MapAreaProps {
   /** What the sketch shows while there are no pins. */
   specks?: Point[];
   pinsInView?: PinsInView;
+  route?: Route['legs'];
+  streetMap?: StreetMapData;
   /** Gives the sketch its addresses, roads, station exits and coast. */
   gazetteer?: Gazetteer;
   /** Gives the height. */
   style: StyleProp<ViewStyle>;
 }
 
-/** A sketch at once, and the street map in its place if tiles come. Nothing on the screen waits for either. */
+/**
+ * The best map that there is: the provider's if its tiles come, or else the device's own street map, or else a sketch.
+ * Nothing on the screen waits for any of them.
+ */
 export function MapArea({
   label,
   centre,
   pins = NONE,
   specks = NONE,
   pinsInView,
+  route,
+  streetMap,
   gazetteer,
   style,
 }: MapAreaProps) {
@@ -55,7 +66,12 @@ export function MapArea({
   const [size, setSize] = useState<Size>();
   const [online, setOnline] = useState(false);
   const [tiles, setTiles] = useState<'ready' | 'failed'>();
-  const { loaded, failed } = useLoaded(loadStreets, online && size !== undefined);
+  const [moved, setMoved] = useState<Camera>();
+  const tileMap = useLoaded(loadTileMap, online && size !== undefined);
+  const OfflineMap = useLoaded(loadOfflineMap, streetMap !== undefined).loaded?.OfflineMap;
+  const hasOfflineMap = Boolean(OfflineMap && streetMap);
+  // With only the sketch to fall back on, go back to where there were tiles: the user may have left the provider's area.
+  if (moved && tiles === 'failed' && !hasOfflineMap) setMoved(undefined);
 
   useEffect(
     () =>
@@ -66,7 +82,7 @@ export function MapArea({
     [],
   );
 
-  const shown = [...(centre ? [centre] : []), ...pins];
+  const shown = [...(centre ? [centre] : []), ...pins, ...(route?.flatMap(({ points }) => points) ?? [])];
   const camera = (within: Size) =>
     cameraToFit(
       shown.length > 0 ? shown : specks,
@@ -74,7 +90,9 @@ export function MapArea({
       MARGIN,
       shown.length > 1 ? CLOSEST_FIT : LONE_PIN_ZOOM,
     );
-  const hasStreets = tiles === 'ready';
+  const hasTiles = tiles === 'ready';
+  const view = size && { size, fit: camera, moved, onMove: setMoved };
+  const contents = { centre, pins, pinsInView, route };
   const sketchSize = size && { ...size, height: size.height - LEGEND_HEIGHT };
 
   return (
@@ -87,23 +105,30 @@ export function MapArea({
         layout.width > 0 && setSize({ width: layout.width, height: layout.height })
       }
     >
-      {size && online && loaded && (
-        <View style={StyleSheet.absoluteFill} {...inertProps(!hasStreets)}>
+      {view && online && tileMap.loaded && (
+        <View style={StyleSheet.absoluteFill} {...inertProps(!hasTiles)}>
           <Boundary>
-            <loaded.Streets
-              camera={camera(size)}
-              {...(hasStreets && { centre, pins, pinsInView })}
-              size={size}
-              interactive={Boolean(pinsInView)}
+            <tileMap.loaded.TileMap
+              {...view}
+              {...(hasTiles ? contents : { onMove: ignore })}
+              isShown={hasTiles}
+              interactive={Boolean(pinsInView ?? route)}
               onTiles={setTiles}
             />
           </Boundary>
         </View>
       )}
-      {sketchSize && !hasStreets && (
+      {view && OfflineMap && streetMap && !hasTiles && (
+        <Boundary>
+          <OfflineMap {...view} {...contents} data={streetMap} gazetteer={gazetteer} />
+        </Boundary>
+      )}
+      {sketchSize && !hasTiles && !hasOfflineMap && (
         <View style={styles.sketch}>
           <Sketch camera={camera(sketchSize)} size={sketchSize} {...{ centre, pins, specks, gazetteer }} />
-          <Legend text={t(failed || tiles === 'failed' ? 'aeds.map.unavailable' : 'aeds.map.loading')} />
+          <Legend
+            text={t(tileMap.failed || tiles === 'failed' ? 'aeds.map.unavailable' : 'aeds.map.loading')}
+          />
           <View style={styles.edge} />
         </View>
       )}

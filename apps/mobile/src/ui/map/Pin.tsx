@@ -1,10 +1,13 @@
 import type { ColorName } from '@cpr/content/palette';
 import type { Bounds, Point } from '@cpr/core/geo';
-import { View } from 'react-native';
+import type { Spot } from '@cpr/core/map-view';
+import type { ReactNode } from 'react';
+import { Pressable, View } from 'react-native';
+import { pressOnce } from '@/device/controls/double-tap';
 import { Icon } from '../Icon';
 import { makeStyles, useColors } from '../styles';
 import { Text } from '../Text';
-import { radius } from '../tokens';
+import { radius, space } from '../tokens';
 
 export const PIN_SIZE = 32;
 /** With room for the mark on its shoulder. */
@@ -64,9 +67,38 @@ export function PinFace({ fill, ink, edge = 'surface', text, icon, mark, small }
   );
 }
 
+interface PlacedPinProps extends Pick<MapPin, 'label' | 'onPress'> {
+  spot: Spot;
+  /** Its face. */
+  children: ReactNode;
+}
+
+/** A pin on a map that the app draws itself. */
+export function PlacedPin({ spot, label, onPress, children }: PlacedPinProps) {
+  const styles = useStyles();
+  return (
+    <Pressable
+      role={onPress ? 'button' : 'img'}
+      aria-label={label}
+      // The list does all that a pin does, so the keyboard need not pass through ten of them.
+      tabIndex={-1}
+      {...(onPress && pressOnce(onPress))}
+      hitSlop={space.sm}
+      style={({ pressed }) => [
+        styles.placed,
+        { left: spot.x - PIN_SIZE / 2, top: spot.y - PIN_SIZE / 2 },
+        pressed && onPress && { opacity: 0.7 },
+      ]}
+    >
+      {children}
+    </Pressable>
+  );
+}
+
 const centred = { alignItems: 'center', justifyContent: 'center', borderRadius: radius.round } as const;
 
 const useStyles = makeStyles((colors) => ({
+  placed: { ...centred, position: 'absolute', width: PIN_SIZE, height: PIN_SIZE },
   box: { ...centred, minWidth: PIN_BOX, height: PIN_BOX, pointerEvents: 'none' },
   disc: { ...centred, paddingHorizontal: 3, borderWidth: 2 },
   mark: {

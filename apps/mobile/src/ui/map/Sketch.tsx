@@ -9,14 +9,14 @@ import {
   type Spot,
 } from '@cpr/core/map-view';
 import type { Gazetteer } from '@cpr/core/places/gazetteer';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { Circle, Line, Path, Svg } from '@/device/display/svg';
 import { deferred } from '../deferred';
 import { useWords } from '../i18n';
 import { makeStyles, useColors } from '../styles';
 import { Text } from '../Text';
-import { radius, space } from '../tokens';
-import { PIN_SIZE, PinFace, type MapPin } from './Pin';
+import { radius } from '../tokens';
+import { PIN_SIZE, PinFace, PlacedPin, type MapPin } from './Pin';
 
 const LEAST_RING_GAP = 70;
 const RING_LABEL = { width: 84, height: 20 };
@@ -130,23 +130,10 @@ function boxAt({ x, y }: Spot, { width, height }: Size) {
 }
 
 function SketchPin({ pin: { label, look, onPress }, spot }: { pin: MapPin; spot: Spot }) {
-  const styles = useStyles();
   return (
-    <Pressable
-      role={onPress ? 'button' : 'img'}
-      aria-label={label}
-      // The list does all that a pin does, so the keyboard need not pass through ten of them.
-      tabIndex={-1}
-      onPress={onPress}
-      hitSlop={space.sm}
-      style={({ pressed }) => [
-        styles.centred,
-        boxAt(spot, { width: PIN_SIZE, height: PIN_SIZE }),
-        pressed && onPress && { opacity: 0.7 },
-      ]}
-    >
+    <PlacedPin {...{ spot, label, onPress }}>
       <PinFace {...look} />
-    </Pressable>
+    </PlacedPin>
   );
 }
 

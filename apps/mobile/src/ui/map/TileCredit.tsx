@@ -11,7 +11,6 @@ const ONEMAP = 'https://www.onemap.gov.sg';
 /** OneMap's terms ask for its logo and these two links. Any other provider is named by its address. */
 export function TileCredit({ tileUrl }: { tileUrl: string }) {
   const { t } = useWords();
-  const styles = useStyles();
   const { origin, hostname } = new URL(tileUrl);
   const credits =
     origin === ONEMAP
@@ -21,10 +20,26 @@ export function TileCredit({ tileUrl }: { tileUrl: string }) {
         ]
       : [{ text: t('aeds.map.tilesBy', { provider: hostname }), url: origin }];
   return (
+    <Credits
+      credits={credits}
+      logo={origin === ONEMAP ? `${ONEMAP}/web-assets/images/logo/om_logo.png` : undefined}
+    />
+  );
+}
+
+/** The licence of the offline map's data asks for this. */
+export function StreetDataCredit() {
+  const { t } = useWords();
+  return (
+    <Credits credits={[{ text: t('streets.map.credit'), url: 'https://www.openstreetmap.org/copyright' }]} />
+  );
+}
+
+function Credits({ credits, logo }: { credits: { text: string; url: string }[]; logo?: string }) {
+  const styles = useStyles();
+  return (
     <View style={styles.credit}>
-      {origin === ONEMAP && (
-        <Picture source={`${ONEMAP}/web-assets/images/logo/om_logo.png`} label="" style={styles.logo} />
-      )}
+      {logo && <Picture source={logo} label="" style={styles.logo} />}
       {credits.map(({ text, url }) => (
         <Tappable key={url} url={url} style={styles.link}>
           <Text color="muted" style={styles.text}>

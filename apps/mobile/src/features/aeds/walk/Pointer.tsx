@@ -1,20 +1,20 @@
 import { bearingBetween, compassPoint, sideOf, withinTurn } from '@cpr/core/bearing';
 import { metresBetween, type Point } from '@cpr/core/geo';
-import { mdiArrowUpBold, mdiCompassOutline, mdiHeartFlash } from '@mdi/js';
+import { mdiHeartFlash } from '@mdi/js';
 import { useEffect } from 'react';
 import { View } from 'react-native';
 import { announce } from '@/device/controls/focus';
-import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
 import { Row } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
+import { CompassArrow, CompassButton } from './compass';
 import { useHeading } from './use-heading';
 
 /** Neither the fix nor the registry is better than this, so nearer in an arrow would only spin. */
-const CLOSE_METRES = 15;
+export const CLOSE_METRES = 15;
 
 interface PointerProps {
   from: Point;
@@ -23,7 +23,7 @@ interface PointerProps {
   placeLabel?: string;
 }
 
-/** Which way and how far: an arrow where there is a compass, and always in words. */
+/** Which way and how far in a straight line, for where there is no route: an arrow where there is a compass, and always in words. */
 export function Pointer({ from, to, placeLabel }: PointerProps) {
   const { t, formatDistance } = useWords();
   const styles = useStyles();
@@ -40,11 +40,7 @@ export function Pointer({ from, to, placeLabel }: PointerProps) {
   return (
     <>
       <Row wrap gap="md" style={styles.sign}>
-        {turn !== undefined && (
-          <View testID="arrow" style={[styles.dial, { transform: [{ rotate: `${Math.round(turn)}deg` }] }]}>
-            <Icon path={mdiArrowUpBold} size={108} color="aed" />
-          </View>
-        )}
+        {turn !== undefined && <CompassArrow turn={turn} size={108} />}
         {isClose && <Icon path={mdiHeartFlash} size={72} color="onSignal" />}
         <View style={styles.words}>
           <Text variant="display" color="onSignal" center style={styles.distance}>
@@ -63,16 +59,13 @@ export function Pointer({ from, to, placeLabel }: PointerProps) {
           </Text>
         )}
       </Row>
-      {ask && !placeLabel && !isClose && (
-        <Button kind="secondary" icon={mdiCompassOutline} label={t('aids.walk.useCompass')} onPress={ask} />
-      )}
+      {ask && !placeLabel && !isClose && <CompassButton onPress={ask} />}
     </>
   );
 }
 
 const useStyles = makeStyles((colors) => ({
   sign: { justifyContent: 'center', padding: space.md, borderRadius: radius.md, backgroundColor: colors.aed },
-  dial: { borderRadius: radius.round, backgroundColor: colors.onSignal },
   words: { flexGrow: 1, flexBasis: 140 },
   distance: { fontVariant: ['tabular-nums'] },
   note: { width: '100%' },

@@ -6,14 +6,12 @@ import { router } from '@/device/navigation/router';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';
 import { AedScreen } from '../AedScreen';
-import { Destination } from '../Destination';
 import { DirectionsButton } from '../DirectionsButton';
 import { OtherAeds } from '../extras';
 import { NextAed } from '../NextAed';
 import { FixNotice, isOld } from '../notices';
-import { OneAedMap } from '../OneAedMap';
 import { useChosenPlace } from '../origin';
-import { Pointer } from './Pointer';
+import { Guidance } from './Guidance';
 
 export function WalkScreen() {
   const { t } = useWords();
@@ -38,18 +36,16 @@ export function WalkScreen() {
       {(aed) => (
         <>
           {hasMovedOn && <Banner key={aed.id} urgent text={t('aeds.tried.nowTo', { name: aed.name })} />}
-          {from ? (
-            <Pointer from={from} to={aed} placeLabel={place?.label} />
-          ) : (
-            <Banner
-              tone="caution"
-              title={t(`aeds.position.${trouble ?? 'finding'}`)}
-              text={t('aids.walk.noPosition')}
-            />
-          )}
-          {fix && !place && <FixNotice fix={fix} now={now} />}
-          <Destination aed={aed} />
-          <OneAedMap aed={aed} origin={{ from, place }} now={now} />
+          <Guidance {...{ aed, from, place, now }}>
+            {!from && (
+              <Banner
+                tone="caution"
+                title={t(`aeds.position.${trouble ?? 'finding'}`)}
+                text={t('aids.walk.noPosition')}
+              />
+            )}
+            {fix && !place && <FixNotice fix={fix} now={now} />}
+          </Guidance>
           <DirectionsButton aed={aed} />
           <OtherAeds aed={aed} {...next} />
         </>
