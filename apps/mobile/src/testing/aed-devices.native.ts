@@ -57,5 +57,6 @@ export const reactNativeMaps = {
   __esModule: true,
   default: ({ children }: MapViewProps) => children,
   Marker: ({ children }: MapMarkerProps) => children,
+  Polyline: () => null,
   PROVIDER_GOOGLE: 'google' satisfies typeof PROVIDER_GOOGLE,
 };
