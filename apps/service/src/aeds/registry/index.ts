@@ -31,6 +31,8 @@ export const registry: ServiceModule = {
     app.get(
       '/aeds',
       {
+        // They share one read of the revision.
+        config: { atOnce: 16 },
         schema: { summary: 'Every AED in service', response: { 200: z.array(aedSchema), ...problems(503) } },
       },
       async (request, reply) => sendPrepared(request, reply, await currentList()),

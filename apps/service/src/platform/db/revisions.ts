@@ -1,3 +1,4 @@
+import { setImmediate } from 'node:timers/promises';
 import { endsWithin } from '../ends-within';
 import type { Database } from './database';
 import { PATIENCE_MS, troubleOf } from './trouble';
@@ -23,7 +24,7 @@ export async function readRevision(db: Database, name: string): Promise<number> 
  * change made before. It gives nothing while the database is away, or slow to say.
  */
 function followRevision(db: Database, name: string): () => Promise<number | undefined> {
-  let [underWay, next]: (Promise<number | undefined> | undefined)[] = [];
+  let [last, next]: (Promise<number | undefined> | undefined)[] = [];
   let isOverdue = false;
 
   async function read() {
@@ -38,15 +39,14 @@ function followRevision(db: Database, name: string): () => Promise<number | unde
     return undefined;
   }
 
-  function ask(): Promise<number | undefined> {
-    if (isOverdue) return Promise.resolve(undefined);
-    if (!underWay) return (underWay = read().finally(() => (underWay = undefined)));
-    return (next ??= Promise.allSettled([underWay]).then(() => {
-      next = undefined;
-      return ask();
-    }));
+  async function readAfterLast() {
+    await Promise.allSettled([last]);
+    // Lets the requests that arrived together join in.
+    await setImmediate();
+    next = undefined;
+    return (last = isOverdue ? undefined : read());
   }
-  return ask;
+  return async () => (isOverdue ? undefined : (next ??= readAfterLast()));
 }
 
 /**

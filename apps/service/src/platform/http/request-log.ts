@@ -11,7 +11,9 @@ export function logRequest(request: FastifyRequest, reply: FastifyReply, done: (
   const isQuiet = reply.statusCode < 400 && (request.method === 'GET' || request.method === 'HEAD');
   // Anything else in the header is someone's own text, which stays out of the log.
   const app = /^\d{1,4}\.\d{1,4}\.\d{1,4}$/.exec(String(request.headers[APP_VERSION_HEADER]))?.[0];
-  const line = { ...describeRequest(request, reply), app, ms: Math.round(reply.elapsedTime) };
-  request.log[isQuiet ? 'debug' : 'info'](line, 'Request');
+  if (!isQuiet || request.log.level === 'debug') {
+    const line = { ...describeRequest(request, reply), ms: Math.round(reply.elapsedTime) };
+    request.log[isQuiet ? 'debug' : 'info'](line, 'Request');
+  }
   done();
 }
