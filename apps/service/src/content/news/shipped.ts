@@ -7,9 +7,10 @@ import { NEWS_REVISION } from './published';
 import type { ArticleRow } from './schema';
 
 const NOON = 12 * 60;
+const WORDS = ['title', 'summary', 'body'] as const;
 
-/** Adds those that are missing. One that staff edited or withdrew is still there, so it is left alone. */
-export async function addShippedArticles({ db }: Context): Promise<void> {
+/** Adds those that are missing, and gives the rest this release's words, unless staff have edited or withdrawn them. */
+export async function addShippedArticles({ db, now }: Context): Promise<void> {
   const rows = shippedArticles(translateInto('en')).map(({ id, date, ...words }): ArticleRow => {
     // Noon in Singapore falls on the same date in UTC.
     const publishedAt = singaporeInstant(date, NOON);
@@ -30,7 +31,20 @@ export async function addShippedArticles({ db }: Context): Promise<void> {
     await tx
       .insertInto('articles')
       .values(rows)
-      .onConflict((conflict) => conflict.column('id').doNothing())
+      .onConflict((conflict) =>
+        conflict
+          .column('id')
+          .doUpdateSet((row) => ({
+            title: row.ref('excluded.title'),
+            summary: row.ref('excluded.summary'),
+            body: row.ref('excluded.body'),
+            updatedAt: now(),
+          }))
+          .where('articles.version', '=', 1)
+          .where((row) =>
+            row.or(WORDS.map((field) => row(`articles.${field}`, '!=', row.ref(`excluded.${field}`)))),
+          ),
+      )
       .execute();
   });
 }
