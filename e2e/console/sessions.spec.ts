@@ -200,9 +200,8 @@ test('two people who edit one session see each other’s changes, and both are k
   await save(page);
 
   await button(desk, 'Save').click();
-  await expect(desk.getByRole('dialog').getByRole('row', { name: /Title/ })).toHaveText(
-    /on the phone.*at the desk/,
-  );
+  await expect(desk.getByRole('radiogroup', { name: /Title/ })).toHaveText(/on the phone.*at the desk/);
+  await desk.getByRole('radio', { name: /^Yours/ }).check();
   await expectAccessible(desk);
   await button(desk, 'Add my changes to theirs').click();
   await save(desk);
