@@ -9,7 +9,7 @@ const expectedRoles = [
   [/^\w+ \/(sign-in|welcome)/, 'anyone'],
   [/^POST \/bookings\/:id\/erase$/, 'coordinator'],
   [/^\w+ \/(account|bookings|overview)/, 'instructor'],
-  [/^(GET|HEAD) \/sessions/, 'instructor'],
+  [/^(GET|HEAD) \/(sessions|holidays)/, 'instructor'],
   [/^POST \/sessions\/:id\/bookings$/, 'instructor'],
   [/^\w+ \/(sessions|venues|mail|postal-codes)/, 'coordinator'],
   [/^\w+ \/(imports|exports|translations)\/sessions/, 'coordinator'],
