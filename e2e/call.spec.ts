@@ -87,3 +87,25 @@ test('an unknown address still has Call', async ({ page }) => {
   await page.getByRole('button', { name: 'Call 995' }).click();
   await expect(callLink(page)).toHaveAttribute('href', 'tel:995');
 });
+
+test.describe('when the first download of the config fails', () => {
+  test.use({ serviceWorkers: 'block' });
+
+  for (const [what, address] of [
+    ['its code', /\/(__common|config)-.*\.js/],
+    ['its request', '**/api/config'],
+  ]) {
+    test(`and ${what} was lost, reconnecting brings the new number`, async ({ page, context, service }) => {
+      await page.route(address, (route) => route.abort());
+      const failure = page.waitForEvent('requestfailed');
+      await open(page, '/');
+      await failure;
+      await context.setOffline(true);
+      await replaceOverrides(service.context.db, { number: '112' });
+      await page.unroute(address);
+      await context.setOffline(false);
+      await openSheet(page);
+      await expect(callLink(page)).toHaveAttribute('href', 'tel:112');
+    });
+  }
+});

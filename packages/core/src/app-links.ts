@@ -5,7 +5,9 @@
 export const APP_LINK_PATHS = [
   '/aeds',
   '/bookings',
+  '/breathing',
   '/call',
+  '/choking',
   '/courses',
   '/cpr',
   '/games',

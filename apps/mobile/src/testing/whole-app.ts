@@ -17,7 +17,6 @@ jest.mock(
   () => jest.requireActual<typeof import('./video-player')>('./video-player').expoVideo,
 );
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }));
-jest.mock('expo-audio', () => ({ useAudioPlayer: () => ({}), setAudioModeAsync: () => Promise.resolve() }));
 
 export const settle = () => act(() => jest.advanceTimersByTimeAsync(1000));
 

@@ -1,6 +1,7 @@
 import { palettes } from '@cpr/content/palette';
 import { english } from '@/ui/i18n';
 import { doubleTapGuard } from './double-tap-guard';
+import { earlyBeatScript, earlyBeatStyles } from './early-beat';
 import { pageStyles } from './page-styles';
 import { popoverFallback } from './popover-fallback';
 
@@ -24,7 +25,8 @@ export function PageHead() {
       <script dangerouslySetInnerHTML={{ __html: ZOD_WITHOUT_EVAL }} />
       <script dangerouslySetInnerHTML={{ __html: doubleTapGuard }} />
       <script dangerouslySetInnerHTML={{ __html: popoverFallback }} />
-      <style dangerouslySetInnerHTML={{ __html: pageStyles }} />
+      <script dangerouslySetInnerHTML={{ __html: earlyBeatScript }} />
+      <style dangerouslySetInnerHTML={{ __html: pageStyles + earlyBeatStyles }} />
     </>
   );
 }

@@ -28,4 +28,9 @@ export interface CprGuide extends Guide {
   pads: { line: Line; picture: PictureId };
 }
 
+export interface ChokingGuide extends Guide {
+  /** Stands on the screen throughout. */
+  note: Line;
+}
+
 export const say = (line: Line, picture: PictureId, beats = 10): Step => ({ line, picture, beats });

@@ -8,15 +8,19 @@ export interface BeatPattern {
 }
 
 export const beatPatterns = {
-  /** Two minutes, so that a player's gap at the end of the file is rare. */
-  steady: { pushes: 2 * guideline.compressionsPerMinute, breathBeats: 0 },
+  steady: { pushes: 1, breathBeats: 0 },
   withBreaths: { pushes: guideline.compressionsPerCycle, breathBeats: 14 },
 } satisfies Record<string, BeatPattern>;
 
 export type PatternId = keyof typeof beatPatterns;
+
+export const turnBeats = ({ pushes, breathBeats }: BeatPattern): number => pushes + breathBeats;
 
 /** The length of every moving picture. */
 export const LOOP_BEATS = 12;
 /** A back blow or a thrust takes this long, and lands halfway through. */
 export const STROKE_BEATS = 3;
 export const BREATH_BEATS = 4;
+
+/** How often each kind of picture repeats its movement. */
+export const motionBeats = { push: 1, stroke: STROKE_BEATS, breath: BREATH_BEATS };

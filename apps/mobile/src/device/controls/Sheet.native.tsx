@@ -1,9 +1,17 @@
 import { useEffect, useRef, type ReactNode } from 'react';
-import { Keyboard, Pressable, StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
+import {
+  Keyboard,
+  Pressable,
+  StyleSheet,
+  View,
+  type StyleProp,
+  type ViewProps,
+  type ViewStyle,
+} from 'react-native';
 import { create } from 'zustand';
 import { useDismissKey } from './dismiss-key';
 import { pressOnce } from './double-tap';
-import { moveFocusTo } from './focus';
+import { inertProps, moveFocusTo } from './focus';
 
 export interface SheetProps {
   id: string;
@@ -31,6 +39,9 @@ export function hideSheet(_id?: string): void {
 
 export const useSheetIsOpen = (id: string): boolean => useOpenSheet((open) => open.id === id);
 
+/** For what the sheet covers. TalkBack has no modal views, so the rest has to be hidden from it. */
+export const useBehindSheet = (id: string): ViewProps => inertProps(useSheetIsOpen(id));
+
 /** A layer over the whole app. Its children lay themselves out in it. */
 export function Sheet(props: SheetProps) {
   return useSheetIsOpen(props.id) ? <OpenSheet {...props} /> : null;
@@ -45,7 +56,14 @@ function OpenSheet({ label, onOpen, children }: SheetProps) {
     return moveFocusTo(layer.current);
   }, []);
   return (
-    <View ref={layer} role="dialog" aria-modal aria-label={label} style={StyleSheet.absoluteFill}>
+    <View
+      ref={layer}
+      role="dialog"
+      accessibilityViewIsModal
+      onAccessibilityEscape={hideSheet}
+      aria-label={label}
+      style={StyleSheet.absoluteFill}
+    >
       {children}
     </View>
   );

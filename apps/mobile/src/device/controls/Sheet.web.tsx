@@ -1,5 +1,5 @@
 import { useEffect, useSyncExternalStore } from 'react';
-import { StyleSheet, type ViewStyle } from 'react-native';
+import { StyleSheet, type ViewProps, type ViewStyle } from 'react-native';
 import { unstable_createElement as createElement } from 'react-native-web';
 import type { SheetButtonProps, SheetProps } from './Sheet.native';
 
@@ -29,6 +29,9 @@ export function useSheetIsOpen(id: string): boolean {
     () => false,
   );
 }
+
+/** A popover needs nothing of what it covers. */
+export const useBehindSheet = (_id: string): ViewProps => ({});
 
 export function Sheet({ id, label, onOpen, children }: SheetProps) {
   const isOpen = useSheetIsOpen(id);

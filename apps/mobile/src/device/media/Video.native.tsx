@@ -41,6 +41,7 @@ export function Video(props: VideoProps) {
   useImperativeHandle(ref, () => ({
     position: () => player.currentTime,
     seek: (currentTime) => adjust(player, { currentTime }),
+    setSpeed: (playbackRate) => adjust(player, { playbackRate }),
     resume: () => player.play(),
   }));
 

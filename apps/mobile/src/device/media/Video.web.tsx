@@ -61,6 +61,9 @@ export function Video(props: VideoProps) {
     seek(seconds) {
       if (element.current) element.current.currentTime = seconds;
     },
+    setSpeed(speed) {
+      if (element.current) element.current.playbackRate = speed;
+    },
     resume: play,
   }));
 

@@ -1,8 +1,8 @@
 /** What the page's inline script leaves behind if it began the beat before the app had loaded. */
-export interface EarlyBeat {
+interface EarlyBeat {
   context: AudioContext;
-  /** By `performance.now()`. */
-  startedAt: number;
+  /** By `performance.now()`. Undefined once it has been stopped. */
+  startedAt?: number;
   stop: () => void;
 }
 

@@ -5,7 +5,9 @@ let ready: HTMLVideoElement | undefined;
 
 function createVideo(address: string): HTMLVideoElement {
   const settings = { className: 'fill', preload: 'auto', playsInline: true, disablePictureInPicture: true };
-  return Object.assign(document.createElement('video'), settings, { src: address });
+  // Workbox can answer from its cache only if the request is made this way, even to our own origin.
+  const crossOrigin = 'anonymous';
+  return Object.assign(document.createElement('video'), settings, { crossOrigin, src: address });
 }
 
 /** A removed video otherwise keeps its download and its decoder until it is collected. */
@@ -22,15 +24,16 @@ export function takeVideo(address: string): HTMLVideoElement {
   return taken;
 }
 
-/** Lets the sound start while the screen is still being drawn. Whoever takes the video hears of any refusal. */
+/** Wakes its decoder while the screen is still being drawn. */
 export function playReadyVideo(): void {
+  if (ready) ready.muted = true;
   ready?.play().catch(() => undefined);
 }
 
 /** Opens a film ahead of the tap that plays it, once it is on the device and so costs no download. */
-export function useReadyVideo(source: BundledFile, wanted: boolean): void {
+export function useReadyVideo(source: BundledFile | undefined, wanted: boolean): void {
   useEffect(() => {
-    if (!wanted || !('serviceWorker' in navigator)) return undefined;
+    if (!source || !wanted || !('serviceWorker' in navigator)) return undefined;
     const { serviceWorker } = navigator;
     const open = () => void (serviceWorker.controller && (ready ??= createVideo(fileAddress(source))));
     open();

@@ -5,6 +5,8 @@ export interface VideoHandle {
   /** Seconds. */
   position: () => number;
   seek: (seconds: number) => void;
+  /** 1 is the usual speed. Only for a video that is playing: iOS takes it as the order to play. */
+  setSpeed: (speed: number) => void;
   /** Starts again if the system paused it, as it does for a phone call. */
   resume: () => void;
 }

@@ -1,13 +1,12 @@
 import { whereabouts, type Whereabouts } from '@cpr/core/places/whereabouts';
 import { SECOND } from '@cpr/core/time';
 import { useEffect, useState } from 'react';
-import { usePosition } from '@/data/position';
 import { useSnapshot } from '@/data/snapshots';
+import type { Fix } from '@/device/sensors/location-types';
 import { placesSnapshot } from '@/features/places/shared/snapshot';
 
-/** From the device's own fix alone, and only if location is allowed already. */
-export function useWhereabouts(): Whereabouts | undefined {
-  const { fix } = usePosition('ifAllowed');
+/** The address to read out. It comes from the device's own fix alone, and goes when that is old. */
+export function useWhereabouts(fix: Fix | undefined): Whereabouts | undefined {
   const { value: gazetteer } = useSnapshot(placesSnapshot);
   const [here, setHere] = useState<Whereabouts>();
 

@@ -5,8 +5,8 @@ import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { linkFailureIsKnown } from '@/device/navigation/links';
 import { onlyWhenOverridden } from '@/device/network/served-number';
-import { Sheet, SheetButton, useSheetIsOpen } from '@/device/controls/Sheet';
-import { CallAids } from '@/features/aids/shared/extras';
+import { hideSheet, Sheet, SheetButton, showSheet, useSheetIsOpen } from '@/device/controls/Sheet';
+import { NoVoiceLink, SheetAddress } from '@/features/aids/shared/extras';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { InEnglish } from '@/ui/InEnglish';
@@ -15,7 +15,7 @@ import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { COLUMN_WIDTH, radius, space } from '@/ui/tokens';
 import { useEmergencyNumber } from './emergency-number';
-import { useFit } from './shared/fit';
+import { useFit, useIsShort } from './shared/fit';
 import { interrupt } from './shared/interruption';
 import { CALL_SHEET, GiveCprButton, SignalButton } from './shared/SignalButton';
 
@@ -23,23 +23,37 @@ import { CALL_SHEET, GiveCprButton, SignalButton } from './shared/SignalButton';
 export function CallSheet({ overGuide }: { overGuide: boolean }) {
   const { t } = useWords();
   const fit = useFit();
+  const isShort = useIsShort();
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const number = useEmergencyNumber();
   const isOpen = useSheetIsOpen(CALL_SHEET);
   const [cannotCall, setCannotCall] = useState(false);
-  const dial = (digits: string) => ({ url: `tel:${digits}`, onOpenFailed: () => setCannotCall(true) });
+  const dial = (digits: string) => ({
+    url: `tel:${digits}`,
+    onPress: () => overGuide && hideSheet(CALL_SHEET),
+    onOpenFailed() {
+      setCannotCall(true);
+      showSheet(CALL_SHEET);
+    },
+  });
 
   return (
     <Sheet id={CALL_SHEET} label={t('emergency.sheet.title')} onOpen={interrupt}>
       <View style={[styles.scrim, { paddingTop: top + space.lg }]}>
-        <View style={[styles.sheet, { paddingBottom: bottom + space.lg }]}>
+        <View
+          style={[
+            styles.sheet,
+            isShort && { gap: space.sm, paddingTop: space.sm },
+            { paddingBottom: bottom + space.lg },
+          ]}
+        >
           <ScrollView tabIndex={0} contentContainerStyle={styles.words}>
             <Text variant={fit('heading')} level={2} center maxScale={1.3}>
               {t('emergency.sheet.title')}
             </Text>
             <InEnglish message="emergency.sheet.title" variant={fit('small')} center maxScale={1.3} />
-            <Text variant="number" center selectable style={styles.number}>
+            <Text variant="number" center selectable style={[styles.number, isShort && styles.shorter]}>
               {number}
             </Text>
             {(cannotCall || !linkFailureIsKnown) && (
@@ -55,11 +69,13 @@ export function CallSheet({ overGuide }: { overGuide: boolean }) {
                 />
               </View>
             )}
+            {isOpen && <SheetAddress />}
             <Text variant={fit('body')} color="muted" center maxScale={1.5}>
               {t('emergency.sheet.stayOnLine')}
             </Text>
             <InEnglish message="emergency.sheet.stayOnLine" variant={fit('small')} center maxScale={1.3} />
-            {isOpen && <CallAids overGuide={overGuide} />}
+            {/* Over the guide, following this link would stop the beat. */}
+            {isOpen && !overGuide && <NoVoiceLink />}
           </ScrollView>
           <SignalButton
             color="call"
@@ -103,6 +119,7 @@ const useStyles = makeStyles((colors) => ({
   },
   words: { paddingVertical: space.sm, gap: space.xs },
   number: { fontVariant: ['tabular-nums'] },
+  shorter: { fontSize: 56, lineHeight: 60 },
   others: { alignItems: 'stretch' },
   cancel: {
     flex: 2,

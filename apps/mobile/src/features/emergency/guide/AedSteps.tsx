@@ -1,78 +1,102 @@
-import pads from '@cpr/content/media/emergency/pads.webp';
+import type { CprGuide } from '@cpr/content/guides/guide';
+import { stills } from '@cpr/content/guides/media';
+import type { MessageKey } from '@cpr/content/translator';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { languageProps } from '@/device/language/preferred';
 import { Picture } from '@/device/media/Picture';
-import { useWords } from '@/ui/i18n';
-import { InEnglish } from '@/ui/InEnglish';
+import { english, useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
-import { useFit } from '../shared/fit';
+import { useIsShort } from '../shared/fit';
 
-const steps = ['switchOn', 'bareChest', 'pads', 'analyse', 'shock', 'resume'] as const;
+/** Of the screen's width. */
+const PICTURE_SHARE = { short: 0.34, tall: 0.48 };
+const LARGEST_PICTURE = 200;
+const NUMBER_SIZE = 22;
 
-/** Of the screen's height, so that the first step shows beneath it and invites a scroll. */
-const PICTURE_SHARE = 0.3;
-
-export function AedSteps() {
-  const { t } = useWords();
-  const fit = useFit();
-  const maxWidth = useWindowDimensions().height * PICTURE_SHARE;
+/** All six steps fit on a phone with no scrolling, so a translation has its English after it, not under each line. */
+export function AedSteps({ pads }: { pads: CprGuide['pads'] }) {
+  const { t, language } = useWords();
   const styles = useStyles();
+  const isShort = useIsShort();
+  const size = Math.min(
+    useWindowDimensions().width * PICTURE_SHARE[isShort ? 'short' : 'tall'],
+    LARGEST_PICTURE,
+  );
+  const steps: MessageKey[][] = [
+    ['emergency.aed.switchOn'],
+    ['emergency.aed.bareChest'],
+    [`guides.${pads.line}`, 'emergency.aed.keepPushing'],
+    ['emergency.aed.analyse'],
+    ['emergency.aed.shock'],
+    ['emergency.aed.resume'],
+  ];
+  const gap = isShort ? space.xs : space.md;
+  // The first two steps are short, so the picture stands beside them, just above the step that it shows.
+  const besidePicture = [{ paddingEnd: size }, { paddingEnd: size, minHeight: size - NUMBER_SIZE - gap }];
+  const sizes = language === 'ta' ? (['fine', 'small'] as const) : (['small', 'body'] as const);
+  const variant = sizes[isShort ? 0 : 1];
+
   return (
-    <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
+    <ScrollView tabIndex={0} contentContainerStyle={[styles.content, { gap }]}>
       <View role="alert">
-        <Text variant={fit('title')} level={2}>
+        <Text variant={language === 'ta' ? 'strong' : isShort ? 'heading' : 'title'} level={2}>
           {t('emergency.aed.title')}
         </Text>
-        <InEnglish message="emergency.aed.title" />
-        <Text variant={fit('strong')} color="caution">
+        <Text variant={variant} color="caution" style={styles.bold}>
           {t('emergency.aed.handsOff')}
         </Text>
-        <InEnglish message="emergency.aed.handsOff" />
       </View>
-      <Picture
-        source={pads}
-        label={t('emergency.aed.padsPicture')}
-        fit="contain"
-        style={[styles.picture, { maxWidth }]}
-      />
-      <View role="list" style={styles.steps}>
-        {steps.map((step, index) => (
-          <Row key={step} role="listitem" gap="md" style={styles.step}>
-            <View style={styles.number}>
-              <Text variant="strong" color="onSignal" maxScale={1}>
-                {index + 1}
+      <View>
+        <Picture
+          source={stills[pads.picture]}
+          label={t('emergency.aed.padsPicture')}
+          style={[styles.picture, { width: size, height: size }]}
+        />
+        <View role="list" style={{ gap }}>
+          {steps.map((messages, index) => (
+            <Row key={index} role="listitem" style={[styles.step, besidePicture[index]]}>
+              <View style={styles.number}>
+                <Text variant="label" color="onSignal" maxScale={1}>
+                  {index + 1}
+                </Text>
+              </View>
+              <Text variant={variant} style={[styles.words, index === steps.length - 1 && styles.bold]}>
+                {messages.map((message) => t(message)).join(' ')}
               </Text>
-            </View>
-            <View style={styles.words}>
-              <Text variant={step === 'resume' ? 'strong' : 'body'}>{t(`emergency.aed.${step}`)}</Text>
-              <InEnglish message={`emergency.aed.${step}`} />
-            </View>
-          </Row>
-        ))}
+            </Row>
+          ))}
+        </View>
       </View>
+      {language !== 'en' && (
+        <Text variant="small" color="muted" {...languageProps('en')} style={styles.english}>
+          {[
+            `${english.t('emergency.aed.title')}. ${english.t('emergency.aed.handsOff')}`,
+            ...steps.map((messages, index) =>
+              [`${index + 1}.`, ...messages.map((key) => english.t(key))].join(' '),
+            ),
+          ].join('\n')}
+        </Text>
+      )}
     </ScrollView>
   );
 }
 
 const useStyles = makeStyles((colors) => ({
-  content: { gap: space.md, paddingHorizontal: space.lg, paddingBottom: space.lg },
-  picture: {
-    alignSelf: 'center',
-    width: '100%',
-    aspectRatio: 720 / 620,
-    borderRadius: radius.md,
-  },
-  steps: { gap: space.sm },
+  content: { paddingHorizontal: space.md },
+  bold: { fontWeight: '700' },
+  picture: { position: 'absolute', end: 0, borderRadius: radius.md },
   step: { alignItems: 'flex-start' },
   words: { flex: 1 },
   number: {
-    width: 26,
-    height: 26,
+    width: NUMBER_SIZE,
+    height: NUMBER_SIZE,
     alignItems: 'center',
     justifyContent: 'center',
     borderRadius: radius.round,
     backgroundColor: colors.aed,
   },
+  english: { paddingTop: space.sm, borderTopWidth: 1, borderColor: colors.border },
 }));

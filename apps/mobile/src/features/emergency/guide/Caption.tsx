@@ -1,32 +1,42 @@
-import type { MessageKey } from '@cpr/content/translator';
+import type { Line } from '@cpr/content/guides/guide';
 import { StyleSheet, View } from 'react-native';
 import { useWords } from '@/ui/i18n';
 import { InEnglish } from '@/ui/InEnglish';
 import { Text } from '@/ui/Text';
 import { space, typeScale } from '@/ui/tokens';
-import { useFit } from '../shared/fit';
+import { smaller, useFit, useIsShort } from '../shared/fit';
 
-/** Not a live region: the film speaks these words, and a screen reader would talk over it. */
-export function Caption({ caption }: { caption?: MessageKey }) {
+/** Chinese has no spaces, and would break in the middle of a word. */
+const CHINESE_CLAUSE = /[^，。？、：]+[，。？、：]?/g;
+/** The most lines that any caption takes. */
+const LINES = { en: 2, zh: 2, ms: 3, ta: 3 };
+
+/** Not a live region: the guide speaks these words, and a screen reader would talk over it. */
+export function Caption({ line }: { line: Line }) {
   const { t, language } = useWords();
   const fit = useFit();
+  const isShort = useIsShort();
+  const text = t(`guides.${line}`);
+  const variant = isShort && language === 'en' ? smaller('title') : fit('title');
   // Room for the longest, so that the picture does not jump between lines.
   const englishHeight = language === 'en' ? 0 : 2 * typeScale[fit('small')].line;
-  const minHeight = 3 * typeScale[fit('title')].line + englishHeight + space.sm;
+  const minHeight =
+    LINES[language] * typeScale[variant].line + englishHeight + 2 * (isShort ? space.xs : space.md);
   return (
     <View style={[styles.caption, { minHeight }]}>
-      <Text testID="caption" variant={fit('title')} maxScale={1.1} center>
-        {caption && t(caption)}
-      </Text>
-      {caption && <InEnglish message={caption} variant={fit('small')} maxScale={1.1} center />}
+      <View testID="caption" accessible style={styles.clauses}>
+        {(language === 'zh' ? (text.match(CHINESE_CLAUSE) ?? []) : [text]).map((clause, index) => (
+          <Text key={index} variant={variant} maxScale={1.1} center>
+            {clause}
+          </Text>
+        ))}
+      </View>
+      <InEnglish message={`guides.${line}`} variant={fit('small')} maxScale={1.1} center />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  caption: {
-    justifyContent: 'center',
-    paddingHorizontal: space.lg,
-    paddingBottom: space.sm,
-  },
+  caption: { justifyContent: 'center', paddingHorizontal: space.md, paddingVertical: space.xs },
+  clauses: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
 });

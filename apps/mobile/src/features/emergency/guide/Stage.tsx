@@ -1,36 +1,69 @@
-import poster from '@cpr/content/media/emergency/poster.webp';
-import type { ReactNode } from 'react';
+import { loops, stills } from '@cpr/content/guides/media';
+import { motionBeats } from '@cpr/content/guides/patterns';
+import { pictures } from '@cpr/content/guides/pictures';
+import type { PropsWithChildren } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
 import { Picture } from '@/device/media/Picture';
+import { Boundary } from '@/ui/Boundary';
+import { useWords } from '@/ui/i18n';
+import { makeStyles } from '@/ui/styles';
 import { radius, space } from '@/ui/tokens';
-import { useIsShort } from '../shared/fit';
+import { Loop } from './Loop';
+import type { Playback } from './playback';
 
-interface StageProps {
-  hidden: boolean;
-  /** Lies over the foot of the film, so that it takes no row from it. */
-  foot?: ReactNode;
-  children: ReactNode;
+/** The picture of the step. Its still lies beneath it, for while the video opens or if that fails. */
+export function StepPicture({ playback }: { playback: Playback }) {
+  const { t } = useWords();
+  const id = useStore(playback.store, ({ step }) => step.picture);
+  const nextId = useStore(playback.store, ({ nextStep }) => nextStep.picture);
+  const [motion, loop] = [pictures[id], loops[id]];
+  const label = loop ? '' : t('emergency.guide.picture');
+  return (
+    <Stage>
+      {/* Loaded ahead, so that the stage is never blank between steps. */}
+      {nextId !== id && <Picture key={nextId} source={stills[nextId]} label="" style={styles.ahead} />}
+      <Picture key={id} source={stills[id]} label={label} style={StyleSheet.absoluteFill} />
+      <Boundary>
+        {loop && motion !== 'still' && (
+          <Loop source={loop} periodBeats={motionBeats[motion]} playback={playback} />
+        )}
+      </Boundary>
+    </Stage>
+  );
 }
 
-/** The film's stage: as large as the screen allows without cropping its square of action. */
-export function Stage({ hidden, foot, children }: StageProps) {
+/** Takes the room that the rest leaves, and gives way before Call does. */
+export function Stage({ children }: PropsWithChildren) {
   return (
-    <View style={hidden ? styles.hidden : styles.stage}>
-      <View style={[styles.frame, useIsShort() && styles.inset]}>
-        <Picture source={poster} label="" style={StyleSheet.absoluteFill} />
-        {children}
+    <View style={styles.stage}>
+      <View style={styles.atMostSquare}>
+        <View style={useStyles().frame}>{children}</View>
       </View>
-      <View style={styles.foot}>{foot}</View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  // It gives way before Call does.
-  stage: { flex: 1, minHeight: 0, alignItems: 'center' },
-  foot: { position: 'absolute', start: space.lg, end: space.lg, bottom: 0 },
-  hidden: { display: 'none' },
-  frame: { height: '100%', aspectRatio: 1, maxWidth: '100%' },
-  // On a short screen the film does not reach the sides.
-  inset: { borderRadius: radius.md, overflow: 'hidden' },
+  stage: {
+    flex: 1,
+    minHeight: 0,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingHorizontal: space.sm,
+  },
+  atMostSquare: { width: '100%', aspectRatio: 1, maxHeight: '100%', minHeight: 0, alignItems: 'center' },
+  ahead: { ...StyleSheet.absoluteFill, opacity: 0 },
 });
+
+const useStyles = makeStyles((colors) => ({
+  frame: {
+    height: '100%',
+    // The pictures are square, and keep their action clear of the top and bottom edges.
+    aspectRatio: 6 / 5,
+    maxWidth: '100%',
+    overflow: 'hidden',
+    borderRadius: radius.md,
+    backgroundColor: colors.sunken,
+  },
+}));

@@ -1,37 +1,54 @@
-import film from '@cpr/content/media/emergency/film.mp4';
-import type { ReactNode } from 'react';
+import { loops } from '@cpr/content/guides/media';
+import { useEffect, useLayoutEffect, type ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { inertProps } from '@/device/controls/focus';
+import { useBehindSheet } from '@/device/controls/Sheet';
 import { usePathname } from '@/device/navigation/router';
+import { earlyBeatStart } from '@/device/media/click-track';
 import { useReadyVideo } from '@/device/media/ready-video';
+import { findVoices } from '@/device/media/speech';
 import { useColors } from '@/ui/styles';
 import { CallSheet } from '../CallSheet';
 import { EmergencyBar } from '../EmergencyBar';
 import { useFollowEmergencyNumber } from '../emergency-number';
-import { useGuide } from '../guide-state';
-import { CprGuide } from '../guide/CprGuide';
+import { EarlyGuide } from '../guide/EarlyGuide';
+import { GuidePlayer } from '../guide/GuidePlayer';
+import { openGuide, useOpenGuide } from './open-guide';
 import { useHomeButtons } from './own-buttons';
+import { CALL_SHEET } from './SignalButton';
+import { useHydrated } from './use-hydrated';
 
-/** Holds the screens, and keeps Call and the CPR guide outside them, where no crash or dialog reaches. */
+/** Holds the screens, and keeps Call and the guides outside them, where no crash or dialog reaches. */
 export function EmergencyFrame({ children }: { children: ReactNode }) {
   useFollowEmergencyNumber();
-  const guide = useGuide();
-  useReadyVideo(film, !guide.open);
+  useEffect(findVoices, []);
+  const guide = useOpenGuide();
+  const isOpen = guide.id !== undefined;
+  const showsEarlyGuide = !useHydrated() && !isOpen;
+  useLayoutEffect(() => {
+    if (showsEarlyGuide && earlyBeatStart() !== undefined) openGuide('adult');
+  }, [showsEarlyGuide]);
+  useReadyVideo(loops['adult-push'], !isOpen);
   const atHome = usePathname() === '/';
   const homeHasButtons = useHomeButtons((home) => home.inView) && atHome;
   const ground = { backgroundColor: useColors().ground };
   return (
-    <View style={[{ flex: 1 }, ground]}>
-      <KeyboardAvoidingView behavior="padding" style={{ flex: 1 }} {...inertProps(guide.open)}>
-        {children}
-        {!guide.open && !homeHasButtons && <EmergencyBar />}
-      </KeyboardAvoidingView>
-      {guide.open && (
-        <View style={[StyleSheet.absoluteFill, ground]}>
-          <CprGuide onClose={() => guide.close()} />
-        </View>
-      )}
-      <CallSheet overGuide={guide.open} />
+    <View style={[styles.fill, ground]}>
+      <View style={styles.fill} {...useBehindSheet(CALL_SHEET)}>
+        <KeyboardAvoidingView behavior="padding" style={styles.fill} {...inertProps(isOpen)}>
+          {children}
+          {!isOpen && !homeHasButtons && <EmergencyBar />}
+        </KeyboardAvoidingView>
+        {showsEarlyGuide && <EarlyGuide />}
+        {guide.id && (
+          <View style={[StyleSheet.absoluteFill, ground]}>
+            <GuidePlayer id={guide.id} onClose={guide.close} />
+          </View>
+        )}
+      </View>
+      <CallSheet overGuide={isOpen} />
     </View>
   );
 }
+
+const styles = StyleSheet.create({ fill: { flex: 1 } });

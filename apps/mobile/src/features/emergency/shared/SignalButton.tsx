@@ -9,12 +9,14 @@ import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { useEmergencyNumber } from '../emergency-number';
 import { smaller } from './fit';
-import { GUIDE_PATH, openGuide } from '../guide-state';
+import { linkToGuide } from './open-guide';
 
 export const CALL_SHEET = 'call-sheet';
 
 const sizes = StyleSheet.create({
   bar: { flexDirection: 'row', minHeight: 60, paddingHorizontal: space.sm },
+  /** Half a row, for a label of several words. */
+  half: { flexDirection: 'row', minHeight: 56, paddingHorizontal: space.xs, paddingVertical: space.xs },
   wide: { flexDirection: 'row', minHeight: 76, paddingHorizontal: space.lg },
   tile: { minHeight: 124, paddingHorizontal: space.sm },
   hero: { flexDirection: 'row', minHeight: 140, paddingHorizontal: space.lg, gap: space.lg },
@@ -22,6 +24,7 @@ const sizes = StyleSheet.create({
 
 const faces = {
   bar: { icon: 26, variant: 'heading' },
+  half: { icon: 24, variant: 'strong' },
   wide: { icon: 34, variant: 'title' },
   tile: { icon: 48, variant: 'heading' },
   hero: { icon: 52, variant: 'display' },
@@ -29,7 +32,7 @@ const faces = {
 
 interface FaceProps {
   label: string;
-  icon: string;
+  icon?: string;
   size: keyof typeof sizes;
 }
 
@@ -39,12 +42,12 @@ interface Placement {
 }
 
 function Face({ label, icon, size }: FaceProps) {
-  const { variant } = faces[size];
+  const { variant, icon: iconSize } = faces[size];
   // Malay and Tamil words are long, and must not break on a narrow button.
   const hasLongWords = ['ms', 'ta'].includes(useWords().language);
   return (
     <>
-      <Icon path={icon} size={faces[size].icon} color="onSignal" />
+      {icon && <Icon path={icon} size={iconSize} color="onSignal" />}
       <Text
         variant={hasLongWords ? smaller(variant) : variant}
         color="onSignal"
@@ -84,17 +87,16 @@ export function CallButton({ size, style }: Placement) {
 
 export function GiveCprButton({ size, style }: Placement) {
   const { t } = useWords();
-  function start() {
+  function clearTheWay() {
     Keyboard.dismiss();
     hideSheet(CALL_SHEET);
-    openGuide();
   }
   const label = t(size === 'bar' ? 'emergency.giveCpr' : 'emergency.giveCprNow');
   return (
     <SignalButton
       color="cpr"
-      href={GUIDE_PATH}
-      open={start}
+      {...linkToGuide('adult')}
+      onPress={clearTheWay}
       icon={mdiHeartPulse}
       label={label}
       size={size}

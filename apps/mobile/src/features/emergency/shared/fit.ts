@@ -1,10 +1,15 @@
 import { useWindowDimensions } from 'react-native';
 import { useWords } from '@/ui/i18n';
 import type { TextVariant } from '@/ui/tokens';
+import { useHydrated } from './use-hydrated';
 
 const SHORT_SCREEN = 700;
 
-export const useIsShort = (): boolean => useWindowDimensions().height < SHORT_SCREEN;
+export function useIsShort(): boolean {
+  const { height } = useWindowDimensions();
+  // A page is built for no window, and its first render must match.
+  return useHydrated() && height < SHORT_SCREEN;
+}
 
 const LARGE = new Set<TextVariant>(['title', 'heading']);
 
@@ -21,7 +26,6 @@ export const smaller = (variant: TextVariant): TextVariant => nextSmaller[varian
 /**
  * The type for a screen that cannot scroll. Headings are a size smaller in Tamil, whose letters are wide,
  * and all text is where a short screen has to hold the English too.
- * English never changes, so served pages match.
  */
 export function useFit(): (variant: TextVariant) => TextVariant {
   const { language } = useWords();

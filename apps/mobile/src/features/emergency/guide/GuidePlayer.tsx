@@ -1,0 +1,98 @@
+import { cprGuides } from '@cpr/content/guides/cpr';
+import { isChokingGuide, isCprGuide, type CprGuideId, type GuideId } from '@cpr/content/guides/index';
+import { useEffect, useRef, useState } from 'react';
+import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useDismissKey } from '@/device/controls/dismiss-key';
+import { moveFocusTo } from '@/device/controls/focus';
+import { hideSheet, useSheetIsOpen } from '@/device/controls/Sheet';
+import { useScreenAwake } from '@/device/display/keep-awake';
+import { useAudibleSound } from '@/device/media/audio-session';
+import { PageTitle } from '@/device/navigation/PageTitle';
+import { useWords } from '@/ui/i18n';
+import { makeStyles } from '@/ui/styles';
+import { COLUMN_WIDTH, space } from '@/ui/tokens';
+import { CALL_SHEET } from '../shared/SignalButton';
+import { AedView } from './AedView';
+import { BreathingView } from './BreathingView';
+import { ChokingView } from './ChokingView';
+import { CprView } from './CprView';
+import { GuideHeader } from './GuideHeader';
+import { SendView } from './SendView';
+import { usePlayback } from './use-playback';
+
+/** What a CPR guide shows. The other guides have only their steps. */
+type Mode = 'steps' | 'sending' | 'aed' | 'aedPaused';
+
+const titleOf = (id: GuideId) =>
+  isCprGuide(id) ? 'giveCprNow' : isChokingGuide(id) ? 'guide.choking' : 'guide.breathingAgain';
+
+/** Plays any guide. It stays mounted from one to the next, and so do the sound and the wake lock. */
+export function GuidePlayer({ id, onClose }: { id: GuideId; onClose: () => void }) {
+  const { t } = useWords();
+  const styles = useStyles();
+  const { top, bottom } = useSafeAreaInsets();
+  const [chosenMode, setMode] = useState<Mode>('steps');
+  const mode = isCprGuide(id) ? chosenMode : 'steps';
+  const withAed = mode === 'aed' || mode === 'aedPaused';
+  const showSteps = () => setMode('steps');
+  const [lastCpr, setLastCpr] = useState<CprGuideId>(id === 'breathingBaby' ? 'baby' : 'adult');
+  if (isCprGuide(id) && id !== lastCpr) setLastCpr(id);
+
+  const [muted, setMuted] = useState(false);
+  const { needsTap } = useAudibleSound();
+  const sound = muted ? 'muted' : needsTap ? 'needsTap' : 'on';
+  // Nothing talks over an AED.
+  const playback = usePlayback(id, {
+    running: mode !== 'aedPaused',
+    click: !muted,
+    voice: sound === 'on' && !withAed,
+  });
+  useScreenAwake();
+
+  const sheetIsOpen = useSheetIsOpen(CALL_SHEET);
+  useDismissKey(sheetIsOpen ? () => hideSheet(CALL_SHEET) : mode === 'steps' ? onClose : showSteps);
+  const heading = useRef<View>(null);
+  const title = titleOf(id);
+  useEffect(() => moveFocusTo(heading.current), []);
+  // The button that led here has gone, and the focus with it.
+  const isSending = mode === 'sending';
+  useEffect(() => void moveFocusTo(heading.current), [withAed, isSending, title]);
+
+  function view() {
+    if (isChokingGuide(id)) return <ChokingView id={id} playback={playback} />;
+    if (!isCprGuide(id)) return <BreathingView playback={playback} backTo={lastCpr} />;
+    if (isSending) return <SendView playback={playback} onBack={showSteps} />;
+    if (!withAed)
+      return (
+        <CprView id={id} playback={playback} onSend={() => setMode('sending')} onAed={() => setMode('aed')} />
+      );
+    return (
+      <AedView
+        pads={cprGuides[id].pads}
+        playback={playback}
+        paused={mode === 'aedPaused'}
+        onPaused={(paused) => setMode(paused ? 'aedPaused' : 'aed')}
+        onBack={showSteps}
+      />
+    );
+  }
+
+  return (
+    <View role="main" style={[styles.guide, { paddingTop: top, paddingBottom: Math.max(bottom, space.sm) }]}>
+      <PageTitle title={t(`emergency.${title}`)} />
+      <GuideHeader headingRef={heading} sound={sound} onMuted={setMuted} onClose={onClose} />
+      {view()}
+    </View>
+  );
+}
+
+const useStyles = makeStyles((colors) => ({
+  guide: {
+    flex: 1,
+    width: '100%',
+    maxWidth: COLUMN_WIDTH,
+    alignSelf: 'center',
+    backgroundColor: colors.ground,
+  },
+}));
