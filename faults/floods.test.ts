@@ -5,6 +5,7 @@ import { connect } from 'node:net';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { testAed } from '@cpr/core/aeds/fixtures';
 import { SHARE_PATH } from '@cpr/core/aeds/share';
+import { MOST_BUCKETS_ASKED } from '@cpr/core/aeds/snapshot-changes';
 import { testReport } from '@cpr/core/reports/fixtures';
 import { DAY, HOUR, iso } from '@cpr/core/time';
 import { insertAeds } from '@cpr/service/aeds/registry/queries';
@@ -31,7 +32,12 @@ const PROSE =
 
 const manyAeds = (count) =>
   range(count).map((index) =>
-    testAed({ id: `a${index}`, road: `Road ${index % 3000}`, lat: 1.3 + index / 1e6, lon: 103.8 }),
+    testAed({
+      id: `a${index}`,
+      road: `Road ${index % 3000}`,
+      lat: 1.28 + (index % 317) / 2000,
+      lon: 103.68 + (index % 331) / 1100,
+    }),
   );
 
 async function openBusySite(database) {
@@ -153,9 +159,9 @@ test.runIf(sized({ quick: false, full: true }))(
     const server = await site.serve();
     await expectEmergencyPathServed(server);
     await site.use(({ db }) => db.transaction().execute((tx) => insertAeds(tx, manyAeds(100_000))));
-    const lists = ['/api/aeds', '/api/snapshots/aeds', '/api/snapshots/places'].map(async (url) => {
-      const reply = await server.call(url, { method: 'HEAD', signal: undefined });
-      expect(reply.status).toBe(200);
+    const paths = ['aeds', 'snapshots/places', 'snapshots/aeds', 'snapshots/aeds/parts/3'];
+    const lists = [...paths, `snapshots/aeds/buckets?only=${range(MOST_BUCKETS_ASKED)}`].map(async (path) => {
+      expect((await server.call(`/api/${path}`, { method: 'HEAD', signal: undefined })).status).toBe(200);
     });
     // The longest wait counts here, since one stall is all that there would be.
     const waitMs = await waitDuring(server.address, Promise.all(lists), ['/'], 1);

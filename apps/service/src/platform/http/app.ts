@@ -4,7 +4,7 @@ import type { ZodTypeProvider } from 'fastify-type-provider-zod';
 import type { HttpContext } from '../context';
 import { queueFairly } from './fair-queue';
 import { problemSender } from './problem';
-import { logRequest } from './request-log';
+import { requestLogger } from './request-log';
 import { safeHeaders } from './security-headers';
 
 const BODY_LIMIT_BYTES = 64 * 1024;
@@ -37,7 +37,7 @@ export function createApp(context: HttpContext) {
     done();
   });
   queueFairly(app);
-  app.addHook('onResponse', logRequest);
+  app.addHook('onResponse', requestLogger());
   return app.withTypeProvider<ZodTypeProvider>();
 }
 

@@ -74,35 +74,51 @@ export function queueFairly(app: FastifyInstance): void {
     if (lines.size > 0) setImmediate(startNext);
   }
 
-  function waitForTurn(request: FastifyRequest, reply: FastifyReply, done: HookHandlerDoneFunction) {
-    const { url = 'unknown', config } = request.routeOptions;
-    const name = `${request.method} ${url}`;
-    const route = routes.get(name) ?? { atOnce: config.atOnce ?? USUAL_AT_ONCE, running: 0 };
+  function waitForTurn(
+    name: string,
+    atOnce: number,
+    request: FastifyRequest,
+    start: (error?: Refusal) => void,
+  ) {
+    const route = routes.get(name) ?? { atOnce, running: 0 };
     routes.set(name, route);
     const key = `${name} ${networkOf(request.ip ?? '')}`;
     const line = lines.get(key) ?? { route, waiting: [] };
-    if (line.waiting.length >= MOST_WAITING) return done(tooManyWaiting);
+    if (line.waiting.length >= MOST_WAITING) return start(tooManyWaiting);
 
     lines.set(key, line);
     line.waiting.push(() => {
       turns.set(request, route);
-      if (request.socket.destroyed) return done(clientLeft);
-      // Fastify sends nothing for a handler that returns nothing to a closed connection.
-      reply.raw.once('close', () => {
-        if (turns.has(request)) setTimeout(endTurn, ABANDONED_MS, request).unref();
-      });
-      done();
+      start(request.socket.destroyed ? clientLeft : undefined);
     });
     setImmediate(startNext);
   }
 
-  // A request with a body waits only once that has come, or sending it slowly would hold a turn.
-  const hasNoBody = ({ method }: FastifyRequest) => method === 'GET' || method === 'HEAD';
+  function waitToWork(request: FastifyRequest, reply: FastifyReply, done: HookHandlerDoneFunction) {
+    const { url, config } = request.routeOptions;
+    waitForTurn(`${request.method} ${url}`, config.atOnce ?? USUAL_AT_ONCE, request, (error) => {
+      // Fastify sends nothing for a handler that returns nothing to a closed connection.
+      reply.raw.once('close', () => {
+        if (turns.has(request)) setTimeout(endTurn, ABANDONED_MS, request).unref();
+      });
+      done(error);
+    });
+  }
+
+  /** The turn ends as it begins, or a body that is sent slowly would hold it. */
+  function waitToReadBody(request: FastifyRequest, done: HookHandlerDoneFunction) {
+    waitForTurn(`a body for ${request.routeOptions.url}`, Infinity, request, (error) => {
+      endTurn(request);
+      done(error);
+    });
+  }
+
+  const hasBody = ({ method }: FastifyRequest) => method !== 'GET' && method !== 'HEAD';
   app.addHook('onRequest', (request, reply, done) =>
-    hasNoBody(request) ? waitForTurn(request, reply, done) : done(),
+    hasBody(request) ? waitToReadBody(request, done) : waitToWork(request, reply, done),
   );
   app.addHook('preValidation', (request, reply, done) =>
-    hasNoBody(request) ? done() : waitForTurn(request, reply, done),
+    hasBody(request) ? waitToWork(request, reply, done) : done(),
   );
   app.addHook('onSend', (request, _reply, _payload, done) => {
     endTurn(request);

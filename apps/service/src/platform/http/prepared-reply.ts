@@ -3,6 +3,7 @@ import { setImmediate } from 'node:timers/promises';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
 import { negotiate } from '@fastify/accept-negotiator';
+import { Mutex } from 'es-toolkit';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 
 type Encoding = 'br' | 'gzip' | 'identity';
@@ -44,9 +45,23 @@ export function prepareReply(content: string | Uint8Array, type: string): Prepar
   return withEncodings(body, type, hash('sha256', body, 'base64url'), 'kept');
 }
 
+const slicing = new Mutex();
+
+/** One slice for each round of the event loop, however many lists are being made. */
+async function inSlice(work: (isOver: () => boolean) => void): Promise<void> {
+  await slicing.acquire();
+  try {
+    await setImmediate();
+    const endsAt = performance.now() + SLICE_MS;
+    work(() => performance.now() > endsAt);
+  } finally {
+    slicing.release();
+  }
+}
+
 /** Gives the bytes of `prepareJson(items.map(present))`, a slice at a time, for a list that may be long. */
 export async function prepareJsonList<Item>(
-  items: Iterable<Item>,
+  items: Item[],
   present: (item: Item) => unknown,
   lifetime: Lifetime = 'kept',
 ): Promise<PreparedReply> {
@@ -56,16 +71,16 @@ export async function prepareJsonList<Item>(
     digest.update(part);
     parts.push(part);
   }
-  let [text, separator, sliceEndsAt] = ['[', '', performance.now() + SLICE_MS];
-  for (const item of items) {
-    text += separator + JSON.stringify(present(item));
-    separator = ',';
-    if (performance.now() < sliceEndsAt) continue;
-    add(text);
-    await setImmediate();
-    [text, sliceEndsAt] = ['', performance.now() + SLICE_MS];
+  add('[');
+  for (let index = 0; index < items.length;) {
+    await inSlice((isOver) => {
+      let text = '';
+      do text += (index > 0 ? ',' : '') + JSON.stringify(present(items[index] as Item));
+      while (++index < items.length && !isOver());
+      add(text);
+    });
   }
-  add(`${text}]`);
+  add(']');
   return withEncodings(Buffer.concat(parts), JSON_TYPE, digest.digest('base64url'), lifetime);
 }
 
