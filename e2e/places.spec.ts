@@ -75,7 +75,7 @@ test('search works offline after one visit to Home', async ({ page, service }) =
   await open(page, '/aeds');
 
   await box(page).fill('blk 123 example ave 3');
-  await expect(ownRows(page)).toHaveText([/Example Avenue 3Block 123 is not in our list/]);
+  await expect(ownRows(page)).toHaveText([/Example Avenue 3We know no Block 123 on this road/]);
   await box(page).fill('S(569001)');
   await ownRows(page).click();
   await expect(firstAed(page)).toContainText('Sample Plaza');

@@ -1,5 +1,6 @@
 import { REPORTS_PER_DEVICE_PER_DAY } from '@cpr/core/reports/report';
 import { MINUTE } from '@cpr/core/time';
+import { recordSightings } from '@cpr/service/aeds/reports/sightings';
 import { addReport } from '@cpr/service/aeds/reports/testing';
 import { signedIn } from '@cpr/service/staff/testing';
 import { locatedAt, nearestRows, snapshotsKept } from './support/aeds';
@@ -31,6 +32,31 @@ async function expectAccessibleDesk(desk) {
 }
 
 test.use(locatedAt(BY_THE_PLAZA));
+
+test('"It is here" is one tap for someone beside the AED, and others then see when it was last seen', async ({
+  page,
+  browser,
+  service,
+}) => {
+  await open(page, '/aeds/098001-001');
+  await expect(page.getByRole('link', { name: 'Report a problem' })).toBeVisible();
+  await expect(button(page, 'It is here')).toHaveCount(0);
+
+  await open(page, `/aeds/${PLAZA}`);
+  await button(page, 'It is here').dblclick();
+  await expect(page.getByText('Others will see that it was here')).toBeVisible();
+  await expectAccessible(page);
+  await page.reload();
+  await expect(page.getByText(/^Last seen/)).toBeVisible();
+  await expect(button(page, 'It is here')).toHaveCount(0);
+  expect(await stored(service)).toMatchObject([{ kind: 'present', aedId: PLAZA, lat: null }]);
+
+  await recordSightings.run(service.context);
+  const other = await browser.newPage();
+  await open(other, `${service.address}/aeds/${PLAZA}`);
+  await expect(other.getByText(/^Last seen/)).toBeVisible();
+  await other.close();
+});
 
 test('a move reported offline survives a restart, is accepted by staff, and comes back to the app', async ({
   page,

@@ -1,4 +1,5 @@
 import { holdSharedCodeUntil } from '@/device/navigation/shared-code.web';
+import { loadFirstPart } from '@/features/aeds/shared/first-part';
 import { aedsSnapshot } from '@/features/aeds/shared/registry';
 
 function hasAeds() {
@@ -9,11 +10,16 @@ function hasAeds() {
   }
 }
 
-// On a slow first visit to an AED screen the order matters. This script has had the link to itself. The list has it
-// next, while the rest of this script runs, and the later code waits.
-if (globalThis.location?.pathname.startsWith('/aeds') && !hasAeds()) {
+function preloadAeds(): Promise<unknown> {
   const link = document.createElement('link');
   Object.assign(link, { rel: 'preload', as: 'fetch', crossOrigin: '', href: aedsSnapshot.path });
-  holdSharedCodeUntil(new Promise((done) => (link.onload = link.onerror = done)));
   document.head.append(link);
+  return new Promise((done) => (link.onload = link.onerror = done));
+}
+
+// On a slow first visit to an AED screen, downloads take turns so that the list comes soonest. This script came first.
+// The AEDs come while it runs, those near the user first if the position is known by now. Other code comes last.
+if (globalThis.location?.pathname.startsWith('/aeds') && !hasAeds()) {
+  const near = globalThis.earlyPosition;
+  holdSharedCodeUntil(near ? loadFirstPart(near).then(aedsSnapshot.sync) : preloadAeds());
 }

@@ -1,5 +1,3 @@
-import { DAY, singaporeClock, singaporeInstant } from '../time';
-
 /** Singapore's public holidays, each as `2027-08-09`. */
 export type Holidays = ReadonlySet<string>;
 
@@ -28,9 +26,3 @@ export const GAZETTED_HOLIDAYS: Holiday[] = [
 export function knownHolidays(added: string[] = []): Holidays {
   return new Set([...GAZETTED_HOLIDAYS.map(({ date }) => date), ...added]);
 }
-
-const daysBefore: Partial<Record<string, string>> = {};
-
-/** Remembered, since a search asks it of every AED that it meets. */
-export const dayBefore = (date: string) =>
-  (daysBefore[date] ??= singaporeClock(singaporeInstant(date) - DAY).date);

@@ -1,5 +1,5 @@
-import { singaporeClock, type SingaporeClock } from '../time';
-import { dayBefore, knownHolidays, type Holidays } from './holidays';
+import { DAY, singaporeClock, singaporeInstant, type SingaporeClock } from '../time';
+import { knownHolidays, type Holidays } from './holidays';
 import { MINUTES_PER_DAY, parseHours, type DayHours, type WeeklyHours } from './parse-hours';
 
 export type Availability = 'open' | 'mayBeLocked' | 'closed' | 'unknown';
@@ -49,6 +49,8 @@ function availabilityBy(today: DayHours | undefined, yesterday: DayHours | undef
     (today ? 'closed' : 'unknown')
   );
 }
+
+const dayBefore = (date: string) => singaporeClock(singaporeInstant(date) - DAY).date;
 
 /** A clock without a date stands for an ordinary day. */
 export function availabilityAt(

@@ -1,14 +1,17 @@
-import { boxAround, type Bounds, type Point } from '../geo';
+import { boxAround, isWithin, type Bounds, type Point } from '../geo';
+import { LIST_LENGTH, nearestAeds } from './nearest';
+import { recommendAed, type Circumstances } from './recommend';
+import type { AedRegistry } from './registry';
 
 /**
  * On a first visit, a browser asks for the AEDs of its own part of the island before the rest. The parts are few, so
  * that asking tells the service little, and each has about as many AEDs as the next.
  */
-export const PART_CUTS = { lats: [1.345], lons: [103.77, 103.845, 103.89] };
+const PART_CUTS = { lats: [1.345], lons: [103.77, 103.845, 103.89] };
 const COLUMNS = PART_CUTS.lons.length + 1;
 export const ISLAND_PARTS = (PART_CUTS.lats.length + 1) * COLUMNS;
 /** A part also holds the AEDs this far beyond its edges, so what it lists within this distance is the whole truth. */
-export const PART_MARGIN_METRES = 600;
+const PART_MARGIN_METRES = 600;
 
 /** What the part covers, with its margin. */
 export function boundsOfPart(part: number): Bounds {
@@ -23,4 +26,19 @@ export function boundsOfPart(part: number): Bounds {
 export function partOf({ lat, lon }: Point): number {
   const passed = (cuts: number[], degrees: number) => cuts.filter((cut) => degrees >= cut).length;
   return passed(PART_CUTS.lats, lat) * COLUMNS + passed(PART_CUTS.lons, lon);
+}
+
+/** Whether every AED that could be listed or recommended from that place is among the part's. */
+export function answersFor(
+  part: number,
+  aeds: AedRegistry,
+  from: Point,
+  circumstances: Circumstances,
+): boolean {
+  const last = nearestAeds(aeds, from, circumstances.now).list[LIST_LENGTH - 1];
+  const { choice, surelyOpen = choice } = recommendAed(aeds, from, circumstances);
+  if (!last || surelyOpen?.availability !== 'open') return false;
+  const { south, west, north, east } = boxAround(from, Math.max(last.metres, surelyOpen.metres));
+  const bounds = boundsOfPart(part);
+  return isWithin(bounds, { lat: south, lon: west }) && isWithin(bounds, { lat: north, lon: east });
 }

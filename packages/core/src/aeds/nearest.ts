@@ -1,14 +1,13 @@
 import { EARTH_RADIUS_METRES, metresBetween, RADIANS_PER_DEGREE, type Point } from '../geo';
-import { singaporeClock } from '../time';
 import type { Aed } from './aed';
-import { availabilityAt, type Availability } from './hours';
+import type { Availability } from './hours';
 import type { AedRegistry } from './registry';
 import { ROWS_PER_PAGE, UNITS_PER_DEGREE } from './snapshot-format';
 
-const LIST_LENGTH = 10;
+export const LIST_LENGTH = 10;
 export const NEARBY_METRES = 5000;
 /** Most addresses have a full list this close, and a small first search skips nearly every row unread. */
-const FIRST_REACH_METRES = 800;
+const FIRST_REACH_METRES = 600;
 
 export interface NearbyAed {
   aed: Aed;
@@ -44,7 +43,22 @@ function boxAround({ lat }: Point, metres: number) {
   return { height: units(angle), width: angle < 0.1 && sine < 0.1 ? units(Math.asin(sine)) : Infinity };
 }
 
-/** One pass over the pages and their rows, in a box that shrinks as nearer rows are found. */
+/** The pages whose boxes come within that height and width of the centre, the nearest first. */
+function pagesInReach(boxes: Int32Array, lat: number, lon: number, height: number, width: number) {
+  const pages: { page: number; gap: number }[] = [];
+  const west = lon - width;
+  const east = lon + width;
+  for (let box = 0, end = boxes.length; box < end; box += 4) {
+    if ((boxes[box + 1] ?? 0) > east || (boxes[box + 3] ?? 0) < west) continue;
+    const latGap = Math.max((boxes[box] ?? 0) - lat, lat - (boxes[box + 2] ?? 0));
+    if (latGap > height) continue;
+    const lonGap = Math.max((boxes[box + 1] ?? 0) - lon, lon - (boxes[box + 3] ?? 0));
+    pages.push({ page: box / 4, gap: Math.max(latGap, lonGap) });
+  }
+  return pages.sort((a, b) => a.gap - b.gap);
+}
+
+/** Reads the nearest pages' rows, in a box that shrinks as nearer rows are found. */
 function scan(
   { lats, lons, boxes, count }: AedRegistry,
   from: Point,
@@ -56,34 +70,34 @@ function scan(
   const centreLat = from.lat * UNITS_PER_DEGREE;
   const centreLon = from.lon * UNITS_PER_DEGREE;
   let { height, width } = boxAround(from, reach);
-  const isPageOutOfReach = (box: number) =>
-    (boxes[box + 1] ?? 0) - centreLon > width ||
-    centreLon - (boxes[box + 3] ?? 0) > width ||
-    (boxes[box] ?? 0) - centreLat > height ||
-    centreLat - (boxes[box + 2] ?? 0) > height;
 
-  for (let row = 0; row < count; row++) {
-    if (row % ROWS_PER_PAGE === 0 && isPageOutOfReach((row / ROWS_PER_PAGE) * 4)) {
-      row += ROWS_PER_PAGE - 1;
-      continue;
-    }
-    const lon = lons[row] ?? 0;
-    if (lon - centreLon > width || centreLon - lon > width) continue;
-    const lat = lats[row] ?? 0;
-    if (lat - centreLat > height || centreLat - lat > height) continue;
-    const metres = metresBetween(from, { lat: lat / UNITS_PER_DEGREE, lon: lon / UNITS_PER_DEGREE });
-    if (metres >= reach || (accepts && !accepts(row))) continue;
-
-    let place = found.length;
-    while ((found[place - 1]?.metres ?? 0) > metres) place--;
-    found.splice(place, 0, { row, metres });
-    if (found.length > wanted) found.pop();
-    if (found.length === wanted) {
+  for (const { page, gap } of pagesInReach(boxes, centreLat, centreLon, height, width)) {
+    if (gap > height && gap > width) break;
+    for (let row = page * ROWS_PER_PAGE, end = Math.min(count, row + ROWS_PER_PAGE); row < end; row++) {
+      const lon = lons[row] ?? 0;
+      if (lon - centreLon > width || centreLon - lon > width) continue;
+      const lat = lats[row] ?? 0;
+      if (lat - centreLat > height || centreLat - lat > height) continue;
+      const metres = metresBetween(from, { lat: lat / UNITS_PER_DEGREE, lon: lon / UNITS_PER_DEGREE });
+      if (metres > reach || (accepts && !accepts(row))) continue;
+      insertInOrder(found, { row, metres });
+      if (found.length > wanted) found.pop();
       reach = found[wanted - 1]?.metres ?? reach;
-      ({ height, width } = boxAround(from, reach));
     }
+    if (found.length === wanted) ({ height, width } = boxAround(from, reach));
   }
   return found;
+}
+
+/** By distance, and then by row, which is by id. */
+function insertInOrder(found: Found[], next: Found): void {
+  let place = found.length;
+  for (; place > 0; place--) {
+    const before = found[place - 1] ?? next;
+    if ((before.metres - next.metres || before.row - next.row) < 0) break;
+    found[place] = before;
+  }
+  found[place] = next;
 }
 
 /** The nearest that `accepts` takes, nearest first, and no more than are wanted. */
@@ -98,11 +112,10 @@ export function nearestWhere(
     found = scan(registry, from, wanted, Math.min(reach, within), accepts);
     if (found.length === wanted || reach >= within) break;
   }
-  const clock = singaporeClock(now);
   return found.map(({ row, metres }) => ({
     aed: registry.aedAt(row),
     metres,
-    availability: availabilityAt(registry.accessAt(row), clock),
+    availability: registry.availabilityAt(row, now),
   }));
 }
 
@@ -110,13 +123,4 @@ export function nearestAeds(registry: AedRegistry, from: Point, now: number): Ne
   const nearest = nearestWhere(registry, from, now, { wanted: LIST_LENGTH });
   const nearby = nearest.filter(({ metres }) => metres <= NEARBY_METRES);
   return { list: nearby.length > 0 ? nearby : nearest, far: nearby.length === 0 };
-}
-
-/** `tried` has the ids of those that someone has looked for already. */
-export function nearestOpenAed(registry: AedRegistry, from: Point, now: number, tried: string[] = []) {
-  const clock = singaporeClock(now);
-  const triedRows = new Set(tried.map(registry.rowOf));
-  const accepts = (row: number) =>
-    !triedRows.has(row) && availabilityAt(registry.accessAt(row), clock) === 'open';
-  return nearestWhere(registry, from, now, { wanted: 1, accepts })[0];
 }

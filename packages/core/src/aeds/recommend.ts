@@ -1,8 +1,7 @@
 import type { Point } from '../geo';
 import { isWithinBorder } from '../streets/border';
 import type { Fetch, Streets } from '../streets/streets';
-import { singaporeClock } from '../time';
-import { availabilityAt, isAlwaysOpen } from './hours';
+import { isAlwaysOpen } from './hours';
 import { nearestWhere, type NearbyAed } from './nearest';
 import type { AedRegistry } from './registry';
 
@@ -58,9 +57,8 @@ export function recommendAed(
   // Nobody fetches an AED across the border in time.
   if (!isWithinBorder(from)) return {};
   const { now, tried = [], streets } = circumstances;
-  const clock = singaporeClock(now);
   const triedRows = new Set(tried.map(registry.rowOf));
-  const stateOf = (row: number) => !triedRows.has(row) && availabilityAt(registry.accessAt(row), clock);
+  const stateOf = (row: number) => !triedRows.has(row) && registry.availabilityAt(row, now);
 
   const open = quickestWhere(registry, from, circumstances, (row) => stateOf(row) === 'open');
   const isOnGrounds = ({ aed, metres }: NearbyAed) =>

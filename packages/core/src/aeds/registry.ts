@@ -5,7 +5,7 @@ import { singaporeClock } from '../time';
 import type { Aed, AedRecord } from './aed';
 import { publicAed } from './describe';
 import { knownHolidays, type Holidays } from './holidays';
-import { accessOf, isAlwaysOpen, type Access } from './hours';
+import { accessOf, availabilityAt, isAlwaysOpen, type Access, type Availability } from './hours';
 import {
   AED_SNAPSHOT,
   AS_IN_ID,
@@ -30,6 +30,7 @@ export interface AedRegistry extends RegistryAbout {
   recordAt: (row: number) => AedRecord;
   aedAt: (row: number) => Aed;
   accessAt: (row: number) => Access;
+  availabilityAt: (row: number, now: number) => Availability;
   rowOf: (id: string) => number | undefined;
   find: (id: string) => Aed | undefined;
 }
@@ -122,6 +123,16 @@ export function readAedExcerpt(bytes: Uint8Array): AedRegistry {
     return sample ? { ...aed, sample } : aed;
   });
 
+  // Thousands of AEDs share a few hundred kinds of access, and every question in one render has the same `now`.
+  let asked: { now: number; ofKind: (kind: number) => Availability } | undefined;
+  function availabilityOfRow(row: number, now: number): Availability {
+    if (asked?.now !== now) {
+      const clock = singaporeClock(now);
+      asked = { now, ofKind: remembered((kind) => availabilityAt(kindAt(kind).access, clock)) };
+    }
+    return asked.ofKind(kinds[row] ?? 0);
+  }
+
   function rowOf(id: string): number | undefined {
     for (let low = 0, high = count - 1; low <= high;) {
       const middle = (low + high) >> 1;
@@ -153,6 +164,7 @@ export function readAedExcerpt(bytes: Uint8Array): AedRegistry {
     recordAt,
     aedAt,
     accessAt: (row) => kindAt(kinds[row] ?? 0).access,
+    availabilityAt: availabilityOfRow,
     rowOf,
     find(id) {
       const row = rowOf(id);

@@ -76,3 +76,14 @@ describe('Photon', () => {
     expect(newPlaces(found, shown)).toEqual([far, road]);
   });
 });
+
+it.each([
+  ['12 test rd', undefined],
+  ['tets hall', undefined],
+  ['14 test rd', 'name'],
+  ['test coast hall', 'name'],
+])('to %j, Test Hall at 12 Test Road is a guess: %j', (typed, guess) => {
+  const properties = { name: 'Test Hall', housenumber: '12', street: 'Test Road' };
+  const reply = { features: [{ geometry: { coordinates: [103.85, 1.35] }, properties }] };
+  expect(readPhotonReply(reply, typed)[0].guess).toBe(guess);
+});

@@ -1,5 +1,4 @@
 import type { Aed } from '@cpr/core/aeds/aed';
-import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { mdiMapMarkerOff } from '@mdi/js';
 import type { ReactNode } from 'react';
 import { useSnapshot } from '@/data/snapshots';
@@ -15,7 +14,7 @@ interface AedScreenProps {
   title: string;
   /** It sends someone there, so it has no place for a made-up AED, and the advice comes last. */
   isErrand?: boolean;
-  footer?: (aed: Aed, registry: AedRegistry) => ReactNode;
+  footer?: (aed: Aed) => ReactNode;
   children: (aed: Aed) => ReactNode;
 }
 
@@ -27,7 +26,7 @@ export function AedScreen({ title, isErrand, footer, children }: AedScreenProps)
   const aed = registry?.find(id);
   const real = aed?.sample ? undefined : aed;
   return (
-    <Screen title={title} parent="/aeds" footer={registry && real && footer?.(real, registry)}>
+    <Screen title={title} parent="/aeds" footer={real && footer?.(real)}>
       {isErrand && real && children(real)}
       <Advice sample={aed?.sample} />
       {!isErrand && aed && children(aed)}

@@ -18,6 +18,7 @@ import { ListAge } from './ListAge';
 import { NearestList } from './NearestList';
 import { Advice, FixNotice, NoRegistry } from './notices';
 import { leavePlace, useOrigin, type Origin } from './origin';
+import { useFirstPart } from './shared/first-part';
 import { aedsSnapshot } from './shared/registry';
 import { markTried } from './shared/tried';
 import { useCircumstances } from './use-circumstances';
@@ -31,8 +32,10 @@ const QUICK_FIX_MS = 300;
 
 export function NearestAedsScreen() {
   const { t } = useWords();
-  const { value: registry, status } = useSnapshot(aedsSnapshot);
+  const { value: whole, status } = useSnapshot(aedsSnapshot);
   const origin = useOrigin('ask');
+  const part = useFirstPart(whole ? undefined : origin.from);
+  const registry = whole ?? part;
   const [searching, setSearching] = useState(false);
   const scroll = useRef<ScrollView>(null);
   useEffect(() => leavePlace, []);

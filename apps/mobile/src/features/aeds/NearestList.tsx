@@ -80,13 +80,13 @@ export function NearestList({
           row={row(choice)}
         >
           <WalkTime walk={choice.walk} />
-          <FetchButtons aed={choice.aed} />
-          {!isSchools && <DirectionsButton aed={choice.aed} />}
           {whyNotFirst.length > 0 && (
             <Text variant="small" color="muted">
               {whyNotFirst.join(' ')}
             </Text>
           )}
+          <FetchButtons aed={choice.aed} />
+          {!isSchools && <DirectionsButton aed={choice.aed} />}
         </AedCard>
       )}
       {surelyOpen && (

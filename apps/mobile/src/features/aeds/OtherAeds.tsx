@@ -24,7 +24,7 @@ export function AedOffer({ title, offered, onTake }: AedOfferProps) {
   const { t, formatDistance } = useWords();
   const [{ aed, metres, walk }, holdHandlers] = useHeld(offered);
   return (
-    <Panel role="region" aria-label={title} gap="xs" {...holdHandlers}>
+    <Panel role="region" aria-label={title} gap="sm" {...holdHandlers}>
       <Text variant="label" color="good" level={2}>
         {title}
       </Text>

@@ -3,6 +3,7 @@ import { readTried, SHARE_PATH } from '@cpr/core/aeds/share';
 import { bestLanguage } from '@cpr/core/language';
 import { z } from 'zod';
 import { followEmergencyNumber } from '../../content/config/queries';
+import { prepareReply, sendPrepared } from '../../platform/http/prepared-reply';
 import type { ServiceModule } from '../../platform/module';
 import { currentAedSnapshot } from '../registry/snapshot';
 import { followStreetMap } from '../streets/street-map';
@@ -17,10 +18,11 @@ export const helperPage: ServiceModule = {
   pages(app, context) {
     const currentNumber = followEmergencyNumber(context);
     const currentMap = followStreetMap(context);
-    app.get<{ Params: { id: string } }>(`${SHARE_PATH}/:id`, async ({ params, query, headers }, reply) => {
-      const { tried: triedIds } = querySchema.parse(query);
+    app.get<{ Params: { id: string } }>(`${SHARE_PATH}/:id`, async (request, reply) => {
+      const { params, query, headers } = request;
+      const { tried: triedIds, via } = querySchema.parse(query);
       const now = context.now();
-      const snapshot = await currentAedSnapshot(context);
+      const [snapshot, map] = await Promise.all([currentAedSnapshot(context), currentMap()]);
       // Nobody is sent to a made-up AED.
       const registry = snapshot?.registry.sample ? undefined : snapshot?.registry;
       const aed = registry?.find(params.id);
@@ -31,21 +33,20 @@ export const helperPage: ServiceModule = {
         registry &&
         recommendAed(registry, aed, {
           now,
-          streets: (await currentMap())?.streets,
+          streets: map?.streets,
           tried: [...tried, aed].map(({ id }) => id),
         });
 
       const page = sharePage({
-        ...{ aed, tried, next, now },
+        ...{ aed, tried, next, map, via, now },
         holidays: registry?.holidays,
         // Browsers list their languages in order of preference.
         language: bestLanguage(headers['accept-language']?.split(/[,; ]+/) ?? []),
         emergencyNumber: await currentNumber(),
       });
-      return reply
-        .headers(SHARE_PAGE_HEADERS)
-        .code(aed ? 200 : 404)
-        .send(page);
+      reply.headers(SHARE_PAGE_HEADERS).code(aed ? 200 : 404);
+      // Compressed, since the map is most of it and the helper may have one bar of signal.
+      return sendPrepared(request, reply, prepareReply(page, SHARE_PAGE_HEADERS['content-type']), 'no-store');
     });
   },
 };

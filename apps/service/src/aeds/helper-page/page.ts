@@ -3,12 +3,14 @@ import type { Aed } from '@cpr/core/aeds/aed';
 import { whereToLook } from '@cpr/core/aeds/describe';
 import type { Holidays } from '@cpr/core/aeds/holidays';
 import { availabilityOf } from '@cpr/core/aeds/hours';
-import type { Recommendation } from '@cpr/core/aeds/recommend';
+import type { Recommendation, Recommended } from '@cpr/core/aeds/recommend';
 import { helperPath, writeTried } from '@cpr/core/aeds/share';
 import { appleDirections, googleDirections } from '@cpr/core/directions';
 import { singaporeClock } from '@cpr/core/time';
 import { ownPage } from '../../platform/http/own-page';
 import { translateInto } from '../../platform/translate';
+import { drawLastStretch, LAST_STRETCH_STYLE } from '../streets/last-stretch';
+import type { OpenedMap } from '../streets/street-map';
 
 const variables = (palette: Palette) =>
   Object.entries(palette)
@@ -36,7 +38,7 @@ a { color: inherit }
 .aside { padding: 12px 0; color: var(--accent); font-weight: 700 }
 .button:active { opacity: 0.7 }
 .main { padding: 22px 16px; border-color: var(--aed); background: var(--aed); color: var(--onSignal); font-size: 1.25rem }
-`;
+${LAST_STRETCH_STYLE}`;
 
 const BODY = `
 <header><div><h1>{{title}}</h1><p>{{lead}}</p></div></header>
@@ -50,7 +52,9 @@ const BODY = `
 {{#notes}}<p class="quiet">{{.}}</p>{{/notes}}
 </section>
 {{/place}}
-{{#links}}<a class="button{{#main}} main{{/main}}" href="{{url}}">{{label}}</a>{{/links}}
+{{#main}}<a class="button main" href="{{url}}">{{label}}</a>{{/main}}
+{{{figure}}}
+{{#links}}<a class="button" href="{{url}}">{{label}}</a>{{/links}}
 <p>{{call}}</p>
 {{#asides}}<a class="aside" href="{{url}}">{{label}}</a>{{/asides}}
 {{#credit}}<small class="quiet"><a href="https://data.gov.sg/open-data-licence">{{.}}</a></small>{{/credit}}
@@ -68,12 +72,16 @@ interface PageFacts {
   /** What to fetch if this one is not there either. */
   next?: Recommendation;
   holidays?: Holidays;
+  map?: OpenedMap;
+  /** From the link: the side from which the helper comes. */
+  via?: string;
   language: string;
   emergencyNumber: string;
   now: number;
 }
 
-export function sharePage({ aed, tried, next, holidays, language, emergencyNumber, now }: PageFacts): string {
+export function sharePage(facts: PageFacts): string {
+  const { aed, tried, next, holidays, map, via, language, emergencyNumber, now } = facts;
   const t = translateInto(language);
   const call = t('aids.page.call', { number: emergencyNumber });
   const render = <Content extends { title: string }>(content: Content) =>
@@ -81,14 +89,15 @@ export function sharePage({ aed, tried, next, holidays, language, emergencyNumbe
   const triedIds = tried.map(({ id }) => id);
   const listWithout = (ids: string[]) => (ids.length > 0 ? `/aeds?tried=${writeTried(ids)}` : '/aeds');
   if (!aed) {
-    const links = [{ url: listWithout(triedIds), label: t('aeds.detail.findAnother'), main: true }];
-    return render({ title: t('aeds.detail.goneTitle'), lead: t('aids.page.goneHint'), links });
+    const main = { url: listWithout(triedIds), label: t('aeds.detail.findAnother') };
+    return render({ title: t('aeds.detail.goneTitle'), lead: t('aids.page.goneHint'), main });
   }
 
   const { floor, spot, accessNote } = whereToLook(aed);
   const availability = availabilityOf(aed, now, holidays);
-  const withThis = { tried: [...triedIds, aed.id] };
-  const surelyOpen = next?.surelyOpen ?? next?.choice;
+  const withThis = [...triedIds, aed.id];
+  const pageOf = ({ aed: other, walk }: Recommended) =>
+    helperPath(other, { tried: withThis, via: walk?.approach });
   const last = tried.at(-1);
   return render({
     title: t('aids.page.title'),
@@ -110,18 +119,18 @@ export function sharePage({ aed, tried, next, holidays, language, emergencyNumbe
         availability !== 'open' && aed.hours && t('aids.page.hours', { hours: aed.hours }),
       ].filter(Boolean),
     },
+    main: { url: googleDirections(aed, { walking: true }), label: t('aids.page.directions') },
+    figure: map && drawLastStretch(map, aed, via, t),
     links: [
-      { url: googleDirections(aed, { walking: true }), label: t('aids.page.directions'), main: true },
       { url: appleDirections(aed, { walking: true }), label: t('aids.page.appleMaps') },
       {
-        url: next?.choice ? helperPath(next.choice.aed, withThis) : listWithout(withThis.tried),
+        url: next?.choice ? pageOf(next.choice) : listWithout(withThis),
         label: t('aids.page.others'),
       },
-      availability !== 'open' &&
-        surelyOpen?.availability === 'open' && {
-          url: helperPath(surelyOpen.aed, withThis),
-          label: t('aeds.list.surelyOpen'),
-        },
+      next?.surelyOpen && {
+        url: pageOf(next.surelyOpen),
+        label: t('aeds.page.locked'),
+      },
     ].filter(Boolean),
     asides: [
       last && {

@@ -2,9 +2,30 @@ import { testAed } from '@cpr/core/aeds/fixtures';
 import { describe, expect, test } from 'vitest';
 import { insertAeds } from '../registry/queries';
 import { sampleAeds } from '../registry/samples';
+import { loadStreetMap } from '../streets/street-map';
+import { inTown, writeMadeUpMap } from '../streets/testing/made-up-tiles';
 import { databases, testInstallation } from '../../testing/vitest';
 
 const NINE_AT_NIGHT = Date.parse('2027-03-01T21:00+08:00');
+
+test('with the street map, the page draws the last stretch, and stays small and scriptless', async () => {
+  const installation = await testInstallation('SQLite');
+  await writeMadeUpMap(installation.env.OPEN_DATA_DIR);
+  const { app, context } = await installation.start();
+  await insertAeds(context.db, [
+    testAed({ id: 'a', ...inTown(0, 0) }),
+    testAed({ id: 'b', ...inTown(-150, 140) }),
+  ]);
+  await loadStreetMap(context);
+
+  const { body: first } = await app.inject('/a/a?via="><script>');
+  const next = /href="([^"]+)">Not there/.exec(first)[1].replace('&amp;', '&');
+  expect(next).toMatch(/^\/a\/b\?via=[\d-]+&tried=a$/);
+  const { body } = await app.inject(next);
+  expect(body).toContain('Map of the last stretch');
+  expect(first + body).not.toContain('<script');
+  expect(body.length).toBeLessThan(15_000);
+});
 
 describe.each(databases)('the share page on %s', (database) => {
   async function serviceWith(aeds, options = {}) {

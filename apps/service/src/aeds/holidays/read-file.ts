@@ -10,7 +10,7 @@ import { decode } from '../../platform/tables/read-table';
 
 const COLUMNS = { date: ['Date'], day: ['Day'], name: ['Holiday'] } as const;
 
-function readRow({ date, day = '', name }: Cells<keyof typeof COLUMNS>): Holiday {
+function readRow({ date, day = '', name = '' }: Cells<keyof typeof COLUMNS>): Holiday {
   if (!date) throw cellFault('Date', '', 'is empty');
   // With its weekday, a date that was saved month first is noticed.
   return checked(holidaySchema, { date: readMoment('Date', `${day} ${date}`.trim()).date, name }, COLUMNS);

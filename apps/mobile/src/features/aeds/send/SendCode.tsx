@@ -74,14 +74,15 @@ function SteadyCode({ aed, from, size, publicUrl, children }: SendCodeProps & { 
         />
       </View>
       {children}
+      {/* Above the button, where the finger just was: below it may be out of view. */}
+      {outcome === 'copied' && <Banner urgent tone="good" text={t('aids.send.copied')} />}
+      {outcome === 'failed' && <Banner urgent tone="caution" text={t('aids.send.notShared', { link })} />}
       <Button
         kind="secondary"
         icon={mdiShareVariant}
         label={t('aids.send.share')}
         onPress={() => void share(t('aids.send.message', { place }), link).then(setOutcome)}
       />
-      {outcome === 'copied' && <Banner urgent tone="good" text={t('aids.send.copied')} />}
-      {outcome === 'failed' && <Banner urgent tone="caution" text={t('aids.send.notShared', { link })} />}
       <Button
         kind="quiet"
         label={t(holdsWords ? 'aeds.send.linkOnly' : 'aeds.send.withWords')}

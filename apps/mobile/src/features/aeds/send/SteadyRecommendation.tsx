@@ -2,6 +2,8 @@ import { recommendAed } from '@cpr/core/aeds/recommend';
 import type { AedRegistry } from '@cpr/core/aeds/registry';
 import { metresBetween, type Point } from '@cpr/core/geo';
 import { useMemo, useState, type ReactNode } from 'react';
+import { View } from 'react-native';
+import { announce } from '@/device/controls/focus';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
@@ -66,7 +68,9 @@ export function SteadyRecommendation({
   }
 
   function show(id: string) {
-    setAed(registry.find(id));
+    const next = registry.find(id);
+    setAed(next);
+    announce(t('aeds.tried.nowTo', { name: next?.name }));
     onChange();
   }
   const metres = metresBetween(from, aed);
@@ -82,10 +86,16 @@ export function SteadyRecommendation({
     <>
       {isGone && <Banner urgent tone="caution" text={t('aeds.detail.goneTitle')} />}
       <SendCode aed={aed} from={from} size={codeSize}>
+        <Text variant="strong" center>
+          {aed.name}
+        </Text>
+        <Placement aed={aed} variant="heading" center />
         <Column gap="xs" style={{ alignItems: 'center' }}>
-          <Text variant="strong" center>
-            {aed.name}
-          </Text>
+          {availability !== 'open' && (
+            <View>
+              <AvailabilityBadge availability={availability} />
+            </View>
+          )}
           <Text color="muted" center>
             {place
               ? t('aeds.detail.fromPlace', { distance, place: place.label })
@@ -93,8 +103,6 @@ export function SteadyRecommendation({
           </Text>
           <WalkTime walk={walk} />
         </Column>
-        <Placement aed={aed} variant="heading" center />
-        {availability !== 'open' && <AvailabilityBadge availability={availability} />}
         {isBetter && <AedOffer title={t('aeds.list.quickest')} offered={choice} onTake={show} />}
         <NextAed aed={aed} from={from} onNext={show} />
         <OtherAeds aed={aed} from={from} onNext={show} withoutLinks />

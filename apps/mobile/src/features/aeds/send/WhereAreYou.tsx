@@ -1,5 +1,6 @@
 import { mdiCrosshairsGps } from '@mdi/js';
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
+import { View } from 'react-native';
 import { PlaceSearch } from '@/features/places/shared/PlaceSearch';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
@@ -19,18 +20,34 @@ interface WhereAreYouProps {
 /** Every way to say where the rescue is, the quickest first. */
 export function WhereAreYou({ title, onChoose, onLocate, children }: WhereAreYouProps) {
   const { t } = useWords();
+  // The space is small and the keyboard takes much of it, so typing has the rest to itself.
+  const [isTyping, setIsTyping] = useState(false);
   return (
     <>
-      <Column role="status" gap="xs">
-        <Text variant="heading" level={2}>
-          {title}
-        </Text>
-        <Text>{t('aids.send.askDispatcher')}</Text>
-      </Column>
-      <SavedPlaceOffer onChoose={onChoose} />
-      {children}
-      <Button kind="secondary" icon={mdiCrosshairsGps} label={t('aeds.position.use')} onPress={onLocate} />
-      <PlaceSearch onChoose={onChoose} />
+      {!isTyping && (
+        <>
+          <Column role="status" gap="xs">
+            <Text variant="heading" level={2}>
+              {title}
+            </Text>
+            <Text>{t('aids.send.askDispatcher')}</Text>
+          </Column>
+          <SavedPlaceOffer onChoose={onChoose} />
+          {children}
+          <Button
+            kind="secondary"
+            icon={mdiCrosshairsGps}
+            label={t('aeds.position.use')}
+            onPress={onLocate}
+          />
+        </>
+      )}
+      <View onFocus={() => setIsTyping(true)}>
+        <PlaceSearch onChoose={onChoose} />
+      </View>
+      {isTyping && (
+        <Button kind="quiet" label={t('aeds.position.closeSearch')} onPress={() => setIsTyping(false)} />
+      )}
     </>
   );
 }
