@@ -2,6 +2,7 @@ import { palettes } from '@cpr/content/palette';
 import { english } from '@/ui/i18n';
 import { doubleTapGuard } from './double-tap-guard';
 import { earlyBeatScript, earlyBeatStyles } from './early-beat';
+import { askPositionEarly } from './early-position';
 import { pageStyles } from './page-styles';
 import { popoverFallback } from './popover-fallback';
 
@@ -26,6 +27,7 @@ export function PageHead() {
       <script dangerouslySetInnerHTML={{ __html: doubleTapGuard }} />
       <script dangerouslySetInnerHTML={{ __html: popoverFallback }} />
       <script dangerouslySetInnerHTML={{ __html: earlyBeatScript }} />
+      <script dangerouslySetInnerHTML={{ __html: askPositionEarly }} />
       <style dangerouslySetInnerHTML={{ __html: pageStyles + earlyBeatStyles }} />
     </>
   );
