@@ -1,52 +1,60 @@
-import { staffBookingFormSchema, type FormError } from '@cpr/core/bookings/form';
-import { AGE_BAND_WORDS, type RosterEntry } from '@cpr/core/staff/sessions';
-import { Button, Typography } from '@mui/material';
+import { MOST_OTHERS, staffBookingFormSchema } from '@cpr/core/bookings/form';
+import { obstacleToWaiting } from '@cpr/core/bookings/rules';
+import { seatsLeft } from '@cpr/core/courses/session';
+import { AGE_BAND_WORDS, type Roster, type RosterEntry } from '@cpr/core/staff/sessions';
+import { Alert, Button, Typography } from '@mui/material';
 import { useQueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
+import { useWatch } from 'react-hook-form';
 import { api } from '../kit/api';
 import { useCheckedForm } from '../kit/checked-form';
 import { Modal } from '../kit/dialogs';
 import { Form } from '../kit/Form';
 import { Select, Text, Toggle } from '../kit/inputs';
+import { useNow } from '../kit/now';
+import { count } from '../kit/words';
+import { faultInWords } from './faults';
 
-const EIGHT_DIGITS = 'Enter a Singapore number of 8 digits';
+const blank = { fullName: '', mobile: '', email: '', ageBand: '', others: '', consent: false };
 
-const FAULTS: Record<string, string> = {
-  nameMissing: 'Enter their name',
-  nameTooShort: 'This name is too short',
-  nameTooLong: 'This name is too long',
-  mobileMissing: 'Enter their number',
-  mobileNotDigits: EIGHT_DIGITS,
-  mobileNotLocal: EIGHT_DIGITS,
-  mobileTooShort: EIGHT_DIGITS,
-  mobileDigitMissing: 'A digit is missing',
-  mobileTooLong: 'There are more than 8 digits',
-  mobileFirstDigit: 'A Singapore number starts with 3, 6, 8 or 9',
-  emailMissing: 'Enter an address, or leave this empty',
-  emailInvalid: 'This does not look like an e-mail address',
-  ageBandMissing: 'Choose an age',
-  consentMissing: 'Ask them first. Without it there is no booking',
-} satisfies Record<FormError, string>;
-
-const blank = { fullName: '', mobile: '', email: '', ageBand: '', consent: false };
+const namesIn = (lines: string) => lines.split('\n').filter((line) => line.trim());
 
 const toBody = (values: typeof blank) => ({
   ...values,
   email: values.email.trim() || undefined,
   ageBand: values.ageBand || undefined,
+  others: namesIn(values.others).map((fullName) => ({ fullName })),
 });
 
+/** Where a party's seats would come from. */
+function sourceOfSeats({ session, entries }: Roster, seats: number, now: number) {
+  const noShows = entries.filter(({ status }) => status === 'noShow').length;
+  if (seats <= seatsLeft(session)) return 'free';
+  if (seats <= seatsLeft(session) + noShows) return 'noShows';
+  return obstacleToWaiting(session, now, { seats, waiting: session.waiting }) ? 'none' : 'waitingList';
+}
+
+const NOTES = {
+  noShows: 'They get the seat of someone who is marked as a no-show.',
+  waitingList: 'They can join the waiting list, and are booked as soon as there is room.',
+  none: 'To take them, mark someone who has not come as a no-show, or add seats to the session.',
+};
+
 /** For someone who rings up or walks in. */
-export function BookCaller({ sessionId, onClose }: { sessionId: string; onClose: () => void }) {
+export function BookCaller({ roster, onClose }: { roster: Roster; onClose: () => void }) {
   const queries = useQueryClient();
   const [booked, setBooked] = useState<RosterEntry>();
-  const form = useCheckedForm(
-    { schema: staffBookingFormSchema, toBody, inWords: (code) => FAULTS[code] ?? code },
-    blank,
-  );
+  const form = useCheckedForm({ schema: staffBookingFormSchema, toBody, inWords: faultInWords }, blank);
+  const seats = 1 + namesIn(useWatch({ control: form.control, name: 'others' })).length;
+  const source = sourceOfSeats(roster, seats, useNow());
+  const orWait = source === 'waitingList';
+  const free = seatsLeft(roster.session);
 
   async function book(values: typeof blank) {
-    const booking = api<RosterEntry>('POST', `/sessions/${sessionId}/bookings`, toBody(values));
+    const booking = api<RosterEntry>('POST', `/sessions/${roster.session.id}/bookings`, {
+      ...toBody(values),
+      orWait,
+    });
     setBooked(await booking.finally(() => void queries.invalidateQueries()));
   }
 
@@ -56,8 +64,22 @@ export function BookCaller({ sessionId, onClose }: { sessionId: string; onClose:
         Done
       </Button>
     );
+    if (booked.status === 'waiting') {
+      return (
+        <Modal title={`${booked.fullName} is on the waiting list`} onClose={onClose} actions={done}>
+          <Typography>
+            They have no seat yet. If one comes free,{' '}
+            {booked.email ? 'they are told by e-mail' : 'they appear among those to ring'}.
+          </Typography>
+        </Modal>
+      );
+    }
     return (
-      <Modal title={`${booked.fullName} is booked`} onClose={onClose} actions={done}>
+      <Modal
+        title={`${booked.fullName} is booked${seats > 1 ? `, with ${count(seats - 1, 'other')}` : ''}`}
+        onClose={onClose}
+        actions={done}
+      >
         <Typography>Give them this code. Their name or number is enough at the door too.</Typography>
         <Typography
           component="code"
@@ -73,7 +95,12 @@ export function BookCaller({ sessionId, onClose }: { sessionId: string; onClose:
   }
   return (
     <Modal title="Book someone" onClose={onClose}>
-      <Form form={form} onSubmit={book} submit="Book" beside={<Button onClick={onClose}>Go back</Button>}>
+      <Form
+        form={form}
+        onSubmit={book}
+        submit={orWait ? 'Add to the waiting list' : 'Book'}
+        beside={<Button onClick={onClose}>Go back</Button>}
+      >
         <Text source="fullName" label="Name" autoComplete="off" autoFocus />
         <Text source="mobile" type="tel" label="Phone number" autoComplete="off" />
         <Text
@@ -84,6 +111,19 @@ export function BookCaller({ sessionId, onClose }: { sessionId: string; onClose:
           helperText="Without one, they must be rung if the session changes."
         />
         <Select source="ageBand" label="Age (optional)" usual="Not given" choices={AGE_BAND_WORDS} />
+        <Text
+          source="others"
+          label="Others with them (optional)"
+          multiline
+          autoComplete="off"
+          helperText={`One name on each line, up to ${MOST_OTHERS}.`}
+        />
+        {source !== 'free' && (
+          <Alert severity={source === 'none' ? 'warning' : 'info'}>
+            {free === 0 ? 'This session is full.' : `This session has only ${count(free, 'seat')} free.`}{' '}
+            {NOTES[source]}
+          </Alert>
+        )}
         <Toggle
           source="consent"
           label="They agree that we keep these details to run the course"

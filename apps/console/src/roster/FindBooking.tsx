@@ -31,7 +31,8 @@ function Erase({ id, fullName, mobile }: FoundBooking) {
     >
       <Typography>
         For someone who asks us to forget them. Their name, number, e-mail address and age go from{' '}
-        {mobile ? 'every booking with this name and number' : 'this booking'}, and cannot be brought back.
+        {mobile ? 'every booking with this name and number' : 'this booking'}, along with those of anyone whom
+        they booked for, and cannot be brought back.
       </Typography>
       <Typography>A seat that they hold is given up, and no message is sent.</Typography>
     </ConfirmButton>
@@ -46,9 +47,9 @@ export default function FindBooking() {
       isPersonal
       about="In every session, the latest first."
       sort={{ field: 'startsAt', order: 'DESC' }}
-      search="Search by name, number or code"
+      search="Search by name, number, e-mail or code"
     >
-      <Table empty="Type part of a name, a number or a booking code.">
+      <Table empty="Type part of a name, a number, an e-mail address or a booking code.">
         <Col
           source="fullName"
           label="Name"

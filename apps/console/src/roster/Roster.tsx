@@ -1,6 +1,6 @@
 import { DOORS_OPEN_HOURS } from '@cpr/core/bookings/rules';
 import { seatsLeft } from '@cpr/core/courses/session';
-import { matchesSearch, type RosterEntry, type StaffSession } from '@cpr/core/staff/sessions';
+import { matchesSearch, type Roster as RosterData, type RosterEntry } from '@cpr/core/staff/sessions';
 import { HOUR, SECOND } from '@cpr/core/time';
 import ContentCopy from '@mui/icons-material/ContentCopy';
 import Edit from '@mui/icons-material/EditOutlined';
@@ -12,29 +12,31 @@ import { Link, useParams } from 'react-router-dom';
 import { ExportButton } from '../kit/buttons';
 import { ConfirmButton } from '../kit/dialogs';
 import { useHasRole } from '../kit/identity';
-import { Empty, Row, screenOnly } from '../kit/layout';
+import { Empty, Panel, Row, screenOnly } from '../kit/layout';
 import { LoadedPage } from '../kit/loading';
 import { useNow } from '../kit/now';
 import { Page } from '../kit/Page';
 import { useAction, useLiveApi } from '../kit/queries';
-import { dayAndDate, timeSpan } from '../kit/times';
+import { dayAndDate, timeSpan, when } from '../kit/times';
 import { count } from '../kit/words';
 import { SessionTags } from '../sessions/SessionFacts';
 import { BookCaller } from './BookCaller';
+import { CallList } from './CallList';
+import { MessageClass } from './MessageClass';
 import { PrintedRoster } from './PrintedRoster';
-import { markAs, RosterRow } from './RosterRow';
-import { ToRing } from './ToRing';
-
-interface RosterData {
-  session: StaffSession;
-  entries: RosterEntry[];
-}
+import { PrivateClass } from './PrivateClass';
+import { RosterList } from './RosterList';
+import { markAs } from './RosterRow';
 
 const withStatus = (entries: RosterEntry[], wanted: RosterEntry['status']) =>
   entries.filter(({ status }) => status === wanted);
 
-function Tools({ session, entries }: RosterData) {
-  const hasBegun = useNow() >= Date.parse(session.startsAt);
+function Tools(roster: RosterData) {
+  const { session, entries } = roster;
+  const now = useNow();
+  const isCoordinator = useHasRole('coordinator');
+  const hasBegun = now >= Date.parse(session.startsAt);
+  const isToCome = session.status !== 'cancelled' && now < Date.parse(session.endsAt);
   const unmarked = withStatus(entries, 'confirmed');
   const markRest = useAction(async () => {
     for (const entry of unmarked) await markAs(entry, 'noShow');
@@ -51,11 +53,12 @@ function Tools({ session, entries }: RosterData) {
           <Typography>You can still change each one afterwards.</Typography>
         </ConfirmButton>
       )}
+      {isCoordinator && isToCome && session.seatsTaken > 0 && <MessageClass {...roster} />}
       <Button variant="outlined" startIcon={<Print />} onClick={() => print()}>
         Print
       </Button>
       <ExportButton path={`/sessions/${session.id}/roster`} />
-      {useHasRole('coordinator') && (
+      {isCoordinator && (
         <Button variant="outlined" component={Link} to="copy" startIcon={<ContentCopy />}>
           Repeat
         </Button>
@@ -64,11 +67,18 @@ function Tools({ session, entries }: RosterData) {
   );
 }
 
-function People({ session, entries }: RosterData) {
+/** A party shows one code at the door, so finding the one who booked finds them all. */
+function withParties(entries: RosterEntry[], search: string): RosterEntry[] {
+  const found = new Set(entries.filter((entry) => matchesSearch(entry, search)).map(({ id }) => id));
+  return entries.filter(({ id, partyId }) => found.has(id) || found.has(partyId ?? id));
+}
+
+function People({ session, entries, waitingList }: RosterData) {
   const [search, setSearch] = useState('');
   const isMarking =
     useNow() >= Date.parse(session.startsAt) - DOORS_OPEN_HOURS * HOUR && session.status !== 'cancelled';
-  const matching = entries.filter((entry) => matchesSearch(entry, search));
+  const matching = withParties(entries, search);
+  const matchingInLine = withParties(waitingList, search);
   const inOrder = [
     ...matching.filter(({ status }) => status !== 'cancelled'),
     ...withStatus(matching, 'cancelled'),
@@ -94,16 +104,12 @@ function People({ session, entries }: RosterData) {
         <Typography role="status" fontWeight={600}>
           {session.status === 'cancelled'
             ? 'This session is cancelled'
-            : `${tally} · ${count(seatsLeft(session), 'seat')} free`}
+            : `${tally} · ${count(seatsLeft(session), 'seat')} free${session.waiting > 0 ? ` · ${session.waiting} waiting` : ''}`}
         </Typography>
       </Stack>
       <Paper variant="outlined">
         {inOrder.length > 0 ? (
-          <Box component="ul" aria-label="Roster" m={0} p={0}>
-            {inOrder.map((entry) => (
-              <RosterRow key={entry.id} entry={entry} isMarking={isMarking} />
-            ))}
-          </Box>
+          <RosterList label="Roster" shown={inOrder} all={entries} isMarking={isMarking} />
         ) : (
           <Empty>
             {search
@@ -117,14 +123,43 @@ function People({ session, entries }: RosterData) {
           Attendance can be marked from {DOORS_OPEN_HOURS} hours before the start.
         </Typography>
       )}
+      {matchingInLine.length > 0 && (
+        <>
+          <Typography variant="h2" mt={3} mb={1}>
+            Waiting list
+          </Typography>
+          <Paper variant="outlined">
+            <RosterList label="Waiting list" shown={matchingInLine} all={waitingList} />
+          </Paper>
+        </>
+      )}
     </Box>
+  );
+}
+
+function Notices({ notices }: RosterData) {
+  if (notices.length === 0) return null;
+  return (
+    <Panel title="What the class was told">
+      {notices.toReversed().map(({ id, at, isMessage, text }) => (
+        <div key={id}>
+          <Typography variant="body2" color="textSecondary">
+            {isMessage ? 'Message' : 'Change'}, {when(at, 'dayAndTime')}
+          </Typography>
+          <Typography whiteSpace="pre-line">{text}</Typography>
+        </div>
+      ))}
+    </Panel>
   );
 }
 
 function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
   const { session, entries } = roster;
   const [isBooking, setBooking] = useState(false);
-  const isOver = useNow() > Date.parse(session.endsAt);
+  const now = useNow();
+  const isOver = now > Date.parse(session.endsAt);
+  // At the door the people come first.
+  const isBeforeDoors = now < Date.parse(session.startsAt) - DOORS_OPEN_HOURS * HOUR;
   const actions = (
     <>
       {useHasRole('coordinator') && session.status !== 'cancelled' && (
@@ -135,7 +170,7 @@ function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
       <Button
         variant="contained"
         startIcon={<PersonAdd />}
-        disabled={session.status !== 'open'}
+        disabled={session.status === 'cancelled'}
         onClick={() => setBooking(true)}
       >
         Book someone
@@ -153,6 +188,7 @@ function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
       <Row>
         {session.title}, in {session.language} <SessionTags {...session} />
       </Row>
+      <div>{[session.audience && `For: ${session.audience}`, session.room].filter(Boolean).join(' · ')}</div>
     </>
   );
   return (
@@ -166,12 +202,15 @@ function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
         {isStale && (
           <Alert severity="warning">The service is not answering, so this may be out of date.</Alert>
         )}
-        {!isOver && <ToRing {...roster} />}
+        {!isOver && <CallList entries={entries} />}
+        {session.link && isBeforeDoors && <PrivateClass session={session} link={session.link} />}
         <People {...roster} />
         <Tools {...roster} />
+        {session.link && !isBeforeDoors && <PrivateClass session={session} link={session.link} />}
+        <Notices {...roster} />
       </Stack>
       <PrintedRoster entries={entries} />
-      {isBooking && <BookCaller sessionId={session.id} onClose={() => setBooking(false)} />}
+      {isBooking && <BookCaller roster={roster} onClose={() => setBooking(false)} />}
     </Page>
   );
 }

@@ -1,6 +1,7 @@
 import { AGE_BAND_WORDS, STATUS_WORDS, type RosterEntry } from '@cpr/core/staff/sessions';
 import Check from '@mui/icons-material/Check';
 import Close from '@mui/icons-material/Close';
+import Edit from '@mui/icons-material/EditOutlined';
 import PersonRemove from '@mui/icons-material/PersonRemoveOutlined';
 import { Box, Button, IconButton, Stack, Typography } from '@mui/material';
 import { useState } from 'react';
@@ -8,10 +9,12 @@ import { api } from '../kit/api';
 import { Confirm } from '../kit/dialogs';
 import { ListRow } from '../kit/layout';
 import { useAction } from '../kit/queries';
+import { count } from '../kit/words';
+import { CorrectBooking } from './CorrectBooking';
 import { PhoneLink } from './PhoneLink';
 import { StatusTag } from './StatusTag';
 
-type Mark = Exclude<RosterEntry['status'], 'cancelled'>;
+type Mark = 'attended' | 'noShow' | 'confirmed';
 
 export const nameOf = ({ fullName }: RosterEntry) => fullName ?? 'Details erased';
 
@@ -26,7 +29,7 @@ const MARKS = [
 /** Pressing a mark again clears it. */
 function Marks({ entry }: { entry: RosterEntry }) {
   const { mutate, isPending, variables } = useAction((status: Mark) => markAs(entry, status));
-  const shown = isPending ? variables : entry.status;
+  const shown = isPending ? variables : entry.status === 'replaced' ? 'noShow' : entry.status;
   return MARKS.map(({ mark, color, icon }) => (
     <Button
       key={mark}
@@ -43,8 +46,15 @@ function Marks({ entry }: { entry: RosterEntry }) {
   ));
 }
 
-function CancelBooking({ entry }: { entry: RosterEntry }) {
+interface RowProps {
+  entry: RosterEntry;
+  /** Everyone on the same booking, the one who made it first. */
+  party: RosterEntry[];
+}
+
+function CancelBooking({ entry, party }: RowProps) {
   const { id, version, status } = entry;
+  const others = entry.partyId ? [] : party.filter((other) => other.partyId && other.status === status);
   const [isAsking, setAsking] = useState(false);
   const cancel = useAction(
     () => api('POST', `/bookings/${id}/cancel`, { version }),
@@ -56,7 +66,7 @@ function CancelBooking({ entry }: { entry: RosterEntry }) {
         aria-label={`Cancel the booking of ${nameOf(entry)}`}
         title="Cancel the booking"
         onClick={() => setAsking(true)}
-        sx={{ visibility: status === 'confirmed' ? 'visible' : 'hidden' }}
+        sx={{ visibility: status === 'confirmed' || status === 'waiting' ? 'visible' : 'hidden' }}
       >
         <PersonRemove />
       </IconButton>
@@ -67,8 +77,17 @@ function CancelBooking({ entry }: { entry: RosterEntry }) {
           onYes={cancel.mutate}
           onClose={() => setAsking(false)}
         >
+          {others.length > 0 && (
+            <Typography>
+              This also cancels the {count(others.length, 'person', 'people')} with them:{' '}
+              {others.map(nameOf).join(', ')}.
+            </Typography>
+          )}
           <Typography>
-            The seat goes to whoever books next.{entry.email && ' They are told by e-mail.'}
+            {status === 'waiting'
+              ? 'They lose their place in line.'
+              : 'The seat goes to the waiting list, or else to whoever books next.'}
+            {entry.isMailed && ' They are told by e-mail.'}
           </Typography>
         </Confirm>
       )}
@@ -76,12 +95,40 @@ function CancelBooking({ entry }: { entry: RosterEntry }) {
   );
 }
 
-export function RosterRow({ entry, isMarking }: { entry: RosterEntry; isMarking: boolean }) {
+function Correct({ entry }: { entry: RosterEntry }) {
+  const [isOpen, setOpen] = useState(false);
+  return (
+    <>
+      <IconButton
+        aria-label={`Correct the details of ${nameOf(entry)}`}
+        title="Correct the details"
+        disabled={entry.fullName === null}
+        onClick={() => setOpen(true)}
+      >
+        <Edit />
+      </IconButton>
+      {isOpen && <CorrectBooking entry={entry} onClose={() => setOpen(false)} />}
+    </>
+  );
+}
+
+/** `place` is for someone on the waiting list. */
+export function RosterRow({
+  entry,
+  party,
+  isMarking,
+  place,
+}: RowProps & { isMarking: boolean; place?: number }) {
+  const first = entry.partyId ? party[0] : undefined;
+  const hasEnded = entry.status === 'cancelled' || entry.status === 'closed';
   const hasMarks = isMarking && entry.status !== 'cancelled';
   return (
-    <ListRow sx={{ rowGap: 0.5, py: 1.25, pl: 2, pr: 0.5 }}>
+    <ListRow sx={{ rowGap: 0.5, py: 1.25, pl: first ? 4 : 2, pr: 0.5 }}>
       <Box flex={hasMarks ? '999 1 220px' : '1 1 0'} minWidth={0}>
-        <Typography fontWeight={700}>{nameOf(entry)}</Typography>
+        <Typography fontWeight={700}>
+          {place && `${place}. `}
+          {nameOf(entry)}
+        </Typography>
         <Box
           display="flex"
           flexWrap="wrap"
@@ -93,13 +140,25 @@ export function RosterRow({ entry, isMarking }: { entry: RosterEntry; isMarking:
           <Box component="code" fontWeight={700}>
             {entry.refCode}
           </Box>
-          <PhoneLink mobile={entry.mobile} />
+          {first ? <span>With {nameOf(first)}</span> : <PhoneLink mobile={entry.mobile} />}
           {entry.ageBand && <span>{AGE_BAND_WORDS[entry.ageBand]}</span>}
+          {hasMarks && entry.status === 'replaced' && <span>Seat given away</span>}
         </Box>
       </Box>
-      <Stack direction="row" gap={1} alignItems="center" flex={hasMarks ? '1 1 320px' : 'none'}>
-        {hasMarks ? <Marks entry={entry} /> : entry.status !== 'confirmed' && <StatusTag {...entry} />}
-        {entry.status === 'cancelled' ? <span /> : <CancelBooking entry={entry} />}
+      <Stack direction="row" gap={1} alignItems="center" flex={hasMarks ? '1 1 360px' : 'none'}>
+        {hasMarks ? (
+          <Marks entry={entry} />
+        ) : (
+          entry.status !== 'confirmed' && entry.status !== 'waiting' && <StatusTag {...entry} />
+        )}
+        {hasEnded ? (
+          <span />
+        ) : (
+          <Stack direction="row">
+            <Correct entry={entry} />
+            <CancelBooking entry={entry} party={party} />
+          </Stack>
+        )}
       </Stack>
     </ListRow>
   );

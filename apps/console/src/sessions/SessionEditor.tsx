@@ -1,22 +1,18 @@
 import { SESSION_LANGUAGES } from '@cpr/core/courses/session';
-import { isMove, sessionDetailsSchema } from '@cpr/core/courses/session-details';
-import { MOST_WEEKS, newSessionsSchema, type StaffSession } from '@cpr/core/staff/sessions';
+import { MOST_WEEKS, newSessionsSchema, type OpenedSession } from '@cpr/core/staff/sessions';
 import { WEEK } from '@cpr/core/time';
-import { Alert, Stack, Typography } from '@mui/material';
+import { Stack } from '@mui/material';
 import { useWatch } from 'react-hook-form';
 import { useNavigate } from 'react-router-dom';
-import { api } from '../kit/api';
-import { DeleteButton } from '../kit/DeleteButton';
-import { ConfirmButton } from '../kit/dialogs';
-import { Amount, Text } from '../kit/inputs';
+import { Amount, Text, Toggle } from '../kit/inputs';
 import { Columns, Panel } from '../kit/layout';
 import { Page } from '../kit/Page';
 import { positionFaults } from '../kit/PositionInput';
-import { useAction } from '../kit/queries';
 import { RecordForm } from '../kit/RecordForm';
 import { fromInputs, when } from '../kit/times';
 import { TranslateButton } from '../kit/Translations';
-import { count } from '../kit/words';
+import { ChangeWarning } from './ChangeWarning';
+import { Endings } from './Endings';
 import { blankFaults, toBody, toValues, type SessionValues } from './values';
 import { VenueInput } from './VenueInput';
 
@@ -46,44 +42,8 @@ function WhenInputs({ isNew }: { isNew: boolean }) {
   );
 }
 
-function MoveWarning({ session }: { session: StaffSession }) {
-  const values = { ...toValues(session), ...useWatch<SessionValues>() };
-  const { data: wanted } = sessionDetailsSchema.safeParse(toBody(values, session));
-  if (!wanted || session.seatsTaken === 0 || !isMove(session, wanted)) return null;
-  return (
-    <Alert severity="warning">
-      This moves the session. Saving tells the {count(session.seatsTaken, 'person', 'people')} booked, and
-      lists anyone whom you must ring.
-    </Alert>
-  );
-}
-
-function Endings({ session }: { session: StaffSession }) {
-  const navigate = useNavigate();
-  const { id, version, seatsTaken } = session;
-  const cancel = useAction(
-    () => api('POST', `/sessions/${id}/cancel`, { version }).then(() => navigate(`/sessions/${id}`)),
-    'The session is cancelled',
-  );
-  return (
-    <>
-      <ConfirmButton question="Cancel this session?" yes="Cancel the session" onYes={cancel.mutate}>
-        <Typography>
-          This cancels {count(seatsTaken, 'booking')} and cannot be undone. People are told by e-mail and in
-          the app, and you get a list of those who must be rung.
-        </Typography>
-      </ConfirmButton>
-      {seatsTaken === 0 && (
-        <DeleteButton record={session} question="Delete this session?">
-          <Typography>For one made by mistake, which nobody has ever booked.</Typography>
-        </DeleteButton>
-      )}
-    </>
-  );
-}
-
 /** Edits `record`, or adds sessions, which start out as copies of `like`. */
-export function SessionEditor({ record, like }: { record?: StaffSession; like?: StaffSession }) {
+export function SessionEditor({ record, like }: { record?: OpenedSession; like?: OpenedSession }) {
   const navigate = useNavigate();
   return (
     <Page
@@ -106,11 +66,17 @@ export function SessionEditor({ record, like }: { record?: StaffSession; like?: 
           <Stack gap={2}>
             <Panel title="Where">
               <VenueInput />
+              <Text source="room" label="Room (optional)" helperText="Such as: Dance studio, level 3." />
             </Panel>
             <WhenInputs isNew={!record} />
           </Stack>
           <Panel title="The class">
             <Text source="title" label="Title" />
+            <Text
+              source="audience"
+              label="Who it is for (optional)"
+              helperText="Such as: Parents of young children."
+            />
             <Columns least={130}>
               <Text source="language" label="Language" slotProps={{ htmlInput: { list: 'languages' } }} />
               <Amount source="capacity" label="Seats" helperText={record && `${record.seatsTaken} taken`} />
@@ -131,11 +97,16 @@ export function SessionEditor({ record, like }: { record?: StaffSession; like?: 
               label="Anything to add (optional)"
               multiline
               minRows={3}
-              helperText="Such as which room, or what to wear."
+              helperText="Such as what to wear. Changing this tells nobody."
+            />
+            <Toggle
+              source="private"
+              label="Private class"
+              helperText="For a school or a company. It is unlisted, and is booked by its link or from a list of names."
             />
           </Panel>
         </Columns>
-        {record && <MoveWarning session={record} />}
+        {record && <ChangeWarning session={record} />}
       </RecordForm>
     </Page>
   );

@@ -1,4 +1,4 @@
-import type { StaffSession } from '@cpr/core/staff/sessions';
+import type { OpenedSession, StaffSession } from '@cpr/core/staff/sessions';
 import { Box } from '@mui/material';
 import { DataTable } from 'react-admin';
 import { Route, Routes } from 'react-router-dom';
@@ -10,12 +10,13 @@ import { WithRecord } from '../kit/RecordRoutes';
 import { notOnPhone, ownLineOnPhone, RowLink, Table, unbroken } from '../kit/Table';
 import { dayAndDate, timeSpan } from '../kit/times';
 import { Translations, TRANSLATIONS_ROUTE } from '../kit/Translations';
+import { AllCalls } from '../roster/CallList';
 import { Roster } from '../roster/Roster';
 import { SessionEditor } from './SessionEditor';
 import { Seats, SessionTags } from './SessionFacts';
 
 const Col = DataTable.Col<StaffSession>;
-const SHOWN = { past: 'Past, latest first', cancelled: 'Cancelled', all: 'All' };
+const SHOWN = { past: 'Past, latest first', private: 'Private classes', cancelled: 'Cancelled', all: 'All' };
 
 function When(session: StaffSession) {
   return (
@@ -23,6 +24,17 @@ function When(session: StaffSession) {
       <RowLink to={session.id}>{dayAndDate(session.startsAt)}</RowLink>
       <div>{timeSpan(session)}</div>
     </Box>
+  );
+}
+
+function Venue({ venueName, title, audience }: StaffSession) {
+  return (
+    <>
+      {venueName}
+      <Box typography="body2" color="text.secondary">
+        {[title, audience].filter(Boolean).join(' · ')}
+      </Box>
+    </>
   );
 }
 
@@ -44,7 +56,7 @@ function List() {
     >
       <Table empty="No session is planned. A coordinator can add or import some." opensRecord>
         <Col source="startsAt" label="When" sx={unbroken} render={When} />
-        <Col source="venueName" label="Venue" sx={{ minWidth: 160, ...ownLineOnPhone }} />
+        <Col source="venueName" label="Venue" sx={{ minWidth: 160, ...ownLineOnPhone }} render={Venue} />
         <Col source="area" sx={notOnPhone} />
         <Col source="language" />
         <Col source="seatsTaken" label="Seats taken" render={(session) => <Seats {...session} />} />
@@ -59,14 +71,15 @@ export default function Sessions() {
     <Routes>
       <Route index element={<List />} />
       <Route path="new" element={<SessionEditor />} />
+      <Route path="calls" element={<AllCalls />} />
       <Route path=":id" element={<Roster />} />
       <Route
         path=":id/edit"
-        element={<WithRecord<StaffSession>>{(session) => <SessionEditor record={session} />}</WithRecord>}
+        element={<WithRecord<OpenedSession>>{(session) => <SessionEditor record={session} />}</WithRecord>}
       />
       <Route
         path=":id/copy"
-        element={<WithRecord<StaffSession>>{(session) => <SessionEditor like={session} />}</WithRecord>}
+        element={<WithRecord<OpenedSession>>{(session) => <SessionEditor like={session} />}</WithRecord>}
       />
       <Route path={TRANSLATIONS_ROUTE} element={<Translations />} />
     </Routes>

@@ -8,6 +8,9 @@ export function toValues(session?: StaffSession) {
   return {
     title: session?.title ?? 'CPR and AED basics',
     description: session?.description ?? '',
+    audience: session?.audience ?? '',
+    room: session?.room ?? '',
+    private: Boolean(session?.key),
     language: session?.language ?? 'English',
     capacity: session?.capacity ?? 20,
     contactPhone: session?.contactPhone ?? '',

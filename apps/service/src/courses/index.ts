@@ -2,14 +2,19 @@ import { HOUR, MINUTE } from '@cpr/core/time';
 import type { ServiceModule } from '../platform/module';
 import { deliveryJob } from '../platform/outbox/delivery';
 import { staffApi } from '../staff/guard';
+import { closeWaitingLists } from './bookings/close-lists';
 import { forgetPastLearners } from './bookings/forget';
 import { bookingRoutes } from './bookings/routes';
+import { forgetNetworks, logBursts } from './bursts/find';
+import { migrations as burstMigrations } from './bursts/schema';
+import { burstRoutes } from './bursts/staff-routes';
 import { cancelPage } from './messages/cancel-page';
 import { bookingMail } from './messages/mail';
 import { bookingPush } from './messages/push';
 import { queueReminders } from './messages/reminders';
 import { mailRoutes } from './messages/staff-routes';
 import { deskRoutes } from './roster/booking-routes';
+import { nameListPreviewRoutes, nameListRoutes } from './imports/name-list-routes';
 import { rosterRoutes } from './roster/roster-routes';
 import { keepSamplesAhead } from './schedule/samples';
 import { scheduleRoutes } from './schedule/staff-routes';
@@ -20,10 +25,23 @@ import { migrations as sessionMigrations } from './sessions/schema';
 
 const sessions: ServiceModule = { migrations: sessionMigrations, api: sessionRoutes };
 
+const seats: ServiceModule = { migrations: seatMigrations };
+
+const bursts: ServiceModule = {
+  migrations: burstMigrations,
+  staffApi: staffApi(burstRoutes),
+  jobs: [
+    { name: 'log bursts of bookings', everyMs: MINUTE, run: logBursts },
+    { name: "forget bookings' networks", everyMs: HOUR, run: forgetNetworks, irreversible: true },
+  ],
+};
+
 const bookings: ServiceModule = {
-  migrations: seatMigrations,
   api: bookingRoutes,
-  jobs: [{ name: 'forget past learners', everyMs: HOUR, run: forgetPastLearners, irreversible: true }],
+  jobs: [
+    { name: 'close waiting lists', everyMs: MINUTE, run: closeWaitingLists, irreversible: true },
+    { name: 'forget past learners', everyMs: HOUR, run: forgetPastLearners, irreversible: true },
+  ],
 };
 
 const messages: ServiceModule = {
@@ -48,5 +66,16 @@ const schedule: ServiceModule = {
 
 const roster: ServiceModule = { staffApi: staffApi(rosterRoutes, deskRoutes) };
 
-/** Each folder imports only those before it here. `seats`, which alone writes bookings, comes after `sessions`. */
-export const courses: ServiceModule[] = [sessions, bookings, messages, schedule, roster];
+const imports: ServiceModule = { staffApi: staffApi(nameListPreviewRoutes, nameListRoutes) };
+
+/** Each folder imports only those before it here. */
+export const courses: ServiceModule[] = [
+  sessions,
+  seats,
+  bursts,
+  bookings,
+  messages,
+  schedule,
+  roster,
+  imports,
+];

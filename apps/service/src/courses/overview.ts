@@ -3,7 +3,9 @@ import { DAY, singaporeClock, startOfDay, WEEK } from '@cpr/core/time';
 import { range } from 'es-toolkit';
 import { sql } from 'kysely';
 import type { Context } from '../platform/context';
-import { shownSessions, toStaffSession } from './schedule/staff-routes';
+import { findBursts, listHolds } from './bursts/find';
+import { readCalls } from './roster/entries';
+import { shownSessions, toStaffSession } from './schedule/views';
 
 const [WEEKS_BEFORE, WEEKS_AFTER] = [7, 3];
 const MOST_UNMARKED = 5;
@@ -64,5 +66,8 @@ export async function sessionsOverview(context: Context) {
     unmarked: unmarked.map(toStaffSession),
     weeks,
     thisWeek,
+    toRing: (await readCalls(context)).filter(({ mustRing }) => mustRing).length,
+    bursts: await findBursts(context.db, now),
+    holds: await listHolds(context.db, now),
   };
 }

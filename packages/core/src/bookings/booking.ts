@@ -1,16 +1,21 @@
 import { z } from 'zod';
-import { sessionIdSchema, sessionSchema } from '../courses/session';
+import { sessionFactsSchema, timeAndPlaceSchema } from '../courses/changes';
+import { sessionIdSchema, sessionKeySchema, sessionSchema } from '../courses/session';
 import { AGE_BANDS, bookingFormSchema } from './form';
 
 /** Some platforms write UUIDs in capitals. */
 export const uuidSchema = z.guid('Give a UUID').toLowerCase();
 
-/** The body of `POST /bookings`. A `status`, `refCode` or `createdAt` in it is ignored. */
+/** The body of `POST /bookings` and `POST /waiting-list`. A `status`, `refCode` or `createdAt` in it is ignored. */
 export const bookingRequestSchema = bookingFormSchema
   .extend({
     /** Made by the client, so that sending it twice takes one seat. */
     id: uuidSchema.optional(),
     sessionId: sessionIdSchema,
+    /** For a private class, from its link. */
+    key: sessionKeySchema,
+    /** The session as the person saw it. If it has moved since, nothing is booked. */
+    shown: timeAndPlaceSchema.optional(),
     /** A secret: it is all that proves whose bookings are whose. */
     deviceId: uuidSchema,
     /** The language for mail and notifications, such as `zh`. */
@@ -23,9 +28,38 @@ export const bookingRequestSchema = bookingFormSchema
 
 export type BookingRequest = z.infer<typeof bookingRequestSchema>;
 
-/** `pending` is only ever the app's, while it waits to hear. */
-const BOOKING_STATUSES = ['pending', 'confirmed', 'cancelled', 'attended', 'noShow'] as const;
-export type BookingStatus = (typeof BOOKING_STATUSES)[number];
+/** `closed`: the list closed, or the session was cancelled, before a seat came free. */
+export const WAITING_LIST_STATUSES = ['waiting', 'left', 'closed'] as const;
+
+/**
+ * `pending` is only ever the app's, while it waits to hear. The waiting list's are sent only to those who ask for
+ * that list, since release 0.2.0 refuses a reply that holds one.
+ */
+const statusSchema = z.enum([
+  'pending',
+  'confirmed',
+  'cancelled',
+  'attended',
+  'noShow',
+  ...WAITING_LIST_STATUSES,
+]);
+export type BookingStatus = z.infer<typeof statusSchema>;
+
+/** What the centre has told a class: a message in its own words, or a change to the session. */
+const noticeSchema = z.object({
+  id: z.string(),
+  at: z.iso.datetime(),
+  text: z.string().optional(),
+  change: z.object({ before: sessionFactsSchema, after: sessionFactsSchema }).optional(),
+});
+export type Notice = z.infer<typeof noticeSchema>;
+
+const otherSchema = z.object({
+  id: z.string(),
+  fullName: z.string(),
+  ageBand: z.enum(AGE_BANDS).optional(),
+  status: statusSchema,
+});
 
 /** What goes into a calendar, at the session's times, whether by mail, file or the phone's own form. */
 const calendarEntrySchema = z.object({
@@ -49,7 +83,7 @@ export const bookingSchema = z
     ageBand: z.enum(AGE_BANDS),
     consent: z.boolean(),
     refCode: z.string(),
-    status: z.enum(BOOKING_STATUSES),
+    status: statusSchema,
     createdAt: z.iso.datetime(),
     /** `session` when the whole session was cancelled. */
     cancelledBy: z.enum(['learner', 'staff', 'session']).optional(),
@@ -57,6 +91,17 @@ export const bookingSchema = z
     moved: z
       .object({ at: z.iso.datetime(), fromStartsAt: z.iso.datetime(), fromVenueName: z.string() })
       .optional(),
+    /** The rest of the party, each with a seat and an attendance of their own. */
+    others: z.array(otherSchema).optional(),
+    /** While it is `waiting`: 1 is next in line. */
+    place: z.int().optional(),
+    fromWaitingList: z.boolean().optional(),
+    /** Set where the person did not choose this seat as it is: it came from the list, or its language changed. */
+    mayCancelLate: z.boolean().optional(),
+    /** Set where no confirmation was sent, because the address had had too many that day. */
+    mailWithheld: z.boolean().optional(),
+    /** Oldest first. */
+    notices: z.array(noticeSchema).optional(),
     session: sessionSchema,
     calendar: calendarEntrySchema,
   })
@@ -66,6 +111,14 @@ export type Booking = z.infer<typeof bookingSchema>;
 
 export const bookingListSchema = z.array(bookingSchema);
 
+export const linkRequestSchema = bookingFormSchema.pick({ email: true });
+
+export const recoverySchema = z.object({
+  /** From the link in a mail. */
+  token: z.string().max(200),
+  deviceId: uuidSchema,
+});
+
 /** The `code` of each refusal to book or cancel, with its HTTP status. A body that is not valid is 422 `invalid`. */
 export const BOOKING_PROBLEMS = {
   'session-not-found': 404,
@@ -73,10 +126,18 @@ export const BOOKING_PROBLEMS = {
   'session-cancelled': 409,
   'session-started': 409,
   'already-booked': 409,
+  'same-person': 409,
+  'session-changed': 409,
+  'waiting-list-closed': 409,
+  'waiting-list-full': 409,
+  'too-late-to-change': 409,
   'id-taken': 409,
   'too-many-requests': 429,
   'too-many-bookings': 429,
-  'too-much-mail': 429,
+  'too-many-seats': 429,
+  'too-many-links': 429,
+  'network-held': 429,
+  'link-not-valid': 404,
   'booking-not-found': 404,
   'too-late-to-cancel': 403,
 } as const;

@@ -2,7 +2,7 @@ import { expect, test } from 'vitest';
 import { testSession } from '../courses/fixtures';
 import { DAY, HOUR, MINUTE } from '../time';
 import { testBooking } from './fixtures';
-import { changeTo, ownBookings, splitByTime } from './on-device';
+import { isHeld, newsOf, ownBookings, splitByTime } from './on-device';
 
 const sentAt = Date.parse('2027-01-05T00:00Z');
 const attempt = { id: 'sent', session: testSession(), details: {}, sentAt };
@@ -37,11 +37,24 @@ test('a booking is upcoming until its session ends, and live ones come first', (
 test("each move and another's cancellation is news of its own, and the learner's cancellation is none", () => {
   const moved = (at) => ({ moved: { at, fromStartsAt: at, fromVenueName: 'Old Club' } });
   const cancelled = (cancelledBy) => ({ ...moved('first'), status: 'cancelled', cancelledBy });
-  const changes = [moved('first'), moved('second'), cancelled('session')].map((state) =>
-    changeTo(testBooking(state)),
+  const changes = [moved('first'), moved('second'), cancelled('session')].map(
+    (state) => newsOf(testBooking(state))[0],
   );
-  expect(changes.map(({ kind }) => kind)).toEqual(['moved', 'moved', 'sessionCancelled']);
+  expect(changes.map(({ kind }) => kind)).toEqual(['changed', 'changed', 'sessionCancelled']);
   expect(new Set(changes.map(({ key }) => key)).size).toBe(3);
-  expect(changeTo(testBooking(cancelled('learner')))).toBeUndefined();
-  expect(changeTo(testBooking())).toBeUndefined();
+  expect(newsOf(testBooking(cancelled('learner')))).toEqual([]);
+  expect(newsOf(testBooking())).toEqual([]);
+});
+
+test('a move that release 0.2.0 has shown is not news again', () => {
+  const at = '2027-01-05T00:00:00.000Z';
+  const [{ key }] = newsOf(testBooking({ moved: { at, fromStartsAt: at, fromVenueName: 'Old Club' } }));
+  expect(key).toBe(`booking moved ${at}`);
+});
+
+test('someone who has checked in early, or waits, is not offered the session again', () => {
+  const held = ['attended', 'noShow', 'waiting', 'cancelled', 'left', 'closed'].filter((status) =>
+    isHeld(testBooking({ status })),
+  );
+  expect(held).toEqual(['attended', 'noShow', 'waiting']);
 });

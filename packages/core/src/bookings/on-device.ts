@@ -1,9 +1,9 @@
 import { z } from 'zod';
 import { sessionSchema } from '../courses/session';
 import { MINUTE } from '../time';
-import type { Booking } from './booking';
+import type { Booking, Notice } from './booking';
 import { AGE_BANDS } from './form';
-import { isUpcoming } from './rules';
+import { isSeated, isUpcoming } from './rules';
 
 const SETTLES_WITHIN_MS = MINUTE;
 
@@ -17,8 +17,11 @@ export const attemptSchema = z.object({
     mobile: z.string(),
     email: z.string(),
     ageBand: z.enum(AGE_BANDS),
+    others: z.array(z.object({ fullName: z.string(), ageBand: z.enum(AGE_BANDS) })).optional(),
     consent: z.literal(true),
   }),
+  /** Set where it asked to join the waiting list. */
+  toWait: z.boolean().optional(),
   sentAt: z.number(),
 });
 
@@ -44,19 +47,23 @@ export function ownBookings(listed: Booking[], listedAt: number, attempts: Attem
 
 /** A seat in the same session settles an attempt too, since a device can hold only one. */
 export function settles(booking: Booking, attempt: Attempt): boolean {
-  return (
-    booking.id === attempt.id || (booking.status === 'confirmed' && booking.sessionId === attempt.session.id)
-  );
+  return booking.id === attempt.id || (isSeated(booking.status) && booking.sessionId === attempt.session.id);
 }
 
-export function holdsSeat({ status }: OwnBooking): boolean {
-  return status === 'confirmed' || status === 'pending';
+/** Whether it keeps this device from booking its session again. */
+export function isHeld({ status }: OwnBooking): boolean {
+  return isSeated(status) || status === 'pending' || status === 'waiting';
 }
 
-/** Upcoming ones soonest first, with the cancelled at their end; past ones latest first. */
+/** The seats that a booking holds or waits for. */
+export function partySize({ others = [] }: Pick<Booking, 'others'>): number {
+  return 1 + others.filter(({ status }) => status !== 'cancelled' && status !== 'left').length;
+}
+
+/** Upcoming ones soonest first, with those given up at their end; past ones latest first. */
 export function splitByTime(bookings: OwnBooking[], now: number) {
   const start = ({ session }: OwnBooking) => Date.parse(session.startsAt);
-  const last = ({ status }: OwnBooking) => Number(status === 'cancelled');
+  const last = (own: OwnBooking) => Number(!isHeld(own) && !isUnsettled(own));
   return {
     upcoming: bookings
       .filter((booking) => isUpcoming(booking, now))
@@ -65,15 +72,38 @@ export function splitByTime(bookings: OwnBooking[], now: number) {
   };
 }
 
-export interface Change {
-  kind: 'sessionCancelled' | 'staffCancelled' | 'moved';
-  /** Differs for each change, so that a second move is news again. */
-  key: string;
+/** What the centre has told the holder. Release 0.2.0 kept only a move's former start and venue. */
+export function noticesOf({
+  notices = [],
+  moved,
+  session,
+}: Pick<Booking, 'notices' | 'moved' | 'session'>): Notice[] {
+  if (!moved || notices.some(({ at, change }) => change && at >= moved.at)) return notices;
+  const before = { ...session, startsAt: moved.fromStartsAt, venueName: moved.fromVenueName };
+  return [{ id: `moved ${moved.at}`, at: moved.at, change: { before, after: session } }, ...notices];
 }
 
-/** What someone else has done to a booking, which its holder must be told. */
-export function changeTo({ id, status, cancelledBy, moved }: Booking): Change | undefined {
-  if (status === 'confirmed') return moved && { kind: 'moved', key: `${id} moved ${moved.at}` };
-  if (status !== 'cancelled' || !cancelledBy || cancelledBy === 'learner') return undefined;
-  return { kind: `${cancelledBy}Cancelled`, key: `${id} cancelled` };
+/** `key` differs for each piece of news, so that a second move is news again. */
+export type News = { key: string } & (
+  | { kind: 'sessionCancelled' | 'staffCancelled' | 'promoted' | 'listClosed' }
+  | { kind: 'changed' | 'message'; notice: Notice }
+);
+
+/** What someone else has done to a booking, which its holder must be told. The latest comes first. */
+export function newsOf(booking: Booking): News[] {
+  const { id, status, cancelledBy, fromWaitingList } = booking;
+  if (cancelledBy && cancelledBy !== 'learner')
+    return [{ kind: `${cancelledBy}Cancelled`, key: `${id} cancelled` }];
+  if (status === 'closed') return [{ kind: 'listClosed', key: `${id} closed` }];
+  if (!isHeld(booking)) return [];
+  const told = noticesOf(booking).map((notice): News => ({
+    kind: notice.change ? 'changed' : 'message',
+    key: `${id} ${notice.id}`,
+    notice,
+  }));
+  const isNewlySeated = fromWaitingList && status === 'confirmed';
+  return [
+    ...told.reverse(),
+    ...(isNewlySeated ? [{ kind: 'promoted', key: `${id} promoted` } as const] : []),
+  ];
 }

@@ -1,6 +1,7 @@
+import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { HOUR } from '../time';
-import { canCancel, isUpcoming, obstacleToBooking } from './rules';
+import { canCancel, isUpcoming, obstacleToBooking, partiesToSeat } from './rules';
 
 const start = Date.parse('2030-03-02T11:00:00Z');
 const session = {
@@ -36,4 +37,19 @@ test('after a move, cancelling is allowed until the start', () => {
 
 test('a booking is upcoming until its session ends', () => {
   expect([start, start + HOUR].map((now) => isUpcoming(booking, now))).toEqual([true, false]);
+});
+
+test('free seats go down the line, and none is left over that a waiting party could use', () => {
+  const line = fc.array(fc.record({ length: fc.integer({ min: 1, max: 5 }) }));
+  const seatsOf = (parties) => parties.reduce((seats, { length }) => seats + length, 0);
+  fc.assert(
+    fc.property(line, fc.nat(12), (parties, free) => {
+      const seated = partiesToSeat(parties, free);
+      expect(seatsOf(seated)).toBeLessThanOrEqual(free);
+      for (const [at, party] of parties.entries()) {
+        const ahead = parties.slice(0, at).filter((other) => seated.includes(other));
+        expect(seated.includes(party)).toBe(party.length <= free - seatsOf(ahead));
+      }
+    }),
+  );
 });

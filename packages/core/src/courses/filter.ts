@@ -1,6 +1,6 @@
 import { metresBetween, type Point } from '../geo';
 import { DAY, singaporeClock, singaporeInstant } from '../time';
-import type { Session } from './session';
+import { seatsLeft, type Session } from './session';
 
 export const NEAR_KM = 5;
 /** How many venues to offer when none is near. */
@@ -83,4 +83,26 @@ export function weeksOfMonth(month: string): string[][] {
   return Array.from({ length: 6 }, (_, week) =>
     Array.from({ length: 7 }, (_, day) => addDays(start, week * 7 + day)),
   ).filter((week) => week.some((date) => date.startsWith(month)));
+}
+
+const ALTERNATIVES = 3;
+
+/** For someone who finds a class full: the nearest others with room, those in its language first. */
+export function nearestWithRoom(sessions: Session[], full: Session, seats: number, now: number): Session[] {
+  return sessions
+    .filter((other) => other.id !== full.id && other.status === 'open' && seatsLeft(other) >= seats)
+    .filter(({ startsAt }) => Date.parse(startsAt) > now)
+    .map((session) => ({
+      session,
+      metres: metresBetween(full, session),
+      isOther: session.language !== full.language,
+    }))
+    .sort(
+      (a, b) =>
+        Number(a.isOther) - Number(b.isOther) ||
+        a.metres - b.metres ||
+        Date.parse(a.session.startsAt) - Date.parse(b.session.startsAt),
+    )
+    .slice(0, ALTERNATIVES)
+    .map(({ session }) => session);
 }

@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
-import { isMove, sessionDetailsSchema } from './session-details';
+import { isMove } from './changes';
+import { sessionDetailsSchema } from './session-details';
 
 const details = {
   title: 'Hands-on CPR and AED',

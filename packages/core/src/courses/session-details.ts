@@ -1,14 +1,12 @@
 import { z } from 'zod';
-import { isInSingapore, metresBetween } from '../geo';
+import { isInSingapore } from '../geo';
 import { oneLine } from '../one-line';
 import { HOUR } from '../time';
 import { phoneSchema } from './phone';
 import type { SESSION_LANGUAGES } from './session';
 
-const MAX_CAPACITY = 1000;
+export const MAX_CAPACITY = 1000;
 const LONGEST_SESSION_HOURS = 24;
-/** A pin put right within the same grounds is no reason to write to everyone. */
-const SAME_PLACE_METRES = 100;
 
 const LANGUAGE_NAMES: Record<(typeof SESSION_LANGUAGES)[number], RegExp> = {
   English: /^(english|en|eng)$/i,
@@ -21,12 +19,20 @@ export function usualLanguageName(typed: string): string {
   return Object.entries(LANGUAGE_NAMES).find(([, names]) => names.test(typed))?.[0] ?? typed;
 }
 
-const line = (longest: number) =>
+const text = (longest: number) =>
   z
     .string('This is needed, as text')
-    .overwrite((text) => oneLine(text.normalize().replaceAll('\u200b', ' ')))
-    .min(1, 'This is needed')
+    .overwrite((typed) => oneLine(typed.normalize().replaceAll('\u200b', ' ')))
     .max(longest, `Use at most ${longest} characters`);
+
+const line = (longest: number) => text(longest).min(1, 'This is needed');
+
+/** Text of several lines, without other control characters. */
+export const paragraphs = (longest: number) =>
+  z
+    .string()
+    .overwrite((typed) => typed.replace(/[^\P{Cc}\n]/gu, (control) => (control === '\t' ? ' ' : '')).trim())
+    .max(longest, `Use at most ${longest.toLocaleString('en-SG')} characters`);
 
 const instant = z.iso.datetime({
   offset: true,
@@ -40,11 +46,11 @@ const EIGHT_DIGITS = 'Give a Singapore number of 8 digits';
 export const sessionDetailsSchema = z
   .object({
     title: line(120),
-    description: z
-      .string()
-      .overwrite((text) => text.replace(/[^\P{Cc}\n]/gu, (control) => (control === '\t' ? ' ' : '')).trim())
-      .max(2000, 'Use at most 2,000 characters')
-      .default(''),
+    description: paragraphs(2000).default(''),
+    // Left out, these three stay as they are, so a program that does not know of them cannot list a private class.
+    audience: text(120).optional(),
+    room: text(120).optional(),
+    private: z.boolean('Give yes or no').optional(),
     venueName: line(120),
     venueAddress: line(200),
     area: line(60),
@@ -77,20 +83,3 @@ export const sessionDetailsSchema = z
   });
 
 export type SessionDetails = z.infer<typeof sessionDetailsSchema>;
-
-type TimeAndPlace = Pick<
-  SessionDetails,
-  'startsAt' | 'endsAt' | 'venueName' | 'venueAddress' | 'lat' | 'lon'
->;
-
-/** Whether those who booked must be told: the time or the place is no longer what they agreed to. */
-export function isMove(before: TimeAndPlace, after: TimeAndPlace): boolean {
-  const venue = ({ venueName, venueAddress }: TimeAndPlace) =>
-    `${venueName}${venueAddress}`.toLowerCase().replace(/[\s.,]/g, '');
-  return (
-    Date.parse(before.startsAt) !== Date.parse(after.startsAt) ||
-    Date.parse(before.endsAt) !== Date.parse(after.endsAt) ||
-    venue(before) !== venue(after) ||
-    metresBetween(before, after) > SAME_PLACE_METRES
-  );
-}

@@ -7,12 +7,18 @@ export const sessionIdSchema = z
   .string('Give the session an id')
   .regex(/^\w[\w.:-]{0,63}$/, 'An id is up to 64 letters, digits, dots, colons and dashes');
 
+export const sessionKeySchema = z.string().max(64).optional();
+
 export const sessionSchema = z
   .object({
     id: z.string(),
     title: z.string(),
     /** Empty unless staff have something to add to the app's own account of the course. */
     description: z.string(),
+    /** Who it is for, such as "Parents of young children". */
+    audience: z.string().optional(),
+    /** Where in the venue to go. */
+    room: z.string().optional(),
     venueName: z.string(),
     venueAddress: z.string(),
     area: z.string(),
@@ -28,12 +34,20 @@ export const sessionSchema = z
     contactPhone: z.string().optional(),
     /** Made up for a demonstration: nobody should travel to it. */
     sample: z.boolean(),
+    /** Only a private class has one. It is unlisted, and reading or booking it takes this key, from its link. */
+    key: z.string().optional(),
   })
   .meta({ id: 'CourseSession' });
 
 export type Session = z.infer<typeof sessionSchema>;
 
 export const sessionListSchema = z.array(sessionSchema);
+
+/** A session's page in the app. For a private class, this is the link that staff hand out. */
+export function sessionPath({ id, key }: Pick<Session, 'id' | 'key'>, page: '' | '/book' = '') {
+  const path = `/courses/${encodeURIComponent(id)}${page}` as const;
+  return key ? (`${path}?key=${encodeURIComponent(key)}` as const) : path;
+}
 
 export function seatsLeft({ capacity, seatsTaken }: Pick<Session, 'capacity' | 'seatsTaken'>): number {
   return Math.max(0, capacity - seatsTaken);

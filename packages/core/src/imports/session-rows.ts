@@ -34,6 +34,9 @@ export const SESSION_COLUMNS = {
   status: ['Status'],
   contactPhone: ['Contact phone', 'Contact number', 'Contact no', 'Phone', 'Telephone', 'Tel'],
   description: ['Description'],
+  audience: ['Who it is for', 'For', 'Audience', 'Suitable for'],
+  room: ['Room', 'Room note', 'Hall'],
+  private: ['Private', 'Private class', 'Unlisted'],
   time: ['Time', 'Timing'],
   postalCode: ['Postal code', 'Postcode', 'Postal', 'Zip code', 'Zip'],
   sample: ['Sample'],
@@ -97,18 +100,28 @@ function readTimes(cells: Cells<SessionColumn>): Partial<SessionDetails> {
 
 /** Throws a `RowFault`. */
 export function readSessionRow(cells: Cells<SessionColumn>): SessionFileRow {
-  const { title, venueName, venueAddress, area, language, description, contactPhone } = cells;
+  const { title, venueName, venueAddress, area, language, description, audience, room, contactPhone } = cells;
   const state = withoutBlanks({ id: cells.id, status: cells.status });
   const { id, status } = checked(stateSchema, state, SESSION_COLUMNS);
   const capacity = readWhole('Capacity', cells.capacity);
   return {
     id,
     fields: {
-      ...withoutBlanks({ title, venueName, venueAddress, area, language, capacity }),
+      ...withoutBlanks({
+        title,
+        venueName,
+        venueAddress,
+        area,
+        language,
+        capacity,
+        private: readYesNo('Private', cells.private),
+      }),
       ...readTimes(cells),
       ...readPosition(cells),
-      // These two may be emptied.
+      // These may be emptied.
       ...(description !== undefined && { description }),
+      ...(audience !== undefined && { audience }),
+      ...(room !== undefined && { room }),
       ...(contactPhone !== undefined && { contactPhone: contactPhone.replace(/\.00?$/, '') || undefined }),
     },
     postalCode: readPostalCode(cells.postalCode) ?? splitAddress(venueAddress ?? '').postalCode,

@@ -10,6 +10,9 @@ export const notificationDataSchema = z.object({
 
 export const BOOKINGS_ROUTE = '/bookings';
 
+/** Where the link in a mail leads, to move a booking to the device that opens it. */
+export const recoveryRoute = (token: string) => `/bookings/recover?token=${token}`;
+
 export function articleRoute(id: string): `/news/${string}` {
   return `/news/${id}`;
 }

@@ -1,9 +1,15 @@
 import { z } from 'zod';
 import type { Booking, BookingStatus } from '../bookings/booking';
-import type { AgeBand } from '../bookings/form';
+import { bookingFormSchema, listedPersonSchema, type AgeBand, type ListedPerson } from '../bookings/form';
+import { foldText } from '../bookings/names';
 import { localDigits } from '../courses/phone';
 import type { Session } from '../courses/session';
-import { sessionDetailsSchema, type SessionDetails } from '../courses/session-details';
+import {
+  MAX_CAPACITY,
+  paragraphs,
+  sessionDetailsSchema,
+  type SessionDetails,
+} from '../courses/session-details';
 import { WEEK } from '../time';
 
 export const MOST_WEEKS = 52;
@@ -21,7 +27,19 @@ export function weeklyRepeats(first: SessionDetails, weeks: number): SessionDeta
 }
 
 export interface StaffSession extends Session {
+  /** People on its waiting list. */
+  waiting: number;
   version: number;
+}
+
+/** A session as its own page reads it. */
+export interface OpenedSession extends StaffSession {
+  /** Nobody has ever booked it. */
+  isDeletable: boolean;
+  /** Of the upcoming sessions that were added with it, itself included. Left out if it stands alone. */
+  series?: { upcoming: number; deletable: number };
+  /** For a private class: the address to hand out. */
+  link?: string;
 }
 
 export type Venue = Pick<SessionDetails, 'venueName' | 'venueAddress' | 'area' | 'lat' | 'lon'> & {
@@ -29,29 +47,112 @@ export type Venue = Pick<SessionDetails, 'venueName' | 'venueAddress' | 'area' |
   notice?: string;
 };
 
-/** The personal details are null once they have been erased. */
+/** `replaced`: a no-show whose seat went to someone who walked in. Their own device sees `noShow`. */
+export type StoredStatus = Exclude<BookingStatus, 'pending'> | 'replaced';
+
+/** What the centre has done that people must come to know of, by phone if need be. */
+export type NewsKind = 'moved' | 'changed' | 'message' | 'promoted' | 'sessionCancelled';
+
+export type RingReason = 'noMail' | 'mailFailed' | 'checkedIn';
+
+/** One person. The personal details are null once they have been erased. */
 export interface RosterEntry {
   id: string;
   sessionId: string;
+  /** For someone whom another person booked: the id of that person's booking. */
+  partyId: string | null;
   refCode: string;
-  status: Exclude<BookingStatus, 'pending'>;
+  status: StoredStatus;
   fullName: string | null;
   mobile: string | null;
   email: string | null;
   ageBand: AgeBand | null;
+  /** False without an address, and where its mail is withheld because that address had had too much. */
+  isMailed: boolean;
+  /** Whether a device holds it, and so shows its news. */
+  isInApp: boolean;
   cancelledBy: NonNullable<Booking['cancelledBy']> | null;
-  /** The session was moved or cancelled, and there is no address to write to. */
+  /** Set where there is news that mail cannot be trusted to bring them. */
+  call?: { about: NewsKind; reason: RingReason; isDone: boolean };
+  /** There is such a call, and nobody has ticked it off. */
   mustRing: boolean;
   version: number;
 }
 
-export type FoundBooking = RosterEntry & Pick<Session, 'startsAt' | 'venueName'>;
+export type FoundBooking = RosterEntry & Pick<Session, 'title' | 'startsAt' | 'venueName'>;
 
-export const STATUS_WORDS: Record<RosterEntry['status'], string> = {
+/** What the class has been told: staff's own message, or what changed. */
+export interface StaffNotice {
+  id: string;
+  at: number;
+  isMessage: boolean;
+  text: string;
+}
+
+export interface Roster {
+  session: OpenedSession;
+  /** By name, each party together. */
+  entries: RosterEntry[];
+  /** In the order of the line. Those for whom the list closed follow. */
+  waitingList: RosterEntry[];
+  notices: StaffNotice[];
+}
+
+export const LONGEST_MESSAGE = 1000;
+export const classMessageSchema = z.object({ text: paragraphs(LONGEST_MESSAGE).min(1, 'Write the message') });
+
+/** An address of null takes it away. */
+export const staffCorrectionSchema = bookingFormSchema
+  .pick({ fullName: true, mobile: true, ageBand: true })
+  .extend({ email: bookingFormSchema.shape.email.nullable() })
+  .partial();
+
+export const nameListSchema = z.object({ people: z.array(listedPersonSchema).min(1).max(MAX_CAPACITY) });
+
+/** What importing a list of names would do. */
+export interface NameListPreview {
+  people: ListedPerson[];
+  /** How many of them are on the roster already, and would not be added again. */
+  known: number;
+  faults: { row: number; message: string }[];
+  ignoredColumns: string[];
+}
+
+/** Many seats taken from one network in a short time. */
+export interface Burst {
+  id: string;
+  from: number;
+  to: number;
+  seats: number;
+  sessions: number;
+  numbers: number;
+  /** A few, to judge it by. */
+  names: string[];
+}
+
+/** A burst that staff have cancelled. Its network cannot book until then. */
+export interface Hold {
+  id: string;
+  seats: number;
+  until: number;
+}
+
+/** What the courses add to the console's Today page. */
+export interface CourseAlerts {
+  toRing: number;
+  bursts: Burst[];
+  holds: Hold[];
+}
+
+export const STATUS_WORDS: Record<StoredStatus, string> = {
   confirmed: 'Booked',
   attended: 'Attended',
   noShow: 'No-show',
+  replaced: 'No-show, seat given away',
   cancelled: 'Cancelled',
+  waiting: 'Waiting',
+  left: 'Left the waiting list',
+  closed: 'Waited, got no seat',
 };
 
 export const AGE_BAND_WORDS: Record<AgeBand, string> = {
@@ -67,19 +168,13 @@ export function tidySearch(typed: string): string {
   return /^\d+$/.test(digits) ? digits : typed;
 }
 
-const fold = (text: string) =>
-  text
-    .normalize('NFKD')
-    .replace(/[\u0300-\u036f'’.,-]/g, '')
-    .toLowerCase();
-
-/** Whether each word typed is part of the name, the number or the code. */
+/** Whether each word typed is part of the name, the number, the address or the code. */
 export function matchesSearch(
-  { fullName, mobile, refCode }: Pick<RosterEntry, 'fullName' | 'mobile' | 'refCode'>,
+  { fullName, mobile, email, refCode }: Pick<RosterEntry, 'fullName' | 'mobile' | 'email' | 'refCode'>,
   typed: string,
 ): boolean {
-  const text = fold([fullName, mobile, refCode].join(' '));
-  return fold(tidySearch(typed))
+  const text = foldText([fullName, mobile, email, refCode].join(' '));
+  return foldText(tidySearch(typed))
     .split(/\s+/)
     .every((word) => text.includes(word));
 }

@@ -1,28 +1,31 @@
 import type { Booking } from '@cpr/core/bookings/booking';
-import { isUnsettled } from '@cpr/core/bookings/on-device';
-import { isUpcoming } from '@cpr/core/bookings/rules';
-import { mdiTicketOutline } from '@mdi/js';
+import { isUnsettled, partySize } from '@cpr/core/bookings/on-device';
+import { canChange, isUpcoming } from '@cpr/core/bookings/rules';
+import { mdiPencilOutline, mdiTicketOutline } from '@mdi/js';
 import { useNow } from '@/data/now';
 import { useResource } from '@/data/resource';
 import { router, useParams } from '@/device/navigation/router';
+import { ClassesWithRoom } from '@/features/courses/shared/ClassesWithRoom';
 import { SampleBanner } from '@/features/courses/shared/SessionFacts';
 import { DirectionsButton } from '@/features/courses/shared/VenueLinks';
 import { BookingNoticesOffer } from '@/features/settings/shared/BookingNoticesOffer';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
+import { Banner } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
 import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
 import { useSpokenOnChange } from '@/ui/Status';
 import { usePull } from '@/ui/use-pull';
 import { AddToCalendar } from './AddToCalendar';
 import { Cancelling } from './Cancelling';
-import { ChangeBanner } from './shared/ChangeBanner';
+import { LeaveList } from './LeaveList';
+import { AllNews } from './shared/NewsBanner';
 import { useOwnBookings } from './shared/own-bookings';
 import { bookingsResource } from './shared/store';
 import { Ticket } from './Ticket';
 import { Unanswered } from './Unanswered';
-import { useChangeSeen } from './use-change-seen';
+import { useNewsSeen } from './use-news-seen';
 
 const showMyBookings = () => router.dismissTo('/bookings');
 
@@ -35,13 +38,19 @@ export function BookingScreen() {
   const { bookings, loaded } = useOwnBookings();
   const booking = bookings.find((own) => own.id === id);
   const isLive = booking?.status === 'confirmed' && isUpcoming(booking, now);
-  useChangeSeen(booking);
+  useNewsSeen(booking);
   useSpokenOnChange(isLive && t('bookings.confirmed.headline'));
   const seeAll = { label: t('bookings.seeAll'), onPress: showMyBookings };
 
   return (
     <Screen
-      title={t(isLive ? 'bookings.confirmed.title' : 'bookings.one')}
+      title={t(
+        isLive
+          ? 'bookings.confirmed.title'
+          : booking?.status === 'waiting'
+            ? 'bookings.waiting.title'
+            : 'bookings.one',
+      )}
       parent="/bookings"
       pullToRefresh={usePull(resource.refresh)}
     >
@@ -67,7 +76,8 @@ export function BookingScreen() {
           title={t('bookings.missing.title')}
           message={t('bookings.missing.message')}
         >
-          <Button {...seeAll} />
+          <Button label={t('bookings.recover.title')} href="/bookings/recover" />
+          <Button kind="quiet" {...seeAll} />
         </EmptyState>
       )}
     </Screen>
@@ -76,19 +86,34 @@ export function BookingScreen() {
 
 function Settled({ booking, isLive }: { booking: Booking; isLive: boolean }) {
   const { t } = useWords();
+  const mayChange = canChange(booking, useNow());
+  const { status, session } = booking;
   return (
     <>
-      <ChangeBanner booking={booking} />
+      <AllNews booking={booking} />
       <Ticket booking={booking} isLive={isLive} />
-      {isLive && (
+      {mayChange && booking.mailWithheld && <Banner tone="neutral" text={t('bookings.mailWithheld')} />}
+      {(isLive || mayChange) && (
         <Column>
-          <AddToCalendar booking={booking} />
-          <DirectionsButton session={booking.session} />
+          {isLive && <AddToCalendar booking={booking} />}
+          {isLive && <DirectionsButton session={session} />}
+          {mayChange && (
+            <Button
+              kind="secondary"
+              icon={mdiPencilOutline}
+              label={t('bookings.edit.button')}
+              href={`/bookings/edit/${booking.id}`}
+            />
+          )}
           <BookingNoticesOffer />
         </Column>
       )}
       <Cancelling booking={booking} />
-      {booking.status === 'cancelled' && (
+      <LeaveList booking={booking} />
+      {(status === 'waiting' || status === 'closed') && (
+        <ClassesWithRoom full={session} seats={partySize(booking)} />
+      )}
+      {(status === 'cancelled' || status === 'left' || status === 'closed') && (
         <Button label={t('courses.seeOthers')} onPress={() => router.dismissTo('/courses')} />
       )}
     </>

@@ -1,4 +1,5 @@
 import type { Booking } from '@cpr/core/bookings/booking';
+import { partySize } from '@cpr/core/bookings/on-device';
 import { canCancel, cancelDeadline, isUpcoming } from '@cpr/core/bookings/rules';
 import { useMutation } from '@tanstack/react-query';
 import { useNow } from '@/data/now';
@@ -20,6 +21,7 @@ export function Cancelling({ booking }: { booking: Booking }) {
   const online = useIsOnline();
   const cancelling = useMutation({ mutationFn: () => cancel(booking), gcTime: 0 }, queryClient);
   const { session, status } = booking;
+  const seats = partySize(booking);
 
   if (status === 'cancelled' && cancelling.isSuccess) {
     return <Banner urgent tone="good" text={t('bookings.cancel.done')} />;
@@ -33,7 +35,8 @@ export function Cancelling({ booking }: { booking: Booking }) {
   async function ask() {
     const confirmed = await confirm({
       title: t('bookings.cancel.question'),
-      message: t('bookings.cancel.consequence', {
+      message: t(seats > 1 ? 'bookings.cancel.partyConsequence' : 'bookings.cancel.consequence', {
+        seats,
         time: formatDate(session.startsAt, 'dayAndTime'),
         venue: session.venueName,
       }),

@@ -1,10 +1,10 @@
-import { isUnsettled, splitByTime, type OwnBooking } from '@cpr/core/bookings/on-device';
-import { mdiChevronRight, mdiTicketOutline } from '@mdi/js';
+import { isHeld, isUnsettled, partySize, splitByTime, type OwnBooking } from '@cpr/core/bookings/on-device';
+import { mdiAccountMultipleOutline, mdiChevronRight, mdiTicketOutline } from '@mdi/js';
 import { StyleSheet } from 'react-native';
 import { useNow } from '@/data/now';
 import { useResource } from '@/data/resource';
 import { router } from '@/device/navigation/router';
-import { SessionFacts } from '@/features/courses/shared/SessionFacts';
+import { CourseName, SessionFacts } from '@/features/courses/shared/SessionFacts';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
@@ -14,11 +14,12 @@ import { Screen } from '@/ui/Screen';
 import { Section } from '@/ui/Section';
 import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
 import { Tappable } from '@/ui/Tappable';
+import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
 import { usePull } from '@/ui/use-pull';
 import { Cancelling } from './Cancelling';
 import { RefCode } from './RefCode';
-import { ChangeBanner } from './shared/ChangeBanner';
+import { AllNews } from './shared/NewsBanner';
 import { useOwnBookings } from './shared/own-bookings';
 import { StatusBadge } from './shared/StatusBadge';
 import { bookingsResource } from './shared/store';
@@ -31,6 +32,7 @@ export function MyBookingsScreen() {
   const groups = splitByTime(bookings, useNow());
   const loading = !loaded || resource.loading;
   const findCourse = { label: t('bookings.findCourse'), onPress: () => router.dismissTo('/courses') };
+  const recover = <Button kind="quiet" label={t('bookings.recover.button')} href="/bookings/recover" />;
 
   return (
     <Screen title={t('bookings.title')} pullToRefresh={usePull(resource.refresh)}>
@@ -48,6 +50,7 @@ export function MyBookingsScreen() {
               ),
           )}
           <Button kind="secondary" {...findCourse} />
+          {recover}
         </>
       ) : loading || !resource.data ? (
         <NoData {...resource} loading={loading} />
@@ -58,6 +61,7 @@ export function MyBookingsScreen() {
           message={t('bookings.none.message')}
         >
           <Button {...findCourse} />
+          {recover}
         </EmptyState>
       )}
     </Screen>
@@ -66,6 +70,7 @@ export function MyBookingsScreen() {
 
 function BookingCard({ booking, upcoming }: { booking: OwnBooking; upcoming: boolean }) {
   const { t } = useWords();
+  const count = !isUnsettled(booking) && isHeld(booking) ? partySize(booking) : 1;
   const hasCode = upcoming && booking.status === 'confirmed';
   return (
     <Panel>
@@ -73,11 +78,16 @@ function BookingCard({ booking, upcoming }: { booking: OwnBooking; upcoming: boo
         <Row>
           <Row wrap gap="xs" style={styles.grow}>
             <StatusBadge status={booking.status} />
+            {count > 1 && <Badge icon={mdiAccountMultipleOutline} text={t('bookings.people', { count })} />}
             {booking.session.sample && <Badge tone="caution" text={t('courses.sample.title')} />}
           </Row>
           <Icon path={mdiChevronRight} color="muted" />
         </Row>
         {hasCode && <RefCode code={booking.refCode} />}
+        {booking.status === 'waiting' && (
+          <Text variant="heading">{t('bookings.waiting.place', { place: booking.place })}</Text>
+        )}
+        <CourseName session={booking.session} />
         <SessionFacts session={booking.session} brief />
       </Tappable>
       {isUnsettled(booking) ? (
@@ -85,7 +95,7 @@ function BookingCard({ booking, upcoming }: { booking: OwnBooking; upcoming: boo
       ) : (
         upcoming && (
           <>
-            <ChangeBanner booking={booking} />
+            <AllNews booking={booking} most={1} />
             <Cancelling booking={booking} />
           </>
         )

@@ -1,11 +1,15 @@
 import {
   BOOKING_PROBLEMS,
+  bookingListSchema,
   bookingSchema,
   type Booking,
   type BookingProblem,
 } from '@cpr/core/bookings/booking';
-import type { BookingForm } from '@cpr/core/bookings/form';
+import type { BookingForm, Correction } from '@cpr/core/bookings/form';
+import type { Attempt } from '@cpr/core/bookings/on-device';
+import { timeAndPlaceSchema } from '@cpr/core/courses/changes';
 import type { Session } from '@cpr/core/courses/session';
+import { z } from 'zod';
 import { request, type Failure } from '@/data/api';
 import { deviceId } from '@/data/device-id';
 import { queryClient } from '@/data/query-client';
@@ -32,18 +36,33 @@ async function keep(booking: Booking): Promise<void> {
   }));
 }
 
-async function send(session: Session, details: BookingForm): Promise<Refusal | undefined> {
+export interface Order {
+  /** As the user saw it. The service books nothing else. */
+  session: Session;
+  details: BookingForm;
+  toWait?: boolean;
+}
+
+async function send({ session, details, toWait }: Order): Promise<Refusal | undefined> {
   const device = await deviceId();
   // If an earlier attempt arrives after all, the same id makes the two one booking.
   const earlier = (await attemptsRecord.read()).find((attempt) => attempt.session.id === session.id);
   const id = earlier?.id ?? randomId();
-  const attempt = { id, session, details, sentAt: Date.now() };
-  const setAttempt = (kept?: typeof attempt) =>
+  const attempt = { id, session, details, toWait, sentAt: Date.now() };
+  const setAttempt = (kept?: Attempt) =>
     attemptsRecord.update((all) => [...all.filter((other) => other.id !== id), ...(kept ? [kept] : [])]);
 
   await setAttempt(attempt);
-  const body = { ...details, id, sessionId: session.id, deviceId: device, language: currentWords().language };
-  const reply = await request('/api/bookings', { method: 'POST', body, schema: bookingSchema });
+  const body = {
+    ...details,
+    ...{ id, deviceId: device, language: currentWords().language },
+    ...{ sessionId: session.id, key: session.key, shown: timeAndPlaceSchema.parse(session) },
+  };
+  const reply = await request(toWait ? '/api/waiting-list' : '/api/bookings', {
+    method: 'POST',
+    body,
+    schema: bookingSchema,
+  });
   void queryClient.invalidateQueries(sessionsResource.query);
   if (reply.kind === 'ok') {
     await keep(reply.data);
@@ -61,10 +80,11 @@ const sending = new Map<string, Promise<Refusal | undefined>>();
 
 /**
  * Sends one request, however often it is called meanwhile. Unless it resolves to a refusal, the device then
- * has a confirmed or a pending booking.
+ * has a booking, a place in line, or a pending attempt.
  */
-export function book(session: Session, details: BookingForm): Promise<Refusal | undefined> {
-  const sent = sending.get(session.id) ?? send(session, details).finally(() => sending.delete(session.id));
+export function book(order: Order): Promise<Refusal | undefined> {
+  const { session } = order;
+  const sent = sending.get(session.id) ?? send(order).finally(() => sending.delete(session.id));
   sending.set(session.id, sent);
   return sent;
 }
@@ -73,12 +93,44 @@ export function discardAttempt(id: string): void {
   void attemptsRecord.update((all) => all.filter((attempt) => attempt.id !== id));
 }
 
-/** Resolves to what went wrong, if anything. */
-export async function cancel({ id }: Booking): Promise<Refusal | 'unanswered' | undefined> {
-  const path = `/api/bookings/${id}?deviceId=${await deviceId()}`;
-  const reply = await request(path, { method: 'DELETE', schema: bookingSchema });
+/** What the requests below resolve to if they go wrong. */
+export type Trouble = Refusal | 'unanswered';
+
+async function change(
+  path: string,
+  method: 'PATCH' | 'DELETE',
+  body?: Correction,
+): Promise<Trouble | undefined> {
+  const reply = await request(`${path}?deviceId=${await deviceId()}`, {
+    method,
+    body,
+    schema: bookingSchema,
+  });
   void queryClient.invalidateQueries(sessionsResource.query);
   if (reply.kind === 'ok') return keep(reply.data).then(() => undefined);
   void bookingsResource.refresh();
   return refusalIn(reply) ?? 'unanswered';
+}
+
+export const cancel = ({ id }: Booking) => change(`/api/bookings/${id}`, 'DELETE');
+export const leaveList = ({ id }: Booking) => change(`/api/waiting-list/${id}`, 'DELETE');
+export const correct = ({ id }: Booking, correction: Correction) =>
+  change(`/api/bookings/${id}`, 'PATCH', correction);
+
+export async function askForLink(email: string): Promise<Trouble | undefined> {
+  const reply = await request('/api/booking-links', {
+    method: 'POST',
+    body: { email },
+    schema: z.object({}),
+  });
+  return reply.kind === 'ok' ? undefined : (refusalIn(reply) ?? 'unanswered');
+}
+
+/** Moves the bookings of a mail's link to this device. */
+export async function recover(token: string): Promise<Booking[] | Trouble> {
+  const body = { token, deviceId: await deviceId() };
+  const reply = await request('/api/booking-links/use', { method: 'POST', body, schema: bookingListSchema });
+  if (reply.kind !== 'ok') return refusalIn(reply) ?? 'unanswered';
+  for (const booking of reply.data) await keep(booking);
+  return reply.data;
 }

@@ -1,28 +1,19 @@
-import type { BookingForm } from '@cpr/core/bookings/form';
-import type { Session } from '@cpr/core/courses/session';
 import { useMutation } from '@tanstack/react-query';
-import { useCallback, useRef } from 'react';
 import { queryClient } from '@/data/query-client';
-import { useFocusEffect } from '@/device/navigation/router';
 import { showJustFilled } from '@/features/courses/shared/just-filled';
 import { book } from './requests';
+import { useInFront } from './use-in-front';
 
 /** `data` is the refusal, if there was one. */
 export function useBook() {
-  const isInFront = useRef(false);
-  useFocusEffect(
-    useCallback(() => {
-      isInFront.current = true;
-      return () => void (isInFront.current = false);
-    }, []),
-  );
+  const isInFront = useInFront();
   return useMutation(
     {
-      mutationFn: ({ session, details }: { session: Session; details: BookingForm }) =>
-        book(session, details),
-      onSuccess(refusal) {
-        // The user may have moved on meanwhile, perhaps to the CPR guide.
-        if (refusal === 'session-full' && isInFront.current) showJustFilled();
+      mutationFn: book,
+      onSuccess(refusal, { session, details }) {
+        // A party may still fit with fewer people, and a private class is in no list, so those stay on the form.
+        const hasNoChoice = !details.others?.length && !session.key;
+        if (refusal === 'session-full' && hasNoChoice && isInFront.current) showJustFilled(session);
       },
       // It holds personal details.
       gcTime: 0,

@@ -1,30 +1,40 @@
-import { bookingFormSchema, formErrors, type BookingForm } from '@cpr/core/bookings/form';
+import { bookingFormSchema, formErrors, type BookingForm, type Person } from '@cpr/core/bookings/form';
 import { useEffect } from 'react';
-import { useForm, type Resolver } from 'react-hook-form';
-import { draftRecord, type Draft } from './shared/store';
+import { set, useForm, type FieldErrors, type Resolver } from 'react-hook-form';
+import type { Draft } from './shared/store';
 
 export type Typed = Draft & { consent: boolean };
 
+/** Those who are booked already keep their ids, so that a corrected name is still the same person. */
+export type Details = Omit<BookingForm, 'others'> & { others?: (Person & { id?: string })[] };
+
 /** Each error's `type` is its code. */
-const resolver: Resolver<Typed, unknown, BookingForm> = (typed) => {
-  const { data } = bookingFormSchema.safeParse(typed);
-  if (data) return { values: data, errors: {} };
-  const errors = Object.entries(formErrors(typed)).map(([field, type]) => [field, { type }] as const);
-  return { values: {}, errors: Object.fromEntries(errors) };
+const resolver: Resolver<Typed, unknown, Details> = (typed) => {
+  const faults = Object.entries(formErrors(typed));
+  if (faults.length === 0) {
+    const checked = bookingFormSchema.parse(typed);
+    const others = checked.others?.map((person, at) => ({ ...person, id: typed.others?.[at]?.personId }));
+    return { values: { ...checked, others }, errors: {} };
+  }
+  const errors: FieldErrors<Typed> = {};
+  for (const [field, type] of faults) set(errors, field, { type });
+  return { values: {}, errors };
 };
 
-/** The form's state, checked by the service's own schema and saved as it is typed. */
-export function useDetailsForm(draft: Draft) {
-  // Errors wait for Book: one that appears on leaving a field moves the next field from under the finger.
-  const form = useForm({ resolver, defaultValues: { ...draft, consent: false } });
+/** The form's state, checked by the service's own schema. `keep` is given it as it is typed. */
+export function useDetailsForm(draft: Draft, keep: (typed: Draft) => unknown) {
+  // Errors wait for the button: one that appears on leaving a field moves the next field from under the finger.
+  const form = useForm({ resolver, defaultValues: { others: [], ...draft, consent: false } });
   const { subscribe } = form;
   useEffect(
     () =>
       subscribe({
         formState: { values: true },
-        callback: ({ values: { consent, ...typed }, name }) => name && void draftRecord.set(typed),
+        callback: ({ values: { consent, ...typed }, name }) => name && void keep(typed),
       }),
-    [subscribe],
+    [subscribe, keep],
   );
   return form;
 }
+
+export type DetailsFormState = ReturnType<typeof useDetailsForm>;

@@ -1,5 +1,6 @@
+import { obstacleToWaiting } from '@cpr/core/bookings/rules';
 import { filterSessions, listSessions, NEAR_KM, type Listed } from '@cpr/core/courses/filter';
-import type { Session } from '@cpr/core/courses/session';
+import { sessionPath, type Session } from '@cpr/core/courses/session';
 import { mdiCalendarBlankOutline, mdiCalendarSearch } from '@mdi/js';
 import { useCallback, useMemo, useRef } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
@@ -17,7 +18,7 @@ import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
 import { usePull } from '@/ui/use-pull';
 import { Filters } from './Filters';
-import { SessionRow } from './SessionRow';
+import { SessionRow } from './shared/SessionRow';
 import { useJustFilled } from './shared/just-filled';
 import { MOST_SESSIONS } from './shared/sessions';
 import { useFilter } from './use-filter';
@@ -35,12 +36,12 @@ export function SessionList({ data, trouble, refresh }: ResourceState<Session[]>
 
   const list = useRef<FlatList<Listed>>(null);
   const showTop = useCallback(() => list.current?.scrollToOffset({ offset: 0, animated: false }), []);
-  const justFilled = useJustFilled();
+  const justFilled = useJustFilled().session;
   useFocusEffect(
     useCallback(() => {
-      if (!useJustFilled.getState()) return undefined;
+      if (!useJustFilled.getState().session) return undefined;
       showTop();
-      return () => useJustFilled.setState(false);
+      return () => useJustFilled.setState({ session: undefined });
     }, [showTop]),
   );
 
@@ -52,7 +53,11 @@ export function SessionList({ data, trouble, refresh }: ResourceState<Session[]>
           tone="caution"
           title={t('courses.justFilled.title')}
           text={t('courses.justFilled.message')}
-        />
+        >
+          {!obstacleToWaiting(justFilled, now) && (
+            <Button kind="secondary" label={t('courses.joinList')} href={sessionPath(justFilled, '/book')} />
+          )}
+        </Banner>
       )}
       <OfflineBanner trouble={trouble} />
       {listed.length > 0 && (

@@ -1,23 +1,29 @@
-import type { OwnBooking } from '@cpr/core/bookings/on-device';
-import { CANCEL_NOTICE_HOURS, obstacleToBooking } from '@cpr/core/bookings/rules';
-import type { Session } from '@cpr/core/courses/session';
+import { isUnsettled, type OwnBooking } from '@cpr/core/bookings/on-device';
+import {
+  canChange,
+  CANCEL_NOTICE_HOURS,
+  obstacleToBooking,
+  obstacleToWaiting,
+} from '@cpr/core/bookings/rules';
+import { sessionPath, type Session } from '@cpr/core/courses/session';
 import { useNow } from '@/data/now';
 import { useIsOnline } from '@/data/query-client';
 import { useSeatsHeld } from '@/features/bookings/shared/own-bookings';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
-import { Column, Panel } from '@/ui/layout';
+import { Column, Panel, Row } from '@/ui/layout';
 import { PlacePreview } from '@/ui/map/MapArea';
-import { Banner } from '@/ui/Notice';
+import { Badge, Banner } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
 import { Section } from '@/ui/Section';
 import { OfflineBanner } from '@/ui/states';
 import { Text } from '@/ui/Text';
 import { usePull } from '@/ui/use-pull';
-import { SeatsBadge } from './SeatsBadge';
+import { SeatsBadge } from './shared/SeatsBadge';
+import { ClassesWithRoom } from './shared/ClassesWithRoom';
 import { MissingSession } from './shared/MissingSession';
-import { SampleBanner, SessionFacts } from './shared/SessionFacts';
-import { sessionPath, useSessionInAddress } from './shared/sessions';
+import { CourseName, SampleBanner, SessionFacts } from './shared/SessionFacts';
+import { useSessionInAddress } from './shared/sessions';
 import { CallCentreButton, DirectionsButton } from './shared/VenueLinks';
 
 export function SessionScreen() {
@@ -54,22 +60,19 @@ function Details({ session, held }: SessionProps) {
     <>
       <SampleBanner session={session} />
       <Column gap="sm">
-        <Text variant="heading" level={2}>
-          {session.title}
-        </Text>
-        <SeatsBadge session={session} />
+        <CourseName session={session} level={2} />
+        <Row wrap gap="xs">
+          <SeatsBadge session={session} />
+          {session.key && <Badge text={t('courses.private')} />}
+        </Row>
       </Column>
-      {held && (
-        <Banner
-          tone={held.status === 'pending' ? 'info' : 'good'}
-          text={t(held.status === 'pending' ? 'courses.held.pending' : 'courses.held.confirmed')}
-        >
-          <Button kind="secondary" label={t('bookings.see')} href={`/bookings/${held.id}`} />
-        </Banner>
-      )}
+      {held && <Held booking={held} />}
       <Panel>
         <SessionFacts session={session} />
       </Panel>
+      {session.status === 'full' && (!held || held.status === 'waiting') && (
+        <ClassesWithRoom full={session} />
+      )}
       <Section title={t('courses.about.title')}>
         <Text>{session.description || t('courses.about.usual')}</Text>
         <Text color="muted">{t('courses.about.cancelling', { count: CANCEL_NOTICE_HOURS })}</Text>
@@ -83,21 +86,43 @@ function Details({ session, held }: SessionProps) {
   );
 }
 
+/** A seat that is taken, whatever its attendance, or else what the device is waiting for. */
+const stateOf = ({ status }: OwnBooking) =>
+  status === 'pending' || status === 'waiting' ? status : 'confirmed';
+
+function Held({ booking }: { booking: OwnBooking }) {
+  const { t } = useWords();
+  const now = useNow();
+  const state = stateOf(booking);
+  return (
+    <Banner tone={state === 'confirmed' ? 'good' : 'info'} text={t(`courses.held.${state}`)}>
+      <Button kind="secondary" label={t('bookings.see')} href={`/bookings/${booking.id}`} />
+      {!isUnsettled(booking) && canChange(booking, now) && (
+        <Button kind="quiet" label={t('courses.held.addPeople')} href={`/bookings/edit/${booking.id}`} />
+      )}
+    </Banner>
+  );
+}
+
 function BookButton({ session, held }: SessionProps) {
   const { t } = useWords();
-  const online = useIsOnline();
-  const obstacle = obstacleToBooking(session, Boolean(held), useNow()) ?? (online ? undefined : 'offline');
+  const [online, now] = [useIsOnline(), useNow()];
+  const obstacle = obstacleToBooking(session, Boolean(held), now);
+  const mayWait = obstacle === 'session-full' && !obstacleToWaiting(session, now);
+  const isOpen = !obstacle || mayWait;
+  const state = held && stateOf(held);
+  const note = isOpen && !online ? 'offline' : state === 'pending' || state === 'waiting' ? state : obstacle;
   return (
     <>
-      {obstacle && (
+      {note && (
         <Text variant="label" center maxScale={1.4}>
-          {t(`courses.obstacle.${held?.status === 'pending' ? 'pending' : obstacle}`)}
+          {t(`courses.obstacle.${note}`)}
         </Text>
       )}
       <Button
-        label={t('courses.book')}
-        href={`${sessionPath(session.id)}/book`}
-        disabled={Boolean(obstacle)}
+        label={t(mayWait ? 'courses.joinList' : 'courses.book')}
+        href={sessionPath(session, '/book')}
+        disabled={!isOpen || !online}
       />
     </>
   );

@@ -1,85 +1,153 @@
 import { randomUUID } from 'node:crypto';
-import type { BookingRequest } from '@cpr/core/bookings/booking';
-import { MAX_UPCOMING_BOOKINGS, obstacleToBooking, SEATED_STATUSES } from '@cpr/core/bookings/rules';
-import type { Context } from '../../platform/context';
-import { isShown, readSessions, toSession } from '../sessions/queries';
-import { withSeats } from '../seats/lock';
-import type { Database } from '../../platform/db/database';
+import type { BookingProblem, BookingRequest } from '@cpr/core/bookings/booking';
+import { MAX_UPCOMING_BOOKINGS, obstacleToBooking, obstacleToWaiting } from '@cpr/core/bookings/rules';
+import { isMove } from '@cpr/core/courses/changes';
+import { SECOND } from '@cpr/core/time';
+import { uniq } from 'es-toolkit';
 import { hashDeviceId } from '../../devices/device-hash';
-import type { Refusal } from '../../platform/http/problem';
+import type { Context } from '../../platform/context';
 import { openTally } from '../../platform/db/rate-limits';
-import { usesOf } from './limits';
-import { newBooking, storeBookings } from '../seats/take';
-import type { Seat } from '../seats/queries';
+import type { Refusal } from '../../platform/http/problem';
+import { readHeldNetworks } from '../bursts/find';
 import { refuse } from '../refusals';
+import { withSeats, type SeatLock } from '../seats/lock';
+import { isOnWaitingList, readBookings, readLine } from '../seats/queries';
+import { repeatsSomeone } from '../seats/same-person';
 import type { BookingRow } from '../seats/schema';
+import { newParty, storeBookings } from '../seats/take';
+import { isOpenTo, isShown, readSessions, toSession } from '../sessions/queries';
+import type { SessionRow } from '../sessions/schema';
+import {
+  bookingFrom,
+  confirmationTo,
+  hashNetwork,
+  isOverSeatLimit,
+  readUpcoming,
+  type Upcoming,
+} from './limits';
+import type { FullSeat } from './view';
 
 export interface Attempt {
   request: BookingRequest;
   clientAddress: string;
+  /** If there is no room, the party joins the waiting list. */
+  orWait?: boolean;
 }
 
-function readUpcomingSeats(tx: Database, deviceHashes: string[], now: number, demo: boolean) {
-  return tx
-    .selectFrom('bookings')
-    .innerJoin('sessions', 'sessions.id', 'bookings.sessionId')
-    .select(['deviceHash', 'sessionId'])
-    .where('deviceHash', 'in', deviceHashes)
-    .where('status', 'in', SEATED_STATUSES)
-    .where('startsAt', '>', now)
-    .$if(!demo, (query) => query.where('sample', '=', 0))
-    .execute();
+/** The booking that an attempt made, or the id of the one that it repeats. */
+export type Granted = { made: FullSeat } | { repeats: string };
+
+function prepare({ request, clientAddress, orWait = false }: Attempt, { settings }: Context) {
+  return {
+    ...request,
+    orWait,
+    id: request.id ?? randomUUID(),
+    seats: 1 + (request.others?.length ?? 0),
+    deviceHash: hashDeviceId(request.deviceId),
+    network: hashNetwork(clientAddress),
+    networkUse: bookingFrom(clientAddress, settings),
+    mailUse: confirmationTo(request.email),
+  };
+}
+type Prepared = ReturnType<typeof prepare>;
+
+/** All that deciding a group needs, read once. Each booking that is granted is added to it, for the next to see. */
+async function readState({ tx, now }: SeatLock, requests: Prepared[], demo: boolean) {
+  const all = <Key extends keyof Prepared>(key: Key) => requests.map((request) => request[key]);
+  const sessions = await readSessions(tx, all('sessionId'));
+  const lines = new Map<string, Awaited<ReturnType<typeof readLine>>>();
+  for (const id of uniq(requests.flatMap(({ orWait, sessionId }) => (orWait ? sessionId : [])))) {
+    lines.set(id, await readLine(tx, id));
+  }
+  return {
+    sessions,
+    lines,
+    earlier: await readBookings(tx, 'id', all('id')),
+    upcoming: await readUpcoming(tx, { devices: all('deviceHash'), numbers: all('mobile') }, now, demo),
+    heldNetworks: await readHeldNetworks(tx, now),
+    tally: await openTally(tx, [...all('networkUse'), ...all('mailUse')], now),
+  };
+}
+type State = Awaited<ReturnType<typeof readState>>;
+
+/** Whether the party gets seats or a place in line, or else why neither. */
+function admit(
+  request: Prepared,
+  session: SessionRow,
+  upcoming: Upcoming,
+  now: number,
+): BookingProblem | 'confirmed' | 'waiting' {
+  const { seats, deviceHash, mobile } = request;
+  const listed = toSession(session);
+  const inSession = upcoming.filter(({ sessionId }) => sessionId === session.id);
+  const seated = inSession.filter(({ status }) => status !== 'waiting');
+  const isOwn = (seat: Upcoming[number]) => seat.deviceHash === deviceHash;
+
+  const obstacle = obstacleToBooking(listed, seated.some(isOwn), now, { seats });
+  if (obstacle && obstacle !== 'session-full') return obstacle;
+  if (request.shown && isMove(request.shown, listed)) return 'session-changed';
+  if (obstacle && !request.orWait) return obstacle;
+  // Someone who waits may still take a seat that is free, which ends their wait. They may not wait twice.
+  const rivals = obstacle ? inSession : seated;
+  if (rivals.some(isOwn)) return 'already-booked';
+  const party = [request, ...(request.others ?? [])].map(({ fullName }) => ({ fullName, mobile }));
+  if (repeatsSomeone(party, rivals)) return 'same-person';
+  if (upcoming.filter(isOwn).length >= MAX_UPCOMING_BOOKINGS) return 'too-many-bookings';
+  if (session.accessKey === null && isOverSeatLimit(upcoming, mobile, seats)) return 'too-many-seats';
+  return obstacle
+    ? (obstacleToWaiting(listed, now, { seats, waiting: session.waiting }) ?? 'waiting')
+    : 'confirmed';
+}
+
+function limitNetwork({ network, networkUse }: Prepared, { heldNetworks, tally }: State, now: number) {
+  const heldUntil = heldNetworks.get(network);
+  if (heldUntil) return refuse('network-held', Math.ceil((heldUntil - now) / SECOND));
+  const overrun = tally.spend([networkUse]);
+  return overrun && refuse('too-many-requests', overrun.retryAfterSeconds);
+}
+
+function decide(request: Prepared, state: State, now: number, demo: boolean): Granted | Refusal {
+  const session = state.sessions.get(request.sessionId);
+  const repeated = state.earlier.find(({ id }) => id === request.id);
+  if (repeated) {
+    const isOwn = repeated.deviceHash === request.deviceHash && repeated.sessionId === request.sessionId;
+    if (!isOwn || (isOnWaitingList(repeated) && !request.orWait)) return refuse('id-taken');
+    return session && isShown(session, demo) ? { repeats: repeated.id } : refuse('session-not-found');
+  }
+  if (!session || !isOpenTo(session, demo, request.key)) return refuse('session-not-found');
+
+  const status = admit(request, session, state.upcoming, now);
+  if (status !== 'confirmed' && status !== 'waiting') return refuse(status);
+  // A whole school books its private class from one network. The class's key and its size are limit enough.
+  const isPublic = session.accessKey === null;
+  const overLimit = isPublic && limitNetwork(request, state, now);
+  if (overLimit) return overLimit;
+
+  const line = status === 'waiting' ? state.lines.get(session.id) : undefined;
+  const turn = line && ++line.lastTurn;
+  const [booking, ...others] = newParty(
+    session,
+    { ...request, status, turn, network: isPublic ? request.network : null },
+    now,
+  );
+  if (state.tally.spend([request.mailUse])) booking.mailWithheld = 1;
+  session[status === 'waiting' ? 'waiting' : 'seatsTaken'] += request.seats;
+  state.earlier.push(booking);
+  state.upcoming.push(...[booking, ...others].map((person) => ({ ...person, accessKey: session.accessKey })));
+  return { made: { booking, others, session, notices: [], place: line && ++line.parties } };
 }
 
 /** Decides the attempts in the order they came, in one transaction, and answers each. */
-export function bookSeats(context: Context, attempts: Attempt[]): Promise<(Seat | Refusal)[]> {
-  const requests = attempts.map(({ request, clientAddress }) => ({
-    ...request,
-    id: request.id ?? randomUUID(),
-    deviceHash: hashDeviceId(request.deviceId),
-    uses: usesOf(clientAddress, request.email, context.settings),
-  }));
-  const all = <Key extends keyof (typeof requests)[number]>(key: Key) =>
-    requests.map((request) => request[key]);
-
+export function bookSeats(context: Context, attempts: Attempt[]): Promise<(Granted | Refusal)[]> {
+  const requests = attempts.map((attempt) => prepare(attempt, context));
   return withSeats(context, async (lock) => {
-    const { tx, now } = lock;
-    const sessions = await readSessions(tx, all('sessionId'));
-    const earlier = await tx.selectFrom('bookings').selectAll().where('id', 'in', all('id')).execute();
-    const held = await readUpcomingSeats(tx, all('deviceHash'), now, context.demo);
-    const tally = await openTally(tx, all('uses').flat(), now);
-    const made: BookingRow[] = [];
-
-    const answers = requests.map((request) => {
-      const session = sessions.get(request.sessionId);
-      const repeated = earlier.find(({ id }) => id === request.id);
-      if (
-        repeated &&
-        (repeated.deviceHash !== request.deviceHash || repeated.sessionId !== request.sessionId)
-      ) {
-        return refuse('id-taken');
-      }
-      if (!session || !isShown(session, context.demo)) return refuse('session-not-found');
-      if (repeated) return { booking: repeated, session };
-
-      const own = held.filter(({ deviceHash }) => deviceHash === request.deviceHash);
-      const alreadyBooked = own.some(({ sessionId }) => sessionId === session.id);
-      const obstacle = obstacleToBooking(toSession(session), alreadyBooked, now);
-      if (obstacle) return refuse(obstacle);
-      if (own.length >= MAX_UPCOMING_BOOKINGS) return refuse('too-many-bookings');
-      const overrun = tally.spend(request.uses);
-      if (overrun) return refuse(overrun.use.problem, overrun.retryAfterSeconds);
-
-      const booking = newBooking(session, request, now);
-      session.seatsTaken += 1;
-      for (const list of [made, earlier, held]) list.push(booking);
-      return { booking, session };
-    });
-
-    if (made.length > 0) {
-      await storeBookings(lock, made);
-      await tally.save();
-    }
+    const state = await readState(lock, requests, context.demo);
+    const answers = requests.map((request) => decide(request, state, lock.now, context.demo));
+    const people = answers.flatMap((answer): BookingRow[] =>
+      'made' in answer ? [answer.made.booking, ...answer.made.others] : [],
+    );
+    await storeBookings(lock, people);
+    await state.tally.save();
     return answers;
   });
 }

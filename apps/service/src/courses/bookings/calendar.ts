@@ -9,7 +9,7 @@ export function describeEntry({ booking, session }: Seat): Omit<CalendarEntry, '
   const notes = t('mail.calendar.notes', { code: booking.refCode });
   return {
     title: session.sample ? t('mail.sample.title', { title: session.title }) : session.title,
-    location: `${session.venueName}, ${session.venueAddress}`,
+    location: [session.room, session.venueName, session.venueAddress].filter(Boolean).join(', '),
     notes: session.sample ? `${t('mail.sample.warning')}\n\n${notes}` : notes,
   };
 }

@@ -2,15 +2,23 @@ import { DAY } from '@cpr/core/time';
 import { chunk } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
-import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { removeSavedMail } from '../../platform/mail/mailer';
 import { withdrawMessages } from '../../platform/outbox/outbox';
 import { cancelBookings } from '../seats/free';
 import { withSeats, type SeatLock } from '../seats/lock';
-import { findSeats, type Seat } from '../seats/queries';
+import { findSeats, idsOf, withOthers, type Seat } from '../seats/queries';
+import { updateBookings } from '../seats/update';
 
 const SESSIONS_AT_A_TIME = 25;
-const NOBODY = { deviceHash: null, fullName: null, mobile: null, email: null, ageBand: null };
+const NOBODY = {
+  deviceHash: null,
+  network: null,
+  fullName: null,
+  searchName: null,
+  mobile: null,
+  email: null,
+  ageBand: null,
+};
 
 interface Forgetting {
   /** Gives the ids of the bookings. It only reads, and is called both before the lock and under it. */
@@ -27,13 +35,11 @@ async function forget(context: Context, { find, first }: Forgetting): Promise<st
     const { tx, now } = lock;
     const ids = await find(tx);
     await first?.(lock, ids);
-    for (const some of chunk(ids, ROWS_PER_STATEMENT)) {
-      await tx
-        .updateTable('bookings')
-        .set((row) => ({ ...NOBODY, remindAt: null, forgottenAt: now, version: row('version', '+', 1) }))
-        .where('id', 'in', some)
-        .execute();
-    }
+    await updateBookings(
+      lock,
+      ids.map((id) => ({ id })),
+      { ...NOBODY, remindAt: null, forgottenAt: now },
+    );
     await withdrawMessages(tx, ids);
     return ids;
   });
@@ -42,25 +48,25 @@ async function forget(context: Context, { find, first }: Forgetting): Promise<st
   return forgotten;
 }
 
-/** For someone who asks to be erased. It frees their upcoming seats, even within the last day, and sends no mail. */
+/** For someone who asks to be erased, with those whom they booked for. It frees their seats, even within the last day, and sends no mail. */
 export function eraseSeats(
   context: Context,
   find: Forgetting['find'],
   alsoInTransaction: (tx: Database, seats: Seat[]) => Promise<unknown>,
 ): Promise<string[]> {
   return forget(context, {
-    find,
+    find: async (db) => withOthers(db, await find(db)),
     async first(lock, ids) {
       const seats = await findSeats(lock.tx, 'id', ids);
       await alsoInTransaction(lock.tx, seats);
-      for (const { booking } of seats.filter(({ session }) => lock.now < session.startsAt)) {
-        await cancelBookings(lock, { column: 'id', id: booking.id, by: 'learner', tell: false });
-      }
+      const upcoming = seats.filter(({ session }) => lock.now < session.startsAt);
+      await cancelBookings(lock, idsOf(upcoming.map(({ booking }) => booking)), {
+        by: 'learner',
+        tell: false,
+      });
     },
   });
 }
-
-const idsOf = (rows: { id: string }[]) => rows.map(({ id }) => id);
 
 /** For "Delete my details". */
 export async function eraseDevice(
@@ -93,6 +99,8 @@ export async function forgetPastLearners(context: Context, stopping?: AbortSigna
     if (stopping?.aborted) return;
     await forget(context, {
       find: (db) => remembered(db).where('sessionId', 'in', some).execute().then(idsOf),
+      // Staff's messages may name people.
+      first: ({ tx }) => tx.deleteFrom('sessionNotices').where('sessionId', 'in', some).execute(),
     });
   }
 }

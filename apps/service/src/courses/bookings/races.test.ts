@@ -1,15 +1,22 @@
 import { randomUUID } from 'node:crypto';
-import { countBy, range } from 'es-toolkit';
+import { compact, countBy, pick, range, uniq } from 'es-toolkit';
 import fc from 'fast-check';
 import { describe, expect, onTestFinished, test } from 'vitest';
-import { cancelSession } from '../schedule/changes';
-import { addSession } from '../sessions/testing';
+import { cancelSession, saveSessions } from '../schedule/changes';
+import { Refusal } from '../../platform/http/problem';
+import { bookForCaller } from '../roster/desk';
+import { partiesOf } from '../seats/queries';
+import { activeIn } from '../seats/same-person';
+import { readSession } from '../sessions/queries';
+import { addSession, sessionDetails } from '../sessions/testing';
 import { hashDeviceId } from '../../devices/device-hash';
 import { startMailServer } from '../../platform/mail/testing';
 import { serveInProcess } from '../../testing/processes';
 import { withSeats } from '../seats/lock';
 import { databases, testInstallation } from '../../testing/vitest';
 import { eraseDevice } from './forget';
+import { openLinks } from './links';
+import { people } from './test-service';
 import { bookingRequest } from './testing';
 
 /** Two processes of the built service, and this one as staff, on one database. */
@@ -101,6 +108,116 @@ describe.each(databases)('two service processes on %s', (database) => {
       }
     });
     await fc.assert(mix, { numRuns: 10, endOnFailure: true });
+  });
+
+  test('200 clients race for a class with a waiting list, and its seats then go down the line in order', async () => {
+    const { context, call } = await twoProcesses(database, { BOOKINGS_PER_MINUTE: '100000' });
+    const { id } = await addSession(context, { capacity: 20 });
+    const requests = range(200).map(() => bookingRequest(id));
+    const replies = await Promise.all(
+      requests.map((request, turn) => call(turn, 'POST', '/waiting-list', request)),
+    );
+    const places = replies.map(({ body }) => body.place ?? 0);
+    expect(places.toSorted((a, b) => a - b)).toEqual([...Array(20).fill(0), ...range(1, 181)]);
+
+    const leaving = requests.filter((_, at) => places[at] === 0);
+    const outcomes = await Promise.all(
+      leaving.flatMap(({ id: own, deviceId }, turn) => [
+        call(turn, 'DELETE', `/bookings/${own}?deviceId=${deviceId}`),
+        call(turn + 1, 'POST', '/bookings', bookingRequest(id)),
+      ]),
+    );
+    expect(countBy(outcomes, ({ status, body }) => body.code ?? status)).toEqual({
+      200: 20,
+      'session-full': 20,
+    });
+    const seated = await context.db
+      .selectFrom('bookings')
+      .select('id')
+      .where('status', '=', 'confirmed')
+      .execute();
+    expect(new Set(seated.map((row) => row.id))).toEqual(
+      new Set(requests.filter((_, at) => places[at] > 0 && places[at] <= 20).map((each) => each.id)),
+    );
+  });
+
+  test('after any mix of parties, waiting, changes, new phones and callers, every seat and place adds up', async () => {
+    const { context, db, call } = await twoProcesses(database, { BOOKINGS_PER_MINUTE: '100000' });
+    const links = await openLinks(db);
+    const step = fc.record({
+      action: fc.constantFrom(
+        ...'book wait wait wait cancel cancel leave resize recover erase seats caller'.split(' '),
+      ),
+      session: fc.nat(1),
+      person: fc.nat(9),
+      size: fc.nat(3),
+      pick: fc.nat(),
+    });
+    const waves = fc.array(fc.array(step, { minLength: 10, maxLength: 20 }), { minLength: 4, maxLength: 5 });
+
+    const mix = fc.asyncProperty(waves, async (steps) => {
+      const ids = (await Promise.all([3, 6].map((capacity) => addSession(context, { capacity })))).map(
+        ({ id }) => id,
+      );
+      const persons = range(10).map(() => pick(bookingRequest(''), ['deviceId', 'mobile']));
+      const sent = [];
+
+      async function run({ action, session, person, size, pick: at }, turn) {
+        const [sessionId, { deviceId, mobile }] = [ids[session], persons[person]];
+        const asStaff = (work) =>
+          withSeats(context, work).catch((error) => expect(error).toBeInstanceOf(Refusal));
+        if (action === 'erase') return eraseDevice(context, hashDeviceId(deviceId));
+        if (action === 'seats')
+          return asStaff((lock) =>
+            saveSessions(lock, [sessionDetails(lock.now, { id: sessionId, capacity: 3 + 2 * size })]),
+          );
+        if (action === 'caller') {
+          return asStaff((lock) =>
+            bookForCaller(lock, sessionId, { fullName: 'Test Learner', mobile, orWait: true }),
+          );
+        }
+        const own = sent[at % sent.length] ?? bookingRequest(sessionId);
+        const query = `${own.id}?deviceId=${own.deviceId}`;
+        const request = bookingRequest(sessionId, { deviceId, mobile, others: people(size) });
+        if (action === 'book' || action === 'wait') sent.push(request);
+        const [method, path, body] = {
+          book: ['POST', '/bookings', request],
+          wait: ['POST', '/waiting-list', request],
+          cancel: ['DELETE', `/bookings/${query}`],
+          leave: ['DELETE', `/waiting-list/${query}`],
+          resize: ['PATCH', `/bookings/${query}`, { others: people(size) }],
+          recover: [
+            'POST',
+            '/booking-links/use',
+            { deviceId, token: links.path('move', own.id).split('=')[1] },
+          ],
+        }[action];
+        expect([200, 201, 404, 409]).toContain((await call(turn, method, path, body)).status);
+      }
+
+      for (const wave of steps) {
+        await Promise.all(wave.map(run));
+        for (const id of ids) {
+          const { capacity, seatsTaken, waiting } = await readSession(db, id);
+          const active = await activeIn(db, id).execute();
+          const parties = partiesOf(active);
+          const line = parties.filter(([first]) => first.status === 'waiting');
+          expect([seatsTaken, waiting]).toEqual([active.length - line.flat().length, line.flat().length]);
+          expect(parties.flat()).toHaveLength(active.length);
+          for (const party of line) expect(party.length).toBeGreaterThan(capacity - seatsTaken);
+          for (const party of parties) expect(uniq(party.map(({ status }) => status))).toHaveLength(1);
+          const devices = compact(active.map(({ deviceHash }) => deviceHash));
+          for (const keys of [
+            devices,
+            active.map((row) => row.fullName + row.mobile),
+            line.map(([first]) => first.turn),
+          ]) {
+            expect(uniq(keys)).toEqual(keys);
+          }
+        }
+      }
+    });
+    await fc.assert(mix, { numRuns: 6, endOnFailure: true });
   });
 
   test('they share one limit, and between them send each message once', async () => {

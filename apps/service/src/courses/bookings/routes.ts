@@ -2,47 +2,95 @@ import {
   bookingListSchema,
   bookingRequestSchema,
   bookingSchema,
+  linkRequestSchema,
+  recoverySchema,
   uuidSchema,
+  type Booking,
 } from '@cpr/core/bookings/booking';
+import { correctionSchema } from '@cpr/core/bookings/form';
 import { z } from 'zod';
-import type { Context } from '../../platform/context';
-import { isShown } from '../sessions/queries';
 import { hashDeviceId } from '../../devices/device-hash';
+import type { Context } from '../../platform/context';
 import type { App } from '../../platform/http/app';
 import { problems } from '../../platform/http/problem';
-import { bookSeats, type Attempt } from './book';
+import { refuse } from '../refusals';
+import { findSeats, inLearnersLanguages, isOnWaitingList, readBookings, type Seat } from '../seats/queries';
+import type { BookingRow } from '../seats/schema';
+import { isShown } from '../sessions/queries';
+import { bookSeats, type Attempt, type Granted } from './book';
 import { calendarFile } from './calendar';
-import { cancelOwnBooking } from './cancel';
+import { cancelOwnBooking, correctOwnBooking, leaveWaitingList } from './change';
 import { inGroups } from './in-groups';
 import { openLinks } from './links';
-import { findSeats, inLearnersLanguages, readSeat, type Seat } from '../seats/queries';
-import { refuse } from '../refusals';
-import { toBooking } from './view';
+import { moveToDevice, sendRecoveryLink } from './recover';
+import { inFull, toBooking } from './view';
 
 const BOOKINGS_PER_COMMIT = 200;
+/** A whole group commits on one connection, while the next gathers. */
+const config = { atOnce: 2 * BOOKINGS_PER_COMMIT };
 const deviceQuery = z.object({ deviceId: uuidSchema });
+const ownBooking = { params: z.object({ id: z.string() }), querystring: deviceQuery };
+const newBooking = {
+  body: bookingRequestSchema,
+  response: { 201: bookingSchema, ...problems(404, 409, 422, 429) },
+};
+const bookingList = { 200: bookingListSchema, ...problems(422) };
 
 export async function bookingRoutes(app: App, context: Context): Promise<void> {
   const { db, demo, now } = context;
   const links = await openLinks(db);
-  const book = inGroups<Attempt, Seat>(BOOKINGS_PER_COMMIT, (attempts) => bookSeats(context, attempts));
+  const decide = inGroups<Attempt, Granted>(BOOKINGS_PER_COMMIT, (attempts) => bookSeats(context, attempts));
+
+  async function show(seats: Seat[]): Promise<Booking[]> {
+    const shown = seats
+      .filter(({ session }) => isShown(session, demo))
+      .sort((a, b) => a.session.startsAt - b.session.startsAt || a.booking.createdAt - b.booking.createdAt);
+    return (await inFull(db, shown)).map((seat) => toBooking(seat, links));
+  }
+
+  async function showOne(id: string): Promise<Booking> {
+    const seats = await findSeats(db, 'id', [id]);
+    const [seat] = await inFull(
+      db,
+      seats.filter(({ booking }) => booking.forgottenAt === null),
+    );
+    if (!seat) throw refuse('booking-not-found');
+    return toBooking(seat, links);
+  }
+
+  async function listOf(deviceId: string, isWanted: (booking: BookingRow) => boolean): Promise<Booking[]> {
+    const seats = await findSeats(db, 'deviceHash', [hashDeviceId(deviceId)]);
+    return show(seats.filter(({ booking }) => isWanted(booking)));
+  }
+
+  async function book(attempt: Attempt): Promise<Booking> {
+    const granted = await decide(attempt);
+    if ('repeats' in granted) return showOne(granted.repeats);
+    const [translated = granted.made] = await inLearnersLanguages(db, [granted.made]);
+    return toBooking(translated, links);
+  }
+
+  /** Another device's booking is answered like one that does not exist. */
+  async function changeOwn(
+    { params, query }: { params: { id: string }; query: { deviceId: string } },
+    change: (id: string) => Promise<void>,
+  ): Promise<Booking> {
+    const [booking] = await readBookings(db, 'id', [uuidSchema.safeParse(params.id).data ?? '']);
+    if (booking?.deviceHash !== hashDeviceId(query.deviceId)) throw refuse('booking-not-found');
+    await change(booking.id);
+    return showOne(booking.id);
+  }
 
   app.post(
     '/bookings',
     {
-      // A whole group commits on one connection, while the next gathers.
-      config: { atOnce: 2 * BOOKINGS_PER_COMMIT },
+      config,
       schema: {
-        summary: 'Book a seat. The same id again gives the same booking.',
-        body: bookingRequestSchema,
-        response: { 201: bookingSchema, ...problems(404, 409, 422, 429) },
+        summary: 'Book seats for one to five people. The same id again gives the same booking.',
+        ...newBooking,
       },
     },
-    async (request, reply) => {
-      const seat = await book({ request: request.body, clientAddress: request.ip });
-      const [translated = seat] = await inLearnersLanguages(db, [seat]);
-      return reply.code(201).send(toBooking(translated, links));
-    },
+    async ({ body, ip }, reply) => reply.code(201).send(await book({ request: body, clientAddress: ip })),
   );
 
   app.get(
@@ -50,15 +98,27 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
     {
       schema: {
         summary: "A device's bookings, by the start of their sessions",
-        querystring: deviceQuery,
-        response: { 200: bookingListSchema, ...problems(422) },
+        querystring: deviceQuery.extend({
+          include: z.literal('waiting').optional().describe("Adds the device's places on waiting lists."),
+        }),
+        response: bookingList,
       },
     },
-    async ({ query }) =>
-      (await findSeats(db, 'deviceHash', [hashDeviceId(query.deviceId)]))
-        .filter(({ session }) => isShown(session, demo))
-        .sort((a, b) => a.session.startsAt - b.session.startsAt || a.booking.createdAt - b.booking.createdAt)
-        .map((seat) => toBooking(seat, links)),
+    ({ query }) =>
+      listOf(query.deviceId, (booking) => query.include === 'waiting' || !isOnWaitingList(booking)),
+  );
+
+  app.patch(
+    '/bookings/:id',
+    {
+      schema: {
+        summary: 'Correct a booking or a place on a waiting list, or add and drop people',
+        ...ownBooking,
+        body: correctionSchema,
+        response: { 200: bookingSchema, ...problems(403, 404, 409, 422, 429) },
+      },
+    },
+    (request) => changeOwn(request, (id) => correctOwnBooking(context, id, request.body, request.ip)),
   );
 
   app.delete(
@@ -66,18 +126,83 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
     {
       schema: {
         summary: 'Cancel a booking',
-        params: z.object({ id: z.string() }),
-        querystring: deviceQuery,
+        ...ownBooking,
         response: { 200: bookingSchema, ...problems(403, 404, 422) },
       },
     },
-    async ({ params, query }) => {
-      const id = uuidSchema.safeParse(params.id).data;
-      const seat = id ? await readSeat(db, id) : undefined;
-      // Another device's booking is answered like one that does not exist.
-      if (seat?.booking.deviceHash !== hashDeviceId(query.deviceId)) throw refuse('booking-not-found');
-      return toBooking(await cancelOwnBooking(context, seat.booking.id), links);
+    (request) => changeOwn(request, (id) => cancelOwnBooking(context, id)),
+  );
+
+  app.post(
+    '/waiting-list',
+    {
+      config,
+      schema: {
+        summary: "Join a full session's waiting list. If there is room after all, this books it.",
+        ...newBooking,
+      },
     },
+    async ({ body, ip }, reply) =>
+      reply.code(201).send(await book({ request: body, clientAddress: ip, orWait: true })),
+  );
+
+  app.get(
+    '/waiting-list',
+    {
+      schema: {
+        summary: "A device's places on waiting lists",
+        querystring: deviceQuery,
+        response: bookingList,
+      },
+    },
+    ({ query }) => listOf(query.deviceId, isOnWaitingList),
+  );
+
+  app.delete(
+    '/waiting-list/:id',
+    {
+      schema: {
+        summary: 'Leave a waiting list',
+        ...ownBooking,
+        response: { 200: bookingSchema, ...problems(404, 409, 422) },
+      },
+    },
+    (request) => changeOwn(request, (id) => leaveWaitingList(context, id)),
+  );
+
+  app.post(
+    '/booking-links',
+    {
+      schema: {
+        summary:
+          "Mail a link that moves an address's bookings to another device. The answer is the same if it has none.",
+        body: linkRequestSchema,
+        response: { 202: z.object({}), ...problems(422, 429) },
+      },
+    },
+    async ({ body, ip }, reply) => {
+      await sendRecoveryLink(context, body.email, ip);
+      return reply.code(202).send({});
+    },
+  );
+
+  app.post(
+    '/booking-links/use',
+    {
+      schema: {
+        summary: 'Move the bookings of a link from a mail to this device',
+        body: recoverySchema,
+        response: { 200: bookingListSchema, ...problems(404, 409, 422) },
+      },
+    },
+    async ({ body }) =>
+      show(
+        await findSeats(
+          db,
+          'id',
+          await moveToDevice(context, links, body.token, hashDeviceId(body.deviceId)),
+        ),
+      ),
   );
 
   app.get(
@@ -90,7 +215,7 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
     },
     async ({ params }, reply) => {
       const seat = await links.follow('calendar', params.token);
-      if (!seat) throw refuse('booking-not-found');
+      if (!seat || isOnWaitingList(seat.booking)) throw refuse('booking-not-found');
       const { status, version } = seat.booking;
       const file = calendarFile(seat, { withdrawn: status === 'cancelled', sequence: version, stamp: now() });
       return reply

@@ -1,11 +1,11 @@
-import { randomUUID } from 'node:crypto';
+import { randomInt, randomUUID } from 'node:crypto';
 import type { Booking, BookingRequest } from '@cpr/core/bookings/booking';
 import type { Context } from '../../platform/context';
 import { bookSeats } from './book';
 import { openLinks } from './links';
 import { toBooking } from './view';
 
-/** A valid body for `POST /bookings`, from a new device with an address of its own. */
+/** A valid body for `POST /bookings`, from a new device with a number and an address of its own. */
 export function bookingRequest(sessionId: string, overrides: Partial<BookingRequest> = {}) {
   const id = randomUUID();
   return {
@@ -13,7 +13,7 @@ export function bookingRequest(sessionId: string, overrides: Partial<BookingRequ
     sessionId,
     deviceId: randomUUID(),
     fullName: 'Test Learner',
-    mobile: '91234567',
+    mobile: String(randomInt(80_000_000, 100_000_000)),
     email: `learner-${id.slice(0, 8)}@example.com`,
     ageBand: '40to59',
     consent: true,
@@ -26,10 +26,11 @@ export function bookingRequest(sessionId: string, overrides: Partial<BookingRequ
 export async function addBooking(
   context: Context,
   sessionId: string,
-  overrides?: Partial<BookingRequest>,
+  { orWait, ...overrides }: Partial<BookingRequest> & { orWait?: boolean } = {},
 ): Promise<Booking & { deviceId: string }> {
   const request = bookingRequest(sessionId, overrides);
-  const [seat] = await bookSeats(context, [{ request, clientAddress: randomUUID() }]);
-  if (!seat || seat instanceof Error) throw seat ?? new Error('The booking was not answered');
-  return { ...toBooking(seat, await openLinks(context.db)), deviceId: request.deviceId };
+  const [answer] = await bookSeats(context, [{ request, clientAddress: randomUUID(), orWait }]);
+  if (!answer || answer instanceof Error) throw answer ?? new Error('The booking was not answered');
+  if (!('made' in answer)) throw new Error('The booking had been made before');
+  return { ...toBooking(answer.made, await openLinks(context.db)), deviceId: request.deviceId };
 }

@@ -1,32 +1,118 @@
-import type { Booking } from '@cpr/core/bookings/booking';
+import type { Booking, BookingStatus, Notice } from '@cpr/core/bookings/booking';
+import type { Language } from '@cpr/core/language';
 import { iso } from '@cpr/core/time';
-import { toSession } from '../sessions/queries';
+import { sessionIn } from '@cpr/core/translations';
+import { groupBy, memoize } from 'es-toolkit';
+import { readSessionWords } from '../../content/translations/queries';
+import type { Database } from '../../platform/db/database';
+import { idsOf, isOnWaitingList, readBookings, waitingParties, type Seat } from '../seats/queries';
+import type { BookingRow } from '../seats/schema';
+import { readNotices, toSession } from '../sessions/queries';
+import type { NoticeRow } from '../sessions/schema';
 import { describeEntry } from './calendar';
 import type { Links } from './links';
-import type { Seat } from '../seats/queries';
+
+const MOST_NOTICES = 20;
+
+/** A booking with all that its holder is shown. */
+export interface FullSeat extends Seat {
+  others: BookingRow[];
+  notices: Notice[];
+  place?: number;
+}
+
+const statusOf = ({ status }: BookingRow): BookingStatus => (status === 'replaced' ? 'noShow' : status);
+
+/** A message holds for everyone in the class. A change is news only to those who booked before it. */
+function concerns({ createdAt, change }: NoticeRow, booking: BookingRow): boolean {
+  if (change === null) return !isOnWaitingList(booking);
+  return booking.createdAt < createdAt || (booking.createdAt === createdAt && booking.news !== null);
+}
+
+async function placeOf(db: Database, { status, sessionId, turn }: BookingRow) {
+  if (status !== 'waiting') return undefined;
+  const ahead = waitingParties(db, sessionId).where('turn', '<=', turn);
+  return (await ahead.select(({ fn }) => fn.countAll<number>().as('place')).executeTakeFirstOrThrow()).place;
+}
+
+export async function inFull(db: Database, seats: Seat[]): Promise<FullSeat[]> {
+  const companions = await readBookings(db, 'partyId', idsOf(seats.map(({ booking }) => booking)));
+  const remembered = companions
+    .filter(({ forgottenAt }) => forgottenAt === null)
+    .sort((a, b) => a.turn - b.turn);
+  const others = groupBy(remembered, ({ partyId }) => partyId ?? '');
+  const notices = await readNotices(db, idsOf(seats.map(({ session }) => session)));
+  const wordsIn = memoize((language: Language) => readSessionWords(db, language));
+
+  async function toNotice({ id, createdAt, text, change }: NoticeRow, language: Language): Promise<Notice> {
+    if (change === null) return { id, at: iso(createdAt), text: text ?? '' };
+    const { before, after } = JSON.parse(change) as NonNullable<Notice['change']>;
+    const say = await wordsIn(language);
+    return {
+      id,
+      at: iso(createdAt),
+      change: { before: sessionIn(before, say), after: sessionIn(after, say) },
+    };
+  }
+
+  const full: FullSeat[] = [];
+  for (const { booking, session } of seats) {
+    const own = notices.filter((notice) => notice.sessionId === session.id && concerns(notice, booking));
+    full.push({
+      ...{ booking, session, others: others[booking.id] ?? [] },
+      notices: await Promise.all(
+        own.slice(-MOST_NOTICES).map((notice) => toNotice(notice, booking.language)),
+      ),
+      place: await placeOf(db, booking),
+    });
+  }
+  return full;
+}
 
 /** A booking in the terms that the rules use, with nothing personal. */
-export function stateOf({ booking, session }: Seat): Pick<Booking, 'status' | 'moved' | 'session'> {
-  const { status, movedAt, movedFromStartsAt, movedFromVenueName } = booking;
+export function stateOf({
+  booking,
+  session,
+}: Seat): Pick<Booking, 'status' | 'moved' | 'mayCancelLate' | 'session'> {
+  const { movedAt, movedFromStartsAt, movedFromVenueName } = booking;
   const wasMoved = movedAt !== null && movedFromStartsAt !== null && movedFromVenueName !== null;
   return {
-    status,
+    status: statusOf(booking),
     moved: wasMoved
       ? { at: iso(movedAt), fromStartsAt: iso(movedFromStartsAt), fromVenueName: movedFromVenueName }
       : undefined,
+    mayCancelLate: booking.mayCancelLate === 1 || undefined,
     session: toSession(session),
   };
 }
 
-/** For the device that made it, and no other. */
-export function toBooking(seat: Seat, links: Links): Booking {
-  const { id, sessionId, fullName, mobile, email, ageBand, refCode, createdAt, cancelledBy } = seat.booking;
+/** The app shows all four details, and staff may have booked someone with fewer. */
+export const canBeInApp = ({ fullName, mobile, email, ageBand }: BookingRow) =>
+  Boolean(fullName && mobile && email && ageBand);
+
+const unlessEmpty = <Item>(items: Item[]) => (items.length > 0 ? items : undefined);
+
+/** For the device that holds it, and no other. */
+export function toBooking(seat: FullSeat, links: Links): Booking {
+  const { booking, others, notices, place } = seat;
+  const { id, sessionId, fullName, mobile, email, ageBand, refCode, createdAt, cancelledBy } = booking;
   if (!fullName || !mobile || !email || !ageBand) throw new Error("A device's booking lacks its details");
   return {
-    ...{ id, sessionId, fullName, mobile, email, ageBand, refCode },
+    ...{ id, sessionId, fullName, mobile, email, ageBand, refCode, place },
     consent: true,
     createdAt: iso(createdAt),
     cancelledBy: cancelledBy ?? undefined,
+    others: unlessEmpty(
+      others.map((other) => ({
+        id: other.id,
+        fullName: other.fullName ?? '',
+        ageBand: other.ageBand ?? undefined,
+        status: statusOf(other),
+      })),
+    ),
+    fromWaitingList: booking.promotedAt !== null || undefined,
+    mailWithheld: booking.mailWithheld === 1 || undefined,
+    notices: unlessEmpty(notices),
     ...stateOf(seat),
     calendar: { ...describeEntry(seat), icsPath: links.path('calendar', id) },
   };

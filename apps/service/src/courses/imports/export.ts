@@ -3,11 +3,11 @@ import type { ExportFormat } from '@cpr/core/imports/report';
 import { SESSION_COLUMNS, type SessionColumn } from '@cpr/core/imports/session-rows';
 import type { Context } from '../../platform/context';
 import { sheetOf, writeExport } from '../../staff/imports/export';
-import { toSession } from '../sessions/queries';
+import { detailsOf, toSession } from '../sessions/queries';
 
 const SESSION_SHEET = [
   'id', 'title', 'date', 'startsAt', 'endsAt', 'endDate', 'venueName', 'venueAddress', 'area', 'lat', 'lon', 'language',
-  'capacity', 'seatsTaken', 'status', 'contactPhone', 'description',
+  'capacity', 'seatsTaken', 'status', 'contactPhone', 'description', 'audience', 'room', 'private',
 ] satisfies SessionColumn[]; // prettier-ignore
 
 export async function exportSessions({ db }: Context, { format }: { format: ExportFormat }) {
@@ -21,10 +21,18 @@ export async function exportSessions({ db }: Context, { format }: { format: Expo
   const toRow = (row: (typeof rows)[number]) => {
     const [start, end] = [writeMoment(row.startsAt), writeMoment(row.endsAt)];
     const endDate = end.date === start.date ? '' : end.date;
-    return { ...toSession(row), date: start.date, startsAt: start.time, endsAt: end.time, endDate };
+    const isPrivate = row.accessKey ? 'Yes' : 'No';
+    return {
+      ...toSession(row),
+      private: isPrivate,
+      date: start.date,
+      startsAt: start.time,
+      endsAt: end.time,
+      endDate,
+    };
   };
   return writeExport(format, {
-    records: rows.map(toSession),
+    records: rows.map((row) => ({ ...toSession(row), ...detailsOf(row), key: undefined })),
     sheet: () => sheetOf(SESSION_COLUMNS, SESSION_SHEET, rows.map(toRow)),
   });
 }

@@ -78,14 +78,14 @@ describe.each(databases)('import sessions on %s', (database) => {
     const booked = async () => (await app.inject(`/api/bookings?deviceId=${deviceId}`)).json();
     expect(await run({ ...session, seatsTaken: 18 })).toContain('1 unchanged');
     expect(await run({ ...session, id: '8' }, { ...session, capacity: 5 })).toMatch(
-      /^1 .*Row 2: .*Session 7 has 19 seats taken.*Nothing was imported/s,
+      /^1 .*Row 2: .*This session has 19 seats taken.*Nothing was imported/s,
     );
     expect(await listed()).toMatchObject([{ id: '7', seatsTaken: 19, capacity: 20 }]);
 
     expect(await run({ ...session, startsAt: '2099-03-09T18:00' })).toContain('1 moved');
     expect(await booked()).toMatchObject([{ moved: {}, session: { startsAt: '2099-03-09T10:00:00.000Z' } }]);
     expect(await run({ ...session, status: 'cancelled' })).toContain('1 cancelled');
-    expect(await run(session)).toContain('7 was cancelled earlier');
+    expect(await run(session)).toContain('It was cancelled earlier');
     expect(await booked()).toMatchObject([{ status: 'cancelled', session: { seatsTaken: 0 } }]);
   });
 });

@@ -3,6 +3,7 @@ import {
   usualLanguageName,
   type SessionDetails,
 } from '@cpr/core/courses/session-details';
+import { changedFacts } from '@cpr/core/courses/changes';
 import { checked, RowFault, shortened } from '@cpr/core/imports/cells';
 import type { FileRow } from '@cpr/core/imports/columns';
 import { writeMoment } from '@cpr/core/imports/dates';
@@ -16,7 +17,8 @@ import {
 } from '@cpr/core/imports/session-rows';
 import { chunk, compact } from 'es-toolkit';
 import type { Context } from '../../platform/context';
-import { planChange, type SessionToSave } from '../schedule/changes';
+import { bookedSessions, planChange, type SessionToSave } from '../schedule/changes';
+import { detailsOf } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { Refusal } from '../../platform/http/problem';
@@ -24,7 +26,7 @@ import { DataError } from '../../platform/data-error';
 import { readTable } from '../../platform/tables/read-table';
 import { hashText } from '../../staff/imports/hash';
 import type { Plan } from '../../staff/imports/kind';
-import { bookedSessions, detailsOf, sessionsState, type SessionEntry } from './records';
+import { sessionsState, type SessionEntry } from './records';
 import { areaName, venueFinder, venueKey } from './venues';
 
 /** Each becomes a booking. */
@@ -70,11 +72,12 @@ function knownEntry(
   const after = { id: stored.id, ...merged, cancelled };
   const [outcome, label] = [outcomeOf(stored, after, now), labelOf(before)];
   if (stored.cancelledAt !== null && !cancelled) {
-    const note = `${stored.id} was cancelled earlier, and stays so. To hold it after all, give it a new id`;
+    const note = 'It was cancelled earlier, and stays so. To hold it after all, give it a new id';
     return { outcome: 'kept', label, note };
   }
   if (outcome === 'unchanged') return kept.length > 0 ? { outcome: 'kept', label, kept } : { outcome, label };
-  const isTold = outcome !== 'changed' && stored.seatsTaken > 0 && Date.parse(after.endsAt) > now;
+  const isNews = outcome === 'cancelled' || changedFacts(before, after).length > 0;
+  const isTold = isNews && stored.seatsTaken > 0 && Date.parse(after.endsAt) > now;
   const note = isTold ? `Those who have booked (${stored.seatsTaken}) are told` : undefined;
   return { outcome, label, note, ...(outcome !== 'cancelled' && { changes, kept }), before, after };
 }

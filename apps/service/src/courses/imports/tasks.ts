@@ -8,3 +8,7 @@ export const exportSessions = defineTask(
   'export sessions',
   async () => (await import('./export')).exportSessions,
 );
+export const readNameList = defineTask(
+  'read a list of names',
+  async () => (await import('./read-names')).readNames,
+);

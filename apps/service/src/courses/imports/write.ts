@@ -1,9 +1,11 @@
 import type { SessionDetails } from '@cpr/core/courses/session-details';
 import { sessionChanges } from '@cpr/core/imports/merge-session';
-import type { Entry, ImportChoices } from '@cpr/core/imports/report';
+import type { Entry, ImportChoices, PersonToRing } from '@cpr/core/imports/report';
 import type { BookingRow } from '../seats/schema';
 import { deleteSessions, planChange, saveSessions } from '../schedule/changes';
-import { readSessions } from '../sessions/queries';
+import { found } from '../../staff/records';
+import { nameOfSession } from '../schedule/views';
+import { detailsOf, readSessions } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
 import { withSeats, type SeatLock } from '../seats/lock';
 import type { Database } from '../../platform/db/database';
@@ -11,7 +13,7 @@ import { Refusal } from '../../platform/http/problem';
 import { leftEntry, type Writer } from '../../staff/imports/kind';
 import type { ImportRow } from '../../staff/imports/schema';
 import { pagesOf, toReport } from '../../staff/imports/store';
-import { detailsOf, sessionsState, type SessionEntry } from './records';
+import { sessionsState, type SessionEntry } from './records';
 
 const WRITTEN = ['added', 'changed', 'moved', 'cancelled'] as const;
 
@@ -102,6 +104,19 @@ async function undoPage(lock: SeatLock, entries: SessionEntry[], importedAt: num
   };
 }
 
+async function describeCalls(tx: Database, toRing: BookingRow[]): Promise<PersonToRing[]> {
+  const sessions = await readSessions(
+    tx,
+    toRing.map(({ sessionId }) => sessionId),
+  );
+  return toRing.map(({ sessionId, fullName, mobile }) => ({
+    sessionId,
+    session: nameOfSession(found(sessions.get(sessionId))),
+    fullName,
+    mobile,
+  }));
+}
+
 async function apply(lock: SeatLock, plan: ImportRow, { removeMissing }: ImportChoices) {
   const { tx } = lock;
   const toRing: BookingRow[] = [];
@@ -119,7 +134,7 @@ async function apply(lock: SeatLock, plan: ImportRow, { removeMissing }: ImportC
       entries.flatMap(({ before }) => before?.id ?? []),
     );
   }
-  return toRing;
+  return describeCalls(tx, toRing);
 }
 
 async function undo(lock: SeatLock, done: ImportRow) {
@@ -131,7 +146,7 @@ async function undo(lock: SeatLock, done: ImportRow) {
     left.push(...undone.left);
     toRing.push(...undone.toRing);
   }
-  return { left, toRing };
+  return { left, toRing: await describeCalls(lock.tx, toRing) };
 }
 
 // The lock lasts until the import's transaction ends, so taking it again waits for nobody.

@@ -1,7 +1,7 @@
 import type { Context } from '../../platform/context';
 import type { App } from '../../platform/http/app';
 import { Refusal } from '../../platform/http/problem';
-import { cancelOwnBooking } from '../bookings/cancel';
+import { cancelOwnBooking } from '../bookings/change';
 import { letterPage } from './letter-layout';
 import { cancelPageLetter } from './letters';
 import { openLinks } from '../bookings/links';

@@ -9,9 +9,9 @@ export interface Letter {
   heading: string;
   paragraphs: string[];
   code?: { label: string; value: string; hint: string };
-  facts: { label: string; value: string; more: string }[];
+  facts: { label: string; value: string; more: string[] }[];
   closing?: string;
-  link?: { label: string; url: string };
+  links?: { label: string; url: string }[];
   /** A button that posts to the page's own address. */
   submit?: string;
   footer: string[];
@@ -67,10 +67,10 @@ const BODY = `<div role="main">
 {{/code}}
 {{#facts}}
 <p class="fact"><span class="quiet small">{{label}}</span><br>
-<b>{{value}}</b><br>{{more}}</p>
+<b>{{value}}</b>{{#more}}<br>{{.}}{{/more}}</p>
 {{/facts}}
 {{#closing}}<p class="fact closing">{{.}}</p>{{/closing}}
-{{#link}}<a class="link" href="{{url}}">{{label}}</a>{{/link}}
+{{#links}}<a class="link" href="{{url}}">{{label}}</a>{{/links}}
 {{#submit}}<form method="post"><button>{{.}}</button></form>{{/submit}}
 </td></tr>
 <tr><td class="footer">{{#footer}}<p class="quiet small">{{.}}</p>{{/footer}}</td></tr>
@@ -79,15 +79,24 @@ const BODY = `<div role="main">
 
 export const letterPage = ownPage<Letter>(STYLE, BODY);
 
-export function letterAsText({ warning, heading, paragraphs, code, facts, closing, link, footer }: Letter) {
+export function letterAsText({
+  warning,
+  heading,
+  paragraphs,
+  code,
+  facts,
+  closing,
+  links = [],
+  footer,
+}: Letter) {
   const blocks = [
     warning,
     heading,
     ...paragraphs,
     code && `${code.label}: ${code.value}\n${code.hint}`,
-    ...facts.map(({ label, value, more }) => `${label}: ${value}\n${more}`),
+    ...facts.map(({ label, value, more }) => [`${label}: ${value}`, ...more].join('\n')),
     closing,
-    link && `${link.label}:\n${link.url}`,
+    ...links.map(({ label, url }) => `${label}:\n${url}`),
     ['-- \nCPR Companion', ...footer].join('\n'),
   ];
   return `${blocks.filter(Boolean).join('\n\n')}\n`;

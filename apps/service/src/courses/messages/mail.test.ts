@@ -174,7 +174,7 @@ describe.each(databases)('mail on %s', (database) => {
   test("people's words stay words in mail and in the calendar file", async () => {
     const { app, context, newMail } = await withMail(database);
     const venueName = '<img src=x>; END:VEVENT, {{code}} $t(mail.bookAgain)';
-    const fullName = '<b>陈小明</b> {{name}} $t(mail.bookAgain)';
+    const fullName = '<b>陈小明</b> {{name}} $t(greeting)';
     const booking = await addBooking(context, (await addSession(context, { venueName })).id, { fullName });
     const [mail] = await newMail();
     expect(mail.text).toContain(`Hello ${fullName},`);

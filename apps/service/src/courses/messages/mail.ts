@@ -4,23 +4,27 @@ import type { Context } from '../../platform/context';
 import type { Channel, Message, Outcome } from '../../platform/outbox/delivery';
 import { openMailer, removeSavedMail } from '../../platform/mail/mailer';
 import { calendarFile } from '../bookings/calendar';
+import { isOnWaitingList } from '../seats/queries';
 import { letterAsText, letterPage } from './letter-layout';
-import { noticeLetter } from './letters';
+import { letterFor } from './letters';
 import { openLinks, type Links } from '../bookings/links';
-import { MAIL, readNotices, type Notice } from './notices';
+import { MAIL, readOccasions, type Occasion } from './notices';
+
+const changesCalendar = ({ kind, booking }: Occasion) =>
+  !isOnWaitingList(booking) && kind !== 'reminder' && kind !== 'message' && kind !== 'recovery';
 
 function compose(
   context: Context,
   links: Links,
   message: Message,
-  notice: Notice,
+  occasion: Occasion,
   to: string,
 ): SendMailOptions {
   const { MAIL_FROM } = context.settings;
   const { name = '', address = '' } = addressparser(MAIL_FROM, { flatten: true })[0] ?? {};
-  const letter = noticeLetter(notice, context, context.baseUrl + links.path('cancel', notice.booking.id));
-  const invitation = calendarFile(notice, {
-    withdrawn: /cancelled$/i.test(notice.kind),
+  const letter = letterFor(occasion, context, links);
+  const invitation = calendarFile(occasion, {
+    withdrawn: /cancelled$/i.test(occasion.kind),
     sequence: message.sequence,
     stamp: message.createdAt,
     invitation: { organizer: { name: name || address, email: address }, attendee: to },
@@ -34,7 +38,7 @@ function compose(
     headers: { 'Auto-Submitted': 'auto-generated' },
     text: letterAsText(letter),
     html: letterPage.render(letter),
-    icalEvent: notice.kind === 'reminder' ? undefined : { ...invitation, filename: 'cpr-course.ics' },
+    icalEvent: changesCalendar(occasion) ? { ...invitation, filename: 'cpr-course.ics' } : undefined,
   };
 }
 
@@ -59,16 +63,16 @@ export const bookingMail: Channel = {
   slowBatchesAtOnce: 8,
   async send(messages, context, stopping, report) {
     const links = await openLinks(context.db);
-    const notices = await readNotices(context, messages);
+    const occasions = await readOccasions(context, messages);
     const mailer = openMailer(context, report);
     // Messages under way finish; those still waiting for a connection go back to the outbox.
     stopping.addEventListener('abort', mailer.close);
     try {
       const outcomes = await Promise.all(
         messages.map(async (message, index): Promise<Outcome> => {
-          const notice = notices[index];
-          if (!notice?.booking.email) return { status: 'done' };
-          return mailer.send(message, compose(context, links, message, notice, notice.booking.email));
+          const occasion = occasions[index];
+          if (!occasion?.booking.email) return { status: 'done' };
+          return mailer.send(message, compose(context, links, message, occasion, occasion.booking.email));
         }),
       );
       await unsaveForgotten(context, messages);

@@ -1,34 +1,77 @@
-import { canCancel } from '@cpr/core/bookings/rules';
+import { canCancel, isSeated } from '@cpr/core/bookings/rules';
 import type { Context } from '../../platform/context';
-import { isShown } from '../sessions/queries';
+import type { Database } from '../../platform/db/database';
 import type { Message } from '../../platform/outbox/delivery';
-import { NOTICE_KINDS, type NoticeKind } from '../seats/notify';
-import { findSeats, type Seat } from '../seats/queries';
-import { stateOf } from '../bookings/view';
+import { inFull, stateOf, type FullSeat } from '../bookings/view';
+import { LETTER_KINDS, type LetterKind } from '../seats/notify';
+import { findSeats } from '../seats/queries';
+import { isActive } from '../seats/same-person';
+import { isShown } from '../sessions/queries';
 
 export { BOOKING_PUSH, MAIL } from '../seats/notify';
 
-export interface Notice extends Seat {
-  kind: NoticeKind;
+/** One message from the outbox, with what it is about. */
+export interface Occasion extends FullSeat {
+  kind: LetterKind;
+  queuedAt: number;
 }
 
-function isStillTrue(notice: Notice, now: number): boolean {
-  if (notice.booking.forgottenAt !== null) return false;
-  if (notice.kind === 'reminder') return canCancel(stateOf(notice), now);
-  return notice.kind !== 'moved' || notice.booking.status === 'confirmed';
+/** The messages about these bookings that wait their turn behind an earlier one. */
+function readQueued(db: Database, ids: string[]) {
+  return db
+    .selectFrom('outbox')
+    .select(['about', 'recipient', 'sequence'])
+    .where('about', 'in', ids)
+    .where('dueAt', 'is not', null)
+    .where('lease', 'is', null)
+    .execute();
+}
+
+/** `isFollowed`: a later message is still to go, and will put this one right. */
+function isStillTrue(occasion: Occasion, isFollowed: boolean, now: number): boolean {
+  const { kind, booking, session } = occasion;
+  if (booking.forgottenAt !== null) return false;
+  switch (kind) {
+    case 'confirmed':
+      return isSeated(booking.status) || isFollowed;
+    case 'promoted':
+      return isSeated(booking.status);
+    case 'waiting':
+      return booking.status === 'waiting';
+    case 'reminder':
+      return canCancel(stateOf(occasion), now);
+    case 'moved':
+    case 'changed':
+    case 'message':
+      return isActive(booking) && now < session.endsAt;
+    case 'cancelled':
+    case 'staffCancelled':
+    case 'sessionCancelled':
+    case 'listClosed':
+      return !isActive(booking);
+    case 'recovery':
+      return true;
+  }
 }
 
 /** What each message is to say, or undefined where events have overtaken it. */
-export async function readNotices(
+export async function readOccasions(
   { db, demo, now }: Context,
   messages: Message[],
-): Promise<(Notice | undefined)[]> {
+): Promise<(Occasion | undefined)[]> {
   const ids = messages.map(({ about }) => about);
-  const seats = new Map((await findSeats(db, 'id', ids)).map((seat) => [seat.booking.id, seat]));
-  return messages.map((message) => {
-    const seat = seats.get(message.about);
-    const kind = NOTICE_KINDS.find((known) => known === message.kind);
-    const notice = seat && kind && { ...seat, kind };
-    return notice && isShown(notice.session, demo) && isStillTrue(notice, now()) ? notice : undefined;
+  const seats = new Map(
+    (await inFull(db, await findSeats(db, 'id', ids))).map((seat) => [seat.booking.id, seat]),
+  );
+  const queued = await readQueued(db, ids);
+  return messages.map(({ about, recipient, sequence, createdAt, ...message }) => {
+    const seat = seats.get(about);
+    const kind = LETTER_KINDS.find((known) => known === message.kind);
+    if (!seat || !kind || !isShown(seat.session, demo)) return undefined;
+    const occasion = { ...seat, kind, queuedAt: createdAt };
+    const isFollowed = queued.some(
+      (later) => later.about === about && later.recipient === recipient && later.sequence > sequence,
+    );
+    return isStillTrue(occasion, isFollowed, now()) ? occasion : undefined;
   });
 }

@@ -1,23 +1,24 @@
 import { staffBookingFormSchema } from '@cpr/core/bookings/form';
+import { foldText } from '@cpr/core/bookings/names';
 import { idSchema, listQuerySchema, versionSchema, type Page } from '@cpr/core/staff/records';
-import { STATUS_WORDS, tidySearch, type FoundBooking } from '@cpr/core/staff/sessions';
-import { iso } from '@cpr/core/time';
+import { staffCorrectionSchema, STATUS_WORDS, tidySearch, type FoundBooking } from '@cpr/core/staff/sessions';
 import { compact, uniq } from 'es-toolkit';
-import { sql } from 'kysely';
 import { z } from 'zod';
-import { eraseSeats } from '../bookings/forget';
-import { readSeat } from '../seats/queries';
-import type { BookingRow } from '../seats/schema';
-import { bookForCaller, cancelForCaller, markAttendance } from './desk';
-import { auditedWithSeats } from '../seats/audited';
-import type { SeatLock } from '../seats/lock';
-import type { Database } from '../../platform/db/database';
 import { unregisterDevice } from '../../devices/push/registrations';
+import type { Database } from '../../platform/db/database';
 import { writeAudit, type Actor, type NewAuditEntry } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
 import { claimVersion, found, hasWords, readPage } from '../../staff/records';
-import { toEntry } from './roster-routes';
-import { nameOfSession, readStaffSession, shownSessions } from '../schedule/staff-routes';
+import { eraseSeats } from '../bookings/forget';
+import { nameOfSession } from '../schedule/views';
+import { auditedWithSeats } from '../seats/audited';
+import type { SeatLock } from '../seats/lock';
+import { idsOf, readSeat } from '../seats/queries';
+import { isSamePerson } from '../seats/same-person';
+import type { BookingRow } from '../seats/schema';
+import { readSession } from '../sessions/queries';
+import { bookForCaller, cancelForCaller, correctForCaller, markAttendance } from './desk';
+import { bookingsWithSessions, toEntry, toFound } from './entries';
 
 const config = { role: 'instructor' } as const;
 const params = idSchema;
@@ -30,23 +31,20 @@ async function auditEntryFor(
   what: string,
   { id, refCode, sessionId }: BookingRow,
 ): Promise<NewAuditEntry> {
-  const session = nameOfSession(await readStaffSession(tx, sessionId));
+  const session = nameOfSession(found(await readSession(tx, sessionId)));
   return { resource: 'bookings', recordId: id, summary: `${what}: ${refCode}, for ${session}` };
 }
 
-/** A family may share a number, and strangers a name, so it takes both to be the same person. */
 async function bookingsOfSamePerson(tx: Database, id: string): Promise<string[]> {
-  const seat = found(await readSeat(tx, id));
-  const { fullName, mobile, forgottenAt } = seat.booking;
-  if (forgottenAt !== null) return [];
-  if (!mobile) return [id];
-  const theirs = await tx
+  const { booking } = found(await readSeat(tx, id));
+  if (booking.forgottenAt !== null) return [];
+  if (!booking.mobile) return [id];
+  const withNumber = await tx
     .selectFrom('bookings')
-    .select('id')
-    .where('mobile', '=', mobile)
-    .where(sql`lower("fullName")`, '=', sql`lower(${fullName})`)
+    .selectAll()
+    .where('mobile', '=', booking.mobile)
     .execute();
-  return theirs.map((booking) => booking.id);
+  return idsOf(withNumber.filter((other) => isSamePerson(booking, other)));
 }
 
 export const deskRoutes: StaffRoutes = (app, context) => {
@@ -65,17 +63,13 @@ export const deskRoutes: StaffRoutes = (app, context) => {
     '/bookings',
     { config, schema: { querystring } },
     async ({ query }): Promise<Page<FoundBooking>> => {
-      if (!query.q?.trim()) return { data: [], total: 0 };
-      const matching = shownSessions(context)
-        .innerJoin('bookings', 'bookings.sessionId', 'sessions.id')
-        .selectAll('bookings')
-        .select(['startsAt', 'venueName'])
-        .where(hasWords(tidySearch(query.q), ['fullName', 'mobile', 'refCode']));
+      const words = foldText(tidySearch(query.q ?? '')).trim();
+      if (!words) return { data: [], total: 0 };
+      const matching = bookingsWithSessions(context).where((row) =>
+        row.or([hasWords(words, ['searchName', 'mobile', 'refCode']), hasWords(query.q, ['email'])]),
+      );
       const { data, total } = await readPage(db.selectFrom(matching.as('matching')).selectAll(), query);
-      return {
-        total,
-        data: data.map((row) => ({ ...toEntry(row), startsAt: iso(row.startsAt), venueName: row.venueName })),
-      };
+      return { total, data: data.map((row) => toFound(row)) };
     },
   );
 
@@ -84,6 +78,28 @@ export const deskRoutes: StaffRoutes = (app, context) => {
     { config, schema: { params, body: staffBookingFormSchema } },
     ({ staff, params, body }) =>
       changeBooking(staff, 'Booked with consent', (lock) => bookForCaller(lock, params.id, body)),
+  );
+
+  app.put(
+    '/bookings/:id',
+    { config, schema: { params, body: staffCorrectionSchema.extend(versionSchema.shape) } },
+    ({ staff, params, body: { version, ...correction } }) =>
+      changeBooking(staff, 'Corrected the details', async (lock) => {
+        await claimVersion(lock.tx, 'bookings', params.id, version);
+        return correctForCaller(lock, params.id, correction);
+      }),
+  );
+
+  // With the version, a call is not ticked off for news that came after it was made.
+  app.post(
+    '/bookings/:id/rung',
+    { config, schema: { params, body: versionSchema.extend({ isDone: z.boolean() }) } },
+    ({ staff, params, body: { version, isDone } }) =>
+      changeBooking(staff, isDone ? 'Rung' : 'Not rung after all', async ({ tx, now: rungAt }) => {
+        await claimVersion(tx, 'bookings', params.id, version);
+        const update = tx.updateTable('bookings').set({ rungAt: isDone ? rungAt : null });
+        return update.where('id', '=', params.id).returningAll().executeTakeFirstOrThrow();
+      }),
   );
 
   app.post(

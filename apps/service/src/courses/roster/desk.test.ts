@@ -53,6 +53,23 @@ describe.each(databases)('staff on %s', (database) => {
     expect((await post(id, { deviceId: booking.deviceId })).json().code).toBe('already-booked');
   });
 
+  test("a no-show's seat goes to someone who walks in, and only then", async () => {
+    const { context, run, clock, bookingsOf, session } = await atTheDesk(database);
+    const { id, startsAt } = await addSession(context, { capacity: 2 });
+    const [absent, other] = [await addBooking(context, id), await addBooking(context, id)];
+    clock.now = Date.parse(startsAt) + 1;
+    await run(markAttendance, absent.id, 'noShow');
+    const pair = { ...caller, others: [{ fullName: 'Test Friend' }] };
+    await expect(run(bookForCaller, id, pair)).rejects.toMatchObject({ code: 'session-full' });
+    await run(bookForCaller, id, caller);
+    expect(await bookingsOf(absent)).toMatchObject([{ status: 'noShow', session: { seatsTaken: 2 } }]);
+
+    await expect(run(markAttendance, absent.id, 'attended')).rejects.toMatchObject({ code: 'session-full' });
+    await run(markAttendance, other.id, 'noShow');
+    await run(markAttendance, absent.id, 'attended');
+    expect((await session(id)).seatsTaken).toBe(2);
+  });
+
   test('a booked session cannot shrink below its seats, move into the past or be deleted', async () => {
     const { context, run, clock, session } = await atTheDesk(database);
     const { id } = await addSession(context, { seatsTaken: 2 });
@@ -70,11 +87,11 @@ describe.each(databases)('staff on %s', (database) => {
     expect(await session(mistake.id)).toMatchObject({ code: 'session-not-found' });
   });
 
-  test('a new title tells nobody; a move lets those who had booked cancel until the start', async () => {
+  test('a new description tells nobody; a move lets those who had booked cancel until the start', async () => {
     const { context, db, clock, cancel } = await atTheDesk(database);
     const { id, startsAt } = await addSession(context, { startsAt: clock.now + 3 * HOUR });
     const before = await addBooking(context, id);
-    await addSession(context, { id, startsAt, title: 'CPR for seniors' });
+    await addSession(context, { id, startsAt, description: 'Wear flat shoes' });
     expect(await db.selectFrom('outbox').select('kind').execute()).toEqual([{ kind: 'confirmed' }]);
     expect((await cancel(before)).statusCode).toBe(403);
 

@@ -1,14 +1,34 @@
 import type { StaffBookingForm } from '@cpr/core/bookings/form';
-import { DOORS_OPEN_HOURS, obstacleToBooking } from '@cpr/core/bookings/rules';
+import { DOORS_OPEN_HOURS, obstacleToBooking, obstacleToWaiting } from '@cpr/core/bookings/rules';
 import { HOUR } from '@cpr/core/time';
-import { readSession, toSession } from '../sessions/queries';
-import type { SeatLock } from '../seats/lock';
 import { Refusal } from '../../platform/http/problem';
-import { cancelBookings } from '../seats/free';
-import { newBooking, storeBookings } from '../seats/take';
-import { readSeat, type Seat } from '../seats/queries';
+import { found, invalidField } from '../../staff/records';
 import { refuse } from '../refusals';
+import { amend, planAmendment, type Amendment } from '../seats/amend';
+import { cancelBookings } from '../seats/free';
+import type { SeatLock } from '../seats/lock';
+import { isOnWaitingList, readBookings, readLine, readSeat, type Seat } from '../seats/queries';
+import { activeIn, repeatsSomeone } from '../seats/same-person';
 import type { BookingRow } from '../seats/schema';
+import { settleSeats } from '../seats/settle';
+import { newParty, storeBookings } from '../seats/take';
+import { updateBookings } from '../seats/update';
+import { readSession, toSession } from '../sessions/queries';
+import type { SessionRow } from '../sessions/schema';
+
+/** Makes room for so many by giving away no-shows' seats. Unless that is enough it changes nothing, and says so. */
+async function makeRoom(lock: SeatLock, session: SessionRow, seats: number): Promise<boolean> {
+  const lacking = session.seatsTaken + seats - session.capacity;
+  if (lacking <= 0) return true;
+  const noShows = await activeIn(lock.tx, session.id)
+    .where('status', '=', 'noShow')
+    .orderBy('createdAt', 'desc')
+    .limit(lacking)
+    .execute();
+  if (noShows.length < lacking) return false;
+  await updateBookings(lock, noShows, { status: 'replaced' });
+  return true;
+}
 
 /** For someone who rings up or walks in, so it is allowed after the start, and no limit but the seats applies. */
 export async function bookForCaller(
@@ -19,13 +39,33 @@ export async function bookForCaller(
   const { tx, now } = lock;
   const session = await readSession(tx, sessionId);
   if (!session) throw refuse('session-not-found');
-  const obstacle = obstacleToBooking(toSession(session), false, now, { byStaff: true });
-  if (obstacle) throw refuse(obstacle);
+  const { fullName, mobile, email, ageBand, others = [] } = form;
+  const seats = 1 + others.length;
+  const obstacle = obstacleToBooking(toSession(session), false, now, { byStaff: true, seats });
+  if (obstacle && obstacle !== 'session-full') throw refuse(obstacle);
 
-  const { fullName, mobile, email, ageBand } = form;
-  const booking = newBooking(session, { fullName, mobile, email, ageBand }, now);
-  await storeBookings(lock, [booking]);
-  return booking;
+  const mustWait = !(await makeRoom(lock, session, seats));
+  if (mustWait) {
+    const refusal = form.orWait
+      ? obstacleToWaiting(toSession(session), now, { seats, waiting: session.waiting })
+      : 'session-full';
+    if (refusal) throw refuse(refusal);
+  }
+  const inLine = mustWait && {
+    status: 'waiting' as const,
+    turn: (await readLine(tx, sessionId)).lastTurn + 1,
+  };
+  const party = newParty(session, { fullName, mobile, email, ageBand, others, ...inLine }, now);
+  const namesakes = await activeIn(tx, sessionId).where('mobile', '=', mobile).execute();
+  if (
+    repeatsSomeone(
+      party,
+      namesakes.filter(({ status }) => mustWait || status !== 'waiting'),
+    )
+  )
+    throw refuse('same-person');
+  await storeBookings(lock, party);
+  return party[0];
 }
 
 async function existingSeat({ tx }: SeatLock, id: string): Promise<Seat> {
@@ -34,40 +74,60 @@ async function existingSeat({ tx }: SeatLock, id: string): Promise<Seat> {
   return seat;
 }
 
+const readAgain = async ({ tx }: SeatLock, id: string) => found((await readBookings(tx, 'id', [id]))[0]);
+
 /** The centre can cancel at any time, which is why latecomers are told to contact it. */
 export async function cancelForCaller(lock: SeatLock, id: string): Promise<BookingRow> {
   const { booking, session } = await existingSeat(lock, id);
-  if (booking.status === 'attended' || booking.status === 'noShow') {
+  if (['attended', 'noShow', 'replaced'].includes(booking.status)) {
     throw new Refusal(409, 'attendance-marked', 'Clear the attendance mark before cancelling this booking.');
   }
-  const [cancelled] = await cancelBookings(lock, {
-    column: 'id',
-    id,
-    by: 'staff',
-    tell: lock.now < session.endsAt,
-  });
-  return cancelled ?? booking;
+  await cancelBookings(lock, [id], { by: 'staff', tell: lock.now < session.endsAt });
+  return readAgain(lock, id);
 }
 
-/** `confirmed` clears a mark made by mistake. The seat stays taken whichever it is. */
+export async function correctForCaller(
+  lock: SeatLock,
+  id: string,
+  correction: Amendment,
+): Promise<BookingRow> {
+  const seat = await existingSeat(lock, id);
+  const { forgottenAt, partyId, deviceHash } = seat.booking;
+  if (forgottenAt !== null) throw refuse('booking-not-found');
+  if (correction.email === null && deviceHash)
+    throw invalidField('email', 'A booking made in the app needs an address');
+  // The number and the address of a party are those of the person who booked it.
+  const allowed = partyId ? { fullName: correction.fullName, ageBand: correction.ageBand } : correction;
+  await amend(lock, await planAmendment(lock, seat, allowed));
+  return readAgain(lock, id);
+}
+
+/** `confirmed` clears a mark made by mistake. A no-show keeps the seat until someone who walks in needs it. */
 export async function markAttendance(
   lock: SeatLock,
   id: string,
   status: 'attended' | 'noShow' | 'confirmed',
 ): Promise<BookingRow> {
   const { booking, session } = await existingSeat(lock, id);
-  if (booking.status === status) return booking;
+  const wasReplaced = booking.status === 'replaced';
+  if (booking.status === status || (wasReplaced && status === 'noShow')) return booking;
   if (booking.status === 'cancelled' || session.cancelledAt !== null) {
     throw new Refusal(409, 'booking-cancelled', 'This booking or its session has been cancelled.');
   }
+  if (isOnWaitingList(booking))
+    throw new Refusal(409, 'no-seat', 'They were on the waiting list, and have no seat. Book them first.');
   if (status !== 'confirmed' && lock.now < session.startsAt - DOORS_OPEN_HOURS * HOUR) {
     const detail = `Attendance can be marked from ${DOORS_OPEN_HOURS} hours before the session starts.`;
     throw new Refusal(409, 'too-early-to-mark', detail);
   }
-  return lock.tx
-    .updateTable('bookings')
-    .set({ status, remindAt: null, version: booking.version + 1 })
-    .where('id', '=', id)
-    .returningAll()
-    .executeTakeFirstOrThrow();
+  if (wasReplaced && !(await makeRoom(lock, session, 1))) {
+    throw new Refusal(
+      409,
+      'session-full',
+      'Their seat went to someone who walked in, and no other is free. Add a seat to the session first.',
+    );
+  }
+  await updateBookings(lock, [booking], { status, remindAt: null });
+  if (wasReplaced) await settleSeats(lock, [session.id]);
+  return readAgain(lock, id);
 }

@@ -1,16 +1,19 @@
-import { isMove, type SessionDetails } from '@cpr/core/courses/session-details';
+import { randomBytes } from 'node:crypto';
+import { isMove } from '@cpr/core/courses/changes';
+import type { SessionDetails } from '@cpr/core/courses/session-details';
 import { chunk, isEqual } from 'es-toolkit';
-import { cancelBookings } from '../seats/free';
-import { moveBookings } from '../seats/move';
-import { addPlaceholders } from '../seats/take';
-import { refuse } from '../refusals';
-import type { BookingRow } from '../seats/schema';
+import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { Refusal } from '../../platform/http/problem';
-import { readSession, readSessions, toSession } from '../sessions/queries';
-import type { SessionRow } from '../sessions/schema';
+import { refuse } from '../refusals';
+import { announceChange, dismissClass } from '../seats/announce';
+import { callFor } from '../seats/calls';
 import type { SeatLock } from '../seats/lock';
+import type { BookingRow } from '../seats/schema';
 import { settleSeats } from '../seats/settle';
+import { addPlaceholders } from '../seats/take';
+import { detailsOf, readSession, readSessions } from '../sessions/queries';
+import type { SessionRow } from '../sessions/schema';
 
 export interface SessionToSave extends SessionDetails {
   id: string;
@@ -19,20 +22,27 @@ export interface SessionToSave extends SessionDetails {
   /** For a new session only: seats that were given out before the service knew of it. */
   seatsTaken?: number;
   sample?: boolean;
+  seriesId?: string;
 }
 
 export type SessionOutcome = 'added' | 'changed' | 'moved' | 'cancelled' | 'unchanged';
 
-/** The ids of the sessions by what became of each, and the learners who have no e-mail and must be rung. */
+/** The ids of the sessions by what became of each, and the learners who must be rung at once. */
 export type Saved = Record<SessionOutcome, string[]> & { toRing: BookingRow[] };
 
-function columnsOf(session: SessionDetails) {
+const newAccessKey = () => randomBytes(12).toString('base64url');
+
+function columnsOf(session: SessionDetails, stored?: SessionRow) {
+  const isPrivate = session.private ?? Boolean(stored?.accessKey);
   const { title, description, venueName, venueAddress, area, lat, lon, capacity, language } = session;
   return {
     ...{ title, description, venueName, venueAddress, area, lat, lon, capacity, language },
     startsAt: Date.parse(session.startsAt),
     endsAt: Date.parse(session.endsAt),
     contactPhone: session.contactPhone ?? null,
+    audience: session.audience ?? stored?.audience ?? '',
+    room: session.room ?? stored?.room ?? '',
+    accessKey: isPrivate ? (stored?.accessKey ?? newAccessKey()) : null,
   };
 }
 
@@ -52,21 +62,21 @@ export function planChange(
 
   const seatsTaken = (stored ?? session).seatsTaken ?? 0;
   if (session.capacity < seatsTaken) {
-    const message = `Session ${session.id} has ${seatsTaken} seats taken, so its capacity cannot be ${session.capacity}.`;
+    const message = `This session has ${seatsTaken} seats taken, so its capacity cannot be ${session.capacity}.`;
     return conflict('capacity-below-seats', 'capacity', message);
   }
   if (!stored) return 'added';
 
-  const before = toSession(stored);
-  if (isEqual(columnsOf(before), columnsOf(session))) return 'unchanged';
+  const before = detailsOf(stored);
+  if (isEqual(columnsOf(before, stored), columnsOf(session, stored))) return 'unchanged';
   if (!isMove(before, session)) return 'changed';
   if (Date.parse(session.endsAt) > now) return 'moved';
   if (stored.startsAt <= now || seatsTaken === 0) return 'changed';
-  const message = `Session ${session.id} has bookings, so it cannot be moved into the past. Check the date.`;
+  const message = 'This session has bookings, so it cannot be moved into the past. Check the date.';
   return conflict('moved-into-past', 'startsAt', message);
 }
 
-export const mustBeRung = ({ email, mobile }: BookingRow) => email === null && mobile !== null;
+const mustBeRung = (booking: BookingRow) => callFor(booking) !== undefined;
 
 /** Adds, changes, moves or cancels each, and queues word to those who had booked. The ids must differ. */
 export async function saveSessions(lock: SeatLock, sessions: SessionToSave[]): Promise<Saved> {
@@ -86,11 +96,11 @@ export async function saveSessions(lock: SeatLock, sessions: SessionToSave[]): P
     } else if (outcome === 'cancelled') {
       saved.toRing.push(...(await cancelSession(lock, before.id)).toRing);
     } else if (outcome !== 'unchanged') {
-      const columns = { ...columnsOf(session), version: before.version + 1 };
+      const columns = { ...columnsOf(session, before), version: before.version + 1 };
       await tx.updateTable('sessions').set(columns).where('id', '=', before.id).execute();
-      if (outcome === 'moved') {
-        saved.toRing.push(...(await moveBookings(lock, before, columns.startsAt)).filter(mustBeRung));
-      }
+      saved.toRing.push(
+        ...(await announceChange(lock, before, { ...before, ...columns })).filter(mustBeRung),
+      );
       await settleSeats(lock, [before.id]);
     }
   }
@@ -107,6 +117,8 @@ function newRow(session: SessionToSave, now: number): SessionRow {
     id: session.id,
     ...columnsOf(session),
     seatsTaken: session.cancelled ? 0 : (session.seatsTaken ?? 0),
+    waiting: 0,
+    seriesId: session.seriesId ?? null,
     cancelledAt: session.cancelled ? now : null,
     sample: session.sample ? 1 : 0,
     version: 1,
@@ -122,21 +134,29 @@ export async function cancelSession(lock: SeatLock, id: string): Promise<Pick<Sa
 
   const change = { cancelledAt: now, version: session.version + 1 };
   await tx.updateTable('sessions').set(change).where('id', '=', id).execute();
-  lock.markListChanged();
-  const tell = now < session.endsAt;
-  const cancelled = await cancelBookings(lock, { column: 'sessionId', id, by: 'session', tell });
-  return { toRing: tell ? cancelled.filter(mustBeRung) : [] };
+  return { toRing: (await dismissClass(lock, session)).filter(mustBeRung) };
+}
+
+/** The ids of those that anyone has ever booked. */
+export async function bookedSessions(db: Database, ids: string[]): Promise<Set<string>> {
+  if (ids.length === 0) return new Set();
+  const rows = await db
+    .selectFrom('bookings')
+    .select('sessionId')
+    .distinct()
+    .where('sessionId', 'in', ids)
+    .execute();
+  return new Set(rows.map(({ sessionId }) => sessionId));
 }
 
 /** For those made by mistake. Once anyone has booked one, it can only be cancelled. */
 export async function deleteSessions(lock: SeatLock, ids: string[]): Promise<void> {
   if (ids.length === 0) return;
   const { tx } = lock;
-  lock.markListChanged();
-  if (
-    await tx.selectFrom('bookings').select('id').where('sessionId', 'in', ids).limit(1).executeTakeFirst()
-  ) {
+  if ((await bookedSessions(tx, ids)).size > 0) {
     throw new Refusal(409, 'session-has-bookings', 'This session has been booked. Cancel it instead.');
   }
+  await tx.deleteFrom('sessionNotices').where('sessionId', 'in', ids).execute();
   await tx.deleteFrom('sessions').where('id', 'in', ids).execute();
+  lock.markListChanged();
 }

@@ -40,6 +40,36 @@ describe.each(databases)('sessions and rosters on %s', (database) => {
     expect((await clerk.post('/sessions', sessionDetails(START - 30 * DAY))).statusCode).toBe(422);
   });
 
+  test('a series is deleted but for what has been booked, and nothing else is offered for deleting', async () => {
+    const { context, clerk, read } = await desk(database);
+    const alone = await addSession(context);
+    const first = (await clerk.post('/sessions', { ...sessionDetails(START), weeks: 4 })).json();
+    const gone = await addBooking(context, first.id);
+    await clerk.post(`/bookings/${gone.id}/cancel`, { version: 1 });
+    expect(await read(`/sessions/${first.id}`)).toMatchObject({
+      seatsTaken: 0,
+      isDeletable: false,
+      series: { upcoming: 4, deletable: 3 },
+    });
+    expect((await clerk.delete(`/sessions/${first.id}/series`, first)).json()).toEqual({
+      deleted: 3,
+      kept: 1,
+    });
+    expect((await read('/sessions')).data.map(({ id }) => id).sort()).toEqual([alone.id, first.id].sort());
+  });
+
+  test('a booking is found whatever its apostrophes and accents, and by its address', async () => {
+    const { context, read } = await desk(database);
+    await addBooking(context, (await addSession(context)).id, {
+      fullName: 'Seán O’Brien',
+      email: 'sean.ob@example.com',
+    });
+    for (const text of ["o'brien", 'O’BRIEN', 'obrien sean', 'SEÁN', 'Sean.OB@example.com']) {
+      expect((await read(`/bookings?q=${encodeURIComponent(text)}`)).total, text).toBe(1);
+    }
+    expect((await read("/bookings?q='")).total).toBe(0);
+  });
+
   test('the list starts today, and shows the past with the latest first', async () => {
     const { context, read } = await desk(database);
     for (const days of [-2, -1, 1])
@@ -100,7 +130,7 @@ describe.each(databases)('sessions and rosters on %s', (database) => {
   test('a booking is found by part of its name, number or code, and exported', async () => {
     const { context, clerk, read } = await desk(database);
     const { id } = await addSession(context);
-    await addBooking(context, id, { fullName: '=测试 学员' });
+    await addBooking(context, id, { fullName: '=测试 学员', mobile: '91234567' });
     const { refCode } = (await clerk.post(`/sessions/${id}/bookings`, caller)).json();
     const find = async (text) =>
       (await read(`/bookings?q=${encodeURIComponent(text)}`)).data.map(({ fullName }) => fullName);
@@ -177,7 +207,7 @@ describe.each(databases)('sessions and rosters on %s', (database) => {
     const { context, clerk, read } = await desk(database, {
       SMTP_URL: `smtp://127.0.0.1:${await freePort()}`,
     });
-    await addBooking(context, (await addSession(context)).id);
+    await addBooking(context, (await addSession(context)).id, { mobile: '91234567' });
     await deliver(context, bookingMail, new AbortController().signal);
     const [message] = (await read('/mail')).data;
     expect(message).toMatchObject({ kind: 'confirmed', mobile: '91234567', attempts: 1 });

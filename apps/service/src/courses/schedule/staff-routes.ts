@@ -1,22 +1,25 @@
 import { randomUUID } from 'node:crypto';
-import { formatInstant } from '@cpr/content/dates';
-import { sessionDetailsSchema, type SessionDetails } from '@cpr/core/courses/session-details';
+import { sessionDetailsSchema } from '@cpr/core/courses/session-details';
 import { changedFields, idSchema, listQuerySchema, versionSchema } from '@cpr/core/staff/records';
-import { newSessionsSchema, weeklyRepeats, type StaffSession } from '@cpr/core/staff/sessions';
+import { classMessageSchema, newSessionsSchema, weeklyRepeats } from '@cpr/core/staff/sessions';
 import { startOfDay } from '@cpr/core/time';
 import { z } from 'zod';
-import type { Context } from '../../platform/context';
+import { Refusal } from '../../platform/http/problem';
+import { refuse } from '../refusals';
+import { announceMessage } from '../seats/announce';
+import { idsOf } from '../seats/queries';
+import { nameOfSession, openSession, readSeries, shownSessions, toStaffSession } from './views';
 import { cancelSession, deleteSessions, saveSessions } from './changes';
-import { readSession, toSession } from '../sessions/queries';
+import { detailsOf, readNotices, readSession } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
 import { auditedWithSeats } from '../seats/audited';
 import type { SeatLock } from '../seats/lock';
-import type { Database } from '../../platform/db/database';
 import type { StaffRoutes } from '../../staff/guard';
 import { claimVersion, found, hasWords, invalidField, readPage } from '../../staff/records';
 
 const resource = 'sessions';
 const params = idSchema;
+const MOST_MESSAGES = 10;
 const querystring = listQuerySchema([
   'startsAt',
   'title',
@@ -25,32 +28,12 @@ const querystring = listQuerySchema([
   'language',
   'seatsTaken',
 ]).extend({
-  show: z.enum(['past', 'cancelled', 'all']).optional(),
+  show: z.enum(['past', 'cancelled', 'private', 'all']).optional(),
 });
 
-export const toStaffSession = (row: SessionRow): StaffSession => ({
-  ...toSession(row),
-  version: row.version,
-});
-
-export const readStaffSession = async (db: Database, id: string) =>
-  toStaffSession(found(await readSession(db, id)));
-
-export function shownSessions({ db, demo }: Context) {
-  const sessions = db.selectFrom('sessions');
-  return demo ? sessions : sessions.where('sample', '=', 0);
-}
-
-export function nameOfSession({
-  venueName,
-  startsAt,
-}: Pick<SessionDetails, 'venueName' | 'startsAt'>): string {
-  return `the session at ${venueName} on ${formatInstant(startsAt, 'dayAndTime', 'en')}`;
-}
-
-async function claimSession({ tx }: SeatLock, id: string, version: number): Promise<StaffSession> {
+async function claimSession({ tx }: SeatLock, id: string, version: number): Promise<SessionRow> {
   await claimVersion(tx, 'sessions', id, version);
-  return readStaffSession(tx, id);
+  return found(await readSession(tx, id));
 }
 
 export const scheduleRoutes: StaffRoutes = (app, context) => {
@@ -60,10 +43,12 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
   app.get('/sessions', { config: reading, schema: { querystring } }, async ({ query }) => {
     let sessions = shownSessions(context)
       .selectAll()
-      .where(hasWords(query.q, ['title', 'venueName', 'area', 'language']));
+      .where(hasWords(query.q, ['title', 'audience', 'venueName', 'area', 'language']));
     if (!query.show) sessions = sessions.where('startsAt', '>=', startOfDay(now()));
     if (query.show === 'past') sessions = sessions.where('startsAt', '<', now());
     if (query.show === 'cancelled') sessions = sessions.where('cancelledAt', 'is not', null);
+    if (query.show === 'private')
+      sessions = sessions.where('accessKey', 'is not', null).where('startsAt', '>=', startOfDay(now()));
     // The past is counted from now too, so that the latest comes first.
     const isBackwards = query.show === 'past' && query.sort === 'startsAt';
     const order = isBackwards ? (query.order === 'asc' ? 'desc' : 'asc') : query.order;
@@ -72,7 +57,7 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
   });
 
   app.get('/sessions/:id', { config: reading, schema: { params } }, ({ params }) =>
-    readStaffSession(db, params.id),
+    openSession(context, db, params.id),
   );
 
   app.post(
@@ -81,13 +66,18 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
     ({ staff, body: { weeks, ...first } }) => {
       if (Date.parse(first.endsAt) < now())
         throw invalidField('startsAt', 'That time has passed. Check the date');
-      const sessions = weeklyRepeats(first, weeks).map((details) => ({ ...details, id: randomUUID() }));
+      const seriesId = weeks > 1 ? randomUUID() : undefined;
+      const sessions = weeklyRepeats(first, weeks).map((details) => ({
+        ...details,
+        seriesId,
+        id: randomUUID(),
+      }));
       return auditedWithSeats(context, staff, async (lock, audit) => {
         await saveSessions(lock, sessions);
         for (const session of sessions) {
           await audit({ resource, recordId: session.id, summary: `Added ${nameOfSession(session)}` });
         }
-        return readStaffSession(lock.tx, found(sessions[0]).id);
+        return openSession(context, lock.tx, found(sessions[0]).id);
       });
     },
   );
@@ -105,11 +95,11 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
           );
         }
         const { moved, unchanged } = await saveSessions(lock, [{ ...details, id }]);
-        const after = await readStaffSession(lock.tx, id);
+        const after = detailsOf(found(await readSession(lock.tx, id)));
         const summary = `${moved.length > 0 ? 'Moved' : 'Edited'} ${nameOfSession(before)}`;
         if (unchanged.length === 0)
-          await audit({ resource, recordId: id, summary, changes: changedFields(before, after) });
-        return after;
+          await audit({ resource, recordId: id, summary, changes: changedFields(detailsOf(before), after) });
+        return openSession(context, lock.tx, id);
       }),
   );
 
@@ -121,7 +111,7 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
         const session = await claimSession(lock, id, body.version);
         await cancelSession(lock, id);
         await audit({ resource, recordId: id, summary: `Cancelled ${nameOfSession(session)}` });
-        return readStaffSession(lock.tx, id);
+        return openSession(context, lock.tx, id);
       }),
   );
 
@@ -133,7 +123,52 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
         const session = await claimSession(lock, id, body.version);
         await deleteSessions(lock, [id]);
         await audit({ resource, recordId: id, summary: `Deleted ${nameOfSession(session)}` });
-        return session;
+        return toStaffSession(session);
+      }),
+  );
+
+  app.delete(
+    '/sessions/:id/series',
+    { config, schema: { params, body: versionSchema } },
+    ({ staff, params: { id }, body }) =>
+      auditedWithSeats(context, staff, async (lock, audit) => {
+        const { upcoming, deletable } = await readSeries(
+          lock.tx,
+          await claimSession(lock, id, body.version),
+          lock.now,
+        );
+        await deleteSessions(lock, idsOf(deletable));
+        for (const session of deletable) {
+          await audit({
+            resource,
+            recordId: session.id,
+            summary: `Deleted ${nameOfSession(session)}, with its series`,
+          });
+        }
+        return { deleted: deletable.length, kept: upcoming.length - deletable.length };
+      }),
+  );
+
+  app.post(
+    '/sessions/:id/messages',
+    { config, schema: { params, body: classMessageSchema } },
+    ({ staff, params: { id }, body }) =>
+      auditedWithSeats(context, staff, async (lock, audit) => {
+        const session = found(await readSession(lock.tx, id));
+        if (session.cancelledAt !== null) throw refuse('session-cancelled');
+        if (session.endsAt <= lock.now)
+          throw new Refusal(409, 'session-over', 'This session is over. Nothing was sent.');
+        if ((await readNotices(lock.tx, [id])).filter(({ text }) => text !== null).length >= MOST_MESSAGES) {
+          throw new Refusal(
+            409,
+            'too-many-messages',
+            `A class can be sent ${MOST_MESSAGES} messages. Nothing was sent.`,
+          );
+        }
+        const told = await announceMessage(lock, id, body.text);
+        // The words may name people, so the log does not keep them.
+        await audit({ resource, recordId: id, summary: `Sent a message to ${nameOfSession(session)}` });
+        return { told: told.length };
       }),
   );
 };

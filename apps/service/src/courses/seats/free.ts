@@ -1,30 +1,48 @@
 import type { SeatLock } from './lock';
 import { notify } from './notify';
+import { readBookings, withOthers } from './queries';
 import type { BookingRow } from './schema';
-import { settleSeats } from './settle';
-
-const NOTICE_OF = { learner: 'cancelled', staff: 'staffCancelled', session: 'sessionCancelled' } as const;
+import { recount, settleSeats } from './settle';
+import { updateBookings } from './update';
 
 interface Cancellation {
-  column: 'id' | 'sessionId';
-  id: string;
-  by: keyof typeof NOTICE_OF;
+  by: 'learner' | 'staff';
   tell: boolean;
 }
 
-/** Cancels those that are confirmed, and frees their seats. */
+/**
+ * Cancels those that are confirmed, or takes them off the waiting list, with everyone whom they booked for.
+ * Gives the bookings that changed, as they were.
+ */
 export async function cancelBookings(
   lock: SeatLock,
-  { column, id, by, tell }: Cancellation,
+  ids: string[],
+  { by, tell }: Cancellation,
 ): Promise<BookingRow[]> {
-  const cancelled = await lock.tx
-    .updateTable('bookings')
-    .set((row) => ({ status: 'cancelled', cancelledBy: by, remindAt: null, version: row('version', '+', 1) }))
-    .where(column, '=', id)
-    .where('status', '=', 'confirmed')
-    .returningAll()
+  const people = await readBookings(lock.tx, 'id', await withOthers(lock.tx, ids));
+  const seated = people.filter(({ status }) => status === 'confirmed');
+  const waiting = people.filter(({ status }) => status === 'waiting');
+  const ending = { cancelledBy: by, remindAt: null, news: null };
+  const cancelled = await updateBookings(lock, seated, { ...ending, status: 'cancelled' });
+  const left = await updateBookings(lock, waiting, { ...ending, status: 'left' });
+  if (tell && by === 'learner') await notify(lock, 'cancelled', cancelled);
+  if (tell && by === 'staff') await notify(lock, 'staffCancelled', [...cancelled, ...left]);
+  const changed = [...seated, ...waiting];
+  await settleSeats(
+    lock,
+    changed.map(({ sessionId }) => sessionId),
+  );
+  return changed;
+}
+
+/** Tells those still waiting for a session that no seat came free. */
+export async function closeWaitingList(lock: SeatLock, sessionId: string): Promise<void> {
+  const waiting = await lock.tx
+    .selectFrom('bookings')
+    .select('id')
+    .where('sessionId', '=', sessionId)
+    .where('status', '=', 'waiting')
     .execute();
-  if (cancelled[0]) await settleSeats(lock, [cancelled[0].sessionId]);
-  if (tell) await notify(lock, NOTICE_OF[by], cancelled);
-  return cancelled;
+  await notify(lock, 'listClosed', await updateBookings(lock, waiting, { status: 'closed' }));
+  await recount(lock, [sessionId]);
 }

@@ -1,27 +1,63 @@
 import { CANCEL_NOTICE_HOURS } from '@cpr/core/bookings/rules';
 import { DAY, HOUR } from '@cpr/core/time';
-import { enqueue, type NewMessage } from '../../platform/outbox/outbox';
+import { uniqBy } from 'es-toolkit';
+import { enqueue } from '../../platform/outbox/outbox';
 import type { SeatLock } from './lock';
 import type { BookingRow } from './schema';
 
 export const MAIL = 'mail';
 export const BOOKING_PUSH = 'booking-push';
 
-/** What the learner did not do themselves, and so is also worth a notification. */
-const PUSHED_KINDS = ['reminder', 'moved', 'staffCancelled', 'sessionCancelled'] as const;
-export const NOTICE_KINDS = ['confirmed', 'cancelled', ...PUSHED_KINDS] as const;
-export type NoticeKind = (typeof NOTICE_KINDS)[number];
+/** What the learner did themselves, which needs no notification. */
+const OWN_KINDS = ['confirmed', 'waiting', 'cancelled', 'recovery'] as const;
+/** What staff do to a whole class. Nobody else can cause these, so they are mailed even where other mail is withheld. */
+const CLASS_KINDS = ['moved', 'changed', 'message', 'sessionCancelled'] as const;
+export const LETTER_KINDS = [
+  ...OWN_KINDS,
+  ...CLASS_KINDS,
+  'reminder',
+  'promoted',
+  'listClosed',
+  'staffCancelled',
+] as const;
+export type LetterKind = (typeof LETTER_KINDS)[number];
+
+const isAmong = (kinds: readonly LetterKind[], kind: LetterKind) => kinds.includes(kind);
+export const isOwnKind = (kind: LetterKind): kind is (typeof OWN_KINDS)[number] => isAmong(OWN_KINDS, kind);
+
+/** Capitals, dots and a +tag mostly lead to the same mailbox. */
+export const mailboxOf = (email: string) => email.toLowerCase().replace(/\+[^@]*|\./g, '');
+
+function toBeMailed(kind: LetterKind, bookings: BookingRow[]): BookingRow[] {
+  const addressed = bookings.filter(({ email }) => email !== null);
+  if (kind === 'recovery') return addressed;
+  if (!isAmong(CLASS_KINDS, kind)) return addressed.filter(({ mailWithheld }) => !mailWithheld);
+  // A teacher who booked a whole class hears once for all the bookings whose mail was withheld.
+  return uniqBy(addressed, ({ id, email, mailWithheld }) => (mailWithheld ? email?.toLowerCase() : id));
+}
 
 /** Queues word of a change to each learner. Pass the bookings as they are after it. */
-export function notify({ tx, now }: SeatLock, kind: NoticeKind, bookings: BookingRow[]): Promise<void> {
-  const isPushed = PUSHED_KINDS.some((pushed) => pushed === kind);
-  const messages: NewMessage[] = [];
-  for (const { id, email, deviceHash, version } of bookings) {
-    const message = { about: id, kind, sequence: version };
-    if (email) messages.push({ ...message, channel: MAIL, recipient: id });
-    if (deviceHash && isPushed) messages.push({ ...message, channel: BOOKING_PUSH, recipient: deviceHash });
+export function notify({ tx, now }: SeatLock, kind: LetterKind, bookings: BookingRow[]): Promise<void> {
+  const message = (channel: string, recipient: string, { id, version }: BookingRow) => ({
+    ...{ channel, recipient, kind },
+    ...{ about: id, sequence: version },
+  });
+  const mails = toBeMailed(kind, bookings).map((booking) => message(MAIL, booking.id, booking));
+  const pushes = bookings.flatMap((booking) =>
+    booking.deviceHash && !isOwnKind(kind) ? message(BOOKING_PUSH, booking.deviceHash, booking) : [],
+  );
+  return enqueue(tx, [...mails, ...pushes], now);
+}
+
+/** Tells each learner that they have a seat, or a place on the waiting list. */
+export async function acknowledge(lock: SeatLock, bookings: BookingRow[]): Promise<void> {
+  for (const kind of ['confirmed', 'waiting'] as const) {
+    await notify(
+      lock,
+      kind,
+      bookings.filter(({ status }) => status === kind),
+    );
   }
-  return enqueue(tx, messages, now);
 }
 
 /** A day before cancelling closes. Someone who books later than that has only just been written to. */

@@ -1,10 +1,12 @@
+import { WAITING_LIST_STATUSES } from '@cpr/core/bookings/booking';
 import type { Language } from '@cpr/core/language';
 import { sessionIn } from '@cpr/core/translations';
-import { memoize, uniq } from 'es-toolkit';
+import { chunk, groupBy, memoize, uniq } from 'es-toolkit';
+import { readSessionWords } from '../../content/translations/queries';
+import type { Database } from '../../platform/db/database';
+import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { readSessions } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
-import type { Database } from '../../platform/db/database';
-import { readSessionWords } from '../../content/translations/queries';
 import type { BookingRow } from './schema';
 
 export interface Seat {
@@ -12,14 +14,44 @@ export interface Seat {
   session: SessionRow;
 }
 
-/** Bookings with their sessions, each in its learner's language. At most a thousand values at a time. */
-export async function findSeats(
-  db: Database,
-  column: 'id' | 'deviceHash',
-  values: string[],
-): Promise<Seat[]> {
-  if (values.length === 0) return [];
-  const bookings = await db.selectFrom('bookings').selectAll().where(column, 'in', uniq(values)).execute();
+/** The one who booked comes first. */
+export type Party = [BookingRow, ...BookingRow[]];
+
+/** Whether it never had a seat: it waits, or it did. */
+export const isOnWaitingList = ({ status }: BookingRow) =>
+  WAITING_LIST_STATUSES.some((unseated) => unseated === status);
+
+type Key = 'id' | 'deviceHash' | 'partyId';
+
+export async function readBookings(db: Database, column: Key, values: string[]): Promise<BookingRow[]> {
+  const bookings: BookingRow[] = [];
+  for (const some of chunk(uniq(values), ROWS_PER_STATEMENT)) {
+    bookings.push(...(await db.selectFrom('bookings').selectAll().where(column, 'in', some).execute()));
+  }
+  return bookings;
+}
+
+export const idsOf = (rows: { id: string }[]) => rows.map(({ id }) => id);
+
+/** These ids, and those of everyone whom they booked for. */
+export async function withOthers(db: Database, ids: string[]): Promise<string[]> {
+  return uniq([...ids, ...idsOf(await readBookings(db, 'partyId', ids))]);
+}
+
+/** In the order of those who booked them. */
+export function partiesOf(people: BookingRow[]): Party[] {
+  const others = groupBy(
+    people.toSorted((a, b) => a.turn - b.turn),
+    ({ partyId }) => partyId ?? '',
+  );
+  return people
+    .filter(({ partyId }) => partyId === null)
+    .map((first) => [first, ...(others[first.id] ?? [])]);
+}
+
+/** Bookings with their sessions, each in its learner's language. */
+export async function findSeats(db: Database, column: Key, values: string[]): Promise<Seat[]> {
+  const bookings = await readBookings(db, column, values);
   const sessionIds = bookings.map(({ sessionId }) => sessionId);
   const sessions = await readSessions(db, sessionIds);
   const seats = bookings.flatMap((booking) => {
@@ -29,16 +61,38 @@ export async function findSeats(
   return inLearnersLanguages(db, seats);
 }
 
-export function inLearnersLanguages(db: Database, seats: Seat[]): Promise<Seat[]> {
+export function inLearnersLanguages<Each extends Seat>(db: Database, seats: Each[]): Promise<Each[]> {
   const wordsIn = memoize((language: Language) => readSessionWords(db, language));
   return Promise.all(
-    seats.map(async ({ booking, session }) => ({
-      booking,
-      session: sessionIn(session, await wordsIn(booking.language)),
+    seats.map(async (seat) => ({
+      ...seat,
+      session: sessionIn(seat.session, await wordsIn(seat.booking.language)),
     })),
   );
 }
 
 export async function readSeat(db: Database, id: string): Promise<Seat | undefined> {
   return (await findSeats(db, 'id', [id]))[0];
+}
+
+/** The parties that wait for a session, as a query. */
+export const waitingParties = (db: Database, sessionId: string) =>
+  db
+    .selectFrom('bookings')
+    .where('sessionId', '=', sessionId)
+    .where('status', '=', 'waiting')
+    .where('partyId', 'is', null);
+
+/** How long a session's line is, and the last turn that was ever given out in it. */
+export async function readLine(db: Database, sessionId: string) {
+  const { parties, lastTurn } = await db
+    .selectFrom('bookings')
+    .select(({ fn, eb }) => [
+      fn.countAll<number>().filterWhere('status', '=', 'waiting').as('parties'),
+      fn.coalesce(fn.max<number>('turn'), eb.lit(0)).as('lastTurn'),
+    ])
+    .where('sessionId', '=', sessionId)
+    .where('partyId', 'is', null)
+    .executeTakeFirstOrThrow();
+  return { parties, lastTurn };
 }

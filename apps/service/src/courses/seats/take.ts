@@ -1,68 +1,101 @@
 import { randomInt, randomUUID } from 'node:crypto';
+import type { ListedPerson } from '@cpr/core/bookings/form';
+import { foldText } from '@cpr/core/bookings/names';
 import { makeRefCode } from '@cpr/core/bookings/ref-code';
 import { languageSchema } from '@cpr/core/translations';
-import { chunk, range } from 'es-toolkit';
-import type { SessionRow } from '../sessions/schema';
-import type { SeatLock } from './lock';
+import { chunk, pickBy, range } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
-import { notify, reminderTime } from './notify';
-import { settleSeats } from './settle';
+import type { SessionRow } from '../sessions/schema';
+import type { SeatLock } from './lock';
+import { acknowledge, reminderTime } from './notify';
+import { idsOf, type Party } from './queries';
 import type { BookingRow } from './schema';
+import { recount, settleSeats } from './settle';
 
-type Learner = Partial<
-  Pick<BookingRow, 'id' | 'deviceHash' | 'fullName' | 'mobile' | 'email' | 'ageBand'> & { language: string }
->;
+type Given =
+  | 'id'
+  | 'partyId'
+  | 'turn'
+  | 'status'
+  | 'deviceHash'
+  | 'fullName'
+  | 'mobile'
+  | 'email'
+  | 'ageBand'
+  | 'network';
+type Learner = Partial<Pick<BookingRow, Given> & { language: string }>;
 
 export function newBooking(session: SessionRow, learner: Learner, now: number): BookingRow {
+  const { id = randomUUID(), partyId = null, turn = 0, status = 'confirmed', network = null } = learner;
+  const { deviceHash = null, fullName = null, mobile = null, email = null, ageBand = null } = learner;
   return {
-    id: learner.id ?? randomUUID(),
+    ...{ id, partyId, turn, status, network, deviceHash, fullName, mobile, email, ageBand },
     sessionId: session.id,
     refCode: makeRefCode(randomInt),
-    status: 'confirmed',
-    deviceHash: learner.deviceHash ?? null,
-    fullName: learner.fullName ?? null,
-    mobile: learner.mobile ?? null,
-    email: learner.email ?? null,
-    ageBand: learner.ageBand ?? null,
+    searchName: fullName && foldText(fullName),
     language: languageSchema.catch('en').parse(learner.language),
     createdAt: now,
-    cancelledBy: null,
-    movedAt: null,
-    movedFromStartsAt: null,
-    movedFromVenueName: null,
-    remindAt: learner.email ? reminderTime(session.startsAt, now) : null,
-    forgottenAt: null,
-    version: 1,
+    remindAt: email && status === 'confirmed' ? reminderTime(session.startsAt, now) : null,
+    ...{ mailWithheld: 0, linkVersion: 0, mayCancelLate: 0, wasCheckedIn: 0, version: 1 },
+    ...{ promotedAt: null, news: null, rungAt: null, cancelledBy: null, forgottenAt: null },
+    ...{ movedAt: null, movedFromStartsAt: null, movedFromVenueName: null },
   };
+}
+
+/** Someone who comes with the person who made the booking `first`. */
+export function newCompanion(
+  session: SessionRow,
+  first: BookingRow,
+  person: ListedPerson,
+  turn: number,
+  now: number,
+) {
+  const { id: partyId, status, mobile, language, network } = first;
+  const { fullName, ageBand } = person;
+  return newBooking(session, { partyId, turn, status, mobile, language, network, fullName, ageBand }, now);
+}
+
+export function newParty(
+  session: SessionRow,
+  learner: Learner & { others?: ListedPerson[] },
+  now: number,
+): Party {
+  const first = newBooking(session, learner, now);
+  const others = (learner.others ?? []).map((person, turn) =>
+    newCompanion(session, first, person, turn, now),
+  );
+  return [first, ...others];
 }
 
 /** Any whose code turns out to be in use is given another, in place. */
 async function insertWithFreeCodes(tx: Database, bookings: BookingRow[]): Promise<void> {
-  // What a new booking never has is left out, as each value costs time to bind.
-  const rows = bookings.map(
-    ({ cancelledBy, movedAt, movedFromStartsAt, movedFromVenueName, forgottenAt, ...given }) => given,
-  );
+  // Each value costs time to bind, so a column that all of them leave at its default is left out.
+  const isUsed = (column: keyof BookingRow) =>
+    column === 'createdAt' || bookings.some((booking) => booking[column]);
+  const columns = new Set((Object.keys(bookings[0] ?? {}) as (keyof BookingRow)[]).filter(isUsed));
   const stored = await tx
     .insertInto('bookings')
-    .values(rows)
+    .values(bookings.map((booking) => pickBy(booking, (_, column) => columns.has(column)) as BookingRow))
     .onConflict((conflict) => conflict.column('refCode').doNothing())
     .returning('id')
     .execute();
-  const storedIds = new Set(stored.map(({ id }) => id));
+  const storedIds = new Set(idsOf(stored));
   const clashing = bookings.filter(({ id }) => !storedIds.has(id));
   for (const booking of clashing) booking.refCode = makeRefCode(randomInt);
   if (clashing.length > 0) await insertWithFreeCodes(tx, clashing);
 }
 
-/** Stores them, takes their seats and queues their confirmations. */
+/** Stores them, takes their seats or their places in line, and queues their confirmations. */
 export async function storeBookings(lock: SeatLock, bookings: BookingRow[]): Promise<void> {
   for (const some of chunk(bookings, ROWS_PER_STATEMENT)) {
     await insertWithFreeCodes(lock.tx, some);
-    const sessionIds = some.map(({ sessionId }) => sessionId);
-    await settleSeats(lock, sessionIds);
-    await notify(lock, 'confirmed', some);
+    await acknowledge(lock, some);
   }
+  const sessionIds = bookings.map(({ sessionId }) => sessionId);
+  // Those who only join a line change no seat, and nothing that the public sees.
+  if (bookings.some(({ status }) => status !== 'waiting')) await settleSeats(lock, sessionIds);
+  else if (bookings.length > 0) await recount(lock, sessionIds);
 }
 
 /**

@@ -1,9 +1,11 @@
+import { hash } from 'node:crypto';
 import type { Session } from '@cpr/core/courses/session';
+import type { SessionDetails } from '@cpr/core/courses/session-details';
 import { iso } from '@cpr/core/time';
 import { chunk, uniq } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
-import type { SessionRow } from './schema';
+import type { NoticeRow, SessionRow } from './schema';
 
 /** Raised by each change that the public list of sessions shows. */
 export const SESSIONS_REVISION = 'sessions';
@@ -14,6 +16,8 @@ export function toSession(row: SessionRow): Session {
     id: row.id,
     title: row.title,
     description: row.description,
+    audience: row.audience || undefined,
+    room: row.room || undefined,
     venueName: row.venueName,
     venueAddress: row.venueAddress,
     area: row.area,
@@ -27,11 +31,24 @@ export function toSession(row: SessionRow): Session {
     status: row.cancelledAt !== null ? 'cancelled' : isFull ? 'full' : 'open',
     contactPhone: row.contactPhone ?? undefined,
     sample: row.sample === 1,
+    key: row.accessKey ?? undefined,
   };
+}
+
+/** What staff have said of it. */
+export function detailsOf(row: SessionRow): SessionDetails {
+  const { id, seatsTaken, status, sample, key, ...details } = toSession(row);
+  return { ...details, audience: row.audience, room: row.room, private: row.accessKey !== null };
 }
 
 /** Samples left by an earlier demonstration are hidden, and cannot be booked. */
 export const isShown = (session: SessionRow, demo: boolean) => demo || session.sample === 0;
+
+/** Whether the public may read and book it. Keys are compared by their hashes, so the time taken gives none away. */
+export function isOpenTo(session: SessionRow, demo: boolean, key = ''): boolean {
+  const { accessKey } = session;
+  return isShown(session, demo) && (accessKey === null || hash('sha256', accessKey) === hash('sha256', key));
+}
 
 export async function readSessions(db: Database, ids: string[]): Promise<Map<string, SessionRow>> {
   const found = new Map<string, SessionRow>();
@@ -46,6 +63,13 @@ export function readSession(db: Database, id: string): Promise<SessionRow | unde
   return db.selectFrom('sessions').selectAll().where('id', '=', id).executeTakeFirst();
 }
 
+/** Oldest first. */
+export async function readNotices(db: Database, sessionIds: string[]): Promise<NoticeRow[]> {
+  if (sessionIds.length === 0) return [];
+  const notices = db.selectFrom('sessionNotices').selectAll().where('sessionId', 'in', uniq(sessionIds));
+  return notices.orderBy('position').execute();
+}
+
 export interface SessionFilter {
   from: number;
   to?: number;
@@ -56,10 +80,14 @@ export interface SessionFilter {
   limit: number;
 }
 
-/** Soonest first. */
+/** Soonest first, without private classes. */
 export function findSessions(db: Database, filter: SessionFilter): Promise<SessionRow[]> {
   const { from, to, area, afterId, withSamples, limit } = filter;
-  let query = db.selectFrom('sessions').selectAll().where('startsAt', '>=', from);
+  let query = db
+    .selectFrom('sessions')
+    .selectAll()
+    .where('startsAt', '>=', from)
+    .where('accessKey', 'is', null);
   if (to !== undefined) query = query.where('startsAt', '<=', to);
   if (area) query = query.where(({ eb, fn }) => eb(fn('lower', ['area']), '=', fn('lower', [eb.val(area)])));
   if (afterId) query = query.where((row) => row('startsAt', '>', from).or('id', '>', afterId));

@@ -6,6 +6,8 @@ export interface SessionRow {
   id: string;
   title: string;
   description: string;
+  audience: string;
+  room: string;
   venueName: string;
   venueAddress: string;
   area: string;
@@ -14,14 +16,30 @@ export interface SessionRow {
   startsAt: number;
   endsAt: number;
   capacity: number;
-  /** Its bookings that are not cancelled. */
+  /** Counted from its bookings, as is `waiting`, the people on its waiting list. */
   seatsTaken: number;
+  waiting: number;
   language: string;
   contactPhone: string | null;
   cancelledAt: number | null;
   sample: 0 | 1;
+  /** Set for a private class. Ids can be guessed, so its link carries this. */
+  accessKey: string | null;
+  /** Shared by sessions that were added as weekly repeats. */
+  seriesId: string | null;
   /** Raised when staff change it, and not when a seat is taken or freed. */
   version: number;
+}
+
+/** What the centre told a class. It has either `text`, or `change`, which is JSON of the facts before and after. */
+export interface NoticeRow {
+  id: string;
+  sessionId: string;
+  createdAt: number;
+  /** Orders one session's notices. */
+  position: number;
+  text: string | null;
+  change: string | null;
 }
 
 declare module '../../platform/db/database' {
@@ -29,6 +47,7 @@ declare module '../../platform/db/database' {
     /** What the last file said of a session, as JSON, to tell its news from a correction by staff. */
     importedSessions: { id: string; details: string };
     sessions: SessionRow;
+    sessionNotices: NoticeRow;
   }
 }
 
@@ -57,6 +76,27 @@ export const migrations: Migrations = {
         .addCheckConstraint('neverOversold', sql`"seatsTaken" between 0 and "capacity"`)
         .execute();
       await schema.createIndex('sessionsByStart').on('sessions').columns(['startsAt', 'id']).execute();
+    },
+  },
+  '1300-private-classes-and-notices': {
+    async up({ schema }) {
+      // SQLite adds one column at a time.
+      const sessions = schema.alterTable('sessions');
+      await sessions.addColumn('audience', 'text', (column) => column.notNull().defaultTo('')).execute();
+      await sessions.addColumn('room', 'text', (column) => column.notNull().defaultTo('')).execute();
+      await sessions.addColumn('waiting', 'integer', (column) => column.notNull().defaultTo(0)).execute();
+      await sessions.addColumn('accessKey', 'text').execute();
+      await sessions.addColumn('seriesId', 'text').execute();
+      await schema
+        .createTable('sessionNotices')
+        .addColumn('id', 'text', primaryKey)
+        .addColumn('sessionId', 'text', (column) => column.notNull().references('sessions.id'))
+        .addColumn('createdAt', 'bigint', required)
+        .addColumn('position', 'integer', required)
+        .addColumn('text', 'text')
+        .addColumn('change', 'text')
+        .execute();
+      await schema.createIndex('noticesBySession').on('sessionNotices').column('sessionId').execute();
     },
   },
 };

@@ -9,6 +9,9 @@ const looks: Record<OwnBooking['status'], { tone: Tone; icon: string }> = {
   confirmed: { tone: 'good', icon: mdiCheck },
   cancelled: { tone: 'neutral', icon: mdiCancel },
   attended: { tone: 'good', icon: mdiCheck },
+  waiting: { tone: 'info', icon: mdiClockOutline },
+  left: { tone: 'neutral', icon: mdiCancel },
+  closed: { tone: 'neutral', icon: mdiMinusCircleOutline },
   noShow: { tone: 'neutral', icon: mdiMinusCircleOutline },
 };
 

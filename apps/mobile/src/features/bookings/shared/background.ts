@@ -1,5 +1,5 @@
 import type { Booking } from '@cpr/core/bookings/booking';
-import { settles, type Attempt, type OwnBooking } from '@cpr/core/bookings/on-device';
+import { isHeld, settles, type Attempt, type OwnBooking } from '@cpr/core/bookings/on-device';
 import { isUpcoming } from '@cpr/core/bookings/rules';
 import { MINUTE, SECOND } from '@cpr/core/time';
 import { useQuery } from '@tanstack/react-query';
@@ -14,12 +14,12 @@ import { attemptsRecord, bookingsResource, draftRecord } from './store';
 const WHILE_PENDING_MS = 3 * SECOND;
 const WHILE_BOOKED_MS = 5 * MINUTE;
 
-/** Settles pending bookings by asking, never by sending again, and hears of moved and cancelled sessions. */
+/** Settles pending bookings by asking, never by sending again, and hears the centre's news. */
 export function useBookingsBackground(): void {
   const now = useNow();
   const upcoming = useOwnBookings().bookings.filter((booking) => isUpcoming(booking, now));
   const some = (wanted: OwnBooking['status']) => upcoming.some(({ status }) => status === wanted);
-  const refetchInterval = some('pending') ? WHILE_PENDING_MS : some('confirmed') && WHILE_BOOKED_MS;
+  const refetchInterval = some('pending') ? WHILE_PENDING_MS : upcoming.some(isHeld) && WHILE_BOOKED_MS;
   useQuery({ ...bookingsResource.query, refetchInterval }, queryClient);
 
   const copy = useRecord(bookingsResource.copy).value;

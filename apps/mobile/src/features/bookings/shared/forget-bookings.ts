@@ -1,10 +1,11 @@
 import { queryClient } from '@/data/query-client';
-import { attemptsRecord, bookingsResource, draftRecord, seenChangesRecord } from './store';
+import { attemptsRecord, bookingsResource, draftRecord, seenChangesRecord, unsavedEdits } from './store';
 
 /** Removes every trace of bookings from this device. Resolves to false if the device refused. */
 export async function forgetBookings(): Promise<boolean> {
   // An answer on its way would bring them back.
   await queryClient.cancelQueries(bookingsResource.query);
+  unsavedEdits.clear();
   const records = [bookingsResource.copy, attemptsRecord, draftRecord, seenChangesRecord];
   return (await Promise.all(records.map((record) => record.clear()))).every(Boolean);
 }

@@ -1,4 +1,4 @@
-import { holdsSeat, ownBookings, type OwnBooking } from '@cpr/core/bookings/on-device';
+import { isHeld, ownBookings, type OwnBooking } from '@cpr/core/bookings/on-device';
 import { useMemo } from 'react';
 import { useRecord } from '@/data/record';
 import { attemptsRecord, bookingsResource } from './store';
@@ -17,11 +17,8 @@ export function useOwnBookings(): { bookings: OwnBooking[]; loaded: boolean } {
   }, [copy, attempts]);
 }
 
-/** The confirmed or pending booking in each session, by the session's id. */
+/** The seat or the place in line that the device has or awaits in each session, by the session's id. */
 export function useSeatsHeld(): Map<string, OwnBooking> {
   const { bookings } = useOwnBookings();
-  return useMemo(
-    () => new Map(bookings.filter(holdsSeat).map((held) => [held.session.id, held])),
-    [bookings],
-  );
+  return useMemo(() => new Map(bookings.filter(isHeld).map((held) => [held.session.id, held])), [bookings]);
 }

@@ -15,7 +15,7 @@ export const bookingsResource = defineResource({
   async load(path, options) {
     const id = await existingDeviceId();
     // A device with no id has no bookings, and need tell the service nothing.
-    return id ? request(`${path}?deviceId=${id}`, options) : { kind: 'ok', data: [] };
+    return id ? request(`${path}?deviceId=${id}&include=waiting`, options) : { kind: 'ok', data: [] };
   },
   schema: bookingListSchema,
   staleMs: 2 * SECOND,
@@ -35,6 +35,16 @@ const draftSchema = z.object({
   mobile: z.string(),
   email: z.string(),
   ageBand: z.enum(AGE_BANDS).optional(),
+  /** `personId` is set for someone who is booked already. */
+  others: z
+    .array(
+      z.object({
+        personId: z.string().optional(),
+        fullName: z.string(),
+        ageBand: z.enum(AGE_BANDS).optional(),
+      }),
+    )
+    .optional(),
 });
 
 export type Draft = z.infer<typeof draftSchema>;
@@ -46,6 +56,9 @@ export const draftRecord = defineRecord<Draft>({
   initial: { fullName: '', mobile: '', email: '' },
 });
 
+/** Changes to bookings that were typed and not saved, by booking. They last until the app closes. */
+export const unsavedEdits = new Map<string, Draft>();
+
 /** The keys of the changes to bookings that the user has been shown. */
 export const seenChangesRecord = defineRecord({
   key: 'bookingChangesSeen',
@@ -56,6 +69,6 @@ export const seenChangesRecord = defineRecord({
 
 const MOST_SEEN_CHANGES = 100;
 
-export function markChangeSeen(key: string): void {
-  void seenChangesRecord.update((seen) => [...new Set([...seen, key])].slice(-MOST_SEEN_CHANGES));
+export function markNewsSeen(keys: string[]): void {
+  void seenChangesRecord.update((seen) => [...new Set([...seen, ...keys])].slice(-MOST_SEEN_CHANGES));
 }

@@ -1,13 +1,15 @@
 import { sessionLanguageName } from '@cpr/content/session-languages';
 import type { Session } from '@cpr/core/courses/session';
 import { mdiCalendarClock, mdiMapMarkerOutline, mdiTranslate } from '@mdi/js';
+import { View } from 'react-native';
 import { Fact } from '@/ui/Fact';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
+import { Text } from '@/ui/Text';
 import { sessionHours } from './session-hours';
 
-/** When, where and in which language. `brief` leaves out the address and the language. */
+/** When, where and in which language. `brief` leaves out the address and the language, and keeps the room. */
 export function SessionFacts({ session, brief }: { session: Session; brief?: boolean }) {
   const words = useWords();
   const { t, formatDate } = words;
@@ -21,7 +23,7 @@ export function SessionFacts({ session, brief }: { session: Session; brief?: boo
       <Fact
         icon={mdiMapMarkerOutline}
         text={session.venueName}
-        detail={brief ? undefined : session.venueAddress}
+        detail={[session.room, !brief && session.venueAddress].filter(Boolean).join('\n') || undefined}
       />
       {!brief && (
         <Fact
@@ -30,6 +32,19 @@ export function SessionFacts({ session, brief }: { session: Session; brief?: boo
         />
       )}
     </Column>
+  );
+}
+
+/** Which course it is, and who it is for. */
+export function CourseName({ session, level }: { session: Session; level?: 2 }) {
+  const { t } = useWords();
+  return (
+    <View>
+      <Text variant={level ? 'heading' : 'strong'} level={level}>
+        {session.title}
+      </Text>
+      {session.audience && <Text color="muted">{t('courses.audience', { audience: session.audience })}</Text>}
+    </View>
   );
 }
 

@@ -1,10 +1,12 @@
 import { nextPagePath } from '@cpr/core/courses/pages';
-import { sessionListSchema, type Session } from '@cpr/core/courses/session';
+import { sessionListSchema, sessionSchema, type Session } from '@cpr/core/courses/session';
 import { SECOND } from '@cpr/core/time';
+import { useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { request, type Reply, type RequestOptions } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
-import { defineResource, useResource } from '@/data/resource';
+import { queryClient, useIsOnline } from '@/data/query-client';
+import { defineResource, useResource, type ResourceState } from '@/data/resource';
 import { useParams } from '@/device/navigation/router';
 
 /** The soonest are kept, and the list says when there may be more. */
@@ -36,12 +38,44 @@ export const sessionsResource = defineResource({
   staleMs: 10 * SECOND,
 });
 
-/** The session that the screen's address names. */
-export function useSessionInAddress() {
-  const { id = '' } = useParams<'/courses/:id'>();
-  const sessions = useResource(sessionsResource);
-  const session = useMemo(() => sessions.data?.find((listed) => listed.id === id), [sessions.data, id]);
-  return { id, session, sessions };
+/** A private class is in no list, so it is read by its key, and not kept on the device. */
+function usePrivateSession(id: string, key: string | undefined): ResourceState<Session[]> {
+  const online = useIsOnline();
+  const query = useQuery(
+    {
+      // Under the list's key, so that whatever renews the list renews this.
+      queryKey: [...sessionsResource.query.queryKey, id, key],
+      enabled: Boolean(key),
+      staleTime: sessionsResource.query.staleTime,
+      async queryFn() {
+        const path = `/api/sessions/${encodeURIComponent(id)}?key=${encodeURIComponent(key ?? '')}`;
+        const reply = await request(await inUsersLanguage(path), { schema: sessionSchema });
+        if (reply.kind === 'ok') return [reply.data];
+        if (reply.kind === 'refused' && reply.problem.status < 429) return [];
+        throw new Error('Could not read a private class');
+      },
+    },
+    queryClient,
+  );
+  return {
+    data: query.data,
+    loading: !query.data && query.isFetching,
+    refreshing: query.isFetching,
+    trouble: online ? (query.isError ? 'failed' : undefined) : 'offline',
+    refresh: () => query.refetch().then(({ isSuccess }) => isSuccess),
+  };
 }
 
-export const sessionPath = (id: string) => `/courses/${encodeURIComponent(id)}` as const;
+/** A session as it is now, and the state of what it was read from. */
+export function useSession({ id, key }: Pick<Session, 'id' | 'key'>) {
+  const [listed, unlisted] = [useResource(sessionsResource), usePrivateSession(id, key)];
+  const sessions = key ? unlisted : listed;
+  const session = useMemo(() => sessions.data?.find((each) => each.id === id), [sessions.data, id]);
+  return { session, sessions };
+}
+
+/** The session that the screen's address names. */
+export function useSessionInAddress() {
+  const { id = '', key } = useParams<'/courses/:id'>();
+  return { id, key, ...useSession({ id, key }) };
+}

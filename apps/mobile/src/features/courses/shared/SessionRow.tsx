@@ -1,6 +1,6 @@
 import { sessionLanguageName } from '@cpr/content/session-languages';
 import type { OwnBooking } from '@cpr/core/bookings/on-device';
-import type { Session } from '@cpr/core/courses/session';
+import { sessionPath, type Session } from '@cpr/core/courses/session';
 import { mdiChevronRight, mdiTranslate } from '@mdi/js';
 import { memo } from 'react';
 import { View } from 'react-native';
@@ -14,8 +14,7 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { SeatsBadge } from './SeatsBadge';
-import { sessionHours } from './shared/session-hours';
-import { sessionPath } from './shared/sessions';
+import { sessionHours } from './session-hours';
 
 interface SessionRowProps {
   session: Session;
@@ -24,28 +23,37 @@ interface SessionRowProps {
   held?: OwnBooking['status'];
   firstOfDay: boolean;
   lastOfDay: boolean;
+  /** For a few rows from different days that share one panel, with no heading. */
+  withDate?: boolean;
 }
 
 /** A day's rows make one panel between them, under the heading that its first row carries. */
 export const SessionRow = memo(function SessionRow(props: SessionRowProps) {
-  const { session, metres, held, firstOfDay, lastOfDay } = props;
+  const { session, metres, held, firstOfDay, lastOfDay, withDate } = props;
   const words = useWords();
   const { t, formatDate, formatDistance } = words;
   const styles = useStyles();
   return (
     <View>
-      {firstOfDay && (
+      {firstOfDay && !withDate && (
         <Text variant="heading" level={2} style={styles.day}>
           {formatDate(session.startsAt, 'day')}
         </Text>
       )}
       <Tappable
-        href={sessionPath(session.id)}
+        href={sessionPath(session)}
         style={[styles.row, firstOfDay && styles.first, lastOfDay && styles.last]}
       >
         <View style={styles.words}>
+          {withDate && <Text variant="strong">{formatDate(session.startsAt, 'day')}</Text>}
           <Text variant="strong">{sessionHours(session, words)}</Text>
-          <Text>{session.venueName}</Text>
+          <Text>{session.title}</Text>
+          {session.audience && (
+            <Text variant="small">{t('courses.audience', { audience: session.audience })}</Text>
+          )}
+          <Text variant="small" color="muted">
+            {[session.venueName, session.room].filter(Boolean).join(', ')}
+          </Text>
           <Text variant="small" color="muted">
             {metres === undefined
               ? session.area

@@ -1,0 +1,32 @@
+import type { RosterEntry } from '@cpr/core/staff/sessions';
+import { Box } from '@mui/material';
+import { groupBy } from 'es-toolkit';
+import { RosterRow } from './RosterRow';
+
+interface RosterListProps {
+  label: string;
+  shown: RosterEntry[];
+  /** Before any search, so that a row still knows its party. */
+  all: RosterEntry[];
+  isMarking?: boolean;
+}
+
+const partyKey = ({ id, partyId }: RosterEntry) => partyId ?? id;
+
+export function RosterList({ label, shown, all, isMarking = false }: RosterListProps) {
+  const parties = groupBy(all, partyKey);
+  const line = all.filter(({ status, partyId }) => status === 'waiting' && !partyId);
+  return (
+    <Box component="ul" aria-label={label} m={0} p={0}>
+      {shown.map((entry) => (
+        <RosterRow
+          key={entry.id}
+          entry={entry}
+          party={parties[partyKey(entry)] ?? []}
+          isMarking={isMarking}
+          place={line.indexOf(entry) + 1 || undefined}
+        />
+      ))}
+    </Box>
+  );
+}

@@ -1,0 +1,107 @@
+import { linkRequestSchema } from '@cpr/core/bookings/booking';
+import { formErrors } from '@cpr/core/bookings/form';
+import { mdiEmailOutline } from '@mdi/js';
+import { useMutation } from '@tanstack/react-query';
+import { useState } from 'react';
+import { queryClient } from '@/data/query-client';
+import { router, useParams } from '@/device/navigation/router';
+import { Button } from '@/ui/Button';
+import { useWords } from '@/ui/i18n';
+import { Banner } from '@/ui/Notice';
+import { Screen } from '@/ui/Screen';
+import { Text } from '@/ui/Text';
+import { TextField } from '@/ui/TextField';
+import { keyboards } from './DetailsFields';
+import { RefusalBanner } from './RefusalBanner';
+import { askForLink, recover } from './requests';
+import { useInFront } from './use-in-front';
+
+function AskForLink() {
+  const { t } = useWords();
+  const [email, setEmail] = useState('');
+  const [wasPressed, setPressed] = useState(false);
+  const asking = useMutation({ mutationFn: askForLink, gcTime: 0 }, queryClient);
+  const fault = wasPressed ? formErrors({ email }).email : undefined;
+  const isSent = asking.isSuccess && !asking.data;
+
+  function send() {
+    setPressed(true);
+    const { data } = linkRequestSchema.safeParse({ email });
+    if (data && !asking.isPending && !isSent) asking.mutate(data.email);
+  }
+
+  return (
+    <>
+      <Text>{t('bookings.recover.ask')}</Text>
+      <TextField
+        {...keyboards.email}
+        label={t('bookings.form.email.label')}
+        error={fault && t(`bookings.errors.${fault}`)}
+        value={email}
+        onChangeText={(typed) => {
+          setEmail(typed);
+          asking.reset();
+        }}
+        autoCorrect={false}
+        enterKeyHint="send"
+        onSubmitEditing={send}
+      />
+      <RefusalBanner refusal={asking.data} words={{ unanswered: t('bookings.recover.unanswered') }} />
+      {isSent ? (
+        <Banner
+          urgent
+          tone="good"
+          icon={mdiEmailOutline}
+          title={t('bookings.recover.sentTitle')}
+          text={t('bookings.recover.sent', { email: asking.variables })}
+        />
+      ) : (
+        <Button label={t('bookings.recover.send')} busy={asking.isPending} onPress={send} />
+      )}
+    </>
+  );
+}
+
+/** Mail scanners open links, so nothing moves until the button is pressed. */
+function FollowLink({ token }: { token: string }) {
+  const { t } = useWords();
+  const isInFront = useInFront();
+  const moving = useMutation(
+    {
+      mutationFn: () => recover(token),
+      onSuccess(moved) {
+        if (typeof moved === 'string' || !isInFront.current) return;
+        router.replace(moved.length === 1 && moved[0] ? `/bookings/${moved[0].id}` : '/bookings');
+      },
+      gcTime: 0,
+    },
+    queryClient,
+  );
+  const trouble = typeof moving.data === 'string' ? moving.data : undefined;
+  const banner = <RefusalBanner refusal={trouble} words={{ unanswered: t('bookings.recover.unanswered') }} />;
+  if (trouble === 'link-not-valid') {
+    return (
+      <>
+        {banner}
+        <AskForLink />
+      </>
+    );
+  }
+  return (
+    <>
+      <Text>{t('bookings.recover.offer')}</Text>
+      {banner}
+      <Button label={t('bookings.recover.move')} busy={moving.isPending} onPress={() => moving.mutate()} />
+    </>
+  );
+}
+
+/** Asks for a link by mail, and is also where that link, or the one in a confirmation, leads. */
+export function RecoverScreen() {
+  const { token } = useParams<'/bookings/recover'>();
+  return (
+    <Screen title={useWords().t('bookings.recover.title')} parent="/bookings">
+      {token ? <FollowLink key={token} token={token} /> : <AskForLink />}
+    </Screen>
+  );
+}

@@ -1,0 +1,31 @@
+import type { Migrations } from '../../platform/db/migrate';
+import { primaryKey, required } from '../../platform/db/sql';
+
+/** A burst that staff have cancelled. The row goes when it runs out, or when staff undo it. */
+export interface HoldRow {
+  id: string;
+  /** As bookings keep it. */
+  network: string;
+  until: number;
+  /** JSON: the ids of the bookings that were cancelled. */
+  bookingIds: string;
+}
+
+declare module '../../platform/db/database' {
+  interface Tables {
+    networkHolds: HoldRow;
+  }
+}
+
+export const migrations: Migrations = {
+  '1320-network-holds': {
+    up: ({ schema }) =>
+      schema
+        .createTable('networkHolds')
+        .addColumn('id', 'text', primaryKey)
+        .addColumn('network', 'text', required)
+        .addColumn('until', 'bigint', required)
+        .addColumn('bookingIds', 'text', required)
+        .execute(),
+  },
+};

@@ -1,0 +1,41 @@
+import { findRepeatedName, isSameName } from '@cpr/core/bookings/names';
+import { SEATED_STATUSES } from '@cpr/core/bookings/rules';
+import type { Database } from '../../platform/db/database';
+import type { BookingRow } from './schema';
+
+/** A booking with one of these keeps its person, and its device, from booking the same session again. */
+export const ACTIVE_STATUSES = [...SEATED_STATUSES, 'replaced', 'waiting'] as const;
+
+export const isActive = ({ status }: BookingRow) => ACTIVE_STATUSES.some((active) => active === status);
+
+type Identity = Pick<BookingRow, 'fullName' | 'mobile'>;
+
+/** Relatives share a number, and strangers a name, so it takes both. */
+export function isSamePerson(one: Identity, other: Identity): boolean {
+  return (
+    one.mobile !== null && one.mobile === other.mobile && isSameName(one.fullName ?? '', other.fullName ?? '')
+  );
+}
+
+/** Whether a party names someone twice, or someone who is among `present`. */
+export function repeatsSomeone(party: Identity[], present: Identity[]): boolean {
+  return (
+    findRepeatedName(party.map(({ fullName }) => fullName ?? '')) >= 0 ||
+    party.some((person) => present.some((other) => isSamePerson(person, other)))
+  );
+}
+
+/** Whether the party's device, or one of its people, is among `present`. */
+export function isAmong(party: BookingRow[], present: BookingRow[]): boolean {
+  const isSame = (one: BookingRow, other: BookingRow) =>
+    (one.deviceHash !== null && one.deviceHash === other.deviceHash) || isSamePerson(one, other);
+  return party.some((person) => present.some((other) => isSame(person, other)));
+}
+
+/** Everyone who has a seat in a session or waits for one, as a query. */
+export const activeIn = (db: Database, sessionId: string) =>
+  db
+    .selectFrom('bookings')
+    .selectAll()
+    .where('sessionId', '=', sessionId)
+    .where('status', 'in', ACTIVE_STATUSES);

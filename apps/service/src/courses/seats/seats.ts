@@ -1,1 +1,0 @@
-export { SESSIONS_REVISION } from '../sessions/queries';

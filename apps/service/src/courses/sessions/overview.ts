@@ -1,1 +1,0 @@
-export { sessionsOverview } from '../overview';
