@@ -125,6 +125,12 @@ const courses = [
     await press(page, t('bookings.form.submit'));
     await see(page, t('bookings.confirmed.headline'));
   }),
+  then('bookings/edit/[id]', 'adding someone to a booking', async (page, t) => {
+    await page.getByRole('link', { name: t('bookings.edit.button') }).press('Enter');
+    await press(page, t('bookings.others.add'));
+    await press(page, t('bookings.edit.save'));
+  }),
+  at('bookings/recover', '/bookings/recover', (page, t) => press(page, t('bookings.recover.send'))),
   at('bookings/index', '/bookings', (page) => see(page, 'Test Community Club')),
   then('bookings/index', 'a dialog', (page, t) => press(page, t('bookings.cancel.button'))),
 ];

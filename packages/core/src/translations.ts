@@ -54,14 +54,15 @@ export function stepIn(step: Step, say: Say): Step {
   return { ...step, text: say(step.text, 'Step'), reason: say(step.reason, 'Reason') };
 }
 
-export function sessionIn<Each extends Pick<Session, 'title' | 'description'>>(
-  session: Each,
-  say: Say,
-): Each {
+export function sessionIn<
+  Each extends Pick<Session, 'title'> & Partial<Pick<Session, 'description' | 'audience' | 'room'>>,
+>(session: Each, say: Say): Each {
   return {
     ...session,
     title: say(session.title, 'Title'),
-    description: say(session.description, 'Description'),
+    description: session.description && say(session.description, 'Description'),
+    audience: session.audience && say(session.audience, 'Who it is for'),
+    room: session.room && say(session.room, 'Room'),
   };
 }
 

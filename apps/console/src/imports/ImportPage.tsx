@@ -5,7 +5,6 @@ import {
   type ImportKind,
   type ImportReport,
   type ImportResult,
-  type PersonToRing,
 } from '@cpr/core/imports/report';
 import { singaporeClock } from '@cpr/core/time';
 import { Alert, Button, Link, Stack, TextField, Typography } from '@mui/material';
@@ -21,7 +20,7 @@ import { Page } from '../kit/Page';
 import { useAction, useApi } from '../kit/queries';
 import { dateAndTime } from '../kit/times';
 import { count } from '../kit/words';
-import { CallList } from '../roster/CallList';
+import { CallsAbout } from '../roster/CallList';
 import { Entries } from './Entries';
 import { WaitingRows } from './WaitingRows';
 
@@ -148,22 +147,6 @@ function Done({ report, onUndo }: { report: ImportReport; onUndo: () => void }) 
   );
 }
 
-function Calls({ people }: { people: PersonToRing[] }) {
-  const linked = people.map(({ sessionId, fullName, mobile }) => ({
-    name: (
-      <Link component={RouterLink} to={`/sessions/${sessionId}`}>
-        {fullName}
-      </Link>
-    ),
-    mobile,
-  }));
-  return (
-    <CallList people={linked}>
-      They gave no e-mail address, so they have not been told. Each session’s roster lists them too.
-    </CallList>
-  );
-}
-
 export function ImportPage({ kind }: { kind: ImportKind }) {
   const path = `/imports/${kind}/${useParams().id}`;
   const query = useApi<ImportReport>(path);
@@ -188,7 +171,9 @@ export function ImportPage({ kind }: { kind: ImportKind }) {
                 : 'Everything that it did was taken back.'}
             </Alert>
           )}
-          <Calls people={(undo.data ?? apply.data)?.toRing ?? []} />
+          <CallsAbout
+            sessionIds={((undo.data ?? apply.data)?.toRing ?? []).map(({ sessionId }) => sessionId)}
+          />
           <Entries key={`${report.id} ${report.status}`} {...report} />
         </Page>
       )}

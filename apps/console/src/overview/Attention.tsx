@@ -9,6 +9,7 @@ import { Panel } from '../kit/layout';
 import { useNow } from '../kit/now';
 import { when } from '../kit/times';
 import { count } from '../kit/words';
+import { CourseAlerts } from '../roster/CourseAlerts';
 
 const STALE_AFTER_DAYS = 365;
 
@@ -57,10 +58,11 @@ function AedAge({ inService, datedAt }: Overview['aeds']) {
   );
 }
 
-export function Attention({ aeds, waitingReports, undeliveredMail, sendsMail }: Overview) {
+export function Attention({ aeds, waitingReports, undeliveredMail, sendsMail, ...courses }: Overview) {
   const holidayWarning = useHolidayWarning();
   return (
     <Panel title="Needs attention">
+      <CourseAlerts {...courses} />
       {(sendsMail || undeliveredMail > 0) && (
         <Point
           isFine={undeliveredMail === 0}

@@ -24,7 +24,7 @@ export interface Answer<Data> {
 export type Reply<Data> = ({ kind: 'ok' } & Answer<Data>) | Failure;
 
 export interface RequestOptions<Data> {
-  method?: 'GET' | 'POST' | 'PUT' | 'DELETE';
+  method?: 'GET' | 'POST' | 'PUT' | 'PATCH' | 'DELETE';
   body?: unknown;
   /** Checks the answer. A list is checked item by item. */
   schema: ZodType<Data>;

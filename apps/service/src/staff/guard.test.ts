@@ -8,10 +8,10 @@ import { signedIn, staffClient } from './testing';
 const expectedRoles = [
   [/^\w+ \/(sign-in|welcome)/, 'anyone'],
   [/^POST \/bookings\/:id\/erase$/, 'coordinator'],
-  [/^\w+ \/(account|bookings|overview)/, 'instructor'],
+  [/^\w+ \/(account|bookings|calls|overview)/, 'instructor'],
   [/^(GET|HEAD) \/(sessions|holidays)/, 'instructor'],
   [/^POST \/sessions\/:id\/bookings$/, 'instructor'],
-  [/^\w+ \/(sessions|venues|mail|postal-codes)/, 'coordinator'],
+  [/^\w+ \/(sessions|venues|mail|postal-codes|bursts|holds)/, 'coordinator'],
   [/^\w+ \/(imports|exports|translations)\/sessions/, 'coordinator'],
 ];
 

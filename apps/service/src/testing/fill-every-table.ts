@@ -13,6 +13,7 @@ import { openTrustedClock } from '../platform/trusted-clock';
 import type { Service } from '../service';
 import { signedIn, staffClient, TEST_PASSWORD } from '../staff/testing';
 import { storeUpload } from '../staff/uploads/store';
+import { fillCourseTables } from './fill-course-tables';
 import { fillRegistryTables } from './fill-registry-tables';
 
 type Staff = ReturnType<typeof staffClient>;
@@ -41,7 +42,8 @@ async function keepAeds(staff: Staff) {
   return importCsv(staff, 'aeds', ['Postal code,Location description', '560123,Gate', '569001,Roof']);
 }
 
-async function runCourses({ app, context }: Service, staff: Staff) {
+async function runCourses(service: Service, staff: Staff) {
+  const { app, context } = service;
   await importCsv(staff, 'sessions', [
     'Course,Date,Time,Venue,Language,Seats,Seats taken',
     'Imported course,9/3/2099,7-9pm,Sample CC,Malay,20,1',
@@ -50,6 +52,7 @@ async function runCourses({ app, context }: Service, staff: Staff) {
   const body = bookingRequest(id, { fullName: 'தேர்வு Learner', language: 'ta' });
   await answerTo(app.inject({ method: 'POST', url: '/api/bookings', body }));
   await edit(staff, `/sessions/${id}`, { venueName: 'Another Test Club' });
+  await fillCourseTables(service, staff, id);
   const links = await openLinks(context.db);
   return {
     deviceId: body.deviceId,

@@ -86,9 +86,11 @@ export interface ImportReport extends ImportTotals {
   at: number;
 }
 
-/** A learner with no e-mail address, whose session was moved or cancelled. */
+/** A learner whose session changed or was cancelled, and who has no e-mail address or had checked in. */
 export interface PersonToRing {
   sessionId: string;
+  /** Such as "the session at Example Club on Sat, 6 Mar, 7:00 pm". */
+  session: string;
   fullName: string | null;
   mobile: string | null;
 }

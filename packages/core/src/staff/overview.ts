@@ -1,4 +1,4 @@
-import type { StaffSession } from './sessions';
+import type { CourseAlerts, StaffSession } from './sessions';
 
 export interface WeekFigures {
   /** Midnight on its Monday, in epoch milliseconds. */
@@ -9,7 +9,7 @@ export interface WeekFigures {
   noShows: number;
 }
 
-export interface Overview {
+export interface Overview extends CourseAlerts {
   today: StaffSession[];
   /** Recent sessions with people who are marked neither attended nor no-show. */
   unmarked: StaffSession[];

@@ -1,5 +1,10 @@
 import { SESSIONS_PER_REPLY } from '@cpr/core/courses/pages';
-import { sessionIdSchema, sessionListSchema, sessionSchema } from '@cpr/core/courses/session';
+import {
+  sessionIdSchema,
+  sessionKeySchema,
+  sessionListSchema,
+  sessionSchema,
+} from '@cpr/core/courses/session';
 import { dateQuerySchema, instantOfQuery } from '@cpr/core/date-query';
 import type { Language } from '@cpr/core/language';
 import { DAY, iso } from '@cpr/core/time';
@@ -18,7 +23,7 @@ import {
 } from '../../platform/http/prepared-reply';
 import { problems } from '../../platform/http/problem';
 import { readSessionWords } from '../../content/translations/queries';
-import { findSessions, isShown, readSession, SESSIONS_REVISION, toSession } from './queries';
+import { findSessions, isOpenTo, readSession, SESSIONS_REVISION, toSession } from './queries';
 
 /** Seats go quickly, so a CDN may answer only for a moment. */
 const SEATS_CHANGE = 'public, max-age=0, s-maxage=2, must-revalidate';
@@ -115,16 +120,21 @@ export function sessionRoutes(app: App, context: Context): void {
       schema: {
         summary: 'One course session',
         params: z.object({ id: z.string() }),
-        querystring: languageQuerySchema,
+        querystring: languageQuerySchema.extend({ key: sessionKeySchema }),
         response: { 200: sessionSchema, ...problems(404) },
       },
     },
     async (request, reply) => {
       const id = sessionIdSchema.safeParse(request.params.id).data;
       const row = id && (await readSession(context.db, id));
-      if (!row || !isShown(row, context.demo)) throw refuse('session-not-found');
+      if (!row || !isOpenTo(row, context.demo, request.query.key)) throw refuse('session-not-found');
       const say = await readSessionWords(context.db, request.query.lang);
-      return sendPrepared(request, reply, prepareJson(sessionIn(toSession(row), say)), SEATS_CHANGE);
+      return sendPrepared(
+        request,
+        reply,
+        prepareJson(sessionIn(toSession(row), say)),
+        row.accessKey ? 'no-store' : SEATS_CHANGE,
+      );
     },
   );
 }

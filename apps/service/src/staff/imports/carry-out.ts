@@ -32,11 +32,10 @@ async function advance(tx: Database, id: string, from: ImportRow['status'], chan
   throw new Refusal(409, 'wrong-status', `This import ${state[status]}.`);
 }
 
-async function finish(tx: Database, row: ImportRow, change: Partial<ImportTotals>, people: PersonToRing[]) {
+async function finish(tx: Database, row: ImportRow, change: Partial<ImportTotals>, toRing: PersonToRing[]) {
   const report = { ...toReport(row), ...change };
   const totals = JSON.stringify({ ...(JSON.parse(row.totals) as ImportTotals), ...change });
   await tx.updateTable('imports').set({ totals }).where('id', '=', row.id).execute();
-  const toRing = people.map(({ sessionId, fullName, mobile }) => ({ sessionId, fullName, mobile }));
   return { ...report, toRing };
 }
 

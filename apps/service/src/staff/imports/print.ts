@@ -40,8 +40,7 @@ export async function asText(db: Database, result: ImportResult): Promise<string
     if (count > shown.length) lines.push(`  and ${count - shown.length} more, which --json lists`);
   }
   const calls = toRing.map(
-    ({ sessionId, fullName, mobile }) =>
-      `Ring ${fullName} on ${formatPhone(mobile ?? '')} about ${sessionId}: they have no e-mail address.`,
+    ({ session, fullName, mobile }) => `Ring ${fullName} on ${formatPhone(mobile ?? '')} about ${session}.`,
   );
   return [...lines, '', ...calls].join('\n');
 }
