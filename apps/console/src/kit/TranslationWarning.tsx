@@ -36,7 +36,7 @@ export function TranslationWarning<Values extends FieldValues>({
     <Alert severity="warning" role="status" sx={{ flex: '1 1 280px' }}>
       You changed {listOf([...new Set(lost.flat().map(({ label }) => label))])}. Readers of{' '}
       {listOf(languages.map((language) => LANGUAGE_NAMES[language]))} will see your new words untranslated
-      until you open Translations, which offers the old ones.
+      until you update them under Translations.
     </Alert>
   );
 }
