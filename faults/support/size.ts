@@ -1,8 +1,9 @@
 import { hash } from 'node:crypto';
 import fc from 'fast-check';
 
-export const sized = <Value>(sizes: { quick: Value; full: Value }) =>
-  process.env.FAULTS_SIZE === 'full' ? sizes.full : sizes.quick;
+export const isFullSize = process.env.FAULTS_SIZE === 'full';
+
+export const sized = <Value>(sizes: { quick: Value; full: Value }) => (isFullSize ? sizes.full : sizes.quick);
 
 const SEED = Number(process.env.FAULTS_SEED ?? 995);
 
