@@ -20,6 +20,12 @@ const KINDS: Record<string, string> = {
   cancelled: 'Booking cancelled',
   staffCancelled: 'Booking cancelled by staff',
   moved: 'Session moved',
+  waiting: 'Joined the waiting list',
+  promoted: 'Given a seat from the waiting list',
+  listClosed: 'Waiting list closed',
+  changed: 'Booking changed',
+  message: 'Message from staff',
+  recovery: 'Link to recover bookings',
 };
 
 function Person({ sessionId, fullName, email, mobile }: UndeliveredMail) {

@@ -82,7 +82,7 @@ describe.each(databases)('access on %s', (database) => {
     const { data, total } = (await admin.get('/audit?resource=sign-ins&order=desc')).json();
     expect(total).toBe(14);
     expect(data.slice(0, 3).map(({ summary }) => summary)).toEqual([
-      'Failed to sign in as someone who is not on the staff: wrong password',
+      "Failed to sign in with an address that is not a member's",
       'Failed to sign in as Test administrator: wrong password',
       'Signed in',
     ]);

@@ -18,12 +18,11 @@ export function logSignIn({ db, now }: Context, member: Person): Promise<void> {
 
 /** An address that is nobody's is not written down: it may be a password typed into the wrong box. */
 export async function logFailure({ db, now }: Context, member: Person | undefined, reason: string) {
-  const [who, name] = member ? [member.id, member.name] : ['', 'someone who is not on the staff'];
+  const who = member?.id ?? '';
+  const failure = `Failed to sign in ${member ? `as ${member.name}` : "with an address that is not a member's"}`;
   const write = (summary: string) =>
     writeAudit(db, STRANGER, now(), { resource, recordId: member?.id, summary });
-  if (!(await countUse(db, LISTED, who, now()))) return write(`Failed to sign in as ${name}: ${reason}`);
+  if (!(await countUse(db, LISTED, who, now()))) return write(member ? `${failure}: ${reason}` : failure);
   if (await countUse(db, OVERFLOW_NOTED, who, now())) return;
-  await write(
-    `Failed to sign in as ${name} over ${LISTED.max} times. The rest of this hour's are not listed`,
-  );
+  await write(`${failure} over ${LISTED.max} times. The rest of this hour's are not listed`);
 }
