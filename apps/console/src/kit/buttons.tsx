@@ -27,9 +27,10 @@ interface ExportButtonProps {
   path: string;
   /** The list's filters, where the export follows them. */
   search?: Record<string, string>;
+  label?: string;
 }
 
-export function ExportButton({ path, search = {} }: ExportButtonProps) {
+export function ExportButton({ path, search = {}, label }: ExportButtonProps) {
   const isFiltered = Object.values(search).some(Boolean);
   const [anchor, setAnchor] = useState<HTMLElement>();
   const close = () => setAnchor(undefined);
@@ -41,7 +42,7 @@ export function ExportButton({ path, search = {} }: ExportButtonProps) {
         aria-haspopup="menu"
         onClick={({ currentTarget }) => setAnchor(currentTarget)}
       >
-        {isFiltered ? 'Export these' : 'Export'}
+        {label ?? (isFiltered ? 'Export these' : 'Export')}
       </Button>
       <Menu
         open={Boolean(anchor)}

@@ -27,6 +27,7 @@ import { PrintedRoster } from './PrintedRoster';
 import { PrivateClass } from './PrivateClass';
 import { RosterList } from './RosterList';
 import { markAs } from './RosterRow';
+import { ScanTickets } from './ScanTickets';
 
 const withStatus = (entries: RosterEntry[], wanted: RosterEntry['status']) =>
   entries.filter(({ status }) => status === wanted);
@@ -73,10 +74,12 @@ function withParties(entries: RosterEntry[], search: string): RosterEntry[] {
   return entries.filter(({ id, partyId }) => found.has(id) || found.has(partyId ?? id));
 }
 
-function People({ session, entries, waitingList }: RosterData) {
+function People(roster: RosterData) {
+  const { session, entries, waitingList } = roster;
   const [search, setSearch] = useState('');
+  const now = useNow();
   const isMarking =
-    useNow() >= Date.parse(session.startsAt) - DOORS_OPEN_HOURS * HOUR && session.status !== 'cancelled';
+    now >= Date.parse(session.startsAt) - DOORS_OPEN_HOURS * HOUR && session.status !== 'cancelled';
   const matching = withParties(entries, search);
   const matchingInLine = withParties(waitingList, search);
   const inOrder = [
@@ -91,15 +94,18 @@ function People({ session, entries, waitingList }: RosterData) {
     <Box>
       <Stack position="sticky" top={0} zIndex={1} bgcolor="background.default" py={1} gap={1}>
         {entries.length > 0 && (
-          <TextField
-            type="search"
-            label="Search by name, number or code"
-            autoComplete="off"
-            value={search}
-            // The next person's name types over the last one's.
-            onFocus={({ target }) => target.select()}
-            onChange={({ target }) => setSearch(target.value)}
-          />
+          <Stack direction="row" gap={1}>
+            <TextField
+              type="search"
+              label="Search by name, number or code"
+              autoComplete="off"
+              value={search}
+              // The next person's name types over the last one's.
+              onFocus={({ target }) => target.select()}
+              onChange={({ target }) => setSearch(target.value)}
+            />
+            {isMarking && <ScanTickets {...roster} />}
+          </Stack>
         )}
         <Typography role="status" fontWeight={600}>
           {session.status === 'cancelled'
@@ -109,7 +115,13 @@ function People({ session, entries, waitingList }: RosterData) {
       </Stack>
       <Paper variant="outlined">
         {inOrder.length > 0 ? (
-          <RosterList label="Roster" shown={inOrder} all={entries} isMarking={isMarking} />
+          <RosterList
+            label="Roster"
+            shown={inOrder}
+            all={entries}
+            isMarking={isMarking}
+            isOver={now >= Date.parse(session.endsAt)}
+          />
         ) : (
           <Empty>
             {search

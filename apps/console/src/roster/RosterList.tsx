@@ -9,11 +9,12 @@ interface RosterListProps {
   /** Before any search, so that a row still knows its party. */
   all: RosterEntry[];
   isMarking?: boolean;
+  isOver?: boolean;
 }
 
 const partyKey = ({ id, partyId }: RosterEntry) => partyId ?? id;
 
-export function RosterList({ label, shown, all, isMarking = false }: RosterListProps) {
+export function RosterList({ label, shown, all, isMarking = false, isOver }: RosterListProps) {
   const parties = groupBy(all, partyKey);
   const line = all.filter(({ status, partyId }) => status === 'waiting' && !partyId);
   return (
@@ -24,6 +25,7 @@ export function RosterList({ label, shown, all, isMarking = false }: RosterListP
           entry={entry}
           party={parties[partyKey(entry)] ?? []}
           isMarking={isMarking}
+          isOver={isOver}
           place={line.indexOf(entry) + 1 || undefined}
         />
       ))}

@@ -3,9 +3,9 @@ import Check from '@mui/icons-material/Check';
 import Close from '@mui/icons-material/Close';
 import Edit from '@mui/icons-material/EditOutlined';
 import PersonRemove from '@mui/icons-material/PersonRemoveOutlined';
-import { Box, Button, IconButton, Stack, Typography } from '@mui/material';
+import { Box, Button, IconButton, Link, Stack, Typography } from '@mui/material';
 import { useState } from 'react';
-import { api } from '../kit/api';
+import { api, STAFF_API } from '../kit/api';
 import { Confirm } from '../kit/dialogs';
 import { ListRow } from '../kit/layout';
 import { useAction } from '../kit/queries';
@@ -117,8 +117,9 @@ export function RosterRow({
   entry,
   party,
   isMarking,
+  isOver,
   place,
-}: RowProps & { isMarking: boolean; place?: number }) {
+}: RowProps & { isMarking: boolean; isOver?: boolean; place?: number }) {
   const first = entry.partyId ? party[0] : undefined;
   const hasEnded = entry.status === 'cancelled' || entry.status === 'closed';
   const hasMarks = isMarking && entry.status !== 'cancelled';
@@ -143,6 +144,15 @@ export function RosterRow({
           {first ? <span>With {nameOf(first)}</span> : <PhoneLink mobile={entry.mobile} />}
           {entry.ageBand && <span>{AGE_BAND_WORDS[entry.ageBand]}</span>}
           {hasMarks && entry.status === 'replaced' && <span>Seat given away</span>}
+          {isOver && entry.status === 'attended' && entry.fullName && (
+            <Link
+              href={`${STAFF_API}/bookings/${entry.id}/record`}
+              target="_blank"
+              aria-label={`Record of ${entry.fullName}`}
+            >
+              Record
+            </Link>
+          )}
         </Box>
       </Box>
       <Stack direction="row" gap={1} alignItems="center" flex={hasMarks ? '1 1 360px' : 'none'}>

@@ -1,6 +1,7 @@
 import type { Role } from '@cpr/core/staff/roles';
 import type { SvgIconComponent } from '@mui/icons-material';
 import AccountCircle from '@mui/icons-material/AccountCircleOutlined';
+import BarChart from '@mui/icons-material/BarChart';
 import CalendarMonth from '@mui/icons-material/CalendarMonthOutlined';
 import EventBusy from '@mui/icons-material/EventBusyOutlined';
 import FileUpload from '@mui/icons-material/FileUploadOutlined';
@@ -33,6 +34,7 @@ export const sectionGroups = [
     section('overview', 'Today', Today, 'instructor', () => import('../overview')),
     section('sessions', 'Sessions', CalendarMonth, 'instructor', () => import('../sessions')),
     section('bookings', 'Find a booking', PersonSearch, 'instructor', () => import('../roster/FindBooking')),
+    section('totals', 'The year’s numbers', BarChart, 'coordinator', () => import('../totals')),
     section('mail', 'Undelivered mail', Mail, 'coordinator', () => import('../mail')),
   ],
   [

@@ -13,6 +13,9 @@ import { bookingMail } from './messages/mail';
 import { bookingPush } from './messages/push';
 import { queueReminders } from './messages/reminders';
 import { mailRoutes } from './messages/staff-routes';
+import { mailRecords } from './records/mail-records';
+import { recordRoute, staffRecordRoutes } from './records/routes';
+import { migrations as recordMigrations } from './records/schema';
 import { deskRoutes } from './roster/booking-routes';
 import { nameListPreviewRoutes, nameListRoutes } from './imports/name-list-routes';
 import { rosterRoutes } from './roster/roster-routes';
@@ -22,6 +25,8 @@ import { translations } from './schedule/translations';
 import { migrations as seatMigrations } from './seats/schema';
 import { sessionRoutes } from './sessions/routes';
 import { migrations as sessionMigrations } from './sessions/schema';
+import { migrations as totalsMigrations } from './totals/schema';
+import { totalsRoutes } from './totals/staff-routes';
 
 const sessions: ServiceModule = { migrations: sessionMigrations, api: sessionRoutes };
 
@@ -36,12 +41,21 @@ const bursts: ServiceModule = {
   ],
 };
 
+const totals: ServiceModule = { migrations: totalsMigrations, staffApi: staffApi(totalsRoutes) };
+
 const bookings: ServiceModule = {
   api: bookingRoutes,
   jobs: [
     { name: 'close waiting lists', everyMs: MINUTE, run: closeWaitingLists, irreversible: true },
     { name: 'forget past learners', everyMs: HOUR, run: forgetPastLearners, irreversible: true },
   ],
+};
+
+const records: ServiceModule = {
+  migrations: recordMigrations,
+  pages: recordRoute,
+  staffApi: staffApi(staffRecordRoutes),
+  jobs: [{ name: 'mail records of attendance', everyMs: 10 * MINUTE, run: mailRecords, irreversible: true }],
 };
 
 const messages: ServiceModule = {
@@ -73,7 +87,9 @@ export const courses: ServiceModule[] = [
   sessions,
   seats,
   bursts,
+  totals,
   bookings,
+  records,
   messages,
   schedule,
   roster,

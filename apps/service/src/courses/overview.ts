@@ -5,7 +5,8 @@ import { sql } from 'kysely';
 import type { Context } from '../platform/context';
 import { findBursts, listHolds } from './bursts/find';
 import { readCalls } from './roster/entries';
-import { shownSessions, toStaffSession } from './schedule/views';
+import { toStaffSession } from './schedule/views';
+import { shownSessions } from './sessions/queries';
 
 const [WEEKS_BEFORE, WEEKS_AFTER] = [7, 3];
 const MOST_UNMARKED = 5;

@@ -13,6 +13,7 @@ import { openTrustedClock } from '../platform/trusted-clock';
 import type { Service } from '../service';
 import { signedIn, staffClient, TEST_PASSWORD } from '../staff/testing';
 import { storeUpload } from '../staff/uploads/store';
+import { fillAttendanceTables } from './fill-attendance-tables';
 import { fillCourseTables } from './fill-course-tables';
 import { fillRegistryTables } from './fill-registry-tables';
 
@@ -110,6 +111,7 @@ export async function fillEveryTable(service: Service) {
   await registerTestDevice(service.app, 'reader', { deviceId });
   await publish(service, staff);
   await fillRegistryTables(service, staff);
+  await fillAttendanceTables(service.context);
   await (await openTrustedClock(service.context)).save();
   return { learner, administrator: await secureAccounts(service, staff, staff.member.email), aedImportId };
 }

@@ -102,6 +102,8 @@ export const bookingSchema = z
     mailWithheld: z.boolean().optional(),
     /** Oldest first. */
     notices: z.array(noticeSchema).optional(),
+    /** For each person who attended: where their record opens once the class is over, from the service's root. */
+    records: z.array(z.object({ fullName: z.string(), path: z.string() })).optional(),
     session: sessionSchema,
     calendar: calendarEntrySchema,
   })

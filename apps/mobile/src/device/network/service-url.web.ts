@@ -2,3 +2,5 @@
 export function serviceUrl(path: string): string {
   return path;
 }
+
+export const serviceAddress = (): string => location.origin;

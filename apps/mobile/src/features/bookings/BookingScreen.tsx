@@ -18,6 +18,7 @@ import { EmptyState, NoData, OfflineBanner } from '@/ui/states';
 import { useSpokenOnChange } from '@/ui/Status';
 import { usePull } from '@/ui/use-pull';
 import { AddToCalendar } from './AddToCalendar';
+import { AttendanceRecords } from './AttendanceRecords';
 import { Cancelling } from './Cancelling';
 import { LeaveList } from './LeaveList';
 import { AllNews } from './shared/NewsBanner';
@@ -90,6 +91,7 @@ function Settled({ booking, isLive }: { booking: Booking; isLive: boolean }) {
   const { status, session } = booking;
   return (
     <>
+      <AttendanceRecords bookingId={booking.id} />
       <AllNews booking={booking} />
       <Ticket booking={booking} isLive={isLive} />
       {mayChange && booking.mailWithheld && <Banner tone="neutral" text={t('bookings.mailWithheld')} />}

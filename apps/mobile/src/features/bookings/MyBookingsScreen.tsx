@@ -2,6 +2,7 @@ import { isHeld, isUnsettled, partySize, splitByTime, type OwnBooking } from '@c
 import { mdiAccountMultipleOutline, mdiChevronRight, mdiTicketOutline } from '@mdi/js';
 import { StyleSheet } from 'react-native';
 import { useNow } from '@/data/now';
+import { useRecord } from '@/data/record';
 import { useResource } from '@/data/resource';
 import { router } from '@/device/navigation/router';
 import { CourseName, SessionFacts } from '@/features/courses/shared/SessionFacts';
@@ -17,18 +18,20 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
 import { usePull } from '@/ui/use-pull';
+import { AttendanceRecords } from './AttendanceRecords';
 import { Cancelling } from './Cancelling';
 import { RefCode } from './RefCode';
 import { AllNews } from './shared/NewsBanner';
 import { useOwnBookings } from './shared/own-bookings';
 import { StatusBadge } from './shared/StatusBadge';
-import { bookingsResource } from './shared/store';
+import { attendanceRecords, bookingsResource } from './shared/store';
 import { Unanswered } from './Unanswered';
 
 export function MyBookingsScreen() {
   const { t } = useWords();
   const resource = useResource(bookingsResource);
   const { bookings, loaded } = useOwnBookings();
+  const hasRecords = useRecord(attendanceRecords).value.length > 0;
   const groups = splitByTime(bookings, useNow());
   const loading = !loaded || resource.loading;
   const findCourse = { label: t('bookings.findCourse'), onPress: () => router.dismissTo('/courses') };
@@ -36,7 +39,7 @@ export function MyBookingsScreen() {
 
   return (
     <Screen title={t('bookings.title')} pullToRefresh={usePull(resource.refresh)}>
-      {bookings.length > 0 ? (
+      {bookings.length > 0 || hasRecords ? (
         <>
           <OfflineBanner trouble={resource.trouble} />
           {(['upcoming', 'past'] as const).map(
@@ -49,6 +52,7 @@ export function MyBookingsScreen() {
                 </Section>
               ),
           )}
+          <AttendanceRecords />
           <Button kind="secondary" {...findCourse} />
           {recover}
         </>

@@ -8,6 +8,7 @@ import { cancelBookings } from '../seats/free';
 import { withSeats, type SeatLock } from '../seats/lock';
 import { findSeats, idsOf, withOthers, type Seat } from '../seats/queries';
 import { updateBookings } from '../seats/update';
+import { keepAgeTotals } from '../totals/keep-ages';
 
 const SESSIONS_AT_A_TIME = 25;
 const NOBODY = {
@@ -35,6 +36,7 @@ async function forget(context: Context, { find, first }: Forgetting): Promise<st
     const { tx, now } = lock;
     const ids = await find(tx);
     await first?.(lock, ids);
+    await keepAgeTotals(lock, ids);
     await updateBookings(
       lock,
       ids.map((id) => ({ id })),

@@ -4,6 +4,7 @@ import { recoveryRoute } from '@cpr/core/push/route';
 import type { Database } from '../../platform/db/database';
 import { readSecret } from '../../platform/db/secrets';
 import { readSeat, type Seat } from '../seats/queries';
+import type { BookingRow } from '../seats/schema';
 
 /** Each is signed apart, so that a calendar link which is passed on cannot cancel. */
 const PATHS = {
@@ -22,17 +23,33 @@ interface Terms {
   expiresAt?: number;
 }
 
+function isSame(given: string, wanted: string): boolean {
+  const [one, other] = [Buffer.from(given), Buffer.from(wanted)];
+  return one.length === other.length && timingSafeEqual(one, other);
+}
+
 export type Links = Awaited<ReturnType<typeof openLinks>>;
 
 /** Links that stand in for the device's id, and each allow one thing for one booking. */
 export async function openLinks(db: Database) {
   const secret = await readSecret(db, 'booking links');
 
+  const sign = (text: string) => createHmac('sha256', secret).update(text).digest('hex').slice(0, 32);
+
+  /** The name travels in the link, so the record still opens once the service has forgotten it. */
+  const recordToken = (id: string, name: string) => `${id}.${sign(`record ${id} ${name}`)}`;
+  const recordPath = (id: string, name: string) =>
+    `/attended/${recordToken(id, name)}?${new URLSearchParams({ name })}`;
+
+  function seatNamedIn(token: string) {
+    const id = uuidSchema.safeParse(token.split('.')[0]).data;
+    return id ? readSeat(db, id) : undefined;
+  }
+
   function tokenFor(purpose: Purpose, id: string, { linkVersion, expiresAt }: Terms) {
     // With neither term, this is what release 0.2.0 signed, whose links are still in people's mail.
     const signed = [purpose, id, linkVersion && `v${linkVersion}`, expiresAt].filter(Boolean).join(' ');
-    const signature = createHmac('sha256', secret).update(signed).digest('hex').slice(0, 32);
-    return [id, signature, expiresAt].filter(Boolean).join('.');
+    return [id, sign(signed), expiresAt].filter(Boolean).join('.');
   }
 
   return {
@@ -41,17 +58,26 @@ export async function openLinks(db: Database) {
 
     /** The booking that a link is for, if its signature holds and the person has not been forgotten. */
     async follow(purpose: Purpose, token: string, now = 0): Promise<Seat | undefined> {
-      const [first, , last] = token.split('.');
-      const id = uuidSchema.safeParse(first).data;
-      const seat = id ? await readSeat(db, id) : undefined;
+      const [, , last] = token.split('.');
+      const seat = await seatNamedIn(token);
       const expiresAt = last === undefined ? undefined : Number(last);
       if (seat?.booking.forgottenAt !== null || (expiresAt ?? Infinity) < now) return undefined;
       const linkVersion = purpose === 'calendar' ? 0 : seat.booking.linkVersion;
-      const [given, wanted] = [
-        Buffer.from(token),
-        Buffer.from(tokenFor(purpose, seat.booking.id, { linkVersion, expiresAt })),
-      ];
-      return given.length === wanted.length && timingSafeEqual(given, wanted) ? seat : undefined;
+      return isSame(token, tokenFor(purpose, seat.booking.id, { linkVersion, expiresAt })) ? seat : undefined;
+    },
+
+    recordPath,
+    /** The records of attendance of those among them who came. */
+    recordsOf: (people: BookingRow[]) =>
+      people.flatMap(({ id, fullName, status }) =>
+        status === 'attended' && fullName ? { fullName, path: recordPath(id, fullName) } : [],
+      ),
+
+    /** Correcting a name or clearing the mark ends the record. Being forgotten does not. */
+    async followRecord(token: string, name: string): Promise<Seat | undefined> {
+      const seat = await seatNamedIn(token);
+      if (seat?.booking.status !== 'attended' || (seat.booking.fullName ?? name) !== name) return undefined;
+      return isSame(token, recordToken(seat.booking.id, name)) ? seat : undefined;
     },
   };
 }

@@ -113,6 +113,7 @@ export function toBooking(seat: FullSeat, links: Links): Booking {
     fromWaitingList: booking.promotedAt !== null || undefined,
     mailWithheld: booking.mailWithheld === 1 || undefined,
     notices: unlessEmpty(notices),
+    records: unlessEmpty(links.recordsOf([booking, ...others])),
     ...stateOf(seat),
     calendar: { ...describeEntry(seat), icsPath: links.path('calendar', id) },
   };

@@ -151,13 +151,31 @@ function recoveryLetter(
   };
 }
 
+function recordLetter(occasion: Occasion, baseUrl: string, links: Links): Omit<Letter, 'footer'> {
+  const { booking, others } = occasion;
+  const t = translateInto(booking.language);
+  const course = aboutTheCourse(occasion);
+  return {
+    ...course,
+    title: t('mail.attended.subject'),
+    heading: t('mail.attended.heading'),
+    paragraphs: [t('mail.attended.body'), t('mail.record.notCertification')],
+    links: links.recordsOf([booking, ...others]).map(({ fullName, path }) => ({
+      label: isFitToMail(fullName) ? t('mail.attended.action', { name: fullName }) : t('mail.record.title'),
+      url: baseUrl + path,
+    })),
+  };
+}
+
 export function letterFor(occasion: Occasion, { settings, baseUrl, now }: Context, links: Links): Letter {
   const { id, linkVersion, language } = occasion.booking;
   const t = translateInto(language);
   const linkTo: LinkTo = (purpose, expiresAt) =>
     baseUrl + links.path(purpose, id, { linkVersion, expiresAt });
   return {
-    ...(occasion.kind === 'recovery' ? recoveryLetter : aboutTheBooking)(occasion, linkTo, now()),
+    ...(occasion.kind === 'attended'
+      ? recordLetter(occasion, baseUrl, links)
+      : (occasion.kind === 'recovery' ? recoveryLetter : aboutTheBooking)(occasion, linkTo, now())),
     footer: compact([
       t('mail.footer.why', { count: settings.RETENTION_DAYS }),
       settings.PRIVACY_CONTACT && t('mail.footer.privacy', { contact: settings.PRIVACY_CONTACT }),

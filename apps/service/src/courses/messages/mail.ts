@@ -11,7 +11,7 @@ import { openLinks, type Links } from '../bookings/links';
 import { MAIL, readOccasions, type Occasion } from './notices';
 
 const changesCalendar = ({ kind, booking }: Occasion) =>
-  !isOnWaitingList(booking) && kind !== 'reminder' && kind !== 'message' && kind !== 'recovery';
+  !isOnWaitingList(booking) && !['reminder', 'message', 'recovery', 'attended'].includes(kind);
 
 function compose(
   context: Context,

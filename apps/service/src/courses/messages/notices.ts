@@ -49,6 +49,8 @@ function isStillTrue(occasion: Occasion, isFollowed: boolean, now: number): bool
     case 'sessionCancelled':
     case 'listClosed':
       return !isActive(booking);
+    case 'attended':
+      return [booking, ...occasion.others].some(({ status }) => status === 'attended');
     case 'recovery':
       return true;
   }

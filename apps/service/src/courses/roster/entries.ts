@@ -3,7 +3,7 @@ import { iso } from '@cpr/core/time';
 import { pick, sortBy } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
-import { shownSessions } from '../schedule/views';
+import { shownSessions } from '../sessions/queries';
 import { callFor, withFailedMail } from '../seats/calls';
 import { isOnWaitingList, partiesOf } from '../seats/queries';
 import type { BookingRow } from '../seats/schema';

@@ -15,11 +15,6 @@ export const toStaffSession = (row: SessionRow): StaffSession => ({
   version: row.version,
 });
 
-export function shownSessions({ db, demo }: Context) {
-  const sessions = db.selectFrom('sessions');
-  return demo ? sessions : sessions.where('sample', '=', 0);
-}
-
 export function nameOfSession({
   venueName,
   startsAt,

@@ -9,7 +9,7 @@ export const MAIL = 'mail';
 export const BOOKING_PUSH = 'booking-push';
 
 /** What the learner did themselves, which needs no notification. */
-const OWN_KINDS = ['confirmed', 'waiting', 'cancelled', 'recovery'] as const;
+const OWN_KINDS = ['confirmed', 'waiting', 'cancelled', 'recovery', 'attended'] as const;
 /** What staff do to a whole class. Nobody else can cause these, so they are mailed even where other mail is withheld. */
 const CLASS_KINDS = ['moved', 'changed', 'message', 'sessionCancelled'] as const;
 export const LETTER_KINDS = [

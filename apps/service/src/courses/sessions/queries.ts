@@ -3,6 +3,7 @@ import type { Session } from '@cpr/core/courses/session';
 import type { SessionDetails } from '@cpr/core/courses/session-details';
 import { iso } from '@cpr/core/time';
 import { chunk, uniq } from 'es-toolkit';
+import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import type { NoticeRow, SessionRow } from './schema';
@@ -93,4 +94,9 @@ export function findSessions(db: Database, filter: SessionFilter): Promise<Sessi
   if (afterId) query = query.where((row) => row('startsAt', '>', from).or('id', '>', afterId));
   if (!withSamples) query = query.where('sample', '=', 0);
   return query.orderBy('startsAt').orderBy('id').limit(limit).execute();
+}
+
+export function shownSessions({ db, demo }: Context) {
+  const sessions = db.selectFrom('sessions');
+  return demo ? sessions : sessions.where('sample', '=', 0);
 }

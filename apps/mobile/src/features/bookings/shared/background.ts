@@ -1,3 +1,4 @@
+import { keepRecords } from '@cpr/core/bookings/attendance';
 import type { Booking } from '@cpr/core/bookings/booking';
 import { isHeld, settles, type Attempt, type OwnBooking } from '@cpr/core/bookings/on-device';
 import { isUpcoming } from '@cpr/core/bookings/rules';
@@ -9,7 +10,7 @@ import { queryClient } from '@/data/query-client';
 import { useRecord } from '@/data/record';
 import { sessionsResource } from '@/features/courses/shared/sessions';
 import { useOwnBookings } from './own-bookings';
-import { attemptsRecord, bookingsResource, draftRecord } from './store';
+import { attemptsRecord, attendanceRecords, bookingsResource, draftRecord } from './store';
 
 const WHILE_PENDING_MS = 3 * SECOND;
 const WHILE_BOOKED_MS = 5 * MINUTE;
@@ -26,6 +27,15 @@ export function useBookingsBackground(): void {
   useEffect(() => {
     if (copy) void dropFinishedAttempts(copy.data, now);
   }, [copy, now]);
+  useEffect(() => {
+    if (copy) void keepAttendance(copy.data);
+  }, [copy]);
+}
+
+async function keepAttendance(bookings: Booking[]): Promise<void> {
+  // Most devices never have one, and nothing need be written to those.
+  if (!bookings.some(({ records }) => records) && (await attendanceRecords.read()).length === 0) return;
+  await attendanceRecords.update((kept) => keepRecords(kept, bookings));
 }
 
 async function dropFinishedAttempts(bookings: Booking[], now: number): Promise<void> {

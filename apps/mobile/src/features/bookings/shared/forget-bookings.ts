@@ -1,11 +1,18 @@
 import { queryClient } from '@/data/query-client';
-import { attemptsRecord, bookingsResource, draftRecord, seenChangesRecord, unsavedEdits } from './store';
+import {
+  attemptsRecord,
+  attendanceRecords,
+  bookingsResource,
+  draftRecord,
+  seenChangesRecord,
+  unsavedEdits,
+} from './store';
 
 /** Removes every trace of bookings from this device. Resolves to false if the device refused. */
 export async function forgetBookings(): Promise<boolean> {
   // An answer on its way would bring them back.
   await queryClient.cancelQueries(bookingsResource.query);
   unsavedEdits.clear();
-  const records = [bookingsResource.copy, attemptsRecord, draftRecord, seenChangesRecord];
+  const records = [bookingsResource.copy, attemptsRecord, attendanceRecords, draftRecord, seenChangesRecord];
   return (await Promise.all(records.map((record) => record.clear()))).every(Boolean);
 }

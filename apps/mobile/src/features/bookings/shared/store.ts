@@ -1,3 +1,4 @@
+import { keptRecordSchema } from '@cpr/core/bookings/attendance';
 import { bookingListSchema } from '@cpr/core/bookings/booking';
 import { AGE_BANDS } from '@cpr/core/bookings/form';
 import { attemptSchema } from '@cpr/core/bookings/on-device';
@@ -26,6 +27,13 @@ export const attemptsRecord = defineRecord({
   key: 'bookingAttempts',
   version: 1,
   schema: z.array(attemptSchema),
+  initial: [],
+});
+
+export const attendanceRecords = defineRecord({
+  key: 'attendanceRecords',
+  version: 1,
+  schema: z.array(keptRecordSchema),
   initial: [],
 });
 

@@ -1,0 +1,22 @@
+import { z } from 'zod';
+import type { Booking } from './booking';
+
+/** A record of attendance as a device keeps it. It outlives its booking, which the service anonymises. */
+export const keptRecordSchema = z.object({
+  bookingId: z.string(),
+  fullName: z.string(),
+  path: z.string(),
+  title: z.string(),
+  endsAt: z.iso.datetime(),
+});
+
+export type KeptRecord = z.infer<typeof keptRecordSchema>;
+
+/** The latest first. The service's word replaces what was kept of a booking, so a mark that staff clear goes too. */
+export function keepRecords(kept: KeptRecord[], bookings: Booking[]): KeptRecord[] {
+  const current = bookings.flatMap(({ id, records = [], session: { title, endsAt } }) =>
+    records.map((record) => ({ bookingId: id, ...record, title, endsAt })),
+  );
+  const anonymised = kept.filter(({ bookingId }) => !bookings.some(({ id }) => id === bookingId));
+  return [...current, ...anonymised].sort((one, other) => other.endsAt.localeCompare(one.endsAt));
+}
