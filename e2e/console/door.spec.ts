@@ -5,6 +5,7 @@ import { DAY, HOUR, iso, MINUTE } from '@cpr/core/time';
 import { forgetPastLearners } from '@cpr/service/courses/bookings/forget';
 import { addBooking } from '@cpr/service/courses/bookings/testing';
 import { addSession } from '@cpr/service/courses/sessions/testing';
+import { translateInto } from '@cpr/service/platform/translate';
 import sharp from 'sharp';
 import { launchOptions } from '../support/browser';
 import { button, openConsole, signIn, test } from '../support/console';
@@ -36,7 +37,9 @@ async function bookAndShowTicket(page, service, session) {
     deviceId,
   );
   await open(page, `/bookings/${id}`);
-  const code = await page.getByRole('img', { name: /QR/ }).screenshot();
+  const code = await page
+    .getByRole('img', { name: translateInto('en')('bookings.confirmed.scan') })
+    .screenshot();
   await sharp(code)
     .rotate(12, { background: '#888' })
     .resize(640, 480, { fit: 'contain', background: '#888' })

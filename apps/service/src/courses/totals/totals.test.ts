@@ -48,7 +48,7 @@ describe.each(databases)("the year's numbers on %s", (database) => {
       [['April 2030', 3, 2, 1, 1], ['May 2030', 1, 0, 0, 0]],
       [['=Bedok', 3, 2, 1, 1], ['Bishan', 1, 0, 0, 0]],
       [['Malay', 3, 2, 1, 1], ['English', 1, 0, 0, 0]],
-      [['Under 18', 2, 1, 1, 0], ['18 to 39', 1, 0, 0, 0], ['40 to 59', 1, 1, 0, 0], ['60 and over', 0, 0, 0, 1]],
+      [['Under 18', 2, 1, 1, 0], ['18 to 39', 1, 0, 0, 0], ['40 to 59', 1, 1, 0, 0], ['60 or over', 0, 0, 0, 1]],
     ]); // prettier-ignore
 
     await app.inject({ method: 'DELETE', url: `/api/devices/${family.deviceId}` });
