@@ -1,0 +1,52 @@
+import { uniqBy } from 'es-toolkit/array';
+import { mean, meanBy } from 'es-toolkit/math';
+import { z } from 'zod';
+import { gameScoreSchema, isLearntOverall, percentRight } from '../learning/scores';
+import { decisionsIn, factsOf, pushesIn, type Play } from './play';
+import type { Fact } from './story';
+
+/** A finished story, as it is stored. */
+export const rehearsalSchema = gameScoreSchema.extend({ story: z.string() });
+
+export type Rehearsal = z.infer<typeof rehearsalSchema>;
+
+const SETBACKS: Fact[] = ['noAed', 'noBreaths', 'late'];
+
+export interface Debrief {
+  /** On the story's clock. Undefined for what never happened. */
+  secondsTo: { call?: number; firstPush?: number; shock?: number };
+  /** Whether the first try at each decision was right. */
+  firstTries: boolean[];
+  percentInRange: number;
+  /** Deciding and pushing count equally. */
+  score: number;
+  /** Never after a choice that spoilt the ending, whatever the score. */
+  learnt: boolean;
+}
+
+export function debriefOf(play: Play): Debrief {
+  const [decisions, pushes] = [decisionsIn(play), pushesIn(play)];
+  const timeOf = (fact: Fact) => decisions.find(({ choice }) => choice?.leadsTo?.includes(fact))?.at;
+  const firstTries = uniqBy(decisions, ({ scene }) => scene).map(({ choice }) => choice?.isRight ?? false);
+  const percentInRange = Math.round(meanBy(pushes, (push) => push.percentInRange));
+  const scores = [percentRight(firstTries), percentInRange];
+  return {
+    secondsTo: { call: timeOf('called'), firstPush: pushes[0]?.at, shock: timeOf('shocked') },
+    firstTries,
+    percentInRange,
+    score: Math.round(mean(scores)),
+    learnt: isLearntOverall(scores) && !factsOf(play).some((fact) => SETBACKS.includes(fact)),
+  };
+}
+
+export const storiesRehearsed = <Id extends string>(ids: readonly Id[], rehearsals: Rehearsal[]): Id[] =>
+  ids.filter((id) => rehearsals.some(({ story }) => story === id));
+
+/** The first that has never been played, or else the one played longest ago. */
+export function storyDue<Id extends string>(
+  [first, ...others]: readonly [Id, ...Id[]],
+  rehearsals: Rehearsal[],
+): Id {
+  const lastPlayed = (id: Id) => rehearsals.map(({ story }) => story).lastIndexOf(id);
+  return others.reduce((due, id) => (lastPlayed(id) < lastPlayed(due) ? id : due), first);
+}
