@@ -64,6 +64,32 @@ test('a link opens an article that the device does not hold, and says when one w
   await expect(page).toHaveURL('/news');
 });
 
+test('an article that the device still holds is not shown once it is withdrawn', async ({
+  page,
+  service,
+}) => {
+  await open(page, '/news');
+  await headline(page, /1777/).waitFor();
+  await saveTestArticle(service.context, { id: '1777-line', status: 'withdrawn' });
+  await headline(page, /1777/).click();
+  await expect(page.getByText('This article is not available')).toBeVisible();
+  await page.goBack();
+  await expect(headline(page, /1777/)).toBeHidden();
+});
+
+test('a change of language reaches the saved news, though News is not open', async ({ page, service }) => {
+  await install(page);
+  await headline(page, /^News/).click();
+  await headline(page, /1777/).waitFor();
+  await page.goBack();
+  const translated = page.waitForResponse(/api\/news.*lang=zh/);
+  await page.getByText('中文').click();
+  await (await translated).finished();
+  await goOffline(page, service);
+  await page.locator('a[href="/news"]').click();
+  await expect(headline(page, /1777救护车热线/)).toBeVisible();
+});
+
 test('article text never runs as markup or script', async ({ page, service }) => {
   const markup = '<img src=x onerror="window.ran=true"><script>window.ran=true</script>';
   const body = `${markup}\n\n[Tap](javascript:window.ran=true)`;

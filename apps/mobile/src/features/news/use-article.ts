@@ -1,5 +1,6 @@
 import { newsItemSchema } from '@cpr/core/news/news-item';
 import { useQuery } from '@tanstack/react-query';
+import { useEffect } from 'react';
 import { request } from '@/data/api';
 import { inUsersLanguage } from '@/data/language';
 import { queryClient } from '@/data/query-client';
@@ -7,15 +8,17 @@ import { useRecord } from '@/data/record';
 import { useResource } from '@/data/resource';
 import { feed, itemsOf } from './feed';
 
-/** From the kept pages. One that is not among them, as after a link or a notification, is asked for by itself. */
+/** From the kept pages, at once. It is asked for by itself too, since they may lack it or it may have been withdrawn. */
 export function useArticle(id: string | undefined) {
   const news = useResource(feed);
   const { loaded } = useRecord(feed.copy);
   const kept = itemsOf(news.data).find((item) => item.id === id);
   const alone = useQuery(
     {
-      queryKey: ['article', id],
-      enabled: loaded && !kept && id !== undefined,
+      // An answer from before it left the kept pages, or from an earlier visit, must not bring it back.
+      queryKey: ['article', id, kept !== undefined],
+      gcTime: 0,
+      enabled: loaded && id !== undefined,
       async queryFn() {
         const path = await inUsersLanguage(`/api/news/${encodeURIComponent(id ?? '')}`);
         const reply = await request(path, { schema: newsItemSchema });
@@ -26,9 +29,12 @@ export function useArticle(id: string | undefined) {
     },
     queryClient,
   );
+  const gone = alone.data === null;
+  const isKeptWrongly = gone && kept !== undefined;
+  useEffect(() => void (isKeptWrongly && feed.refresh()), [isKeptWrongly]);
   return {
-    article: kept ?? alone.data ?? undefined,
-    gone: !kept && alone.data === null,
+    article: gone ? undefined : (kept ?? alone.data ?? undefined),
+    gone,
     loading: alone.isPending || alone.isFetching,
     trouble: news.trouble ?? (!kept && alone.isError ? ('failed' as const) : undefined),
     refresh: () => Promise.all([news.refresh(), alone.refetch()]),

@@ -1,8 +1,17 @@
-import { useEffect } from 'react';
+import { useEffect, useRef } from 'react';
 import { queryClient } from '@/data/query-client';
+import { useWords } from '@/ui/i18n';
 import { feed } from '../feed';
 
-/** Keeps a reader's copy fresh. Someone who has never opened News downloads none of it. */
+/** Keeps a reader's copy fresh, and in their language. Someone who has never opened News downloads none of it. */
 export function useNewsBackground(): void {
-  useEffect(() => void feed.copy.read().then((kept) => kept && queryClient.prefetchQuery(feed.query)), []);
+  const { language } = useWords();
+  const asked = useRef(language);
+  useEffect(() => {
+    const isNewLanguage = asked.current !== language;
+    asked.current = language;
+    void feed.copy.read().then(async (kept) => {
+      if (kept) await (isNewLanguage ? feed.refresh() : queryClient.prefetchQuery(feed.query));
+    });
+  }, [language]);
 }
