@@ -2,9 +2,11 @@ import { gamesIn } from '@cpr/content/games';
 import { listQuestions, updateQuestion } from '@cpr/service/content/questions/queries';
 import { translateInto } from '@cpr/service/platform/translate';
 import { startTapping } from './support/learning';
+import { chooseTapping, playStory, tapAlong } from './support/practice';
 import { expect, expectAccessible, goOffline, install, open, test } from './support/test';
 
-const [, { questions: steps }, { questions }] = gamesIn(translateInto('en'));
+const t = translateInto('en');
+const [, { questions: steps }, { questions }] = gamesIn(t);
 const button = (page, name) => page.getByRole('button', { name });
 const score = (page) => page.getByTestId('score');
 const advice = (page) => page.getByRole('main').getByRole('status');
@@ -50,6 +52,17 @@ test('Acceptance check 11: tapping at exactly 110 a minute scores 100, and is sa
   await open(page, '/progress');
   await expect(page.getByRole('link', { name: 'Compression Rhythm' })).toContainText('Best score: 100');
   await expect(page.getByRole('img', { name: 'Your scores, oldest first: 100, 80' })).toBeVisible();
+});
+
+test('Rhythm keeps its score after a long stop, but gives the true rate and no praise', async ({ page }) => {
+  await open(page, '/games/rhythm');
+  const tap = await startTapping(page);
+  await tap(15, 110);
+  await tap(1, 4);
+  await tap(14, 110);
+  await expect(score(page)).toHaveText('96');
+  await expect(page.getByText('You stopped for 15 s, so you averaged only 57 a minute.')).toBeVisible();
+  await expect(page.getByText('Getting there')).toBeVisible();
 });
 
 test('Rhythm counts no tap made during the count-in', async ({ page }) => {
@@ -135,23 +148,38 @@ test('the quiz asks only what staff have left published', async ({ page, service
   await expect(button(page, '100 to 120')).toBeVisible();
 });
 
-test('on a fresh install with no network, a refresher plays all three games and sets the next one', async ({
+test('a quiz opened from Progress asks in the words that staff last gave it', async ({ page, service }) => {
+  const { db } = service.context;
+  for (const { id } of await listQuestions(db)) await updateQuestion(db, id, { published: id === 'rate' });
+  await open(page, '/games/quiz');
+  await page.getByText('Question 1 of 1').waitFor();
+  const details = { ...questions.find(({ id }) => id === 'rate'), prompt: 'Corrected by staff?' };
+  await updateQuestion(db, 'rate', { details });
+  await open(page, '/progress');
+  await page.getByRole('link', { name: 'Scenario Quiz' }).click();
+  await expect(page.getByText('Corrected by staff?')).toBeVisible();
+});
+
+test('on a fresh install with no network, a refresher pushes, asks, rehearses and sets the next one', async ({
   page,
   service,
 }) => {
+  await page.clock.install();
   await install(page);
   await goOffline(page, service);
   await open(page, '/games');
-  await page.getByRole('link', { name: 'Two-minute refresher' }).click();
-  await (
-    await startTapping(page)
-  )(30, 110);
+  await page.getByRole('link', { name: 'Five-minute refresher' }).click();
+  await chooseTapping(page, t);
+  await button(page, 'Start').click();
+  await tapAlong(page, t, 110);
   await orderSteps(page, steps);
   await button(page, 'Check my order').click();
-  await expect(page.getByRole('heading', { name: 'Refresher: 3 of 3' })).toBeVisible();
+  await expect(page.getByRole('heading', { name: 'Refresher: 3 of 4' })).toBeVisible();
   await expect(page.getByRole('main').locator('img')).not.toHaveJSProperty('naturalWidth', 0);
   await answer(page, [true, true, false, true, true]);
-  await expect(score(page)).toHaveText('93');
+  await button(page, 'Start the story').click();
+  await playStory(page, t, 'hawker');
+  await expect(score(page)).toHaveText('95');
   const next = await page.getByText(/^Next one: /).textContent();
   await expectAccessible(page);
   await open(page, '/progress');

@@ -29,6 +29,18 @@ test('a fresh install has no progress, and is sent to the first tutorial', async
   await expect(page.getByRole('heading', { name: first.title })).toBeVisible();
 });
 
+test('a first start with no service offers the cushion, not a film that would fail', async ({ page }) => {
+  await page.context().route('**/api/**', (route) => route.abort());
+  await open(page, '/progress');
+  await expect(page.getByRole('link', { name: 'Start', exact: true })).toHaveAttribute('href', '/practice');
+});
+
+test('with every tutorial withdrawn, Progress says so and counts none', async ({ page }) => {
+  await page.context().route('**/api/tutorials', (route) => route.fulfill({ json: [] }));
+  await open(page, '/progress');
+  await expect(page.getByText('No tutorials just now')).toBeVisible();
+});
+
 test('damage to one record or entry costs nothing beside it', async ({ page, service }) => {
   const [kept, damaged] = [await addTutorial(service), await addTutorial(service)];
   await openWith(page, {
@@ -55,7 +67,7 @@ test('a refresher that has come due is the one thing to do next', async ({ page 
   await page.emulateMedia({ colorScheme: 'dark' });
   await expectAccessible(page);
   await page.getByRole('link', { name: 'Start the refresher' }).click();
-  await expect(page.getByRole('heading', { name: 'Refresher: 1 of 3' })).toBeVisible();
+  await expect(page.getByRole('heading', { name: 'Refresher: 1 of 4' })).toBeVisible();
 });
 
 test('Reset asks first, and deletes progress and scores only', async ({ page, service }) => {

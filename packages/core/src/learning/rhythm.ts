@@ -1,14 +1,16 @@
 import { mean } from 'es-toolkit/math';
-import { MINUTE } from '../time';
+import { MINUTE, SECOND } from '../time';
 
 export const TAPS_IN_ROUND = 30;
 export const COUNT_IN_BEATS = 4;
 const FADING_BEATS = 14;
 /** Two fingers that land together are one push. */
-const SAME_PUSH_MS = 100;
+export const SAME_PUSH_MS = 100;
+/** A gap this long between pushes is a pause. */
+export const SHORTEST_PAUSE_MS = 2 * SECOND;
 const TAPS_ADVISED_ON = 4;
 
-interface RateGuideline {
+export interface RateGuideline {
   compressionsPerMinute: number;
   rateMin: number;
   rateMax: number;
@@ -43,7 +45,20 @@ export function paceOf(rate: number, { rateMin, rateMax }: RateGuideline): Pace 
   return Math.round(rate) > rateMax ? 'fast' : 'good';
 }
 
+/** Pushes over the time that they took. A plain mean of the rates would make almost nothing of a long stop. */
+export const overallRate = (rates: number[]): number => 1 / mean(rates.map((rate) => 1 / rate));
+
+export type RhythmVerdict = Pace | 'paused' | 'uneven';
+
+/** Only `good` counts as learnt. The score cannot tell: it is high for a steady 90, and for a long stop. */
+export function rhythmVerdict(rates: number[], guideline: RateGuideline): RhythmVerdict {
+  if (MINUTE / Math.min(...rates) >= SHORTEST_PAUSE_MS) return 'paused';
+  const pace = paceOf(overallRate(rates), guideline);
+  const inRange = rates.filter((rate) => paceOf(rate, guideline) === 'good');
+  return pace === 'good' && inRange.length < rates.length / 2 ? 'uneven' : pace;
+}
+
 /** Taken over a few taps, so that one uneven tap does not make the advice flicker. */
 export function recentRate(taps: number[]): number | undefined {
-  return taps.length < TAPS_ADVISED_ON ? undefined : mean(tapRates(taps.slice(-TAPS_ADVISED_ON)));
+  return taps.length < TAPS_ADVISED_ON ? undefined : overallRate(tapRates(taps.slice(-TAPS_ADVISED_ON)));
 }

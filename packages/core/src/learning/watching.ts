@@ -22,6 +22,8 @@ export const tutorialProgressSchema = z.object({
   spans: z.array(spanSchema),
   positionSec: z.number(),
   updatedAt: z.number(),
+  /** When it earned its tick. Releases up to 0.2.0 did not note it. */
+  completedAt: z.number().optional(),
 });
 
 export type TutorialProgress = z.infer<typeof tutorialProgressSchema>;
@@ -31,6 +33,9 @@ export type Watched = Partial<Record<string, TutorialProgress>>;
 type Film = Pick<Tutorial, 'videoUrl' | 'durationSec'>;
 
 export const isCompleted = (progress?: TutorialProgress) => (progress?.watchedPct ?? 0) >= COMPLETED_AT_PCT;
+
+export const completedAt = (progress?: TutorialProgress): number | undefined =>
+  isCompleted(progress) ? (progress?.completedAt ?? progress?.updatedAt) : undefined;
 
 export function countCompleted(tutorials: Pick<Tutorial, 'id'>[], watched: Watched): number {
   return tutorials.filter(({ id }) => isCompleted(watched[id])).length;
@@ -75,7 +80,8 @@ export function afterWatching(
   const spans = merged([...playedSpans(progress, film), ...played], film.durationSec);
   const seconds = spans.reduce((sum, [from, to]) => sum + to - from, 0);
   const watchedPct = Math.max(progress?.watchedPct ?? 0, Math.floor((seconds * 100) / film.durationSec));
-  return { watchedPct, videoUrl: film.videoUrl, spans, positionSec, updatedAt: now };
+  const after = { watchedPct, videoUrl: film.videoUrl, spans, positionSec, updatedAt: now };
+  return isCompleted(after) ? { ...after, completedAt: completedAt(progress) ?? now } : after;
 }
 
 export function resumePosition(progress: TutorialProgress | undefined, film: Film): number {

@@ -1,6 +1,6 @@
-import { useEffect, useRef, type ReactNode } from 'react';
+import { useRef, type ReactNode } from 'react';
 import { View } from 'react-native';
-import { moveFocusTo } from './focus';
+import { useFocusOnArrival } from './focus-on-arrival';
 
 export interface TapPadProps {
   label: string;
@@ -12,7 +12,7 @@ export interface TapPadProps {
 /** Fills its parent, takes the focus, and answers as a finger lands, where a button waits until it lifts. */
 export function TapPad({ label, onTap, children }: TapPadProps) {
   const pad = useRef<View>(null);
-  useEffect(() => void moveFocusTo(pad.current), []);
+  useFocusOnArrival(pad);
   return (
     <View
       ref={pad}

@@ -1,4 +1,6 @@
-import { useEffect, useRef, type CSSProperties, type SyntheticEvent } from 'react';
+import { useRef, type CSSProperties, type SyntheticEvent } from 'react';
+import type { View } from 'react-native';
+import { useFocusOnArrival } from './focus-on-arrival';
 import type { TapPadProps } from './TapPad.native';
 
 const style: CSSProperties = {
@@ -15,9 +17,9 @@ const style: CSSProperties = {
 };
 
 export function TapPad({ label, onTap, children }: TapPadProps) {
-  const pad = useRef<HTMLDivElement>(null);
+  const pad = useRef<HTMLDivElement & View>(null);
   const pointerWentDown = useRef(false);
-  useEffect(() => pad.current?.focus({ preventScroll: true }), []);
+  useFocusOnArrival(pad);
   const tap = ({ nativeEvent }: SyntheticEvent) => onTap(nativeEvent.timeStamp);
   return (
     <div

@@ -1,6 +1,8 @@
 import type { GameKind } from '@cpr/core/learning/game';
+import { isLearnt } from '@cpr/core/learning/scores';
 import { mdiReplay, mdiTrophy } from '@mdi/js';
 import { useState } from 'react';
+import { ScoreCard } from '@/features/practice/shared/ScoreCard';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
@@ -9,7 +11,6 @@ import { Screen } from '@/ui/Screen';
 import { Text } from '@/ui/Text';
 import type { Result } from './outcome';
 import { Round } from './Round';
-import { ScoreCard } from './ScoreCard';
 import type { GameContent } from './use-game-content';
 
 export function SingleGame({ game, content }: { game: GameKind; content: GameContent }) {
@@ -22,7 +23,7 @@ export function SingleGame({ game, content }: { game: GameKind; content: GameCon
   return (
     <Screen title={title} parent="/games">
       {!kept && <Banner urgent tone="danger" text={t('common.notSaved')} />}
-      <ScoreCard score={score}>
+      <ScoreCard score={score} learnt={isLearnt(result)}>
         <Row wrap style={{ justifyContent: 'center', maxWidth: '100%' }}>
           <Text variant="strong" center>
             {t('games.best', { score: Math.max(score, bestBefore ?? 0) })}

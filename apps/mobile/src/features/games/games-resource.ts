@@ -1,5 +1,5 @@
 import { gameSchema } from '@cpr/core/learning/game';
-import { MINUTE } from '@cpr/core/time';
+import { SECOND } from '@cpr/core/time';
 import { inUsersLanguage } from '@/data/language';
 import { defineResource } from '@/data/resource';
 
@@ -8,5 +8,5 @@ export const gamesResource = defineResource({
   version: 1,
   path: () => inUsersLanguage('/api/games'),
   schema: gameSchema.array(),
-  staleMs: 5 * MINUTE,
+  staleMs: 10 * SECOND,
 });

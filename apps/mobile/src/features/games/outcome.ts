@@ -6,6 +6,8 @@ import type { GameContent } from './use-game-content';
 
 export interface Outcome {
   score: number;
+  /** Given where the score alone cannot tell. */
+  learnt?: boolean;
   /** What the player can learn from the round. */
   review: ReactNode;
 }
@@ -28,7 +30,7 @@ export async function recordOutcome(game: GameKind, outcome: Outcome): Promise<R
   let bestBefore: number | undefined;
   const kept = await scoreRecords[game].update((scores) => {
     bestBefore = bestScore(scores);
-    return withScore(scores, { score: outcome.score, playedAt: Date.now() });
+    return withScore(scores, { score: outcome.score, learnt: outcome.learnt, playedAt: Date.now() });
   });
   return { ...outcome, game, bestBefore, kept };
 }

@@ -9,7 +9,7 @@ import { english, useWords } from '@/ui/i18n';
 import { gamesResource } from './games-resource';
 import { streaksRecord } from './shared/records';
 
-/** On a first visit the service gets this long to give staff's questions, before the bundled ones are used. */
+/** The service gets this long to give staff's latest questions, before those on the device are used. */
 const PATIENCE_MS = 1500;
 
 export interface GameContent {
@@ -21,7 +21,7 @@ export interface GameContent {
 /** Undefined for a moment while the device is read. */
 export function useGameContent(): GameContent | undefined {
   const { t } = useWords();
-  const { data, loading } = useResource(gamesResource);
+  const { data, loading, refreshing } = useResource(gamesResource);
   const streaks = useRecord(streaksRecord);
   const content = useMemo(() => {
     const games = [...(data ?? []), ...gamesIn(english.t)];
@@ -34,7 +34,7 @@ export function useGameContent(): GameContent | undefined {
   }, [data, t]);
   // Once over it stays over, or a later refresh would close a game in mid-round.
   const [waitIsOver, setWaitIsOver] = useState(false);
-  if (!loading && !waitIsOver) setWaitIsOver(true);
+  if (!loading && !refreshing && !waitIsOver) setWaitIsOver(true);
   useEffect(() => {
     const timer = setTimeout(() => setWaitIsOver(true), PATIENCE_MS);
     return () => clearTimeout(timer);

@@ -1,10 +1,9 @@
-import { builtInTutorials } from '@cpr/content/tutorials';
 import { gameKinds } from '@cpr/core/learning/game';
-import { nextStep, refresherDueAt, type Learner } from '@cpr/core/learning/practice';
+import { nextStep } from '@cpr/core/learning/next-step';
 import { mdiChevronRight } from '@mdi/js';
 import { View } from 'react-native';
 import { useNow } from '@/data/now';
-import { useTutorials } from '@/features/tutorials/shared/use-tutorials';
+import { useWatchable } from '@/features/tutorials/shared/use-watchable';
 import { WatchedCount } from '@/features/tutorials/shared/WatchedCount';
 import { Card } from '@/ui/Card';
 import { useWords } from '@/ui/i18n';
@@ -15,19 +14,20 @@ import { Section } from '@/ui/Section';
 import { Loading } from '@/ui/states';
 import { space } from '@/ui/tokens';
 import { GameHistory } from './GameHistory';
-import { useLearner } from './learner';
+import { HandsOn } from './HandsOn';
 import { NextStepCard } from './NextStepCard';
 import { RefresherSection } from './RefresherSection';
 import { ResetProgress } from './ResetProgress';
+import { useLearner, type ScheduledLearner } from './shared/learner';
 
-function Summary({ learner }: { learner: Learner }) {
+function Summary({ learner }: { learner: ScheduledLearner }) {
   const { t } = useWords();
   const now = useNow();
-  // A device that has never reached the service still knows the tutorials that come with the app.
-  const tutorials = useTutorials().data ?? builtInTutorials(t);
+  const { tutorials, canWatch } = useWatchable();
+  const isRefresherDue = now >= (learner.refresherDueAt ?? Infinity);
   return (
     <>
-      <NextStepCard step={nextStep(learner, tutorials, now)} />
+      <NextStepCard step={nextStep(learner, tutorials.filter(canWatch), isRefresherDue)} />
       <Section title={t('tutorials.title')}>
         <Card href="/tutorials" style={{ padding: space.lg }}>
           <Row gap="md">
@@ -38,6 +38,9 @@ function Summary({ learner }: { learner: Learner }) {
           </Row>
         </Card>
       </Section>
+      <Section title={t('progress.hands')}>
+        <HandsOn learner={learner} tutorials={tutorials} />
+      </Section>
       <Section title={t('games.title')}>
         <RowGroup>
           {gameKinds.map((game) => (
@@ -46,7 +49,7 @@ function Summary({ learner }: { learner: Learner }) {
         </RowGroup>
       </Section>
       <Section title={t('progress.refresher.title')}>
-        <RefresherSection dueAt={refresherDueAt(learner)} now={now} />
+        <RefresherSection dueAt={learner.refresherDueAt} now={now} />
       </Section>
       <ResetProgress />
     </>

@@ -5,7 +5,7 @@ import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { Banner } from '@/ui/Notice';
 import { Text } from '@/ui/Text';
-import { resetProgress } from './learner';
+import { resetProgress } from './shared/learner';
 
 export function ResetProgress() {
   const { t } = useWords();

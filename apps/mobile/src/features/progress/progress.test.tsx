@@ -6,7 +6,7 @@ import * as Notifications from 'expo-notifications';
 import { act, fireEvent, renderRouter, screen } from 'expo-router/testing-library';
 import { queryClient } from '@/data/query-client';
 import { refresherRecord } from '@/features/games/shared/records';
-import { resetProgress } from './learner';
+import { resetProgress } from './shared/learner';
 import { ProgressScreen } from './ProgressScreen';
 import { reminderWanted } from './reminder';
 import { useProgressBackground } from './shared/background';

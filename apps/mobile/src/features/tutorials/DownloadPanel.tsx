@@ -24,12 +24,14 @@ export function DownloadPanel({ tutorials }: { tutorials: Tutorial[] }) {
   const downloadOf = useDownloadOf();
   const [stuck, setStuck] = useState(false);
   const count = tutorials.length;
+  // Not a plural: Chinese and Malay have none, and still need the word "all".
+  const scope = count === 1 ? 'One' : 'All';
   const having = (state: Download['state']) =>
     tutorials.filter((tutorial) => downloadOf(tutorial).state === state);
   const missing = tutorials.filter((tutorial) => downloadOf(tutorial).state !== 'saved');
   const underWay = having('downloading');
   const saved =
-    missing.length === 0 && t('tutorials.download.saved', { count, megabytes: sizeOf(tutorials) });
+    missing.length === 0 && t(`tutorials.download.saved${scope}`, { megabytes: sizeOf(tutorials) });
   useSpokenOnChange(saved);
 
   const shares = tutorials.map(downloadOf).map((each) => {
@@ -45,7 +47,7 @@ export function DownloadPanel({ tutorials }: { tutorials: Tutorial[] }) {
     const confirmed = await confirm({
       title: t('tutorials.download.removeTitle', { count }),
       message: t('tutorials.download.removeMessage', { megabytes: sizeOf(tutorials) }),
-      confirmLabel: t('tutorials.download.remove', { count }),
+      confirmLabel: t(`tutorials.download.remove${scope}`),
     });
     if (confirmed) await remove(tutorials);
   }
@@ -55,13 +57,13 @@ export function DownloadPanel({ tutorials }: { tutorials: Tutorial[] }) {
       return { icon: mdiClose, label: t('tutorials.download.cancel'), onPress: () => void remove(underWay) };
     }
     if (missing.length === 0) {
-      const label = t('tutorials.download.remove', { count });
+      const label = t(`tutorials.download.remove${scope}`);
       return { icon: mdiDeleteOutline, label, onPress: () => void askToRemove() };
     }
     return {
       icon: mdiDownload,
       label: online
-        ? t('tutorials.download.start', { count, megabytes: sizeOf(missing) })
+        ? t(`tutorials.download.start${scope}`, { megabytes: sizeOf(missing) })
         : t('tutorials.download.connect'),
       disabled: !online,
       onPress: () => missing.forEach((tutorial) => void download(tutorial)),

@@ -13,7 +13,7 @@ import { Text } from '@/ui/Text';
 import type { RoundProps } from '../outcome';
 import { streaksRecord } from '../shared/records';
 import { Explanation } from './Explanation';
-import { Option, type OptionState } from './Option';
+import { Option, type OptionState } from '../shared/Option';
 import { QuestionScene } from './QuestionScene';
 import { QuizReview } from './QuizReview';
 

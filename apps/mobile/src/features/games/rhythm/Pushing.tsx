@@ -1,38 +1,29 @@
 import { guideline } from '@cpr/content/guideline';
-import { paceOf, recentRate, TAPS_IN_ROUND, withTap } from '@cpr/core/learning/rhythm';
-import {
-  mdiArrowDownBold,
-  mdiArrowUpBold,
-  mdiCheckBold,
-  mdiEarHearing,
-  mdiFlagCheckered,
-  mdiGestureTap,
-} from '@mdi/js';
-import { useEffect, useRef, useState } from 'react';
+import { guideVolumes, paceOf, recentRate, TAPS_IN_ROUND, withTap } from '@cpr/core/learning/rhythm';
+import { useRef, useState } from 'react';
 import { View } from 'react-native';
-import { announce } from '@/device/controls/focus';
 import { TapPad } from '@/device/controls/TapPad';
+import { BeatMarks } from '@/features/practice/shared/BeatMarks';
+import { CueBanner } from '@/features/practice/shared/CueBanner';
 import { useWords } from '@/ui/i18n';
-import { Icon } from '@/ui/Icon';
 import { Row } from '@/ui/layout';
 import { ProgressBar } from '@/ui/ProgressBar';
-import { makeStyles, useColors } from '@/ui/styles';
+import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
-import { BeatMarks } from './BeatMarks';
 import { Chest } from './Chest';
 import { useGuideBeat } from './use-guide-beat';
 
-const advices = {
-  listen: { icon: mdiEarHearing, fill: 'accentSoft', ink: 'accent' },
-  push: { icon: mdiGestureTap, fill: 'goodSoft', ink: 'good' },
-  slow: { icon: mdiArrowUpBold, fill: 'cautionSoft', ink: 'caution' },
-  good: { icon: mdiCheckBold, fill: 'goodSoft', ink: 'good' },
-  fast: { icon: mdiArrowDownBold, fill: 'cautionSoft', ink: 'caution' },
-  done: { icon: mdiFlagCheckered, fill: 'accentSoft', ink: 'accent' },
+const cues = {
+  listen: 'ready',
+  push: 'begin',
+  slow: 'slow',
+  good: 'good',
+  fast: 'fast',
+  done: 'done',
 } as const;
 
-function adviceFor(counting: boolean, taps: number[]): keyof typeof advices {
+function adviceFor(counting: boolean, taps: number[]): keyof typeof cues {
   if (!counting) return 'listen';
   if (taps.length === TAPS_IN_ROUND) return 'done';
   const rate = recentRate(taps);
@@ -42,7 +33,6 @@ function adviceFor(counting: boolean, taps: number[]): keyof typeof advices {
 export function Pushing({ onDone }: { onDone: (taps: number[]) => void }) {
   const { t } = useWords();
   const styles = useStyles();
-  const colors = useColors();
   const { beat, counting } = useGuideBeat();
   // A busy device may deliver several taps before it draws again.
   const taps = useRef<number[]>([]);
@@ -59,24 +49,16 @@ export function Pushing({ onDone }: { onDone: (taps: number[]) => void }) {
 
   const rate = recentRate(counted);
   const advice = adviceFor(counting, counted);
-  const { icon, fill, ink } = advices[advice];
-  const words = t(`games.rhythm.advice.${advice}`);
-  useEffect(() => announce(words), [words]);
 
   return (
     <View style={styles.page}>
-      <Row role="status" style={[styles.advice, { backgroundColor: colors[fill] }]}>
-        <Icon path={icon} size={30} color={ink} />
-        <Text variant="title" color={ink} maxScale={1.15}>
-          {words}
-        </Text>
-      </Row>
+      <CueBanner cue={cues[advice]} words={t(`games.rhythm.advice.${advice}`)} />
       <TapPad label={t('games.rhythm.pad')} onTap={tap}>
         <View style={styles.pad}>
           <View style={styles.chest}>
             <Chest pushes={pushes} />
           </View>
-          <BeatMarks beat={beat} />
+          <BeatMarks beat={beat} volume={guideVolumes[beat ?? 0] ?? 0} />
         </View>
       </TapPad>
       <Row wrap style={styles.figures}>
@@ -96,7 +78,6 @@ export function Pushing({ onDone }: { onDone: (taps: number[]) => void }) {
 
 const useStyles = makeStyles((colors) => ({
   page: { flex: 1, maxHeight: 600, gap: space.sm, paddingHorizontal: space.lg, paddingBottom: space.xl },
-  advice: { justifyContent: 'center', minHeight: 56, paddingHorizontal: space.md, borderRadius: radius.md },
   pad: {
     flex: 1,
     overflow: 'hidden',

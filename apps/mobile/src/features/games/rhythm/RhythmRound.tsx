@@ -1,25 +1,20 @@
 import { guideline } from '@cpr/content/guideline';
-import { rhythmScore, tapRates, TAPS_IN_ROUND } from '@cpr/core/learning/rhythm';
-import { SECOND } from '@cpr/core/time';
+import { rhythmScore, rhythmVerdict, tapRates, TAPS_IN_ROUND } from '@cpr/core/learning/rhythm';
 import { mdiEarHearing, mdiGestureTap, mdiMetronome, mdiPlay } from '@mdi/js';
 import { useEffect, useEffectEvent, useState } from 'react';
-import { Picture } from '@/device/media/Picture';
 import { useInterruption } from '@/features/emergency/shared/interruption';
+import { SETTLE_MS } from '@/features/practice/shared/Pushing';
+import { Still } from '@/features/practice/shared/Still';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { SideIcon } from '@/ui/Icon';
 import { Row } from '@/ui/layout';
 import { Screen } from '@/ui/Screen';
-import { useColors } from '@/ui/styles';
 import { Text } from '@/ui/Text';
-import { radius } from '@/ui/tokens';
 import type { RoundProps } from '../outcome';
 import { gamePictures } from '../shared/pictures';
 import { Pushing } from './Pushing';
 import { RhythmReview } from './RhythmReview';
-
-/** A finger in rhythm taps once or twice more, and must not land on the next screen's buttons. */
-const SETTLE_MS = 1.2 * SECOND;
 
 const instructions = [
   { key: 'listen', icon: mdiEarHearing },
@@ -29,13 +24,16 @@ const instructions = [
 
 export function RhythmRound({ title, onFinish }: RoundProps) {
   const { t } = useWords();
-  const colors = useColors();
   const [started, setStarted] = useState(false);
   const [taps, setTaps] = useState<number[]>();
   useInterruption(() => setStarted(false));
 
   const finish = useEffectEvent((rates: number[]) =>
-    onFinish({ score: rhythmScore(rates, guideline), review: <RhythmReview rates={rates} /> }),
+    onFinish({
+      score: rhythmScore(rates, guideline),
+      learnt: rhythmVerdict(rates, guideline) === 'good',
+      review: <RhythmReview rates={rates} />,
+    }),
   );
   useEffect(() => {
     if (!taps) return;
@@ -56,11 +54,7 @@ export function RhythmRound({ title, onFinish }: RoundProps) {
       parent="/games"
       footer={<Button icon={mdiPlay} label={t('games.rhythm.start')} onPress={() => setStarted(true)} />}
     >
-      <Picture
-        source={gamePictures.rhythm}
-        label=""
-        style={{ aspectRatio: 2, borderRadius: radius.md, borderWidth: 1, borderColor: colors.border }}
-      />
+      <Still source={gamePictures.rhythm} style={{ aspectRatio: 2 }} />
       {instructions.map(({ key, icon }) => (
         <Row key={key} gap="md">
           <SideIcon path={icon} size={32} color="accent" />

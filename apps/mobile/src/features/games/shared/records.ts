@@ -1,19 +1,14 @@
 import type { GameKind } from '@cpr/core/learning/game';
-import { refresherSchema } from '@cpr/core/learning/practice';
+import { refresherSchema } from '@cpr/core/learning/refresher';
 import { streaksSchema } from '@cpr/core/learning/rounds';
-import { gameScoreSchema, type GameScore } from '@cpr/core/learning/scores';
+import { gameScoreSchema, roundsSchema, type GameScore } from '@cpr/core/learning/scores';
 import { defineRecord, useRecord } from '@/data/record';
 
 const scoresOf = (game: GameKind) =>
   defineRecord<GameScore[]>({
     key: `scores.${game}`,
     version: 1,
-    // A damaged entry costs that score alone.
-    schema: gameScoreSchema
-      .optional()
-      .catch(undefined)
-      .array()
-      .transform((scores) => scores.filter((score) => score !== undefined)),
+    schema: roundsSchema(gameScoreSchema),
     initial: [],
   });
 

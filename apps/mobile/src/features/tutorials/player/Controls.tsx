@@ -25,11 +25,12 @@ const KEY_STEP_SECONDS = 5;
 interface ControlsProps {
   playback: Playback;
   durationSec: number;
+  compact: boolean;
   /** Left out for a video that has no captions. */
   captions?: { shown: boolean; toggle: () => void };
 }
 
-export function Controls({ playback, durationSec, captions }: ControlsProps) {
+export function Controls({ playback, durationSec, compact, captions }: ControlsProps) {
   const { t } = useWords();
   const styles = useStyles();
   const { position, playing, status, play, pause, seek } = playback;
@@ -40,7 +41,7 @@ export function Controls({ playback, durationSec, captions }: ControlsProps) {
       : { icon: mdiPlay, label: t('tutorials.player.play') };
 
   return (
-    <View style={styles.controls}>
+    <View style={compact && styles.compact}>
       <Row>
         <Text aria-hidden variant="small" color="muted" maxScale={1.4} style={styles.time}>
           {times.position}
@@ -70,7 +71,7 @@ export function Controls({ playback, durationSec, captions }: ControlsProps) {
           {...(playing ? { icon: mdiPause, label: t('tutorials.player.pause') } : start)}
           color="onAccent"
           onPress={playing ? pause : play}
-          style={styles.play}
+          style={[styles.play, !compact && styles.large]}
         />
         <IconButton
           label={t('tutorials.player.forward', { count: SKIP_SECONDS })}
@@ -92,9 +93,10 @@ export function Controls({ playback, durationSec, captions }: ControlsProps) {
 }
 
 const useStyles = makeStyles((colors) => ({
-  controls: { paddingHorizontal: space.md, paddingBottom: space.md },
+  compact: { marginTop: -space.md, marginBottom: -space.xs },
   time: { flexShrink: 0, fontVariant: ['tabular-nums'] },
   slider: { flex: 1 },
   buttons: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
-  play: { width: 64, height: 64, backgroundColor: colors.accent },
+  play: { backgroundColor: colors.accent },
+  large: { width: 64, height: 64 },
 }));

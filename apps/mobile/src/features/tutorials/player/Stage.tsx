@@ -17,6 +17,9 @@ import { radius, space } from '@/ui/tokens';
 import { FILM_SHAPE, Thumbnail } from '../shared/Thumbnail';
 import type { Playback } from './use-playback';
 
+/** A window lower than this cannot hold the whole player above the emergency buttons. */
+export const LOW_WINDOW = 700;
+
 function ScreenAwake() {
   useScreenAwake();
   return null;
@@ -54,9 +57,10 @@ export function Stage({ tutorial, playback, videoRef }: StageProps) {
   const { t } = useWords();
   const styles = useStyles();
   const colors = useColors();
-  // In a wide, low window the controls must stay in sight.
-  const maxHeight = useWindowDimensions().height * 0.45;
-  const { source, status, wanted, playing, position, play, pause, onStatus } = playback;
+  // The caption and the controls must stay in sight.
+  const { height } = useWindowDimensions();
+  const maxHeight = height * (height < LOW_WINDOW ? 0.28 : 0.45);
+  const { source, status, wanted, playing, position, isDubbed, holdsFilm, play, pause, onStatus } = playback;
 
   if (status === 'failed') return <Unavailable onRetry={play} />;
   return (
@@ -72,7 +76,8 @@ export function Stage({ tutorial, playback, videoRef }: StageProps) {
           ref={videoRef}
           source={source}
           label={tutorial.title}
-          playing={wanted}
+          playing={wanted && !holdsFilm}
+          muted={isDubbed}
           onStatus={onStatus}
           onSoundRefused={pause}
           style={StyleSheet.absoluteFill}
@@ -84,7 +89,7 @@ export function Stage({ tutorial, playback, videoRef }: StageProps) {
           <ActivityIndicator aria-label={t('common.loading')} size="large" color={colors.onSignal} />
         </View>
       )}
-      {status === 'playing' && <ScreenAwake />}
+      {playing && <ScreenAwake />}
     </Pressable>
   );
 }

@@ -5,6 +5,7 @@ import { useEffect, useEffectEvent, useState, type RefObject } from 'react';
 import type { VideoHandle, VideoStatus } from '@/device/media/video-types';
 import { useInterruption } from '@/features/emergency/shared/interruption';
 import { watchedRecord } from '../shared/tutorials';
+import { useDubbing } from './use-dubbing';
 import { useSource } from './use-source';
 import { createWatchLog } from './watch-log';
 
@@ -23,7 +24,8 @@ export function usePlayback(tutorial: Tutorial, video: RefObject<VideoHandle | n
   const [wanted, setWanted] = useState(true);
   const [status, setStatus] = useState<VideoStatus>('loading');
   const { source, retry } = useSource(tutorial);
-  const playing = status === 'playing' || (status === 'loading' && wanted);
+  const dubbing = useDubbing(tutorial, position, wanted && (status === 'playing' || status === 'paused'));
+  const playing = status === 'playing' || (status === 'loading' && wanted) || dubbing.holdsFilm;
 
   const goToPosition = useEffectEvent(() => position > 0 && video.current?.seek(position));
   useEffect(() => void (source && goToPosition()), [source]);
@@ -83,5 +85,5 @@ export function usePlayback(tutorial: Tutorial, video: RefObject<VideoHandle | n
     setStatus((current) => (current === 'ended' && next === 'paused' ? current : next));
   }
 
-  return { source, status, wanted, playing, position, kept, play, pause, seek, onStatus };
+  return { ...dubbing, source, status, wanted, playing, position, kept, play, pause, seek, onStatus };
 }

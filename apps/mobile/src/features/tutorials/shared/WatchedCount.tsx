@@ -7,11 +7,12 @@ import { Text } from '@/ui/Text';
 
 export function WatchedCount({ tutorials, watched }: { tutorials: Tutorial[]; watched: Watched }) {
   const { t } = useWords();
+  if (tutorials.length === 0) return <Text color="muted">{t('tutorials.none.title')}</Text>;
   const done = countCompleted(tutorials, watched);
   return (
     <Column gap="sm">
       <Text variant="strong">{t('tutorials.watchedCount', { done, count: tutorials.length })}</Text>
-      <ProgressBar filled={[[0, done / Math.max(1, tutorials.length)]]} color="good" />
+      <ProgressBar filled={[[0, done / tutorials.length]]} color="good" />
     </Column>
   );
 }

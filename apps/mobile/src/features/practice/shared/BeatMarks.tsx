@@ -1,4 +1,4 @@
-import { COUNT_IN_BEATS, guideVolumes } from '@cpr/core/learning/rhythm';
+import { COUNT_IN_BEATS } from '@cpr/core/learning/rhythm';
 import { View } from 'react-native';
 import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
@@ -7,11 +7,10 @@ import { Text } from '@/ui/Text';
 import { radius } from '@/ui/tokens';
 
 /** The guide beat for the eye: a mark that steps along, and fades with the click. Nothing flashes. */
-export function BeatMarks({ beat }: { beat?: number }) {
+export function BeatMarks({ beat, volume }: { beat?: number; volume: number }) {
   const styles = useStyles();
   const { t } = useWords();
-  const volume = guideVolumes[beat ?? 0];
-  if (volume === undefined) {
+  if (volume === 0) {
     return (
       <Row style={styles.marks}>
         <Text color="muted" maxScale={1.3}>

@@ -1,0 +1,27 @@
+import type { StyleProp, ViewStyle } from 'react-native';
+import { Picture } from '@/device/media/Picture';
+import { useColors } from '@/ui/styles';
+import { radius } from '@/ui/tokens';
+
+export const STILL_SHAPE = 16 / 9;
+
+/** One of the studio's wide pictures. The words beside it say what it shows. */
+export function Still({ source, style }: { source: BundledFile; style?: StyleProp<ViewStyle> }) {
+  const { border, sunken } = useColors();
+  return (
+    <Picture
+      source={source}
+      label=""
+      style={[
+        {
+          aspectRatio: STILL_SHAPE,
+          borderRadius: radius.md,
+          borderWidth: 1,
+          borderColor: border,
+          backgroundColor: sunken,
+        },
+        style,
+      ]}
+    />
+  );
+}

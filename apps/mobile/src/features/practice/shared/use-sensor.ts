@@ -1,0 +1,33 @@
+import { sensors, type Sensor } from '@cpr/core/practice/rate-estimator';
+import { useState } from 'react';
+import { useRecord } from '@/data/record';
+import { hasCamera } from '@/device/sensors/camera';
+import { isHandheld } from '@/device/sensors/motion';
+import type { SensorTrouble } from '@/device/sensors/motion-types';
+import { sensorRecord } from './records';
+
+export type SensorChoice = ReturnType<typeof useSensor>;
+
+const isOffered = { motion: isHandheld, camera: hasCamera, taps: () => true };
+
+/** How pushes are counted: the learner's choice, or else the best way that this device has. */
+export function useSensor() {
+  const { value: chosen, loaded } = useRecord(sensorRecord);
+  const [failure, setFailure] = useState<{ sensor: Exclude<Sensor, 'taps'>; trouble: SensorTrouble }>();
+  // Web pages are drawn before there is a device to ask.
+  const offered = loaded ? sensors.filter((each) => isOffered[each]()) : sensors;
+  const sensor = offered.find((each) => each === chosen) ?? offered[0] ?? 'taps';
+  return {
+    offered,
+    /** Tapping stands in for one that has failed, so that Start always leads somewhere. */
+    sensor: failure ? 'taps' : sensor,
+    failure,
+    choose: (next: Sensor) => {
+      setFailure(undefined);
+      void sensorRecord.set(next);
+    },
+    fail: (trouble: SensorTrouble) => {
+      if (sensor !== 'taps') setFailure({ sensor, trouble });
+    },
+  };
+}
