@@ -2,7 +2,7 @@ import type { Page } from '@cpr/core/staff/records';
 import type { FoundBooking, Roster, RosterEntry } from '@cpr/core/staff/sessions';
 import { SECOND } from '@cpr/core/time';
 import QrCodeScanner from '@mui/icons-material/QrCodeScanner';
-import { Alert, AlertTitle, Button, type AlertColor } from '@mui/material';
+import { Alert, AlertTitle, Box, Button, type AlertColor } from '@mui/material';
 import { useRef, useState } from 'react';
 import { api, withQuery } from '../kit/api';
 import { Modal } from '../kit/dialogs';
@@ -85,7 +85,11 @@ function ScanDialog({ session, entries, onClose }: Roster & { onClose: () => voi
         <AlertTitle sx={{ mb: 0, fontWeight: 700 }}>{shown.title}</AlertTitle>
         {shown.text}
       </Alert>
-      {party.length > 0 && <RosterList label="On this ticket" shown={party} all={entries} isMarking />}
+      {party.length > 0 && (
+        <Box mx={-3}>
+          <RosterList label="On this ticket" shown={party} all={entries} isMarking />
+        </Box>
+      )}
     </Modal>
   );
 }

@@ -20,9 +20,9 @@ const measures = Object.keys(MEASURES) as Measure[];
 const cells = {
   borderCollapse: 'collapse',
   fontVariantNumeric: 'tabular-nums',
-  '& td, & thead th': { textAlign: 'right', verticalAlign: 'bottom', pl: 1 },
+  '& td, & thead th': { textAlign: 'right', verticalAlign: 'bottom', pl: { xs: 0.75, sm: 2 } },
   '& th:first-of-type': { textAlign: 'left', pl: 0, width: '100%' },
-  '& tbody th': { fontWeight: 'inherit', overflowWrap: 'anywhere' },
+  '& tbody th': { fontWeight: 'inherit', overflowWrap: 'normal' },
   '& tbody th, & td': { pt: 1 },
 };
 

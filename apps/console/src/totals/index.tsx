@@ -42,7 +42,7 @@ function Year(totals: YearTotals) {
   const [, setSearch] = useSearchParams();
   const chart = (name: keyof typeof by) => <BreakdownChart name={BREAKDOWNS[name]} rows={by[name]} />;
   const actions = (
-    <>
+    <Stack direction="row" gap={1} alignItems="end">
       <TextField
         select
         size="small"
@@ -58,7 +58,7 @@ function Year(totals: YearTotals) {
         ))}
       </TextField>
       <ExportButton path="/totals" label="Export" search={{ year: String(year) }} />
-    </>
+    </Stack>
   );
   return (
     <Page
