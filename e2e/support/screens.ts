@@ -102,6 +102,24 @@ const games = [
   at('progress', '/progress'),
 ];
 
+const practice = [
+  at('learn', '/learn', (page, t) => see(page, t('path.intro'))),
+  at('practice', '/practice', (page, t) =>
+    page.getByRole('radio', { name: t('practice.sensor.taps') }).press('Space'),
+  ),
+  then('practice', 'a round', async (page, t) => {
+    await press(page, t('practice.start'));
+    await button(page, t('practice.pad')).waitFor();
+  }),
+  at('stories/index', '/stories'),
+  at('stories/[id]', '/stories/home', (page, t) => button(page, t('stories.start')).waitFor()),
+  then('stories/[id]', 'a decision', async (page, t) => {
+    await page.getByRole('switch').press('Space');
+    await press(page, t('stories.start'));
+  }),
+  then('stories/[id]', 'a consequence', (page) => page.getByTestId('option').first().press('Enter')),
+];
+
 const courses = [
   at('courses/index', '/courses', (page) => see(page, 'Test Community Club')),
   then('courses/index', 'a filter', (page) => page.locator('[aria-expanded]').first().press('Enter')),
@@ -147,7 +165,7 @@ const reading = [
 ];
 
 /** Every screen of the app and its main states. Each tour is taken in order, in one page. */
-export const tours: Record<string, ListedScreen[]> = { rescue, aeds, games, courses, reading };
+export const tours: Record<string, ListedScreen[]> = { rescue, aeds, games, practice, courses, reading };
 
 export async function show(page: Page, { path, reach }: ListedScreen, t: Translate): Promise<void> {
   if (path) await open(page, path);

@@ -27,9 +27,11 @@ export const routes = {
   '/cpr/drowning': [],
   '/games': [],
   '/games/:id': [],
+  '/learn': [],
   '/my-places': [],
   '/news': [],
   '/news/:id': [],
+  '/practice': ['from'],
   '/progress': [],
   '/reports': ['unsaved'],
   '/reports/new': ['aed'],
@@ -37,8 +39,10 @@ export const routes = {
   '/settings/about': [],
   '/settings/privacy': [],
   '/sms': [],
+  '/stories': [],
+  '/stories/:id': ['from'],
   '/tutorials': [],
-  '/tutorials/:id': [],
+  '/tutorials/:id': ['from'],
   '/volunteer': [],
 } as const;
 
