@@ -6,10 +6,13 @@ import {
   mdiHandHeart,
   mdiHeartFlash,
   mdiHomeMapMarker,
+  mdiHumanHandsdown,
   mdiMessageTextOutline,
   mdiNewspaperVariantOutline,
   mdiPlayCircle,
+  mdiSchoolOutline,
   mdiTicketConfirmationOutline,
+  mdiTimerAlertOutline,
 } from '@mdi/js';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -39,6 +42,8 @@ const InstallOffer = deferred(
 const tiles = [
   { name: 'tutorials', icon: mdiPlayCircle },
   { name: 'games', icon: mdiGamepadVariant },
+  { name: 'practice', icon: mdiHumanHandsdown },
+  { name: 'stories', icon: mdiTimerAlertOutline },
   { name: 'courses', icon: mdiAccountGroup },
   { name: 'progress', icon: mdiChartLine },
 ] as const;
@@ -92,6 +97,14 @@ export function HomeScreen() {
         </Column>
 
         <Section title={t('home.learn')}>
+          <RowGroup style={styles.path}>
+            <ListRow
+              href="/learn"
+              icon={mdiSchoolOutline}
+              title={t('home.path.title')}
+              hint={t('home.path.hint')}
+            />
+          </RowGroup>
           <Row gap="md" wrap style={styles.pair}>
             {tiles.map(({ name, icon }) => (
               <Tile
@@ -150,6 +163,7 @@ const useStyles = makeStyles((colors) => ({
     paddingHorizontal: space.lg,
   },
   header: { marginTop: space.sm, marginBottom: -space.xs, marginRight: -space.sm },
+  path: { marginBottom: space.xs, borderColor: colors.accent, backgroundColor: colors.accentSoft },
   pair: { alignItems: 'stretch' },
   grow: { flex: 1 },
 }));
