@@ -13,7 +13,7 @@ import { writeAedSnapshotInSteps } from './write-snapshot';
 
 export const BUCKETS = 1024;
 /** Beyond this many, the whole snapshot is worth its size, and it is ready made. */
-export const MOST_BUCKETS_ASKED = 128;
+export const MOST_BUCKETS_ASKED = 100;
 
 /** FNV-1a, folded to 16 bits. */
 function hash(text: string): number {

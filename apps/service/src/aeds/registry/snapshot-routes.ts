@@ -1,17 +1,21 @@
+import { setImmediate } from 'node:timers/promises';
 import { boundsOfPart, ISLAND_PARTS } from '@cpr/core/aeds/island-parts';
 import { BUCKETS, checksumOf, MOST_BUCKETS_ASKED } from '@cpr/core/aeds/snapshot-changes';
-import { writeAedSnapshot, type SnapshotOptions } from '@cpr/core/aeds/write-snapshot';
+import { writeAedSnapshotInSteps, type SnapshotOptions } from '@cpr/core/aeds/write-snapshot';
 import { isWithin } from '@cpr/core/geo';
-import { memoize, once, range } from 'es-toolkit';
+import { chunk, memoize, once, range } from 'es-toolkit';
 import { z } from 'zod';
 import type { Context } from '../../platform/context';
 import type { App } from '../../platform/http/app';
 import { prepareReply, sendPrepared } from '../../platform/http/prepared-reply';
-import { problems } from '../../platform/http/problem';
+import { problems, Refusal } from '../../platform/http/problem';
 import { notLoaded } from '../../platform/http/snapshot-route';
 import { currentAedSnapshot, type AedSnapshot } from './snapshot';
 
 const BYTES = 'application/octet-stream';
+const ROWS_PER_TURN = 500;
+/** Buckets are written afresh for each request. */
+const MOST_CHANGED_ROWS = 1200;
 const indexBelow = (count: number) =>
   z.coerce
     .number<string>()
@@ -28,19 +32,37 @@ const bucketsSchema = z.object({
 /** Each is made when it is first asked for. */
 function repliesFrom({ bytes, buckets, registry }: AedSnapshot) {
   const whole = prepareReply(bytes, BYTES);
-  function excerpt(isWanted: (row: number) => boolean, about: SnapshotOptions = {}) {
-    const aeds = range(registry.count).filter(isWanted).map(registry.recordAt);
-    return prepareReply(writeAedSnapshot(aeds, { ...about, excerptOf: checksumOf(bytes) }), BYTES);
+  const rowsWhere = (isWanted: (row: number) => boolean) => range(registry.count).filter(isWanted);
+
+  /** A little at a time, so that other requests are answered meanwhile. */
+  async function excerpt(rows: number[], about: SnapshotOptions = {}) {
+    const aeds = [];
+    for (const some of chunk(rows, ROWS_PER_TURN)) {
+      aeds.push(...some.map(registry.recordAt));
+      await setImmediate();
+    }
+    const steps = writeAedSnapshotInSteps(aeds, { ...about, excerptOf: checksumOf(bytes) });
+    let step = steps.next();
+    for (; !step.done; step = steps.next()) await setImmediate();
+    return prepareReply(step.value, BYTES);
   }
 
   return {
     whole,
     // It has the whole's ETag, so that one stored tag asks either whether anything has changed.
-    summary: once(() => ({ ...excerpt(() => false, registry), etag: whole.etag })),
-    buckets: (wanted: Set<unknown>) => excerpt((row) => wanted.has(buckets[row])),
+    summary: once(async () => ({ ...(await excerpt([], registry)), etag: whole.etag })),
+    buckets(wanted: Set<unknown>) {
+      const rows = rowsWhere((row) => wanted.has(buckets[row]));
+      if (rows.length > MOST_CHANGED_ROWS)
+        throw new Refusal(422, 'invalid', 'That is too many AEDs. Get the whole snapshot.');
+      return excerpt(rows);
+    },
     part: memoize((part: number) => {
       const bounds = boundsOfPart(part);
-      return excerpt((row) => isWithin(bounds, registry.pointAt(row)), { ...registry, digests: undefined });
+      return excerpt(
+        rowsWhere((row) => isWithin(bounds, registry.pointAt(row))),
+        { ...registry, digests: undefined },
+      );
     }),
   };
 }
@@ -65,14 +87,17 @@ export function serveAedSnapshots(app: App, context: Context): void {
   app.get(
     '/snapshots/aeds/summary',
     { schema: described("The offline copy's dates and digests, without its AEDs") },
-    async (request, reply) => sendPrepared(request, reply, (await replies()).summary()),
+    async (request, reply) => sendPrepared(request, reply, await (await replies()).summary()),
   );
   app.get(
     '/snapshots/aeds/buckets',
-    { schema: { ...described('The AEDs under some of those digests'), querystring: bucketsSchema } },
+    {
+      schema: { ...described('The AEDs under some of those digests'), querystring: bucketsSchema },
+      config: { atOnce: 1 },
+    },
     // A shared cache could pair these with the summary of another revision.
     async (request, reply) =>
-      sendPrepared(request, reply, (await replies()).buckets(new Set(request.query.only)), 'no-store'),
+      sendPrepared(request, reply, await (await replies()).buckets(new Set(request.query.only)), 'no-store'),
   );
   app.get(
     '/snapshots/aeds/parts/:part',
@@ -82,6 +107,6 @@ export function serveAedSnapshots(app: App, context: Context): void {
         params: z.object({ part: indexBelow(ISLAND_PARTS) }),
       },
     },
-    async (request, reply) => sendPrepared(request, reply, (await replies()).part(request.params.part)),
+    async (request, reply) => sendPrepared(request, reply, await (await replies()).part(request.params.part)),
   );
 }
