@@ -210,6 +210,9 @@ test('in Johor Bahru there is a notice, and nobody is sent to Woodlands', async 
   await expect(nearestRows(page)).toHaveCount(1);
   await expect(page.getByText('You seem to be outside Singapore')).toBeVisible();
   await expect(button(page, 'Send someone')).toHaveCount(0);
+  await nearestRows(page).click();
+  await expect(page.getByText('Where it is')).toBeVisible();
+  await expect(button(page, 'Send someone')).toHaveCount(0);
   await openGuidesSend(page);
   await expect(page.getByText('You seem to be outside Singapore')).toBeVisible();
   await expect(code(page)).toHaveCount(0);

@@ -109,6 +109,9 @@ test('offline, a saved place has its nearest 24-hour AED, and is offered when th
   await page.getByRole('link', { name: /^My places/ }).click();
   await savePlace(page, '560123');
   await expect(page.getByRole('region', { name: 'Home' }).getByRole('link')).toContainText('Sample Plaza');
+  await expect(page.getByText(/^Last updated/)).toBeVisible();
+  await button(page, 'Refresh').click();
+  await expect(page.getByText('We could not get a newer list')).toBeVisible();
   await expectAccessible(page);
 
   await open(page, '/aeds');

@@ -34,6 +34,9 @@ export interface SnapshotState<Value> extends Receipt {
 
 export type Snapshot<Value> = ReturnType<typeof defineSnapshot<Value>>;
 
+export const pathOfSnapshot = (name: SnapshotName) => `/api/snapshots/${name}`;
+export const receiptKeyOf = (name: SnapshotName) => `receipt.${name}`;
+
 /** Without bytes, the copy with that tag is current. */
 export interface Download {
   bytes?: Uint8Array<ArrayBuffer>;
@@ -52,8 +55,8 @@ export async function download(path: string, etag?: string): Promise<Download> {
 export function defineSnapshot<Value>(options: SnapshotOptions<Value>) {
   const { name, read, isSample = () => false, freshMs = DAY, downloadChanges } = options;
   const store = createStore<SnapshotState<Value>>(() => ({ status: 'loading', refreshing: false }));
-  const path = `/api/snapshots/${name}`;
-  const receiptKey = `receipt.${name}`;
+  const path = pathOfSnapshot(name);
+  const receiptKey = receiptKeyOf(name);
   let loading: Promise<void> | undefined;
   let refreshing: Promise<boolean> | undefined;
 
@@ -119,7 +122,7 @@ export function defineSnapshot<Value>(options: SnapshotOptions<Value>) {
     if (!value || isSample(value) || Math.abs(Date.now() - fetchedAt) > freshMs) await refresh();
   }
 
-  return { path, receiptKey, store, sync, refresh };
+  return { store, sync, refresh };
 }
 
 export function useSnapshot<Value>({ store, sync }: Snapshot<Value>): SnapshotState<Value> {

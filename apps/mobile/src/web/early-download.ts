@@ -1,10 +1,11 @@
+// It imports little, since all that it imports runs before its request is sent.
+import { pathOfSnapshot, receiptKeyOf } from '@/data/snapshots';
 import { holdSharedCodeUntil } from '@/device/navigation/shared-code.web';
 import { loadFirstPart } from '@/features/aeds/shared/first-part';
-import { aedsSnapshot } from '@/features/aeds/shared/registry';
 
 function hasAeds() {
   try {
-    return localStorage.getItem(aedsSnapshot.receiptKey) !== null;
+    return localStorage.getItem(receiptKeyOf('aeds')) !== null;
   } catch {
     return false;
   }
@@ -12,7 +13,7 @@ function hasAeds() {
 
 function preloadAeds(): Promise<unknown> {
   const link = document.createElement('link');
-  Object.assign(link, { rel: 'preload', as: 'fetch', crossOrigin: '', href: aedsSnapshot.path });
+  Object.assign(link, { rel: 'preload', as: 'fetch', crossOrigin: '', href: pathOfSnapshot('aeds') });
   document.head.append(link);
   return new Promise((done) => (link.onload = link.onerror = done));
 }
@@ -21,5 +22,5 @@ function preloadAeds(): Promise<unknown> {
 // The AEDs come while it runs, those near the user first if the position is known by now. Other code comes last.
 if (globalThis.location?.pathname.startsWith('/aeds') && !hasAeds()) {
   const near = globalThis.earlyPosition;
-  holdSharedCodeUntil(near ? loadFirstPart(near).then(aedsSnapshot.sync) : preloadAeds());
+  holdSharedCodeUntil(near ? loadFirstPart(near) : preloadAeds());
 }

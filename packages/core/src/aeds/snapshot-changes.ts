@@ -4,7 +4,6 @@
  * whose digests differ from its own, and writes the snapshot again. It believes the result only if the checksum is
  * that of the service's snapshot.
  */
-import { isEqual } from 'es-toolkit/predicate';
 import type { Steps } from '../steps';
 import type { AedRecord } from './aed';
 import type { AedRegistry } from './registry';
@@ -63,5 +62,5 @@ export function* withChanges(
     }
   }
   const bytes = yield* writeAedSnapshotInSteps(aeds, { ...summary, excerptOf: undefined });
-  return isEqual(checksumOf(bytes), summary.excerptOf) ? bytes : undefined;
+  return checksumOf(bytes).join() === summary.excerptOf?.join() ? bytes : undefined;
 }

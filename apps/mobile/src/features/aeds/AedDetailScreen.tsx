@@ -1,5 +1,6 @@
 import type { Aed } from '@cpr/core/aeds/aed';
 import { metresBetween } from '@cpr/core/geo';
+import { isWithinBorder } from '@cpr/core/streets/border';
 import { useNow } from '@/data/now';
 import { useWords } from '@/ui/i18n';
 import { Column, Panel } from '@/ui/layout';
@@ -30,6 +31,7 @@ function AedDetail({ aed }: { aed: Aed }) {
   const origin = useOrigin('ifAllowed');
   const { fix, place, from } = origin;
   const availability = availabilityNow(aed, now);
+  const isAbroad = from && !isWithinBorder(from);
   const distance = from && formatDistance(metresBetween(from, aed));
 
   return (
@@ -58,7 +60,9 @@ function AedDetail({ aed }: { aed: Aed }) {
         <Placement aed={aed} variant="heading" />
       </Panel>
 
-      <FetchButtons aed={aed} canSend={availability === 'open' || availability === 'mayBeLocked'} />
+      {!isAbroad && (
+        <FetchButtons aed={aed} canSend={availability === 'open' || availability === 'mayBeLocked'} />
+      )}
       <LastSeen aed={aed} fix={fix} />
       <OneAedMap {...{ aed, origin, now }} />
 

@@ -18,10 +18,10 @@ import { ListAge } from './ListAge';
 import { NearestList } from './NearestList';
 import { Advice, FixNotice, NoRegistry } from './notices';
 import { leavePlace, useOrigin, type Origin } from './origin';
-import { useFirstPart } from './shared/first-part';
 import { aedsSnapshot } from './shared/registry';
 import { markTried } from './shared/tried';
 import { useCircumstances } from './use-circumstances';
+import { useFirstPart } from './use-first-part';
 import { useHeld } from './use-held';
 import { WhereFrom } from './WhereFrom';
 

@@ -112,6 +112,7 @@ describe('the Google map', () => {
     camera: { ...HERE, zoom: 16 },
     width: 256,
     markers: [{ ...HERE, key: 'a', label: 'Test Hall', face: null, onPress: jest.fn() }],
+    route: [],
     interactive: true,
     onTiles: jest.fn(),
     onMove: jest.fn(),

@@ -49,9 +49,10 @@ export function SteadyRecommendation({
     () => recommendAed(registry, from, circumstances),
     [registry, from, circumstances],
   );
-  const [aed, setAed] = useState(choice?.aed);
-  // One that turns out to have been tried gives way at once, if any other is left.
-  if (choice && (!aed || tried.includes(aed.id))) setAed(choice.aed);
+  const [settled, setAed] = useState(choice?.aed);
+  // Only one that has been tried gives way by itself.
+  const aed = settled && !tried.includes(settled.id) ? settled : choice?.aed;
+  if (aed && aed !== settled) setAed(aed);
   const walk = useMemo(() => aed && streets?.quickest(from, [{ aed }]), [streets, from, aed]);
   if (!aed) {
     return (
