@@ -8,7 +8,7 @@ import type { AedRegistry } from './registry';
 /** The quickest on foot is nearly always among this many of the nearest. */
 const CANDIDATES = 24;
 const WIDEST_GROUNDS_METRES = 400;
-/** With no map, someone this near to a school's AED is taken to be on its grounds. */
+/** With no outline of a school, someone this near to its AED is taken to be on its grounds. */
 const SURELY_ON_GROUNDS_METRES = 30;
 
 export interface Recommended extends NearbyAed {
@@ -62,7 +62,10 @@ export function recommendAed(
 
   const open = quickestWhere(registry, from, circumstances, (row) => stateOf(row) === 'open');
   const isOnGrounds = ({ aed, metres }: NearbyAed) =>
-    streets ? streets.onSameSchoolGrounds(from, aed) : metres <= SURELY_ON_GROUNDS_METRES;
+    // The map lacks the outlines of a few schools.
+    streets?.onSameSchoolGrounds(aed, aed)
+      ? streets.onSameSchoolGrounds(from, aed)
+      : metres <= SURELY_ON_GROUNDS_METRES;
   const ofSchools = nearestWhere(registry, from, now, {
     wanted: CANDIDATES,
     within: WIDEST_GROUNDS_METRES,
