@@ -1,4 +1,5 @@
 import type { AedFields } from '../aeds/aed';
+import { floorOf } from '../aeds/floors';
 
 /** What a trip costs. Every cost is an effort: the metres of pavement that would take as long. */
 
@@ -17,14 +18,11 @@ export const effortOverOpenGround = (metres: number) => metres * (1.3 + metres /
 
 const STAIRS_PER_FLOOR = 20;
 const LIFT = { wait: 80, perFloor: 4 };
-const LEVEL_IN_WORDS = /\b(?:level?|lvl|floor|storey) ?(b?\d{1,2})|\b(basement) ?(\d?)/i;
 
-/** How many floors up or down from the street. The placement wins, since a person wrote it. */
-export function floorsFromStreet({ floor, placement }: Pick<AedFields, 'floor' | 'placement'>): number {
-  const [, level, basement, depth] = LEVEL_IN_WORDS.exec(placement) ?? LEVEL_IN_WORDS.exec(floor) ?? [];
-  if (basement) return Number(depth) || 1;
-  const [, below, number = '1'] = /^(?:l|(b))?(\d{1,2})(?!\d)/i.exec(level ?? floor) ?? [];
-  return below ? Number(number) : Math.max(0, Number(number) - 1);
+/** How many floors up or down from the street. */
+export function floorsFromStreet(aed: Pick<AedFields, 'floor' | 'placement'>): number {
+  const floor = floorOf(aed) ?? 1;
+  return floor < 0 ? -floor : Math.max(0, floor - 1);
 }
 
 /** By the stairs or the lift, whichever is quicker. */
