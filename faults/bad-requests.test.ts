@@ -23,7 +23,7 @@ const TYPED_BY_STAFF = { mobile: '91234567', contactPhone: '61234567', email: 'c
 
 /** Calls a served site as an administrator, from a new address each time, so that no rate limit shields it. */
 async function openTarget(database) {
-  const site = await openSite({ postgresUrl: sharedServerFor(database) });
+  const site = await openSite({ postgresUrl: sharedServerFor(database), withMap: true });
   const seeding = await site.installation.start({ runJobs: false });
   const { learner } = await fillEveryTable(seeding);
   const server = await site.serve();

@@ -10,8 +10,9 @@ import { testReport } from '@cpr/core/reports/fixtures';
 import { DAY, HOUR, iso } from '@cpr/core/time';
 import { insertAeds } from '@cpr/service/aeds/registry/queries';
 import { saveTestArticle } from '@cpr/service/content/news/testing';
-import { bookingRequest } from '@cpr/service/courses/bookings/testing';
-import { addSessions, sessionDetails } from '@cpr/service/courses/sessions/testing';
+import { openLinks } from '@cpr/service/courses/bookings/links';
+import { addBooking, bookingRequest } from '@cpr/service/courses/bookings/testing';
+import { addSession, addSessions, sessionDetails } from '@cpr/service/courses/sessions/testing';
 import { testToken } from '@cpr/service/devices/push/testing';
 import { storeUpload } from '@cpr/service/staff/uploads/store';
 import { fillEveryTable } from '@cpr/service/testing/fill-every-table';
@@ -40,8 +41,17 @@ const manyAeds = (count) =>
     }),
   );
 
+async function recordOfAttendance(context) {
+  const session = await addSession(context);
+  const { id, fullName } = await addBooking(context, session.id);
+  await context.db.updateTable('bookings').set({ status: 'attended' }).where('id', '=', id).execute();
+  const past = { startsAt: context.now() - 2 * HOUR, endsAt: context.now() - HOUR };
+  await context.db.updateTable('sessions').set(past).where('id', '=', session.id).execute();
+  return (await openLinks(context.db)).recordPath(id, fullName);
+}
+
 async function openBusySite(database) {
-  const site = await openSite({ postgresUrl: sharedServerFor(database) });
+  const site = await openSite({ postgresUrl: sharedServerFor(database), withMap: isFullSize });
   const seeding = await site.installation.start({ runJobs: false });
   const { context } = seeding;
   const { learner } = await fillEveryTable(seeding);
@@ -63,10 +73,11 @@ async function openBusySite(database) {
     await saveTestArticle(context, { body: PROSE.repeat(40), notify: false });
   }
   const video = await storeUpload(context, new Blob([randomBytes(8_000_000)]), 'mp4');
+  const record = await recordOfAttendance(context);
   await seeding.stop();
   const server = await site.serve();
   await expectEmergencyPathServed(server);
-  return { server, learner, video };
+  return { server, learner, video, record };
 }
 
 const varied = (request) => range(500).map(request);
@@ -78,10 +89,10 @@ const pastInstant = (turn) => iso(Date.now() - DAY - turn * 1000);
 const filteredSessions = () => varied((turn) => ({ url: `/api/sessions?from=${pastInstant(turn)}` }));
 
 /** The dearest requests that are known, and the pages, which the API's document leaves out. */
-function chosenFloods({ learner, video }) {
+function chosenFloods({ learner, video, record }) {
   const pages = [
     ...['/', '/cpr', '/console/', '/no-such-page', '/api/openapi.json', '/media/emergency/film.mp4'],
-    ...[`${SHARE_PATH}/a1`, learner.cancelLink, video.url],
+    ...[`${SHARE_PATH}/a1`, learner.cancelLink, record, video.url],
   ];
   return {
     'sessions, each with a filter of its own': filteredSessions(),

@@ -49,7 +49,7 @@ describe.each(databases)('on %s', (database) => {
 
       for (const format of EXPORT_FORMATS) {
         const importer = kind === 'aeds' ? aedImporter : sessionImporter;
-        const good = Buffer.from(await runTask(context, importer.export, { format }));
+        const good = Buffer.from(await runTask(context, importer.export, { format, search: {} }));
         for (const file of draw(variantsOf(good, format), PER_FORMAT)) {
           await writeFile(path, file);
           try {

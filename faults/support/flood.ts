@@ -1,7 +1,6 @@
 import { fork } from 'node:child_process';
 import { once } from 'node:events';
 import { get } from 'node:http';
-import { join } from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 
 export interface Flood {
@@ -46,7 +45,7 @@ export async function waitDuring(
 
 /** Gives that wait under a flood, and how the flood's own requests were answered. */
 export async function waitUnderFlood(flood: Flood, ms: number) {
-  const flooder = fork(join(import.meta.dirname, 'flooder.ts'), { execArgv: ['--import', 'tsx'] });
+  const flooder = fork(new URL('./flooder.ts', import.meta.url), { execArgv: ['--import', 'tsx'] });
   const exited = once(flooder, 'exit');
   async function ask(message: object) {
     flooder.send(message);

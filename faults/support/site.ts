@@ -1,5 +1,7 @@
 import { existsSync } from 'node:fs';
 import { join } from 'node:path';
+import { isSeated } from '@cpr/core/bookings/rules';
+import { writeMadeUpMap } from '@cpr/service/aeds/streets/testing/made-up-tiles';
 import { bookingRequest } from '@cpr/service/courses/bookings/testing';
 import { inContext, type Context } from '@cpr/service/platform/context';
 import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
@@ -16,7 +18,7 @@ export type Site = Awaited<ReturnType<typeof openSite>>;
 export type Server = Awaited<ReturnType<Site['serve']>>;
 
 /** An installation with made-up open data, served by processes of the built command. */
-export async function openSite({ postgresUrl, env }: InstallationOptions) {
+export async function openSite({ postgresUrl, env, withMap }: InstallationOptions & { withMap?: boolean }) {
   const installation = await createInstallation({
     postgresUrl,
     env: { BOOKINGS_PER_MINUTE: '1000000', ...env },
@@ -24,6 +26,7 @@ export async function openSite({ postgresUrl, env }: InstallationOptions) {
   onTestFinished(() => installation.remove());
   const settings = readSettings(installation.env);
   await writeMadeUpSets(settings.OPEN_DATA_DIR);
+  if (withMap) await writeMadeUpMap(settings.OPEN_DATA_DIR);
 
   return {
     installation,
@@ -59,7 +62,7 @@ export async function expectEmergencyPathServed({ call }: Server, number = '995'
   expect(await home.text()).toContain(`href="tel:${number}"`);
 }
 
-/** Every acknowledged booking is there, and each session's count is its live bookings. Gives the bookings. */
+/** Every acknowledged booking is there, and each session's count is its seated bookings. Gives the bookings. */
 export async function expectBooksToBalance({ use }: Site, acknowledged: string[]) {
   const { bookings, sessions } = await use(async ({ db }) => ({
     bookings: await db.selectFrom('bookings').select(['id', 'sessionId', 'status', 'email']).execute(),
@@ -68,9 +71,9 @@ export async function expectBooksToBalance({ use }: Site, acknowledged: string[]
   const stored = new Set(bookings.map(({ id }) => id));
   expect(acknowledged.filter((id) => !stored.has(id))).toEqual([]);
   for (const { id, seatsTaken } of sessions) {
-    expect(
-      bookings.filter(({ sessionId, status }) => sessionId === id && status !== 'cancelled'),
-    ).toHaveLength(seatsTaken);
+    expect(bookings.filter(({ sessionId, status }) => sessionId === id && isSeated(status))).toHaveLength(
+      seatsTaken,
+    );
   }
   return bookings;
 }
