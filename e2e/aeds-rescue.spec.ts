@@ -211,7 +211,7 @@ test('in Johor Bahru there is a notice, and nobody is sent to Woodlands', async 
   await expect(page.getByText('You seem to be outside Singapore')).toBeVisible();
   await expect(button(page, 'Send someone')).toHaveCount(0);
   await nearestRows(page).click();
-  await expect(page.getByText('Where it is')).toBeVisible();
+  await expect(page.getByRole('heading', { name: 'Where it is' })).toBeVisible();
   await expect(button(page, 'Send someone')).toHaveCount(0);
   await openGuidesSend(page);
   await expect(page.getByText('You seem to be outside Singapore')).toBeVisible();
