@@ -109,3 +109,22 @@ test.describe('when the first download of the config fails', () => {
     });
   }
 });
+
+test('with no permission for location, the sheet asks only at a tap, and says what to do if refused', async ({
+  page,
+}) => {
+  await page.addInitScript(() => {
+    window.asked = 0;
+    navigator.geolocation.watchPosition = (_found, failed) => {
+      failed({ code: 1, PERMISSION_DENIED: 1 });
+      return ++window.asked;
+    };
+  });
+  await open(page, '/');
+  await openSheet(page);
+  const ask = sheet(page).getByRole('button', { name: 'Show my address' });
+  await expect(ask).toBeVisible();
+  expect(await page.evaluate('asked')).toBe(0);
+  await ask.click();
+  await expect(sheet(page)).toContainText('Location is off. Tell the dispatcher the block and street.');
+});

@@ -3,12 +3,18 @@ export const CLICK_HERTZ = 2200;
 export const CLICK_SECONDS = 0.09;
 export const CLICK_DECAY_SECONDS = 0.016;
 
+/** The lower note is for ears that have lost the high ones. */
+export const CLICK_NOTES = [
+  { pitch: 1, share: 0.62 },
+  { pitch: 0.5, share: 0.36 },
+];
+
 export const clickSounds = {
   push: { hertz: CLICK_HERTZ, level: 0.88 },
   breath: { hertz: (CLICK_HERTZ * 2) / 3, level: 0.22 },
 };
 
-/** A wood block. Its lower note is for ears that have lost the high ones. */
+/** A wood block. */
 export function clickSamples(
   { hertz, level }: { hertz: number; level: number },
   sampleRate: number,
@@ -17,6 +23,6 @@ export function clickSamples(
     const time = index / sampleRate;
     const turn = 2 * Math.PI * hertz * time;
     const loudness = level * Math.min(time / 0.0005, 1) * Math.exp(-time / CLICK_DECAY_SECONDS);
-    return loudness * (0.62 * Math.sin(turn) + 0.36 * Math.sin(turn / 2));
+    return loudness * CLICK_NOTES.reduce((sum, { pitch, share }) => sum + share * Math.sin(turn * pitch), 0);
   });
 }

@@ -16,3 +16,6 @@ export function useAudibleSound(): { needsTap: boolean } {
   }, []);
   return { needsTap: false };
 }
+
+/** A phone opens its sound when a player starts. */
+export function useReadySound(): void {}

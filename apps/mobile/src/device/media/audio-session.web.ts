@@ -4,12 +4,23 @@ import { audioContext } from './audio-context.web';
 /** A browser that refuses sound says nothing: the context just stays suspended. */
 const STARTS_WITHIN_MS = 600;
 
+/** Once the first screen has settled. */
+const READY_AFTER_MS = 1000;
+
 let users = 0;
 
 /** Safari's alone. Without it, the silent switch and the lock screen both stop Web Audio. */
 function setSessionType(type: 'playback' | 'auto') {
   const { audioSession } = navigator as { audioSession?: { type: string } };
   if (audioSession) audioSession.type = type;
+}
+
+/** Making the context holds up the page while the browser opens the sound device, so it is done ahead of any tap. */
+export function useReadySound(): void {
+  useEffect(() => {
+    const timer = setTimeout(() => users === 0 && void audioContext().suspend(), READY_AFTER_MS);
+    return () => clearTimeout(timer);
+  }, []);
 }
 
 export function useAudibleSound(): { needsTap: boolean } {

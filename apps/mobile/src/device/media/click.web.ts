@@ -1,12 +1,12 @@
-import { useEffect } from 'react';
+import { audioContext } from './audio-context.web';
+import { useAudibleSound } from './audio-session';
 
 const PITCH_HZ = 1000;
 const CLICK_SECONDS = 0.06;
 
-let audio: AudioContext | undefined;
-
 function click(volume: number) {
-  if (audio?.state !== 'running') return;
+  const audio = audioContext();
+  if (audio.state !== 'running') return;
   const tone = new OscillatorNode(audio, { frequency: PITCH_HZ });
   const level = new GainNode(audio, { gain: volume });
   level.gain.setTargetAtTime(0, audio.currentTime, CLICK_SECONDS / 5);
@@ -17,10 +17,6 @@ function click(volume: number) {
 
 /** Mount it in answer to a tap, which is when a browser allows sound. */
 export function useClick(): (volume: number) => void {
-  useEffect(() => {
-    audio ??= new AudioContext();
-    void audio.resume();
-    return () => void audio?.suspend();
-  }, []);
+  useAudibleSound();
   return click;
 }

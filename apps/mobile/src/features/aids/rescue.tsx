@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { usePosition } from '@/data/position';
 import { hideSheet } from '@/device/controls/Sheet';
+import type { Fix } from '@/device/sensors/location-types';
 import { useIsShort } from '@/features/emergency/shared/fit';
 import { CALL_SHEET } from '@/features/emergency/shared/SignalButton';
 import { Button } from '@/ui/Button';
@@ -71,10 +72,16 @@ export function NoVoiceLink() {
 
 /** The address in one line, for the rescuer to read out while pushing. It never asks for permission. */
 export function GuideAddress() {
+  const { fix } = usePosition('ifAllowed');
+  // Reading the addresses would hold up the guide's first frames, so it waits for a fix.
+  return fix ? <AddressLine fix={fix} /> : null;
+}
+
+function AddressLine({ fix }: { fix: Fix }) {
   const { t, formatDistance } = useWords();
   const styles = useStyles();
   const isShort = useIsShort();
-  const here = useWhereabouts(usePosition('ifAllowed').fix);
+  const here = useWhereabouts(fix);
   if (!here) return null;
   return (
     <View role="group" aria-label={t('emergency.whereAmI.title')} style={styles.line}>

@@ -2,12 +2,10 @@ import type { Line } from '@cpr/content/guides/guide';
 import { StyleSheet, View } from 'react-native';
 import { useWords } from '@/ui/i18n';
 import { InEnglish } from '@/ui/InEnglish';
-import { Text } from '@/ui/Text';
 import { space, typeScale } from '@/ui/tokens';
 import { smaller, useFit, useIsShort } from '../shared/fit';
+import { Clauses } from './Clauses';
 
-/** Chinese has no spaces, and would break in the middle of a word. */
-const CHINESE_CLAUSE = /[^，。？、：]+[，。？、：]?/g;
 /** The most lines that any caption takes. */
 const LINES = { en: 2, zh: 2, ms: 3, ta: 3 };
 
@@ -16,7 +14,6 @@ export function Caption({ line }: { line: Line }) {
   const { t, language } = useWords();
   const fit = useFit();
   const isShort = useIsShort();
-  const text = t(`guides.${line}`);
   const variant = isShort && language === 'en' ? smaller('title') : fit('title');
   // Room for the longest, so that the picture does not jump between lines.
   const englishHeight = language === 'en' ? 0 : 2 * typeScale[fit('small')].line;
@@ -24,13 +21,7 @@ export function Caption({ line }: { line: Line }) {
     LINES[language] * typeScale[variant].line + englishHeight + 2 * (isShort ? space.xs : space.md);
   return (
     <View style={[styles.caption, { minHeight }]}>
-      <View testID="caption" accessible style={styles.clauses}>
-        {(language === 'zh' ? (text.match(CHINESE_CLAUSE) ?? []) : [text]).map((clause, index) => (
-          <Text key={index} variant={variant} maxScale={1.1} center>
-            {clause}
-          </Text>
-        ))}
-      </View>
+      <Clauses testID="caption" text={t(`guides.${line}`)} variant={variant} maxScale={1.1} />
       <InEnglish message={`guides.${line}`} variant={fit('small')} maxScale={1.1} center />
     </View>
   );
@@ -38,5 +29,4 @@ export function Caption({ line }: { line: Line }) {
 
 const styles = StyleSheet.create({
   caption: { justifyContent: 'center', paddingHorizontal: space.md, paddingVertical: space.xs },
-  clauses: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
 });

@@ -13,6 +13,7 @@ import { useFit, useIsShort } from '../shared/fit';
 import { linkToGuide } from '../shared/open-guide';
 import { SignalButton } from '../shared/SignalButton';
 import { BeatHeart } from './BeatHeart';
+import { Clauses } from './Clauses';
 import { GuideTabs } from './GuideTabs';
 import { CallRow, ControlRow, Controls, QuietButton, StepCaption } from './parts';
 import type { Playback } from './playback';
@@ -80,9 +81,12 @@ function Figures({ id, playback, center }: Pick<CprViewProps, 'id' | 'playback'>
   return (
     <View accessible style={styles.figures}>
       {givingBreaths ? (
-        <Text variant={center ? 'fine' : fit('strong')} {...text} style={styles.bold}>
-          {t('guides.noBreaths')}
-        </Text>
+        <Clauses
+          text={t('guides.noBreaths')}
+          variant={fit(center ? 'small' : 'strong')}
+          {...text}
+          style={styles.bold}
+        />
       ) : (
         <>
           <Text variant={center ? fit('small') : fit('heading')} {...text} style={styles.bold}>

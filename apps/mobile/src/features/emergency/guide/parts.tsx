@@ -2,6 +2,7 @@ import type { ColorName } from '@cpr/content/palette';
 import type { PropsWithChildren } from 'react';
 import { View } from 'react-native';
 import { useStore } from 'zustand';
+import { useWords } from '@/ui/i18n';
 import { Column, Row } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { Tappable, type Action } from '@/ui/Tappable';
@@ -48,9 +49,12 @@ export function QuietButton({
   ...action
 }: Action & { label: string; color?: ColorName }) {
   const styles = useStyles();
+  const fit = useFit();
+  // Chinese labels are short enough to keep their size.
+  const variant = useWords().language === 'zh' ? 'small' : fit('small');
   return (
     <Tappable style={styles.quiet} {...action}>
-      <Text variant={useFit()('small')} color={color} maxScale={1} center style={styles.bold}>
+      <Text variant={variant} color={color} maxScale={1} center style={styles.bold}>
         {label}
       </Text>
     </Tappable>

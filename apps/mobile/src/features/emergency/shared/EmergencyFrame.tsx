@@ -4,6 +4,7 @@ import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { inertProps } from '@/device/controls/focus';
 import { useBehindSheet } from '@/device/controls/Sheet';
 import { usePathname } from '@/device/navigation/router';
+import { useReadySound } from '@/device/media/audio-session';
 import { earlyBeatStart } from '@/device/media/click-track';
 import { useReadyVideo } from '@/device/media/ready-video';
 import { findVoices } from '@/device/media/speech';
@@ -22,6 +23,7 @@ import { useHydrated } from './use-hydrated';
 export function EmergencyFrame({ children }: { children: ReactNode }) {
   useFollowEmergencyNumber();
   useEffect(findVoices, []);
+  useReadySound();
   const guide = useOpenGuide();
   const isOpen = guide.id !== undefined;
   const showsEarlyGuide = !useHydrated() && !isOpen;
