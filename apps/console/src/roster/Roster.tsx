@@ -19,6 +19,7 @@ import { Page } from '../kit/Page';
 import { useAction, useLiveApi } from '../kit/queries';
 import { dayAndDate, timeSpan, when } from '../kit/times';
 import { count } from '../kit/words';
+import { useInstructorNames } from '../sessions/instructors';
 import { SessionTags } from '../sessions/SessionFacts';
 import { BookCaller } from './BookCaller';
 import { CallList } from './CallList';
@@ -169,6 +170,7 @@ function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
   const { session, entries } = roster;
   const [isBooking, setBooking] = useState(false);
   const now = useNow();
+  const taughtBy = useInstructorNames()(session.instructors);
   const isOver = now > Date.parse(session.endsAt);
   // At the door the people come first.
   const isBeforeDoors = now < Date.parse(session.startsAt) - DOORS_OPEN_HOURS * HOUR;
@@ -200,7 +202,11 @@ function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
       <Row>
         {session.title}, in {session.language} <SessionTags {...session} />
       </Row>
-      <div>{[session.audience && `For: ${session.audience}`, session.room].filter(Boolean).join(' · ')}</div>
+      <div>
+        {[session.audience && `For: ${session.audience}`, session.room, taughtBy && `Taught by ${taughtBy}`]
+          .filter(Boolean)
+          .join(' · ')}
+      </div>
     </>
   );
   return (

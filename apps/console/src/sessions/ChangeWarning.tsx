@@ -20,6 +20,11 @@ const FACTS: Record<ChangedFact, string> = {
   title: 'title',
 };
 
+/** Where the window has room, the form's buttons stay in view, so this must too. */
+const aboveSave = {
+  '@media (min-width: 600px) and (min-height: 600px)': { position: 'sticky', bottom: 76, zIndex: 1 },
+};
+
 const listOf = new Intl.ListFormat('en-GB');
 
 /** Everyone who is booked or waiting, by how they would hear. */
@@ -40,7 +45,7 @@ export function ChangeWarning({ session }: { session: StaffSession }) {
   const facts = changedFacts(session, wanted).map((fact) => FACTS[fact]);
   if (facts.length === 0) return null;
   return (
-    <Alert severity="warning">
+    <Alert severity="warning" sx={aboveSave}>
       {isMove(session, wanted) && 'This moves the session. '}
       Saving tells the class of its new {listOf.format(facts)}.
       <WholeClass sessionId={session.id} />

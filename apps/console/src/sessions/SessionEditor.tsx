@@ -13,6 +13,7 @@ import { fromInputs, when } from '../kit/times';
 import { TranslateButton } from '../kit/Translations';
 import { ChangeWarning } from './ChangeWarning';
 import { Endings } from './Endings';
+import { InstructorsInput } from './InstructorsInput';
 import { blankFaults, toBody, toValues, type SessionValues } from './values';
 import { VenueInput } from './VenueInput';
 
@@ -86,6 +87,7 @@ export function SessionEditor({ record, like }: { record?: OpenedSession; like?:
                 <option key={language} value={language} />
               ))}
             </datalist>
+            <InstructorsInput record={record} />
             <Text
               source="contactPhone"
               type="tel"

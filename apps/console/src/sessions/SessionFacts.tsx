@@ -27,7 +27,7 @@ export function SessionTags(session: StaffSession) {
   return (
     <Stack component="span" direction="row" display="inline-flex" gap={0.5}>
       <State {...session} />
-      {session.key && <Tag>Private</Tag>}
+      {session.accessKey && <Tag>Private</Tag>}
       {session.sample && <Tag tone="caution">Sample</Tag>}
     </Stack>
   );

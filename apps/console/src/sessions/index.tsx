@@ -1,7 +1,8 @@
 import type { OpenedSession, StaffSession } from '@cpr/core/staff/sessions';
-import { Box } from '@mui/material';
+import CalendarViewWeek from '@mui/icons-material/CalendarViewWeekOutlined';
+import { Box, Button } from '@mui/material';
 import { DataTable } from 'react-admin';
-import { Route, Routes } from 'react-router-dom';
+import { Link, Route, Routes } from 'react-router-dom';
 import { AddButton, ExportButton, ImportButton } from '../kit/buttons';
 import { useHasRole } from '../kit/identity';
 import { Select } from '../kit/inputs';
@@ -14,9 +15,16 @@ import { AllCalls } from '../roster/CallList';
 import { Roster } from '../roster/Roster';
 import { SessionEditor } from './SessionEditor';
 import { Seats, SessionTags } from './SessionFacts';
+import { Week } from './Week';
 
 const Col = DataTable.Col<StaffSession>;
-const SHOWN = { past: 'Past, latest first', private: 'Private classes', cancelled: 'Cancelled', all: 'All' };
+const SHOWN = {
+  past: 'Past, latest first',
+  mine: 'My classes',
+  private: 'Private classes',
+  cancelled: 'Cancelled',
+  all: 'All',
+};
 
 function When(session: StaffSession) {
   return (
@@ -39,11 +47,18 @@ function Venue({ venueName, title, audience }: StaffSession) {
 }
 
 function List() {
-  const actions = useHasRole('coordinator') && (
+  const actions = (
     <>
-      <ImportButton kind="sessions" />
-      <ExportButton path="/exports/sessions" />
-      <AddButton to="new">Add a session</AddButton>
+      <Button variant="outlined" component={Link} to="week" startIcon={<CalendarViewWeek />}>
+        Week
+      </Button>
+      {useHasRole('coordinator') && (
+        <>
+          <ImportButton kind="sessions" />
+          <ExportButton path="/exports/sessions" />
+          <AddButton to="new">Add a session</AddButton>
+        </>
+      )}
     </>
   );
   return (
@@ -71,6 +86,7 @@ export default function Sessions() {
     <Routes>
       <Route index element={<List />} />
       <Route path="new" element={<SessionEditor />} />
+      <Route path="week" element={<Week />} />
       <Route path="calls" element={<AllCalls />} />
       <Route path=":id" element={<Roster />} />
       <Route

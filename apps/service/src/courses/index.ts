@@ -19,6 +19,7 @@ import { migrations as recordMigrations } from './records/schema';
 import { deskRoutes } from './roster/booking-routes';
 import { nameListPreviewRoutes, nameListRoutes } from './imports/name-list-routes';
 import { rosterRoutes } from './roster/roster-routes';
+import { instructorRoutes } from './schedule/instructors';
 import { keepSamplesAhead } from './schedule/samples';
 import { scheduleRoutes } from './schedule/staff-routes';
 import { translations } from './schedule/translations';
@@ -71,7 +72,7 @@ const messages: ServiceModule = {
 };
 
 const schedule: ServiceModule = {
-  staffApi: staffApi(scheduleRoutes, translations),
+  staffApi: staffApi(scheduleRoutes, instructorRoutes, translations),
   prepare: keepSamplesAhead,
   jobs: [
     { name: 'keep sample sessions ahead', everyMs: 6 * HOUR, run: keepSamplesAhead, irreversible: true },

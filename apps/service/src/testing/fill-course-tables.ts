@@ -1,6 +1,6 @@
 import { range } from 'es-toolkit';
 import { findBursts } from '../courses/bursts/find';
-import { bookingRequest } from '../courses/bookings/testing';
+import { bookingRequest, people } from '../courses/bookings/testing';
 import type { Service } from '../service';
 import type { staffClient } from '../staff/testing';
 
@@ -10,12 +10,8 @@ export async function fillCourseTables(
   staff: ReturnType<typeof staffClient>,
   sessionId: string,
 ) {
-  const others = ['One', 'Two', 'Three', 'Four'].map((name) => ({
-    fullName: `Child ${name}`,
-    ageBand: 'under18' as const,
-  }));
   for (const _family of range(6)) {
-    const body = bookingRequest(sessionId, { others });
+    const body = bookingRequest(sessionId, { others: people(4) });
     await app.inject({ method: 'POST', url: '/api/waiting-list', body, remoteAddress: '203.0.113.9' });
   }
   const [burst] = await findBursts(context.db, context.now());

@@ -2,6 +2,7 @@ import { z } from 'zod';
 import { isInSingapore } from '../geo';
 import { oneLine } from '../one-line';
 import { HOUR } from '../time';
+import { MOST_INSTRUCTORS } from './instructors';
 import { phoneSchema } from './phone';
 import type { SESSION_LANGUAGES } from './session';
 
@@ -47,10 +48,16 @@ export const sessionDetailsSchema = z
   .object({
     title: line(120),
     description: paragraphs(2000).default(''),
-    // Left out, these three stay as they are, so a program that does not know of them cannot list a private class.
+    // Left out, these four stay as they are, so a program that does not know of them cannot list a private class.
     audience: text(120).optional(),
     room: text(120).optional(),
     private: z.boolean('Give yes or no').optional(),
+    /** The ids of members of the staff. */
+    instructors: z
+      .array(z.string().max(64))
+      .max(MOST_INSTRUCTORS, `Choose at most ${MOST_INSTRUCTORS}`)
+      .overwrite((ids) => [...new Set(ids)].sort())
+      .optional(),
     venueName: line(120),
     venueAddress: line(200),
     area: line(60),

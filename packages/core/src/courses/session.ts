@@ -35,7 +35,7 @@ export const sessionSchema = z
     /** Made up for a demonstration: nobody should travel to it. */
     sample: z.boolean(),
     /** Only a private class has one. It is unlisted, and reading or booking it takes this key, from its link. */
-    key: z.string().optional(),
+    accessKey: z.string().optional(),
   })
   .meta({ id: 'CourseSession' });
 
@@ -44,9 +44,9 @@ export type Session = z.infer<typeof sessionSchema>;
 export const sessionListSchema = z.array(sessionSchema);
 
 /** A session's page in the app. For a private class, this is the link that staff hand out. */
-export function sessionPath({ id, key }: Pick<Session, 'id' | 'key'>, page: '' | '/book' = '') {
+export function sessionPath({ id, accessKey }: Pick<Session, 'id' | 'accessKey'>, page: '' | '/book' = '') {
   const path = `/courses/${encodeURIComponent(id)}${page}` as const;
-  return key ? (`${path}?key=${encodeURIComponent(key)}` as const) : path;
+  return accessKey ? (`${path}?key=${encodeURIComponent(accessKey)}` as const) : path;
 }
 
 export function seatsLeft({ capacity, seatsTaken }: Pick<Session, 'capacity' | 'seatsTaken'>): number {

@@ -37,6 +37,7 @@ export const SESSION_COLUMNS = {
   audience: ['Who it is for', 'For', 'Audience', 'Suitable for'],
   room: ['Room', 'Room note', 'Hall'],
   private: ['Private', 'Private class', 'Unlisted'],
+  instructors: ['Instructors', 'Instructor', 'Trainers', 'Trainer', 'Taught by'],
   time: ['Time', 'Timing'],
   postalCode: ['Postal code', 'Postcode', 'Postal', 'Zip code', 'Zip'],
   sample: ['Sample'],

@@ -19,7 +19,10 @@ export const newSessionsSchema = sessionDetailsSchema.safeExtend({
   weeks: z.int(WEEKS_RULE).min(1, WEEKS_RULE).max(MOST_WEEKS, WEEKS_RULE).default(1),
 });
 
-export function weeklyRepeats(first: SessionDetails, weeks: number): SessionDetails[] {
+export function weeklyRepeats<Each extends Pick<SessionDetails, 'startsAt' | 'endsAt'>>(
+  first: Each,
+  weeks: number,
+): Each[] {
   return Array.from({ length: weeks }, (_, week) => {
     const later = (instant: string) => new Date(Date.parse(instant) + week * WEEK).toISOString();
     return { ...first, startsAt: later(first.startsAt), endsAt: later(first.endsAt) };
@@ -27,6 +30,8 @@ export function weeklyRepeats(first: SessionDetails, weeks: number): SessionDeta
 }
 
 export interface StaffSession extends Session {
+  /** The ids of members of the staff. */
+  instructors: string[];
   /** People on its waiting list. */
   waiting: number;
   version: number;

@@ -17,7 +17,7 @@ import { useBook } from './use-book';
 
 export function BookingFormScreen() {
   const { t } = useWords();
-  const { id, key, session, sessions } = useSessionInAddress();
+  const { id, accessKey, session, sessions } = useSessionInAddress();
   const held = useSeatsHeld().get(id);
   const draft = useRecord(draftRecord);
   const booking = useBook();
@@ -29,7 +29,7 @@ export function BookingFormScreen() {
   return (
     <Screen
       title={t(isFull ? 'bookings.waiting.title' : 'bookings.form.title')}
-      parent={sessionPath({ id, key })}
+      parent={sessionPath({ id, accessKey })}
     >
       {session ? (
         <>

@@ -11,7 +11,7 @@ export function ChangedSinceShown(change: { before: Session; after: Session }) {
       urgent
       tone="caution"
       title={t('bookings.unseen.title')}
-      text={describeChange(change, t, language).join(' ')}
+      text={describeChange(change, t, language).join('\n')}
     />
   );
 }

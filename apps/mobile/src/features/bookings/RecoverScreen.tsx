@@ -5,10 +5,12 @@ import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
 import { queryClient } from '@/data/query-client';
 import { router, useParams } from '@/device/navigation/router';
+import { useHydrated } from '@/features/emergency/shared/use-hydrated';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';
 import { Screen } from '@/ui/Screen';
+import { Loading } from '@/ui/states';
 import { Text } from '@/ui/Text';
 import { TextField } from '@/ui/TextField';
 import { keyboards } from './DetailsFields';
@@ -99,9 +101,11 @@ function FollowLink({ token }: { token: string }) {
 /** Asks for a link by mail, and is also where that link, or the one in a confirmation, leads. */
 export function RecoverScreen() {
   const { token } = useParams<'/bookings/recover'>();
+  // The page is drawn at build time, with no token.
+  const isLive = useHydrated();
   return (
     <Screen title={useWords().t('bookings.recover.title')} parent="/bookings">
-      {token ? <FollowLink key={token} token={token} /> : <AskForLink />}
+      {!isLive ? <Loading /> : token ? <FollowLink key={token} token={token} /> : <AskForLink />}
     </Screen>
   );
 }

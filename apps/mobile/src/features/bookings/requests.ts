@@ -56,7 +56,7 @@ async function send({ session, details, toWait }: Order): Promise<Refusal | unde
   const body = {
     ...details,
     ...{ id, deviceId: device, language: currentWords().language },
-    ...{ sessionId: session.id, key: session.key, shown: timeAndPlaceSchema.parse(session) },
+    ...{ sessionId: session.id, key: session.accessKey, shown: timeAndPlaceSchema.parse(session) },
   };
   const reply = await request(toWait ? '/api/waiting-list' : '/api/bookings', {
     method: 'POST',

@@ -12,7 +12,7 @@ export function useBook() {
       mutationFn: book,
       onSuccess(refusal, { session, details }) {
         // A party may still fit with fewer people, and a private class is in no list, so those stay on the form.
-        const hasNoChoice = !details.others?.length && !session.key;
+        const hasNoChoice = !details.others?.length && !session.accessKey;
         if (refusal === 'session-full' && hasNoChoice && isInFront.current) showJustFilled(session);
       },
       // It holds personal details.

@@ -63,7 +63,7 @@ function Details({ session, held }: SessionProps) {
         <CourseName session={session} level={2} />
         <Row wrap gap="xs">
           <SeatsBadge session={session} />
-          {session.key && <Badge text={t('courses.private')} />}
+          {session.accessKey && <Badge text={t('courses.private')} />}
         </Row>
       </Column>
       {held && <Held booking={held} />}

@@ -3,8 +3,8 @@ import { describe, expect, test } from 'vitest';
 import { readEverything } from '../../testing/read-everything';
 import { databases } from '../../testing/vitest';
 import { addSession } from '../sessions/testing';
-import { answer, fullService, people } from './test-service';
-import { addBooking, bookingRequest } from './testing';
+import { answer, fullService } from './test-service';
+import { addBooking, bookingRequest, people } from './testing';
 
 describe.each(databases)('parties on %s', (database) => {
   test('all get seats or none does, once, and cancel together', async () => {

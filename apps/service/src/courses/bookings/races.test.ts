@@ -16,8 +16,7 @@ import { withSeats } from '../seats/lock';
 import { databases, testInstallation } from '../../testing/vitest';
 import { eraseDevice } from './forget';
 import { openLinks } from './links';
-import { people } from './test-service';
-import { bookingRequest } from './testing';
+import { bookingRequest, people } from './testing';
 
 /** Two processes of the built service, and this one as staff, on one database. */
 async function twoProcesses(database, env = {}) {

@@ -3,8 +3,8 @@ import { DAY } from '@cpr/core/time';
 import { describe, expect, test } from 'vitest';
 import { databases } from '../../testing/vitest';
 import { addSession } from '../sessions/testing';
-import { answer, fullService, people } from './test-service';
-import { addBooking } from './testing';
+import { answer, fullService } from './test-service';
+import { addBooking, people } from './testing';
 
 const email = 'Learner@example.com';
 const tokenIn = ({ text }) => /\/bookings\/recover\?token=(\S+)/.exec(text)[1];

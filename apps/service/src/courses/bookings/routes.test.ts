@@ -9,8 +9,8 @@ import { addSession } from '../sessions/testing';
 import { withSeats } from '../seats/lock';
 import { databases } from '../../testing/vitest';
 import { newBooking, storeBookings } from '../seats/take';
-import { answer, bookingService, people } from './test-service';
-import { addBooking, bookingRequest } from './testing';
+import { answer, bookingService } from './test-service';
+import { addBooking, bookingRequest, people } from './testing';
 
 describe.each(databases)('booking on %s', (database) => {
   test('the last seat gives a code and fills the session', async () => {

@@ -1,6 +1,5 @@
 import type { Booking, BookingRequest } from '@cpr/core/bookings/booking';
 import type { Session } from '@cpr/core/courses/session';
-import { range } from 'es-toolkit';
 import type { LightMyRequestResponse } from 'fastify';
 import { onTestFinished } from 'vitest';
 import { startMailServer } from '../../platform/mail/testing';
@@ -87,10 +86,3 @@ export const answer = (reply: LightMyRequestResponse) => [
   reply.statusCode,
   reply.json<{ code?: string }>().code,
 ];
-
-/** So many more people for a booking. */
-export const people = (count: number) =>
-  range(count).map((at) => ({
-    fullName: `Test Child ${'ABCD'.charAt(at) || at}`,
-    ageBand: 'under18' as const,
-  }));

@@ -1,5 +1,6 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import type { Booking, BookingRequest } from '@cpr/core/bookings/booking';
+import { range } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import { bookSeats } from './book';
 import { openLinks } from './links';
@@ -34,3 +35,10 @@ export async function addBooking(
   if (!('made' in answer)) throw new Error('The booking had been made before');
   return { ...toBooking(answer.made, await openLinks(context.db)), deviceId: request.deviceId };
 }
+
+/** So many more people for a booking. */
+export const people = (count: number) =>
+  range(count).map((at) => ({
+    fullName: `Test Child ${'ABCD'.charAt(at) || at}`,
+    ageBand: 'under18' as const,
+  }));

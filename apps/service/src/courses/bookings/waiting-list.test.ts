@@ -6,8 +6,8 @@ import { queueReminders } from '../messages/reminders';
 import { SESSIONS_REVISION } from '../sessions/queries';
 import { addSession } from '../sessions/testing';
 import { closeWaitingLists } from './close-lists';
-import { answer, fullService, people } from './test-service';
-import { addBooking, bookingRequest } from './testing';
+import { answer, fullService } from './test-service';
+import { addBooking, bookingRequest, people } from './testing';
 
 /** A session whose seats each have a booking of their own. */
 async function fullClass(database, capacity = 2) {

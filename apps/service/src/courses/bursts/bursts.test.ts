@@ -2,8 +2,8 @@ import { DAY, MINUTE } from '@cpr/core/time';
 import { range } from 'es-toolkit';
 import { describe, expect, test } from 'vitest';
 import { databases } from '../../testing/vitest';
-import { answer, fullService, people } from '../bookings/test-service';
-import { addBooking } from '../bookings/testing';
+import { answer, fullService } from '../bookings/test-service';
+import { addBooking, people } from '../bookings/testing';
 import { addSession } from '../sessions/testing';
 import { forgetNetworks, logBursts } from './find';
 

@@ -1,13 +1,16 @@
+import { writeInstructors } from '@cpr/core/courses/instructors';
 import { writeMoment } from '@cpr/core/imports/dates';
 import type { ExportFormat } from '@cpr/core/imports/report';
 import { SESSION_COLUMNS, type SessionColumn } from '@cpr/core/imports/session-rows';
+import { memoize } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import { sheetOf, writeExport } from '../../staff/imports/export';
+import { readStaff } from '../schedule/instructors';
 import { detailsOf, toSession } from '../sessions/queries';
 
 const SESSION_SHEET = [
   'id', 'title', 'date', 'startsAt', 'endsAt', 'endDate', 'venueName', 'venueAddress', 'area', 'lat', 'lon', 'language',
-  'capacity', 'seatsTaken', 'status', 'contactPhone', 'description', 'audience', 'room', 'private',
+  'capacity', 'seatsTaken', 'status', 'contactPhone', 'description', 'audience', 'room', 'private', 'instructors',
 ] satisfies SessionColumn[]; // prettier-ignore
 
 export async function exportSessions({ db }: Context, { format }: { format: ExportFormat }) {
@@ -18,6 +21,8 @@ export async function exportSessions({ db }: Context, { format }: { format: Expo
     .orderBy('startsAt')
     .orderBy('id')
     .execute();
+  const staff = await readStaff(db);
+  const namesOf = memoize((ids: string) => writeInstructors(JSON.parse(ids) as string[], staff));
   const toRow = (row: (typeof rows)[number]) => {
     const [start, end] = [writeMoment(row.startsAt), writeMoment(row.endsAt)];
     const endDate = end.date === start.date ? '' : end.date;
@@ -25,6 +30,7 @@ export async function exportSessions({ db }: Context, { format }: { format: Expo
     return {
       ...toSession(row),
       private: isPrivate,
+      instructors: namesOf(row.instructors),
       date: start.date,
       startsAt: start.time,
       endsAt: end.time,
@@ -32,7 +38,12 @@ export async function exportSessions({ db }: Context, { format }: { format: Expo
     };
   };
   return writeExport(format, {
-    records: rows.map((row) => ({ ...toSession(row), ...detailsOf(row), key: undefined })),
+    records: rows.map((row) => ({
+      ...toSession(row),
+      ...detailsOf(row),
+      instructors: namesOf(row.instructors),
+      accessKey: undefined,
+    })),
     sheet: () => sheetOf(SESSION_COLUMNS, SESSION_SHEET, rows.map(toRow)),
   });
 }

@@ -15,7 +15,7 @@ import {
   type SessionColumn,
   type SessionFileRow,
 } from '@cpr/core/imports/session-rows';
-import { chunk, compact } from 'es-toolkit';
+import { chunk, compact, memoize } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import { bookedSessions, planChange, type SessionToSave } from '../schedule/changes';
 import { detailsOf } from '../sessions/queries';
@@ -27,6 +27,8 @@ import { readTable } from '../../platform/tables/read-table';
 import { hashText } from '../../staff/imports/hash';
 import type { Plan } from '../../staff/imports/kind';
 import { sessionsState, type SessionEntry } from './records';
+import { readStaff } from '../schedule/instructors';
+import { describeInstructors, instructorsIn } from './instructors';
 import { areaName, venueFinder, venueKey } from './venues';
 
 /** Each becomes a booking. */
@@ -119,6 +121,9 @@ export async function planSessionImport(context: Context, file: Uint8Array): Pro
   // A row with no id is still the same session after staff have moved it.
   const idByOldSlot = new Map([...lastGivenById].map(([id, details]) => [slotOf(details), id]));
   const findVenue = venueFinder(context, sessions);
+  const staff = await readStaff(db);
+  // A timetable repeats a few cells many times.
+  const assign = memoize((cell: string | undefined) => instructorsIn(cell, staff));
   const rowOfId = new Map<string, number>();
 
   async function entryOf({ row: number, cells, fault }: FileRow<SessionColumn>): Promise<SessionEntry> {
@@ -132,9 +137,10 @@ export async function planSessionImport(context: Context, file: Uint8Array): Pro
     if (stored && !row.id && venueKey(stored.venueName) === venueKey(cells.venueName))
       delete row.fields.venueName;
     const { note, ...place } = await findVenue(row, stored);
+    const { note: unassigned, ...assigned } = assign(cells.instructors);
     const given = checked(
       sessionDetailsSchema,
-      { ...(stored && detailsOf(stored)), ...place, ...row.fields },
+      { ...(stored && detailsOf(stored)), ...place, ...assigned, ...row.fields },
       SESSION_COLUMNS,
     );
     if (rowOfId.has(id)) {
@@ -146,7 +152,7 @@ export async function planSessionImport(context: Context, file: Uint8Array): Pro
     const entry = stored
       ? knownEntry(stored, { ...given, lastGiven }, row.cancelled, now)
       : addedEntry(id, row, given, now);
-    const notes = compact([entry.note, entry.after && note]);
+    const notes = compact([entry.note, entry.after && note, unassigned]);
     return { ...entry, row: number, id, note: notes.join('. ') || undefined, given, lastGiven };
   }
 
@@ -168,5 +174,10 @@ export async function planSessionImport(context: Context, file: Uint8Array): Pro
   const named = new Set(entries.map(({ id }) => id));
   const lacking = current.filter(({ id, startsAt }) => startsAt > now && !named.has(id));
   const missing = await missingEntries(context, lacking, named.has(undefined));
-  return { entries: [...entries, ...missing], ignoredColumns, basis, registryDates: null };
+  return {
+    entries: [...describeInstructors(entries, current, staff), ...missing],
+    ignoredColumns,
+    basis,
+    registryDates: null,
+  };
 }

@@ -9,8 +9,8 @@ import { addSession, sessionDetails } from '../sessions/testing';
 describe.each(databases)('private classes on %s', (database) => {
   test('one is unlisted, opens only by its link, and stays so when saved by a program that does not know of it', async () => {
     const { app, context, clerk, read, post, join } = await fullService(database);
-    const { id, key } = await addSession(context, { id: 'school-1', private: true, room: 'Gym' });
-    const { room, key: _key, ...older } = await read(`/sessions/${id}`);
+    const { id, accessKey: key } = await addSession(context, { id: 'school-1', private: true, room: 'Gym' });
+    const { room, accessKey: _key, ...older } = await read(`/sessions/${id}`);
     expect((await clerk.put(`/sessions/${id}`, { ...older, capacity: 5 })).json()).toMatchObject({
       room,
       link: `https://cpr.example.com/courses/school-1?key=${key}`,
@@ -28,7 +28,7 @@ describe.each(databases)('private classes on %s', (database) => {
 
   test("a school books past the limits, from one network with its teacher's number and address", async () => {
     const { context, post, read, newMail } = await fullService(database, { BOOKINGS_PER_MINUTE: '5' });
-    const { id, key } = await addSession(context, { private: true, capacity: 40 });
+    const { id, accessKey: key } = await addSession(context, { private: true, capacity: 40 });
     const teacher = { key, mobile: '91234567', email: 'teacher@example.com' };
     const replies = await Promise.all(
       range(40).map((at) => post(id, { ...teacher, fullName: `Pupil ${at}` })),
@@ -41,7 +41,11 @@ describe.each(databases)('private classes on %s', (database) => {
 
   test('a list of names is booked once, all or none, and the organiser sees no way to reach anyone', async () => {
     const { context, clerk, post, clock, read } = await fullService(database);
-    const { id, key } = await addSession(context, { private: true, capacity: 4, startsAt: clock.now + HOUR });
+    const { id, accessKey: key } = await addSession(context, {
+      private: true,
+      capacity: 4,
+      startsAt: clock.now + HOUR,
+    });
     const path = `/sessions/${id}`;
     await post(id, { key, fullName: 'Test Linked', mobile: '91234567' });
     const file = Buffer.from(
@@ -78,7 +82,7 @@ describe.each(databases)('private classes on %s', (database) => {
   test('its room, audience and privacy go through an export and an import unchanged', async () => {
     const { clerk, clock, read } = await fullService(database);
     const details = sessionDetails(clock.now, { private: true, room: 'Gym', audience: 'Secondary 2' });
-    const { id, key } = (await clerk.post('/sessions', details)).json();
+    const { id, accessKey: key } = (await clerk.post('/sessions', details)).json();
     const upload = async (file) =>
       (await clerk.post('/imports/sessions', file, { 'content-type': 'application/octet-stream' })).json();
     const exported = (await clerk.get('/exports/sessions.csv')).body;
@@ -88,6 +92,10 @@ describe.each(databases)('private classes on %s', (database) => {
       `/imports/sessions/${(await upload(Buffer.from(`Session ID,Room\n${id},Hall`))).id}/apply`,
       {},
     );
-    expect(await read(`/sessions/${id}`)).toMatchObject({ key, room: 'Hall', audience: 'Secondary 2' });
+    expect(await read(`/sessions/${id}`)).toMatchObject({
+      accessKey: key,
+      room: 'Hall',
+      audience: 'Secondary 2',
+    });
   });
 });

@@ -3,8 +3,8 @@ import { range } from 'es-toolkit';
 import { describe, expect, test } from 'vitest';
 import { databases } from '../../testing/vitest';
 import { CONFIRMATIONS_PER_DAY } from '../bookings/limits';
-import { answer, fullService, people } from '../bookings/test-service';
-import { addBooking, bookingRequest } from '../bookings/testing';
+import { answer, fullService } from '../bookings/test-service';
+import { addBooking, bookingRequest, people } from '../bookings/testing';
 import { addSession } from '../sessions/testing';
 
 const caller = { fullName: 'Test Caller', mobile: '61234567', consent: true };

@@ -42,6 +42,7 @@ function columnsOf(session: SessionDetails, stored?: SessionRow) {
     contactPhone: session.contactPhone ?? null,
     audience: session.audience ?? stored?.audience ?? '',
     room: session.room ?? stored?.room ?? '',
+    instructors: session.instructors ? JSON.stringify(session.instructors) : (stored?.instructors ?? '[]'),
     accessKey: isPrivate ? (stored?.accessKey ?? newAccessKey()) : null,
   };
 }

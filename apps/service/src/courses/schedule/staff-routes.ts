@@ -8,6 +8,7 @@ import { Refusal } from '../../platform/http/problem';
 import { refuse } from '../refusals';
 import { announceMessage } from '../seats/announce';
 import { idsOf } from '../seats/queries';
+import { readStaff, withNames } from './instructors';
 import { nameOfSession, openSession, readSeries, toStaffSession } from './views';
 import { cancelSession, deleteSessions, saveSessions } from './changes';
 import { detailsOf, readNotices, readSession, shownSessions } from '../sessions/queries';
@@ -28,7 +29,7 @@ const querystring = listQuerySchema([
   'language',
   'seatsTaken',
 ]).extend({
-  show: z.enum(['past', 'cancelled', 'private', 'all']).optional(),
+  show: z.enum(['past', 'cancelled', 'private', 'mine', 'all']).optional(),
 });
 
 async function claimSession({ tx }: SeatLock, id: string, version: number): Promise<SessionRow> {
@@ -40,15 +41,18 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
   const { db, now } = context;
   const [reading, config] = [{ role: 'instructor' }, { role: 'coordinator' }] as const;
 
-  app.get('/sessions', { config: reading, schema: { querystring } }, async ({ query }) => {
+  app.get('/sessions', { config: reading, schema: { querystring } }, async ({ query, staff }) => {
     let sessions = shownSessions(context)
       .selectAll()
       .where(hasWords(query.q, ['title', 'audience', 'venueName', 'area', 'language']));
-    if (!query.show) sessions = sessions.where('startsAt', '>=', startOfDay(now()));
+    if (!query.show || query.show === 'private' || query.show === 'mine') {
+      sessions = sessions.where('startsAt', '>=', startOfDay(now()));
+    }
     if (query.show === 'past') sessions = sessions.where('startsAt', '<', now());
     if (query.show === 'cancelled') sessions = sessions.where('cancelledAt', 'is not', null);
-    if (query.show === 'private')
-      sessions = sessions.where('accessKey', 'is not', null).where('startsAt', '>=', startOfDay(now()));
+    if (query.show === 'private') sessions = sessions.where('accessKey', 'is not', null);
+    if (query.show === 'mine')
+      sessions = sessions.where(hasWords(staff.id, ['instructors'])).where('cancelledAt', 'is', null);
     // The past is counted from now too, so that the latest comes first.
     const isBackwards = query.show === 'past' && query.sort === 'startsAt';
     const order = isBackwards ? (query.order === 'asc' ? 'desc' : 'asc') : query.order;
@@ -98,7 +102,12 @@ export const scheduleRoutes: StaffRoutes = (app, context) => {
         const after = detailsOf(found(await readSession(lock.tx, id)));
         const summary = `${moved.length > 0 ? 'Moved' : 'Edited'} ${nameOfSession(before)}`;
         if (unchanged.length === 0)
-          await audit({ resource, recordId: id, summary, changes: changedFields(detailsOf(before), after) });
+          await audit({
+            resource,
+            recordId: id,
+            summary,
+            changes: withNames(changedFields(detailsOf(before), after), await readStaff(lock.tx)),
+          });
         return openSession(context, lock.tx, id);
       }),
   );

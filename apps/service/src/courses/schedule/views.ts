@@ -5,12 +5,13 @@ import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import { found } from '../../staff/records';
 import { idsOf } from '../seats/queries';
-import { readSession, toSession } from '../sessions/queries';
+import { instructorsOf, readSession, toSession } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
 import { bookedSessions } from './changes';
 
 export const toStaffSession = (row: SessionRow): StaffSession => ({
   ...toSession(row),
+  instructors: instructorsOf(row),
   waiting: row.waiting,
   version: row.version,
 });
@@ -52,6 +53,6 @@ export async function openSession(
     ...session,
     isDeletable: (await bookedSessions(db, [id])).size === 0,
     series: upcoming.length > 1 ? { upcoming: upcoming.length, deletable: deletable.length } : undefined,
-    link: session.key && baseUrl + sessionPath(session),
+    link: session.accessKey && baseUrl + sessionPath(session),
   };
 }

@@ -32,14 +32,22 @@ export function toSession(row: SessionRow): Session {
     status: row.cancelledAt !== null ? 'cancelled' : isFull ? 'full' : 'open',
     contactPhone: row.contactPhone ?? undefined,
     sample: row.sample === 1,
-    key: row.accessKey ?? undefined,
+    accessKey: row.accessKey ?? undefined,
   };
 }
 
+export const instructorsOf = (row: SessionRow) => JSON.parse(row.instructors) as string[];
+
 /** What staff have said of it. */
 export function detailsOf(row: SessionRow): SessionDetails {
-  const { id, seatsTaken, status, sample, key, ...details } = toSession(row);
-  return { ...details, audience: row.audience, room: row.room, private: row.accessKey !== null };
+  const { id, seatsTaken, status, sample, accessKey, ...details } = toSession(row);
+  return {
+    ...details,
+    audience: row.audience,
+    room: row.room,
+    private: row.accessKey !== null,
+    instructors: instructorsOf(row),
+  };
 }
 
 /** Samples left by an earlier demonstration are hidden, and cannot be booked. */

@@ -25,6 +25,8 @@ export interface SessionRow {
   sample: 0 | 1;
   /** Set for a private class. Ids can be guessed, so its link carries this. */
   accessKey: string | null;
+  /** JSON: the ids of its instructors. It is only ever read with its session, so it needs no table. */
+  instructors: string;
   /** Shared by sessions that were added as weekly repeats. */
   seriesId: string | null;
   /** Raised when staff change it, and not when a seat is taken or freed. */
@@ -98,5 +100,12 @@ export const migrations: Migrations = {
         .execute();
       await schema.createIndex('noticesBySession').on('sessionNotices').column('sessionId').execute();
     },
+  },
+  '1330-instructors': {
+    up: ({ schema }) =>
+      schema
+        .alterTable('sessions')
+        .addColumn('instructors', 'text', (column) => column.notNull().defaultTo('[]'))
+        .execute(),
   },
 };

@@ -31,7 +31,7 @@ export function NewsBanner({ booking, news, children }: NewsBannerProps) {
     return [
       ...describeChange(change, t, language),
       ...(isFreeToCancel ? [t('bookings.change.changed.kept')] : []),
-    ].join(' ');
+    ].join('\n');
   }
 
   return (

@@ -47,18 +47,21 @@ export const SessionRow = memo(function SessionRow(props: SessionRowProps) {
         <View style={styles.words}>
           {withDate && <Text variant="strong">{formatDate(session.startsAt, 'day')}</Text>}
           <Text variant="strong">{sessionHours(session, words)}</Text>
-          <Text>{session.title}</Text>
-          {session.audience && (
-            <Text variant="small">{t('courses.audience', { audience: session.audience })}</Text>
-          )}
+          <Text>{session.venueName}</Text>
           <Text variant="small" color="muted">
-            {[session.venueName, session.room].filter(Boolean).join(', ')}
-          </Text>
-          <Text variant="small" color="muted">
+            {session.room && `${session.room} · `}
             {metres === undefined
               ? session.area
               : t('courses.areaAndDistance', { area: session.area, distance: formatDistance(metres) })}
           </Text>
+          <Text variant="label" style={styles.course}>
+            {session.title}
+          </Text>
+          {session.audience && (
+            <Text variant="small" color="muted">
+              {t('courses.audience', { audience: session.audience })}
+            </Text>
+          )}
           <Row wrap gap="xs" style={styles.badges}>
             {held && <StatusBadge status={held} />}
             <SeatsBadge session={session} />
@@ -88,5 +91,6 @@ const useStyles = makeStyles((colors) => ({
   first: { borderTopWidth: 1, borderTopLeftRadius: radius.md, borderTopRightRadius: radius.md },
   last: { borderBottomLeftRadius: radius.md, borderBottomRightRadius: radius.md },
   words: { flex: 1 },
+  course: { marginTop: space.xs },
   badges: { marginTop: space.sm },
 }));

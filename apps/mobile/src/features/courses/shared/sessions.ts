@@ -67,15 +67,15 @@ function usePrivateSession(id: string, key: string | undefined): ResourceState<S
 }
 
 /** A session as it is now, and the state of what it was read from. */
-export function useSession({ id, key }: Pick<Session, 'id' | 'key'>) {
-  const [listed, unlisted] = [useResource(sessionsResource), usePrivateSession(id, key)];
-  const sessions = key ? unlisted : listed;
+export function useSession({ id, accessKey }: Pick<Session, 'id' | 'accessKey'>) {
+  const [listed, unlisted] = [useResource(sessionsResource), usePrivateSession(id, accessKey)];
+  const sessions = accessKey ? unlisted : listed;
   const session = useMemo(() => sessions.data?.find((each) => each.id === id), [sessions.data, id]);
   return { session, sessions };
 }
 
 /** The session that the screen's address names. */
 export function useSessionInAddress() {
-  const { id = '', key } = useParams<'/courses/:id'>();
-  return { id, key, ...useSession({ id, key }) };
+  const { id = '', key: accessKey } = useParams<'/courses/:id'>();
+  return { id, accessKey, ...useSession({ id, accessKey }) };
 }
