@@ -96,6 +96,15 @@ export default defineConfig(
           selector: 'JSXElement > JSXExpressionContainer > Literal[raw=/^["\']/], JSXText[value=/\\S/]',
           message: 'Words are message keys, and on a phone any text outside a Text is an error.',
         },
+        {
+          selector: 'JSXAttribute[name.name=/^aria-(modal|pressed|required)$/]',
+          message: 'Phones ignore this. Use aria-selected or aria-checked, or a module of src/device.',
+        },
+        {
+          selector:
+            'JSXOpeningElement[name.name=/^[A-Z]/]:has(JSXAttribute[name.name="role"][value.value="img"]):not(:has(JSXAttribute[name.name="accessible"]))',
+          message: "A phone's screen reader passes over a labelled view unless it is `accessible`.",
+        },
       ],
     },
   },

@@ -1,7 +1,8 @@
 import { mdiArrowLeft } from '@mdi/js';
-import { useCallback, useRef, type ReactNode, type Ref } from 'react';
+import { useCallback, useImperativeHandle, useRef, type ReactNode, type Ref } from 'react';
 import { RefreshControl, ScrollView, View, type Text as NativeText } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useFieldInView } from '@/device/controls/field-in-view';
 import { moveFocusTo } from '@/device/controls/focus';
 import { router, useFocusEffect } from '@/device/navigation/router';
 import { PageTitle } from '@/device/navigation/PageTitle';
@@ -35,6 +36,9 @@ export function Screen(props: ScreenProps) {
   const { t, language } = useWords();
   const styles = useStyles();
   const column = [styles.column, wide && { maxWidth: WIDE_COLUMN_WIDTH }];
+  const scroller = useRef<ScrollView>(null);
+  useImperativeHandle(scrollRef, () => scroller.current as ScrollView);
+  const fieldInView = useFieldInView(scroller);
   const heading = useRef<NativeText>(null);
   useFocusEffect(useCallback(() => void moveFocusTo(heading.current), []));
 
@@ -58,7 +62,8 @@ export function Screen(props: ScreenProps) {
         <View style={[column, styles.fill]}>{children}</View>
       ) : (
         <ScrollView
-          ref={scrollRef}
+          ref={scroller}
+          {...fieldInView}
           tabIndex={0}
           keyboardShouldPersistTaps="handled"
           contentContainerStyle={[column, styles.content]}
