@@ -10,6 +10,13 @@ function scriptsOfPage(page: string): number {
   return [...scripts].reduce((bytes, [, path]) => bytes + statSync(app('dist', `${path}.br`)).size, 0);
 }
 
+/** Every guide's pictures, recordings and clicks, and every page and script, as a browser downloads them. */
+function rescueOffline(): number {
+  const files = readdirSync(app('dist'), { recursive: true, encoding: 'utf8' });
+  const needed = files.filter((name) => /media.guides.+\.\w+$|\.html$|\.js\.br$/.test(name));
+  return needed.reduce((bytes, name) => bytes + statSync(app('dist', name)).size, 0);
+}
+
 function hermesBundle(platform: string): number {
   const folder = app(PHONE_BUNDLES, '_expo/static/js', platform);
   const [bytecode] = readdirSync(folder).filter((name) => name.endsWith('.hbc'));
@@ -30,6 +37,7 @@ const budgets = [
     kilobytes: 310,
     measure: () => scriptsOfPage('courses/index.html'),
   },
+  { what: 'All that a rescue needs offline', kilobytes: 6000, measure: rescueOffline },
   { what: 'Android bytecode', kilobytes: 6000, measure: () => hermesBundle('android') },
   { what: 'iOS bytecode', kilobytes: 6000, measure: () => hermesBundle('ios') },
 ];

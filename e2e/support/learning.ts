@@ -1,6 +1,5 @@
 import { statSync } from 'node:fs';
 import { join } from 'node:path';
-import { beatFilmSeconds } from '@cpr/content/emergency-film';
 import type { TutorialDetails } from '@cpr/core/learning/tutorial';
 import { MEDIA_DIR } from '@cpr/service/platform/paths';
 import type { TestService } from '@cpr/service/testing/installation';
@@ -13,11 +12,11 @@ export const shortFilm: TutorialDetails = {
   summary: 'For tests.',
   videoUrl: '/media/emergency/beat.mp4',
   thumbUrl: '/media/emergency/poster.webp',
-  durationSec: beatFilmSeconds,
+  durationSec: 24,
   bytes: statSync(join(MEDIA_DIR, 'emergency/beat.mp4')).size,
   captions: [
     { from: 0, to: 12, text: 'The first half' },
-    { from: 12, to: beatFilmSeconds, text: 'The second <b>half</b>' },
+    { from: 12, to: 24, text: 'The second <b>half</b>' },
   ],
 };
 

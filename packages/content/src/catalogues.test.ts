@@ -84,7 +84,7 @@ describe.each(translatedLanguages)('the %s catalogue', (language) => {
   });
 
   test('writes no figure of its own where it teaches', () => {
-    const teaches = /^(emergency|film|guides|lessons|quiz|games)\./;
+    const teaches = /^(emergency|guides|lessons|quiz|games)\./;
     const adds = (text, source) => figuresOf(text).some((figure) => !figuresOf(source).includes(figure));
     expect(failing((text, source, key) => teaches.test(key) && adds(text, source))).toEqual([]);
   });

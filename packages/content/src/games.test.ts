@@ -42,7 +42,7 @@ test('every figure that is taught comes from the guideline module', () => {
   const { aedSteps, rhythm } = appMessages.games;
   const hasOwnFigure = (text) => /\d/.test(text.replace('InTen}} in 10', ''));
   expect(
-    textsOf([taught, aedSteps, rhythm, appMessages.lessons, appMessages.film]).filter(hasOwnFigure),
+    textsOf([taught, aedSteps, rhythm, appMessages.lessons, appMessages.guides]).filter(hasOwnFigure),
   ).toEqual([]);
 });
 

@@ -1,8 +1,11 @@
 import { beatSeconds } from '@cpr/content/guideline';
-import { CLICK_DECAY_SECONDS, clickSounds } from '@cpr/content/guides/click';
+import { CLICK_DECAY_SECONDS, CLICK_NOTES, CLICK_SECONDS, clickSounds } from '@cpr/content/guides/click';
 import { guidePaths } from '@/features/emergency/shared/guide-paths';
 
 const { hertz, level } = clickSounds.push;
+const notes = CLICK_NOTES.map(
+  ({ pitch, share }) => `${share} * Math.sin(${2 * Math.PI * hertz * pitch} * time)`,
+).join(' + ');
 const CPR = guidePaths.adult;
 
 /**
@@ -15,8 +18,10 @@ export const earlyBeatScript = `(function () {
     var context = earlyBeat.context, rate = context.sampleRate;
     if (source || context.state !== 'running' || !earlyBeat.startedAt) return;
     var buffer = context.createBuffer(1, rate * ${beatSeconds}, rate), wave = buffer.getChannelData(0);
-    for (var i = 0; i < rate / 10; i++)
-      wave[i + (wave.length >> 1)] = ${level} * Math.sin(${2 * Math.PI * hertz} * i / rate) * Math.exp(-i / rate / ${CLICK_DECAY_SECONDS});
+    for (var i = 0; i < rate * ${CLICK_SECONDS}; i++) {
+      var time = i / rate, note = ${notes};
+      wave[i + (wave.length >> 1)] = ${level} * Math.exp(-time / ${CLICK_DECAY_SECONDS}) * note;
+    }
     source = new AudioBufferSourceNode(context, { buffer: buffer, loop: true });
     source.connect(context.destination);
     source.start(0, ((performance.now() - earlyBeat.startedAt) / 1000 + (context.outputLatency || 0)) % buffer.duration);

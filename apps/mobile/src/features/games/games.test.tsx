@@ -5,7 +5,10 @@ import { act, fireEvent, renderRouter, screen } from 'expo-router/testing-librar
 import { GameScreen } from './GameScreen';
 import { scoreRecords } from './shared/records';
 
-jest.mock('expo-audio', (): Partial<typeof import('expo-audio')> => ({ useAudioPlayer: jest.fn() }));
+jest.mock('expo-audio', (): Partial<typeof import('expo-audio')> => ({
+  useAudioPlayer: jest.fn(),
+  setAudioModeAsync: async () => undefined,
+}));
 jest.mock('@/device/media/haptics', () => ({ pulse: jest.fn() }));
 
 const hidden = { includeHiddenElements: true };

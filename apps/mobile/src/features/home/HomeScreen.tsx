@@ -17,6 +17,7 @@ import {
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { PageTitle } from '@/device/navigation/PageTitle';
+import { ChokingButton } from '@/features/emergency/shared/ChokingButton';
 import { useHomeButtons } from '@/features/emergency/shared/own-buttons';
 import { CallButton, GiveCprButton, SignalButton } from '@/features/emergency/shared/SignalButton';
 import { LanguageSwitch } from '@/features/language/shared/LanguageSwitch';
@@ -91,6 +92,7 @@ export function HomeScreen() {
               style={styles.grow}
             />
           </Row>
+          <ChokingButton />
           <LanguageSwitch />
           <BookingNews />
           <InstallOffer />
