@@ -1,4 +1,5 @@
 import type { Overview } from '@cpr/core/staff/overview';
+import type { Page as ListPage } from '@cpr/core/staff/records';
 import type { StaffSession } from '@cpr/core/staff/sessions';
 import { MINUTE } from '@cpr/core/time';
 import ChevronRight from '@mui/icons-material/ChevronRight';
@@ -49,6 +50,18 @@ function SessionLinks({ sessions, timeOf }: SessionLinksProps) {
   );
 }
 
+/** An instructor's own classes come first. */
+function OwnClasses() {
+  const sessions =
+    useLiveApi<ListPage<StaffSession>>('/sessions?show=mine&perPage=5', MINUTE).data?.data ?? [];
+  if (sessions.length === 0) return null;
+  return (
+    <Panel title="Your next classes">
+      <SessionLinks sessions={sessions} timeOf={({ startsAt }) => when(startsAt, 'dayAndTime')} />
+    </Panel>
+  );
+}
+
 function Figures(overview: Overview) {
   const { today, unmarked, weeks, thisWeek } = overview;
   return (
@@ -96,6 +109,7 @@ function Figures(overview: Overview) {
 export default function Today() {
   return (
     <Page title="Today" about={when(useNow(), 'fullDate')}>
+      <OwnClasses />
       <Loaded query={useLiveApi<Overview>('/overview', MINUTE)}>
         {(overview) => <Figures {...overview} />}
       </Loaded>

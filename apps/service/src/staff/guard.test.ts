@@ -9,7 +9,7 @@ const expectedRoles = [
   [/^\w+ \/(sign-in|welcome)/, 'anyone'],
   [/^POST \/bookings\/:id\/erase$/, 'coordinator'],
   [/^\w+ \/(account|bookings|calls|overview)/, 'instructor'],
-  [/^(GET|HEAD) \/(sessions|holidays)/, 'instructor'],
+  [/^(GET|HEAD) \/(sessions|instructors|week|clashes|holidays)/, 'instructor'],
   [/^POST \/sessions\/:id\/bookings$/, 'instructor'],
   [/^\w+ \/(sessions|venues|mail|postal-codes|bursts|holds)/, 'coordinator'],
   [/^\w+ \/(imports|exports|translations)\/sessions/, 'coordinator'],

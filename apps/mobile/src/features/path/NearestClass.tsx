@@ -1,3 +1,4 @@
+import { sessionPath } from '@cpr/core/courses/session';
 import { nearestClass } from '@cpr/core/learning/path';
 import { mdiCrosshairsGps } from '@mdi/js';
 import { useMemo, useState } from 'react';
@@ -5,7 +6,7 @@ import { useNow } from '@/data/now';
 import { usePosition } from '@/data/position';
 import { useResource } from '@/data/resource';
 import { SampleBanner, SessionFacts } from '@/features/courses/shared/SessionFacts';
-import { sessionPath, sessionsResource } from '@/features/courses/shared/sessions';
+import { sessionsResource } from '@/features/courses/shared/sessions';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Panel } from '@/ui/layout';
@@ -38,7 +39,7 @@ export function NearestClass() {
           {found.metres !== undefined && (
             <Text color="muted">{t('path.class.away', { distance: formatDistance(found.metres) })}</Text>
           )}
-          <Button kind="secondary" href={sessionPath(found.session.id)} label={t('path.class.open')} />
+          <Button kind="secondary" href={sessionPath(found.session)} label={t('path.class.open')} />
           {!fix && asked && trouble && <Banner urgent tone="caution" text={t('path.class.notLocated')} />}
           {!fix && (
             <Button
