@@ -11,7 +11,10 @@ export const APP_LINK_PATHS = [
   '/courses',
   '/cpr',
   '/games',
+  '/learn',
   '/news',
+  '/practice',
+  '/stories',
   '/tutorials',
   '/volunteer',
 ];

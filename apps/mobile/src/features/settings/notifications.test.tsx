@@ -57,7 +57,14 @@ function Layout() {
 
 async function start(index = NotificationSettings) {
   const Blank = () => null;
-  renderRouter({ _layout: Layout, index, 'news/[id]': Blank, bookings: Blank, cpr: Blank });
+  renderRouter({
+    _layout: Layout,
+    index,
+    'news/[id]': Blank,
+    bookings: Blank,
+    cpr: Blank,
+    'choking/baby': Blank,
+  });
   await settle();
 }
 const settle = () => act(() => jest.advanceTimersByTimeAsync(100));
@@ -141,6 +148,11 @@ test('the offer after a booking switches on booking notices alone', async () => 
   await press(screen.getByRole('button', { name: 'Notify me' }));
   expect(screen.getByText(/Booking notices are on/)).toBeTruthy();
   expect(calls).toEqual([['PUT', { token, news: false, bookings: true, language: 'en' }]]);
+  // Below this importance, Android shows no banner.
+  const channel = ['bookings', { importance: phone.AndroidImportance.HIGH }];
+  expect(phone.setNotificationChannelAsync.mock.calls).toMatchObject(
+    Platform.OS === 'android' ? [channel] : [],
+  );
 });
 
 test('a tap opens the article or the bookings, also when it starts the app, and nothing outside', async () => {
@@ -154,11 +166,14 @@ test('a tap opens the article or the bookings, also when it starts the app, and 
   expect(screen).toHavePathname('/bookings');
 });
 
-test('no banner covers the CPR guide', async () => {
+test.each(['/cpr', '/choking/baby'])('a banner shows, but not over the guide at %s', async (path) => {
   const behaviour = () => phone.setNotificationHandler.mock.lastCall[0].handleNotification();
   await start();
-  expect(await behaviour()).toMatchObject({ shouldShowBanner: true });
-  act(() => router.navigate('/cpr'));
+  expect(await behaviour()).toMatchObject({
+    shouldShowBanner: true,
+    shouldPlaySound: Platform.OS === 'android',
+  });
+  act(() => router.navigate(path));
   expect(await behaviour()).toMatchObject({ shouldShowBanner: false, shouldPlaySound: false });
 });
 

@@ -5,6 +5,7 @@ import { queryClient, useIsOnline } from '@/data/query-client';
 import { router, usePathname } from '@/device/navigation/router';
 import { isPath } from '@/device/navigation/routes';
 import { watchNotifications } from '@/device/system/notifications';
+import { guideAt } from '@/features/emergency/shared/guide-paths';
 import { useWords } from '@/ui/i18n';
 import { inTurn, renewRegistration } from '../push-choices';
 
@@ -18,10 +19,10 @@ function open(route: string) {
 }
 
 export function useSettingsBackground(): void {
-  const givingCpr = usePathname() === '/cpr';
+  const isGuiding = guideAt(usePathname()) !== undefined;
   useEffect(
-    () => watchNotifications({ mayInterrupt: !givingCpr, onArrive: refreshAll, onOpen: open }),
-    [givingCpr],
+    () => watchNotifications({ mayInterrupt: !isGuiding, onArrive: refreshAll, onOpen: open }),
+    [isGuiding],
   );
 
   // News is announced in the language that the device last registered.
