@@ -185,7 +185,8 @@ export async function deliver(
   if (failures.length > 0) throw failures[0];
 }
 
-async function isBusyWithOtherWork(): Promise<boolean> {
+/** For background work that should give way to requests. */
+export async function isBusyWithOtherWork(): Promise<boolean> {
   const before = performance.eventLoopUtilization();
   await sleep(20);
   return performance.eventLoopUtilization(before).utilization > 0.5;
