@@ -1,7 +1,7 @@
 import { effortOverOpenGround } from './effort';
 import { levelOf, type Level, type WayKind } from './formats';
 import type { Cell, Layer, Shape } from './layer';
-import { boxesMeet, keyOf, metresApart, type Box, type XY } from './plane';
+import { addThoseIn, keyOf, metresApart, type Box, type XY } from './plane';
 
 /** A junction or a bend. */
 export interface Node extends XY {
@@ -92,7 +92,11 @@ export function createGraph(layer: Layer<WayKind>): Graph {
   }
 
   return {
-    waysIn: (box) => layer.cellsIn(box).flatMap((cell) => waysOf(cell).filter((way) => boxesMeet(way, box))),
+    waysIn(box) {
+      const found: GraphWay[] = [];
+      for (const cell of layer.cellsIn(box)) addThoseIn(box, waysOf(cell), found);
+      return found;
+    },
     complete(node) {
       layer.cellsIn({ minX: node.x, minY: node.y, maxX: node.x, maxY: node.y }).forEach(waysOf);
       node.isComplete = true;

@@ -1,5 +1,5 @@
 import { PbfReader } from 'pbf';
-import { boxesMeet, keyOf, type Box, type XY } from './plane';
+import { addThoseIn, keyOf, type Box, type XY } from './plane';
 
 /**
  * A layer holds shapes of one sort, such as ways or buildings, in square cells that are decoded only when they are
@@ -25,8 +25,8 @@ export const COLUMNS = [
   'across',
 ] as const;
 export const SECTIONS_PER_LAYER = COLUMNS.length + 3;
-/** In units of the plane: about 500 m. */
-export const CELL_SIDE = 320;
+/** In units of the plane: about 610 m. */
+export const CELL_SIDE = 384;
 
 /** A line, a ring without its closing point, or a single point. */
 export interface Shape<Kind> extends Box {
@@ -143,12 +143,16 @@ export function readLayer<Kind>(allKinds: readonly [Kind, ...Kind[]], sections: 
   return {
     isEmpty: () => theIndex().entries.size === 0,
     cellsIn,
-    shapesIn: (box) => cellsIn(box).flatMap(({ shapes }) => shapes.filter((shape) => boxesMeet(shape, box))),
+    shapesIn(box) {
+      const found: Shape<Kind>[] = [];
+      for (const { shapes } of cellsIn(box)) addThoseIn(box, shapes, found);
+      return found;
+    },
     nameOf: ({ name }) => nameAt(name),
   };
 }
 
-/** Singapore is 120 cells across. Whatever lies beyond counts as on the edge, so no box has too many to visit. */
+/** Singapore is 100 cells across. Whatever lies beyond counts as on the edge, so no box has too many to visit. */
 const LAST_CELL = 200;
 
 export const cellAt = (coordinate: number) =>

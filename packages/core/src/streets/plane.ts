@@ -56,6 +56,14 @@ export function boxOf(points: XY[], marginMetres = 0): Box {
   return box;
 }
 
+/** A plain loop, since on Hermes the calls of `filter` cost more than the test. */
+export function addThoseIn<Item extends Box>(box: Box, items: Item[], found: Item[]): void {
+  const { minX, minY, maxX, maxY } = box;
+  for (let at = 0, item = items[0]; item; item = items[++at]) {
+    if (item.minY <= maxY && item.maxY >= minY && item.minX <= maxX && item.maxX >= minX) found.push(item);
+  }
+}
+
 export const boxesMeet = (a: Box, b: Box) =>
   a.minX <= b.maxX && b.minX <= a.maxX && a.minY <= b.maxY && b.minY <= a.maxY;
 

@@ -1,6 +1,7 @@
+import { sumBy } from 'es-toolkit/math';
 import { metresBetween, type Point } from '../geo';
 import { approachOf } from './approach';
-import { effortOfFloors, minutesThereAndBack } from './effort';
+import { minutesThereAndBack } from './effort';
 import { readNetwork, type Network } from './formats';
 import { createGraph } from './graph';
 import type { Shape } from './layer';
@@ -75,8 +76,12 @@ export function readStreets(bytes: Uint8Array): Streets {
       if (!found) return undefined;
       const { choice, trip, passedOver } = found;
       const waypoints = trip.trace();
-      const minutes = minutesThereAndBack(trip.effort + effortOfFloors(choice.aed));
-      return { choice, metres: lengthOf(waypoints), minutes, passedOver, approach: approachOf(waypoints) };
+      const metres = lengthOf(waypoints);
+      const overOpenGround = sumBy(segmentsOf(waypoints), ([a, b]) =>
+        b.kind === 'gap' ? metresApart(a, b) : 0,
+      );
+      const minutes = minutesThereAndBack({ onWays: metres - overOpenGround, overOpenGround }, choice.aed);
+      return { choice, metres, minutes, passedOver, approach: approachOf(waypoints) };
     },
     route(from, to) {
       const straight = metresBetween(from, to);

@@ -1,12 +1,8 @@
-import { effortOverOpenGround } from './effort';
 import type { BarrierKind, Network, WayKind } from './formats';
 import { otherEnd, type Graph, type GraphWay, type Node } from './graph';
-import { barrierBetween, effortToEnd, entrancesOf, type Entrance } from './open-ground';
+import { barrierBetween, directEffort, effortToEnd, entrancesOf, type Entrance } from './open-ground';
 import { metresApart, type XY } from './plane';
 import { startSearch } from './search';
-
-/** Beyond this, a straight line says too little about the way. */
-const LONGEST_OPEN_GROUND_METRES = 400;
 
 /** A corner of a route, with the way that leads to it. */
 export interface Waypoint extends XY {
@@ -70,9 +66,7 @@ export function tripsFrom({ ways, barriers }: Network, graph: Graph, from: XY): 
       traceMiddle = trace;
     }
 
-    const metres = metresApart(from, to);
-    if (metres <= LONGEST_OPEN_GROUND_METRES && !barrierTowards(to))
-      consider(effortOverOpenGround(metres), () => []);
+    consider(directEffort(barriers, from, to), () => []);
 
     const lastSteps = new Map<Node, { exit: Entrance; effort: number }>();
     for (const exit of entrancesOf(graph, barriers, to)) {

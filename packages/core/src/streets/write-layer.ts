@@ -36,7 +36,8 @@ function placeInCell<Kind>(allKinds: readonly Kind[], { kind, name = '', points 
   const { minX, minY, maxX, maxY } = boxOf(points);
   const [column, row] = [cellAt((minX + maxX) / 2), cellAt((minY + maxY) / 2)];
   const [west, south] = [column * CELL_SIDE, row * CELL_SIDE];
-  const overhang = Math.max(0, west - minX, south - minY, maxX - west - CELL_SIDE, maxY - south - CELL_SIDE);
+  const [east, north] = [west + CELL_SIDE - 1, south + CELL_SIDE - 1];
+  const overhang = Math.max(0, west - minX, south - minY, maxX - east, maxY - north);
   const [start = { x: west, y: south }] = points;
   const strip = Math.floor(start.y / STRIP_HEIGHT);
   const key = keyOf(column, row);

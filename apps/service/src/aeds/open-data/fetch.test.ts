@@ -4,6 +4,7 @@ import { describe, expect, it, onTestFinished } from 'vitest';
 import { readSettings } from '../../platform/settings';
 import { runCommand } from '../../testing/processes';
 import { testInstallation } from '../../testing/vitest';
+import { encodeTiles, line, writeMadeUpMap } from '../streets/testing/made-up-tiles';
 import { unzipTiles } from '../streets/tiles';
 import { createPace, downloadSet } from './download';
 import { fetchSets } from './fetch-command';
@@ -132,6 +133,52 @@ describe('data fetch', () => {
       (name) => !Object.values(FILE_NAMES).includes(name),
     );
     expect(added).toEqual(['mrt-exits.accessed.json']);
+  });
+
+  it('takes tiles from an address with no TileJSON, through a busy moment, and asks only for Singapore', async () => {
+    const { settings, publisher } = await setUp();
+    const MAP_TILES_URL = settings.MAP_TILES_URL.replace('planet', 'tiles/{z}/{x}/{y}.pbf');
+    publisher.next.tiles.push((reply) => reply.code(429).send());
+    const zip = await downloadSet({ ...settings, MAP_TILES_URL }, 'map-tiles');
+    expect(unzipTiles(zip)).toEqual(unzipTiles(madeUpSets['map-tiles']));
+    expect(publisher.requests.length).toBeLessThan(300);
+  });
+
+  const scattered = [0, 200, 400].flatMap((north) => line('minor', [[-900, north], [900, north]])); // prettier-ignore
+  it.each([
+    [
+      'ways that do not join up',
+      ({ map }) => (map.tiles = encodeTiles(scattered)),
+      /Only 33% of the new map/,
+    ],
+    ['no tiles', ({ map }) => (map.tiles = {}), /holds no tiles/],
+    ['a refusal', ({ next }) => next.tiles.push((reply) => reply.code(403).send()), /HTTP 403/],
+    [
+      'a page for a tile',
+      ({ next }) => next.tiles.push((reply) => reply.send('<html>')),
+      /is not an uncompressed vector/,
+    ],
+  ])('keeps the old map after %s', async (_, spoil, message) => {
+    const { run, stored, publisher, settings, printed } = await setUp();
+    await writeMadeUpMap(settings.OPEN_DATA_DIR);
+    const old = await stored('map-tiles');
+    spoil(publisher);
+    await expect(run(['map-tiles'])).rejects.toThrow(/data fetch map-tiles$/);
+    expect(printed.join('')).toMatch(message);
+    expect(await stored('map-tiles')).toEqual(old);
+  });
+
+  it('names the newer sets only when asked, since release 0.2.0 refuses them', async () => {
+    const { app } = await (await setUp()).installation.start({ runJobs: false });
+    const ids = async (path) => (await app.inject(path)).json().map(({ id }) => id);
+    expect(await ids('/api/data-sources')).toEqual([
+      'aeds',
+      'mrt-exits',
+      'planning-areas',
+      'community-clubs',
+      'postal-codes',
+    ]);
+    expect(await ids('/api/data-sources?sets=all')).toContain('map-tiles');
   });
 
   it('refuses a download that has lost most of its rows', async () => {

@@ -10,7 +10,7 @@ import type { Line, LineGraph } from './way-graph';
 const SMALL_DETOUR_METRES = 25;
 /** A path that winds more than this may lead somewhere that the way round does not. */
 const MOST_WINDING = 1.25;
-const SHORT_DEAD_END_METRES = 45;
+const SHORT_DEAD_END_METRES = 55;
 
 type WayEdge = Edge<Line<WayKind>>;
 
