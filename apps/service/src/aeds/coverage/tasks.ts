@@ -1,0 +1,6 @@
+import { defineTask } from '../../platform/tasks/task';
+
+export const coverageTask = defineTask(
+  'measure coverage',
+  async () => (await import('./measure')).measureCoverage,
+);
