@@ -17,7 +17,7 @@ export interface NewAuditEntry {
   changes?: FieldChange[];
 }
 
-export type Audit = (entry: NewAuditEntry) => Promise<void>;
+export type Audit = (...entries: NewAuditEntry[]) => Promise<void>;
 
 let entriesWritten = 0;
 
@@ -25,23 +25,22 @@ export async function writeAudit(
   tx: Database,
   actor: Actor,
   at: number,
-  entry: NewAuditEntry,
+  ...entries: NewAuditEntry[]
 ): Promise<void> {
+  if (entries.length === 0) return;
   // Every change by staff writes an entry in its transaction, so this is where a repeat of it is stopped.
   if (actor !== COMMAND_LINE && actor.write) await claimWrite(tx, actor.write, at);
-  await tx
-    .insertInto('auditLog')
-    .values({
-      // The count keeps the entries of one millisecond in order.
-      id: `${String(entriesWritten++).padStart(10, '0')}-${randomUUID()}`,
-      at,
-      actor: actor === COMMAND_LINE ? actor : `${actor.name} (${actor.email})`,
-      resource: entry.resource,
-      recordId: entry.recordId ?? null,
-      summary: entry.summary,
-      changes: JSON.stringify(entry.changes ?? []),
-    })
-    .execute();
+  const rows = entries.map((entry) => ({
+    // The count keeps the entries of one millisecond in order.
+    id: `${String(entriesWritten++).padStart(10, '0')}-${randomUUID()}`,
+    at,
+    actor: actor === COMMAND_LINE ? actor : `${actor.name} (${actor.email})`,
+    resource: entry.resource,
+    recordId: entry.recordId ?? null,
+    summary: entry.summary,
+    changes: JSON.stringify(entry.changes ?? []),
+  }));
+  await tx.insertInto('auditLog').values(rows).execute();
 }
 
 /** Runs a change in one transaction with its entries in the audit log, so that neither exists alone. */
@@ -50,5 +49,7 @@ export function audited<Result>(
   actor: Actor,
   change: (tx: Database, audit: Audit) => Promise<Result>,
 ): Promise<Result> {
-  return db.transaction().execute((tx) => change(tx, (entry) => writeAudit(tx, actor, now(), entry)));
+  return db
+    .transaction()
+    .execute((tx) => change(tx, (...entries) => writeAudit(tx, actor, now(), ...entries)));
 }

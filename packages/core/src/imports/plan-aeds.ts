@@ -3,7 +3,7 @@ import { aedName } from '../aeds/describe';
 import { roundedPosition } from '../geo';
 import type { Address } from '../places/gazetteer';
 import { parsePostalCode } from '../places/postal-code';
-import { NO_PLACE, type AedEdit } from '../staff/aeds';
+import { hasLocalId, NO_PLACE, type AedEdit } from '../staff/aeds';
 import { readAedRow, type AedColumn } from './aed-rows';
 import {
   catchFault,
@@ -65,7 +65,9 @@ function positionOf({ lat, lon, approximate = false, postalCode }: Partial<AedEd
     : new RowFault('Give a postal code, or a latitude and longitude');
 }
 
-function newAed({ id, fields, updatedAt }: IdentifiedRow, facts: AedFacts): KnownAed {
+function newAed({ id, hasOwnId, fields, updatedAt }: IdentifiedRow, facts: AedFacts): KnownAed {
+  // A row with SCDF's id is SCDF's AED, even in a staff file such as an export from another installation.
+  const isAddedByStaff = facts.source === 'staff' && (!hasOwnId || hasLocalId({ id }));
   const address = fields.road || !fields.postalCode ? undefined : facts.lookUp(fields.postalCode);
   const aed = {
     id,
@@ -75,7 +77,7 @@ function newAed({ id, fields, updatedAt }: IdentifiedRow, facts: AedFacts): Know
     ...fields,
     ...positionOf(fields, facts),
     updatedAt: updatedAt ?? facts.now,
-    editedFields: [],
+    editedFields: isAddedByStaff ? Object.keys(fields) : [],
     version: 1,
   };
   if (!aed.building && !aed.road) throw new RowFault(NO_PLACE);
@@ -103,7 +105,7 @@ function wantedOf(
 const KEPT_NOTES = {
   staff: 'The file holds values that were replaced since. To bring one back, edit a fresh export',
   publisher: 'Staff have corrected it',
-  outdated: 'It has been corrected since this list was made',
+  outdated: 'It has changed since this list was made',
 };
 
 function changeEntry(row: IdentifiedRow, before: KnownAed, facts: AedFacts): AedEntry {
@@ -127,10 +129,11 @@ function changeEntry(row: IdentifiedRow, before: KnownAed, facts: AedFacts): Aed
   return kept.length > 0 ? { outcome: 'kept', ...entry, note, kept } : { outcome: 'unchanged', ...entry };
 }
 
-function missingEntry(aed: KnownAed, isInDoubt: boolean): AedEntry {
+function missingEntry(aed: KnownAed, isInDoubt: boolean, { source }: AedFacts): AedEntry {
   const entry = { outcome: 'missing', id: aed.id, label: aedLabel(aed) } as const;
   if (aed.editedFields.length > 0 || aed.outOfService)
     return { ...entry, note: 'Stays: staff have edited it' };
+  if (source === 'outdated') return { ...entry, note: 'Stays: it may be newer than this list' };
   return isInDoubt
     ? { ...entry, note: 'Stays: a held or faulty row may be this AED' }
     : { ...entry, before: aed };
@@ -182,12 +185,14 @@ export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEn
     if (facts.reviewed.get(row.id) === null) {
       return { outcome: 'kept', ...entry, note: 'Staff left it out at review, or deleted it' };
     }
-    if (row.hasOwnId || !(knownSites.has(site) || vacatedSites.has(site) || row.isRepeat)) {
+    const isClearlyNew = row.hasOwnId || !(knownSites.has(site) || vacatedSites.has(site) || row.isRepeat);
+    if (isClearlyNew && facts.source !== 'outdated') {
       return { outcome: 'added', ...entry, note: row.fields.lat ? undefined : PLACED_BY_CODE, after };
     }
     inDoubt.add(site);
     if (facts.waiting.has(row.id)) return { outcome: 'held', ...entry, note: 'Already waiting for review' };
-    const note = row.isRepeat ? 'An earlier row says the same' : 'No known AED there has this placement';
+    const doubt = row.isRepeat ? 'An earlier row says the same' : 'No known AED there has this placement';
+    const note = isClearlyNew ? 'It may have been removed since this list was made' : doubt;
     const candidates = lackingBySite.get(site)?.slice(0, MOST_CANDIDATES);
     return { outcome: 'held', ...entry, note, after, candidates };
   }
@@ -202,6 +207,7 @@ export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEn
       missingEntry(
         aed,
         [aed.id, siteOf(aed), ANY_AED].some((clue) => inDoubt.has(clue)),
+        facts,
       ),
     ),
   ];

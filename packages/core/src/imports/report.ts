@@ -29,7 +29,7 @@ export const OUTCOME_WORDS = {
   moved: 'moved',
   cancelled: 'cancelled',
   held: 'held for review',
-  kept: 'kept as staff left it',
+  kept: 'kept as before',
   missing: 'not in the file',
   unchanged: 'unchanged',
 } as const;

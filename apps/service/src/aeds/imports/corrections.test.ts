@@ -91,6 +91,51 @@ describe.each(databases)('corrections and imports on %s', (database) => {
     });
   });
 
+  test("an AED that a spreadsheet added is staff's own, so SCDF's list neither changes nor removes it", async () => {
+    const { run, listed } = await importDesk(database, 'aeds');
+    await run(csv('Postal code,Building,Placement', '560123,Our Hall,Gate'));
+    await run(csv(TABLE, '560123,Their Hall,Gate'));
+    await run(csv(TABLE, '569001,,Level 1 Lift Lobby'), { removeMissing: true });
+    expect((await listed()).map(({ name }) => name)).toEqual(['Our Hall', 'Sample Plaza']);
+  });
+
+  test("the upgrade protects what 0.2.0 imported from a spreadsheet, not from SCDF's table, and undo still works", async () => {
+    const { service, run, listed, undo } = await importDesk(database, 'aeds');
+    const { db } = service.context;
+    const { hours } = (await listed())[1];
+    await run(csv(TABLE, '569001,Table Name,Level 1 Lift Lobby', '98001,,Level 1 Lift Lobby'));
+    const [home, sheet] = [(await listed())[0], await run(csv('AED ID,Unit', `${HOME},#02-02`))];
+    await run(csv('AED ID,Hours', `${PLAZA},Daily 9am to 5pm`));
+    await db.updateTable('aeds').set({ former: '[]', editedFields: '[]' }).execute();
+    await db.updateTable('imports').set({ registryDates: null }).execute();
+    const asIn020 = (key, value) => (key === 'former' ? undefined : key === 'editedFields' ? [] : value);
+    for (const { entries } of await db.selectFrom('importPages').select('entries').execute()) {
+      const released = JSON.stringify(JSON.parse(entries), asIn020);
+      await db.updateTable('importPages').set({ entries: released }).where('entries', '=', entries).execute();
+    }
+    await recoverFormerValues(db);
+
+    await run(
+      csv('AED_ID,OPERATING_HOURS,BUILDING_NAME,AED_LOCATION_DESCRIPTION', `${PLAZA},"${hours}",Next Name,`),
+    );
+    expect((await listed())[1]).toMatchObject({ hours: 'Daily 9am to 5pm', name: 'Next Name' });
+    expect([(await undo(sheet)).counts.left, (await listed())[0]]).toEqual([0, home]);
+  });
+
+  test('an older list removes no newer AED, and brings back no removed one', async () => {
+    const { run, listed } = await importDesk(database, 'aeds');
+    const plaza = '569001,Sample Plaza,Level 1 Lift Lobby';
+    await run(csv(TABLE, plaza, '560123,,Gate'), { removeMissing: true, dated: '2024-12-31' });
+    const before = await listed();
+    const older = csv(
+      `AED_ID,${TABLE},FMEL_UPD_D`,
+      `${PLAZA},${plaza},20200210102016`,
+      `${HOME},98001,Home,Porch,`,
+    );
+    expect(await run(older, { removeMissing: true })).toMatchObject({ removed: 0, counts: { held: 1 } });
+    expect(await listed()).toEqual(before);
+  });
+
   test('staff delete an AED that they added, for good, and no other', async () => {
     const { run, staff, listed, exported } = await importDesk(database, 'aeds');
     const plaza = (await staff.get(`/aeds/${PLAZA}`)).json();

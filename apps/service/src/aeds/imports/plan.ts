@@ -26,7 +26,7 @@ const READ_AS = {
   scdf: 'Read as a list from SCDF: it changes nothing that staff have corrected.',
 };
 const OUTDATED =
-  'This list is older than the registry here. It brings back nothing that has been replaced since.';
+  'This list is older than the registry here. It removes nothing, and brings back nothing that has been replaced or removed since.';
 const ONLY_PLACES =
   'Nothing in this file says that these places have AEDs: no column names an AED or its placement, and no row matches a known one.';
 

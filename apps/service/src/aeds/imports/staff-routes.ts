@@ -3,21 +3,21 @@ import { idSchema } from '@cpr/core/staff/records';
 import { runTask } from '../../platform/tasks/run';
 import type { StaffRoutes } from '../../staff/guard';
 import { refuseAs } from '../../staff/imports/routes';
-import { listHeld, settleHeld } from './review';
+import { answerHeld, listHeld } from './review';
 import { previewAedDownload } from './tasks';
 
 export const reviewRoutes: StaffRoutes = (app, context) => {
   const path = '/imports/aeds/held';
   app.get(path, { schema: { querystring: heldQuerySchema } }, ({ query }) => listHeld(context.db, query));
   app.post(path, { bodyLimit: 128 * 1024, schema: { body: answersSchema } }, async ({ body, staff }) => {
-    await settleHeld(context, staff, body.answers);
+    await answerHeld(context, staff, body.answers);
     return {};
   });
   app.post(
     `${path}/:id`,
     { schema: { params: idSchema, body: decisionSchema } },
     async ({ params, body, staff }) => {
-      await settleHeld(context, staff, [{ ...params, ...body }]);
+      await answerHeld(context, staff, [{ ...params, ...body }]);
       return params;
     },
   );
