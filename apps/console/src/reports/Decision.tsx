@@ -62,9 +62,10 @@ function Changes({ review, from }: { review: ReportReview; from: StaffAed }) {
       {isThere && edit.outOfService && (
         <Alert severity="warning" role="note">
           This report says that it is there, but it stays hidden while “Out of service” is ticked.
+          {review.checks?.restockFor === 'damaged' && ' It was reported damaged, and has not been restocked.'}
         </Alert>
       )}
-      {isOvertaken(review, review.others) && (
+      {isOvertaken(review) && (
         <Alert severity="warning" role="note">
           It has been seen or its place corrected since this report, so it may not be missing.
         </Alert>
@@ -82,7 +83,7 @@ function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit 
   const [settlesOthers, setSettlesOthers] = useState(canAcceptUnopened(review.kind));
   const form = useCheckedForm<AedEdit>(
     { schema: aedEditSchema, check: aedFaults },
-    isOvertaken(review, review.others) ? start : suggestChange(review, start),
+    isOvertaken(review) ? start : suggestChange(review, start),
   );
   const alike = review.others.filter(
     ({ kind, status, isRepeat }) => kind === review.kind && status === 'waiting' && !isRepeat,

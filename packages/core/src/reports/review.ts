@@ -30,9 +30,9 @@ export interface QueuedReport extends StaffReport {
   reporters: number;
 }
 
-export interface RelatedReport extends StaffReport {
+interface RelatedReport extends StaffReport {
   /** The same device said the same of the same AED, so the two count as one. */
-  isRepeat: boolean;
+  isRepeat?: boolean;
 }
 
 /** What people have found on the spot. */
@@ -46,13 +46,12 @@ export interface AedChecks {
 
 export type AedToRestock = StaffAed & AedChecks;
 
-export interface ReportReview extends StaffReport {
+export interface ReportReview extends QueuedReport {
   /** Left out if it is not listed, or no longer. */
   aed?: StaffAed;
+  checks?: AedChecks;
   /** Of the same AED or, for one that is not listed, of others near it. The newest come first. */
   others: RelatedReport[];
-  /** How many devices have a report of this kind waiting for this AED. */
-  reporters: number;
   /** For one that is not listed: the AEDs that it may turn out to be, nearest first. */
   nearby: StaffAed[];
 }
@@ -77,36 +76,40 @@ export interface Settlement {
   skipped: { id: string; place: string; reason: string }[];
 }
 
-/** Any other kind gives the public new words, hours or a hidden AED back, which someone must look at first. */
+/** Accepting any other kind changes what the public reads or shows a hidden AED, so someone must open it first. */
 export const canAcceptUnopened = (kind: ReportKind) => kind === 'missing' || callsForRestock(kind);
 
 /**
- * Whether the AED has been seen since it was reported missing. A move counts from when it was accepted, since until
- * then the app sent people to the old place.
+ * Whether a "missing" report is out of date, because the AED has been seen since. A move counts from when it was
+ * accepted: until then the app sent people to the old place, where they found nothing.
  */
-export function isOvertaken({ kind, madeAt }: StaffReport, others: StaffReport[]): boolean {
+export function isOvertaken({
+  kind,
+  madeAt,
+  others,
+  checks,
+}: Pick<ReportReview, 'kind' | 'madeAt' | 'others' | 'checks'>): boolean {
   const seenAt = (other: StaffReport) =>
     other.kind === 'moved' ? other.decidedAt : other.kind === 'present' && other.madeAt;
-  return (
-    kind === 'missing' &&
-    others.some((other) => other.status === 'accepted' && Number(seenAt(other)) > madeAt)
-  );
+  const sightings = [checks?.seenAt, ...others.filter(({ status }) => status === 'accepted').map(seenAt)];
+  return kind === 'missing' && sightings.some((at) => Number(at) > madeAt);
 }
 
-/** What a report suggests, for staff to adjust. Only a person can turn "locked" into hours. */
+/** The AED as it would be if the report were accepted, for staff to adjust. */
 export function suggestChange(
-  { kind, note, position }: Pick<StaffReport, 'kind' | 'note' | 'position'>,
+  { kind, note, position, checks }: Pick<ReportReview, 'kind' | 'note' | 'position' | 'checks'>,
   aed: AedEdit,
 ): AedEdit {
   if (kind === 'locked' || kind === 'used') return aed;
   if (kind === 'missing' || kind === 'damaged') return { ...aed, outOfService: true };
-  if (kind === 'present') return { ...aed, outOfService: false };
+  // Being seen shows that it is not missing, but not that it has been repaired.
+  const outOfService = aed.outOfService && checks?.restockFor === 'damaged';
+  if (kind === 'present') return { ...aed, outOfService };
   // A school's AED that has moved is still locked in after hours.
   const { accessNote } = splitPlacement(aed.placement);
   return {
     ...aed,
-    // Whoever called it missing had looked in the old place.
-    outOfService: false,
+    outOfService,
     placement: accessNote ? `${note} (${accessNote})` : note,
     // The old floor would be shown above the new placement.
     floor: '',

@@ -15,7 +15,7 @@ import { bumpRevision } from '../../platform/db/revisions';
 import { Refusal } from '../../platform/http/problem';
 import type { Audit } from '../../staff/audit';
 import { invalidField } from '../../staff/records';
-import { addToRestockList, markSeen } from '../registry/checks';
+import { addToRestockList, markSeen, readChecks } from '../registry/checks';
 import { addAed, saveAed } from '../registry/editing';
 import { AEDS_REVISION, readAeds } from '../registry/queries';
 import { readOthers, readReport, toStaffReport, waitingRepeatsOf } from './queries';
@@ -48,7 +48,10 @@ export async function markDecided({ tx, audit, name, now }: Deciding, id: string
   if (!row) return [];
   const report = toStaffReport(row);
   await audit({ resource: 'reports', recordId: id, summary: summaryOf(report) });
-  const repeats = await decided.where('id', 'in', waitingRepeatsOf(tx, id)).execute();
+  // As a subquery of the update, SQLite would go through every waiting report.
+  const repeatIds = (await waitingRepeatsOf(tx, id).execute()).map((repeat) => repeat.id);
+  const repeats = [];
+  for (const repeatId of repeatIds) repeats.push(...(await decided.where('id', '=', repeatId).execute()));
   return [report, ...repeats.map(toStaffReport)];
 }
 
@@ -109,13 +112,17 @@ async function acceptAsSuggested(deciding: Deciding, report: StaffReport): Promi
   if (!canAcceptUnopened(report.kind)) return 'Open it, to check what the public will read.';
   const [aed] = await readAeds(tx, ['id', [report.aedId ?? '']]);
   if (!aed) return 'Its AED has been removed.';
-  if (isOvertaken(report, await readOthers(tx, report)))
-    return 'The AED has been seen since. Open it to decide.';
+  if (report.kind === 'missing') {
+    const [others, checks] = [await readOthers(tx, report), await readChecks(tx, aed.id)];
+    if (isOvertaken({ ...report, others, checks })) return 'The AED has been seen since. Open it to decide.';
+  }
   const settled = await markDecided(deciding, report.id, 'accepted');
   if (settled.length === 0) return whoDecided(await readReport(tx, report.id));
   await noteFindings(tx, aed.id, settled);
   const { outOfService } = suggestChange(report, aed);
-  await saveAed(tx, audit, { id: aed.id, version: aed.version, outOfService }, now);
+  if (outOfService !== aed.outOfService) {
+    await saveAed(tx, audit, { id: aed.id, version: aed.version, outOfService }, now);
+  }
   return undefined;
 }
 

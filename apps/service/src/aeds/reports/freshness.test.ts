@@ -59,6 +59,17 @@ describe.each(databases)('what the public reports on %s', (database) => {
     }
   });
 
+  test('a damaged AED stays hidden though it is seen or moved, and once restocked is not called missing', async () => {
+    const { staff, report, settle, shown, get } = await setUp();
+    for (const kind of ['damaged', 'present', 'moved']) await acceptAsSuggested(staff, await report(kind));
+    expect(await shown()).toEqual([HOME]);
+
+    const missing = await report('missing', { aedId: HOME });
+    await settle('accepted', [await report('used', { aedId: HOME })]);
+    await staff.post(`/restocks/${HOME}/done`, await get(`/aeds/${HOME}`));
+    expect([(await settle('accepted', [missing])).settled, await shown()]).toEqual([0, [HOME]]);
+  });
+
   test("one device's repeats are one row, count once and are decided together", async () => {
     const { staff, report, get } = await setUp();
     const deviceId = randomUUID();

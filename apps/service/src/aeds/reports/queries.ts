@@ -8,6 +8,7 @@ import {
 } from '@cpr/core/reports/review';
 import { sortBy } from 'es-toolkit';
 import { sql, type SqlBool } from 'kysely';
+import { readChecks } from '../registry/checks';
 import { toStaffAed } from '../registry/rows';
 import type { Database } from '../../platform/db/database';
 import { found } from '../../staff/records';
@@ -118,6 +119,7 @@ export async function readReview(db: Database, id: string): Promise<ReportReview
     ...report,
     reporters: counted?.reporters ?? 1,
     aed: aed && toStaffAed(aed),
+    checks: aed && (await readChecks(db, aed.id)),
     others: others.map((other) => ({ ...other, isRepeat: repeats.some((repeat) => repeat.id === other.id) })),
     nearby: !aedId && position ? await readAedsNear(db, position) : [],
   };
