@@ -3,7 +3,7 @@ import { collection, pointFeature } from '@cpr/service/aeds/open-data/testing/ma
 import { startPublisher } from '@cpr/service/aeds/open-data/testing/publisher';
 import { writeSpreadsheet } from '@cpr/service/platform/tables/spreadsheet';
 import { locatedAt, nearestRows } from '../support/aeds';
-import { button, confirm, openConsole, test, upload } from '../support/console';
+import { button, confirm, fill, openConsole, test, upload } from '../support/console';
 import { expect, expectAccessible, open } from '../support/test';
 
 const csv = (...lines: string[]) => Buffer.from(lines.join('\r\n'));
@@ -30,6 +30,8 @@ test('a table of postal codes is previewed, merged and reviewed, and reaches the
   await expectAccessible(desk);
 
   await desk.getByLabel('Leave out the 1 row with a fault').check();
+  await expect(button(desk, 'Import')).toBeDisabled();
+  await fill(desk, { 'Date of this list': '2024-12-31' });
   await button(desk, 'Import').click();
   await expect(desk.getByText('Done: 1 with a fault, 1 added, 1 changed, 1 held for review')).toBeVisible();
   await desk.getByRole('link', { name: 'Review' }).click();

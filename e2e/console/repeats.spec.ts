@@ -6,9 +6,11 @@ async function loseNextReply(page, url) {
   await page.route(url, (route) => route.fetch().then(() => route.abort()), { times: 1 });
 }
 
+const LIBRARY = { Building: 'Test Library', Latitude: '1.3', Longitude: '103.8' };
+
 async function addAedAndLoseReply(desk) {
   await openConsole(desk, '/aeds/new');
-  await fill(desk, { Building: 'Test Library', Latitude: '1.3', Longitude: '103.8' });
+  await fill(desk, LIBRARY);
   await loseNextReply(desk, '**/api/staff/aeds');
   await button(desk, 'Save').click();
   await expect(desk.getByText('The service did not answer')).toBeVisible();
@@ -21,9 +23,20 @@ test('saving again after a lost reply adds one AED, which staff can delete', asy
   await save(desk);
   expect(await libraries(desk)).toBe(1);
   await desk.getByRole('link', { name: 'Test Library' }).click();
+  await fill(desk, { Floor: '2' });
   await confirm(desk, 'Delete');
+  await expect(desk).toHaveURL(/#\/aeds$/);
   await expect(desk.getByText('Deleted', { exact: true })).toBeVisible();
   expect(await libraries(desk)).toBe(0);
+});
+
+test('typing it all again after a lost reply and a reload adds one AED', async ({ desk }) => {
+  await addAedAndLoseReply(desk);
+  desk.on('dialog', (leaving) => leaving.accept());
+  await desk.reload();
+  await fill(desk, LIBRARY);
+  await save(desk);
+  expect(await libraries(desk)).toBe(1);
 });
 
 test('a form that is touched up after a lost reply says that its first try was saved', async ({ desk }) => {

@@ -76,6 +76,27 @@ test('after a clash, App settings shows the number that phones dial, and can cha
   });
 });
 
+test("taking a colleague's emergency number over one's own leaves no error, and logs no edit", async ({
+  desk,
+  service,
+}) => {
+  const { read, edit } = await colleagueOf(service);
+  await openConsole(desk, '/settings');
+  await fill(desk, { 'Emergency number': '911', 'The new number again': '911' });
+  await edit('/settings/app', { number: '999', numberAgain: '999' });
+  await button(desk, 'Save').click();
+  await desk.getByRole('radio', { name: 'Theirs: 999' }).check();
+  await button(desk, MERGE).click();
+  await expect(field(desk, 'Emergency number')).toHaveValue('999');
+  await expect(desk.getByRole('dialog')).toHaveCount(0);
+  await expect(desk.getByRole('alert')).toHaveCount(0);
+  await button(desk, 'Save').click();
+  await expect(desk.getByText('Saved', { exact: true })).toBeVisible();
+  expect((await read('/audit?resource=settings')).data).toMatchObject([
+    { summary: 'Changed the emergency number to 999' },
+  ]);
+});
+
 test('editing a translated paragraph warns, and its old words are offered to two translators at once', async ({
   desk,
   service,

@@ -51,9 +51,9 @@ function EntryTable({ entries, name }: { entries: Entry[]; name: string }) {
     >
       <TableHead>
         <TableRow>
-          <TableCell width={72}>Row</TableCell>
-          <TableCell width="45%">Which</TableCell>
-          <TableCell>Details</TableCell>
+          <TableCell sx={{ width: { sm: 72 } }}>Row</TableCell>
+          <TableCell>Which</TableCell>
+          <TableCell width="50%">Details</TableCell>
         </TableRow>
       </TableHead>
       <TableBody>
@@ -72,7 +72,7 @@ function EntryTable({ entries, name }: { entries: Entry[]; name: string }) {
 }
 
 /** Every row of an import, by what becomes of it. Faults come first. */
-export function Entries({ kind, id, counts }: ImportReport) {
+export function Entries({ kind, id, status, counts }: ImportReport) {
   const outcomes = OUTCOMES.filter((outcome) => counts[outcome]);
   const [{ outcome, page }, show] = useState({ outcome: outcomes[0] ?? 'unchanged', page: 1 });
   const query = useApi<Entry[]>(withQuery(`/imports/${kind}/${id}/entries`, { outcome, page }), {
@@ -81,7 +81,7 @@ export function Entries({ kind, id, counts }: ImportReport) {
   const nameOf = (which: Outcome) => `${counts[which]?.toLocaleString('en-SG')} ${OUTCOME_WORDS[which]}`;
   const pages = Math.ceil((counts[outcome] ?? 0) / ENTRIES_PER_PAGE);
   return (
-    <Panel title="Row by row">
+    <Panel title={status === 'undone' ? 'What it had done' : 'Row by row'}>
       <Row>
         {outcomes.map((which) => (
           <Chip
@@ -94,7 +94,7 @@ export function Entries({ kind, id, counts }: ImportReport) {
           />
         ))}
       </Row>
-      {outcome === 'held' && (
+      {outcome === 'held' && status === 'preview' && (
         <Typography color="textSecondary">
           Each may be a known AED in other words, so none is added until you review it, after the import.
         </Typography>

@@ -7,7 +7,7 @@ import {
   type ImportResult,
 } from '@cpr/core/imports/report';
 import { singaporeClock } from '@cpr/core/time';
-import { Alert, Button, Link, Stack, TextField, Typography } from '@mui/material';
+import { Alert, Button, Stack, TextField, Typography } from '@mui/material';
 import { useState } from 'react';
 import { Link as RouterLink, useParams } from 'react-router-dom';
 import { api } from '../kit/api';
@@ -39,7 +39,8 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
   const [choices, setChoices] = useState<ImportChoices>({
     skipInvalid: false,
     removeMissing: false,
-    dated: needsDate ? today : undefined,
+    // Not today by default: that would pass an old list off as new.
+    dated: needsDate ? '' : undefined,
   });
   const choice = (name: 'skipInvalid' | 'removeMissing', label: string) => (
     <Tick label={label} checked={choices[name]} onChange={(on) => setChoices({ ...choices, [name]: on })} />
@@ -64,7 +65,13 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
           import the rest.
         </Alert>
       )}
-      {faults === 0 && writes === 0 && <Alert severity="success">The file holds nothing new.</Alert>}
+      {faults === 0 && writes === 0 && (
+        <Alert severity={counts.kept ? 'info' : 'success'}>
+          {counts.kept
+            ? 'The file changes nothing. Where it differs, what is here stays.'
+            : 'The file holds nothing new.'}
+        </Alert>
+      )}
       {warnings.map((warning) => (
         <Alert key={warning} severity="warning">
           {warning}
@@ -73,11 +80,12 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
       {needsDate && (
         <TextField
           type="date"
+          required
           label="Date of this list"
           helperText="The file holds none. Give the day on which SCDF published it: the app shows this as the registry’s date."
           value={choices.dated}
           onChange={({ target }) => setChoices({ ...choices, dated: target.value })}
-          slotProps={{ htmlInput: { max: today }, inputLabel: { shrink: true } }}
+          slotProps={{ htmlInput: { max: today }, inputLabel: { shrink: true, required: false } }}
           sx={{ maxWidth: 480 }}
         />
       )}
@@ -113,6 +121,7 @@ function Decide({ report, isBusy, onImport }: DecideProps) {
         <Button component={RouterLink} to={`/imports?kind=${kind}`}>
           Choose another file
         </Button>
+        {choices.dated === '' && <Typography color="textSecondary">Give the list’s date first.</Typography>}
       </Row>
     </Panel>
   );

@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { useResourceContext } from 'react-admin';
-import { useNavigate } from 'react-router-dom';
 import { api } from './api';
 import { ConfirmButton } from './dialogs';
+import { useLeaveForm } from './LeaveWarning';
 import { useAction } from './queries';
 
 interface DeleteButtonProps {
@@ -13,9 +13,9 @@ interface DeleteButtonProps {
 
 /** Deletes a record of the section, unless someone has changed it since, and goes back to the list. */
 export function DeleteButton({ record: { id, version }, ...confirm }: DeleteButtonProps) {
-  const [list, navigate] = [`/${useResourceContext()}`, useNavigate()];
+  const [list, leave] = [`/${useResourceContext()}`, useLeaveForm()];
   const remove = useAction(
-    () => api('DELETE', `${list}/${id}`, { version }).then(() => navigate(list)),
+    () => api('DELETE', `${list}/${id}`, { version }).then(() => leave(list)),
     'Deleted',
   );
   return <ConfirmButton {...confirm} yes="Delete" onYes={remove.mutate} />;

@@ -50,8 +50,9 @@ export function Form<Values extends FieldValues>({
   useEffect(() => {
     if (submitCount === 0) return;
     element.current?.querySelector<HTMLElement>('[aria-invalid="true"]')?.focus();
-    // Mending one field can mend another, as a date does its times.
-    return form.watch(() => void form.trigger()).unsubscribe;
+    // Correcting one field can clear another's error, so all are checked again. A reset, which names no field, is
+    // not checked: the rules may still be those of the record that it replaces.
+    return form.watch((_values, { name }) => void (name && form.trigger())).unsubscribe;
   }, [form, submitCount]);
 
   const send = form.handleSubmit(async (values) => {
@@ -67,7 +68,7 @@ export function Form<Values extends FieldValues>({
   });
   const faults = faultsIn(errors);
   const [isMarked, setMarked] = useState(true);
-  useEffect(() => setMarked(Boolean(element.current?.querySelector('.Mui-error'))), [faults]);
+  useEffect(() => setMarked(Boolean(element.current?.querySelector('.Mui-error'))), [faults, children]);
   // A fault may lie in a field that is not on show.
   const failure = errors.root?.message ?? (faults && (isMarked ? 'Check the marked fields.' : faults));
   return (

@@ -68,13 +68,13 @@ export async function api<Reply>(
 ): Promise<Reply> {
   if (body instanceof Blob) return send(method, path, body, sending);
   if (method === 'GET') return send(method, path, undefined, sending);
-  const { key, settle } = keyFor(method, path);
+  const { key, forget } = keyFor(method, path);
   try {
     const reply = await send<Reply>(method, path, body && JSON.stringify(body), { ...sending, key });
-    settle();
+    forget();
     return reply;
   } catch (error) {
-    if (hasCode(error, 'saved-before')) settle();
+    if (hasCode(error, 'saved-before')) forget();
     throw error;
   }
 }

@@ -10,6 +10,7 @@ import { ConfirmButton, Modal } from '../kit/dialogs';
 import { useIdentity } from '../kit/identity';
 import { Choice, Text, Tick } from '../kit/inputs';
 import { Columns, Panel } from '../kit/layout';
+import { useLeaveForm } from '../kit/LeaveWarning';
 import { ListPage } from '../kit/ListPage';
 import { Page } from '../kit/Page';
 import { useAction } from '../kit/queries';
@@ -74,13 +75,13 @@ function LinkDialog({ link }: { link: string }) {
 }
 
 function AccessButtons({ member, onLink }: { member: Member; onLink: (link: string) => void }) {
-  const navigate = useNavigate();
+  const leave = useLeaveForm();
   const [twoStep, setTwoStep] = useState(false);
   const path = `/members/${member.id}`;
   const reset = useAction(async () =>
     onLink((await api<{ link: string }>('POST', `${path}/reset`, { twoStep })).link),
   );
-  const remove = useAction(() => api('DELETE', path).then(() => navigate('/members')), 'Removed');
+  const remove = useAction(() => api('DELETE', path).then(() => leave('/members')), 'Removed');
   return (
     <>
       <ConfirmButton

@@ -1,12 +1,12 @@
 import { questionDetailsSchema, type Scene, type StaffQuestion } from '@cpr/core/learning/game';
 import { phrasesOf, questionIn } from '@cpr/core/translations';
 import { Typography } from '@mui/material';
-import { useNavigate } from 'react-router-dom';
 import { api } from '../kit/api';
 import { DeleteButton } from '../kit/DeleteButton';
 import { ConfirmButton } from '../kit/dialogs';
 import { Choice, Text, Toggle } from '../kit/inputs';
 import { Columns, Panel } from '../kit/layout';
+import { useLeaveForm } from '../kit/LeaveWarning';
 import { Page } from '../kit/Page';
 import { useAction } from '../kit/queries';
 import { RecordForm } from '../kit/RecordForm';
@@ -49,10 +49,10 @@ function toBody(values: ReturnType<typeof toValues>) {
 }
 
 function Undoing({ question }: { question: StaffQuestion }) {
-  const navigate = useNavigate();
+  const leave = useLeaveForm();
   const { id, version, builtIn, edited } = question;
   const restore = useAction(
-    () => api('POST', `/questions/${id}/restore`, { version }).then(() => navigate('/questions')),
+    () => api('POST', `/questions/${id}/restore`, { version }).then(() => leave('/questions')),
     'Restored',
   );
   if (!builtIn) {

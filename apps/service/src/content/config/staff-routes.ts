@@ -32,6 +32,8 @@ export const settingsRoutes: StaffRoutes = (app, context) => {
         // A value equal to the bundled one is no override, so that it follows later releases.
         const overrides = changedFields(bundledConfig, wanted).map(({ field, to }) => [field, to] as const);
         await replaceOverrides(tx, Object.fromEntries(overrides));
+        const changes = changedFields(before, wanted);
+        if (changes.length === 0) return before;
         await audit({
           resource: 'settings',
           recordId: before.id,
@@ -39,7 +41,7 @@ export const settingsRoutes: StaffRoutes = (app, context) => {
             before.number === wanted.number
               ? 'Edited the store links'
               : `Changed the emergency number to ${wanted.number}`,
-          changes: changedFields(before, wanted),
+          changes,
         });
         return readSettings(tx);
       }),
