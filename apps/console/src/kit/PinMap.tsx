@@ -10,6 +10,10 @@ import { useColors } from './colors';
 export interface Pin extends Point {
   id: string;
   color: string;
+  /** White, unless given. */
+  edge?: string;
+  /** Written on a larger pin. */
+  number?: number;
 }
 
 interface PinMapProps {
@@ -34,6 +38,12 @@ function creditFor(tileUrl: string): string {
   const link = (href: string, text: string) => `<a href="${href}" target="_blank"><u>${text}</u></a>`;
   const logo = `<img src="${ONEMAP}/web-assets/images/logo/om_logo.png" alt="" width="16" height="16">`;
   return `${logo} ${link(ONEMAP, 'OneMap')} © contributors | ${link('https://www.sla.gov.sg', 'Singapore Land Authority')}`;
+}
+
+function numberedIcon(number: number, color: string) {
+  const html = Object.assign(document.createElement('div'), { textContent: String(number) });
+  html.style.cssText = `background:${color};color:#fff;border:2px solid;border-radius:50%;font:700 13px/22px system-ui;text-align:center`;
+  return leaflet.divIcon({ html, className: '', iconSize: [26, 26] });
 }
 
 function useTileUrl() {
@@ -82,10 +92,16 @@ export function PinMap({ label, pins, height, onPin, onPlace }: PinMapProps) {
   useEffect(() => {
     if (!map || pins.length === 0) return;
     const size = pins.length > FEW_PINS ? { radius: 4, weight: 0.5 } : { radius: 10, weight: 2 };
-    const markers = pins.map(({ id, lat, lon, color }) =>
-      leaflet
-        .circleMarker([lat, lon], { ...size, color: colors.onSignal, fillColor: color, fillOpacity: 1 })
-        .on('click', () => pinClicked(id)),
+    const markers = pins.map(({ id, lat, lon, color, edge, number }) =>
+      (number
+        ? leaflet.marker([lat, lon], { icon: numberedIcon(number, color), keyboard: false })
+        : leaflet.circleMarker([lat, lon], {
+            ...size,
+            color: edge ?? colors.onSignal,
+            fillColor: color,
+            fillOpacity: 1,
+          })
+      ).on('click', () => pinClicked(id)),
     );
     const group = leaflet.featureGroup(markers);
     const isInView = pins.length === 1 && map.getZoom() > 15 && map.getBounds().contains(group.getBounds());

@@ -14,6 +14,7 @@ import Newspaper from '@mui/icons-material/Newspaper';
 import OndemandVideo from '@mui/icons-material/OndemandVideo';
 import PersonSearch from '@mui/icons-material/PersonSearchOutlined';
 import Quiz from '@mui/icons-material/QuizOutlined';
+import Radar from '@mui/icons-material/Radar';
 import Settings from '@mui/icons-material/SettingsOutlined';
 import Today from '@mui/icons-material/WbSunnyOutlined';
 import type { ComponentType } from 'react';
@@ -40,6 +41,7 @@ export const sectionGroups = [
   [
     section('aeds', 'AEDs', MonitorHeart, 'administrator', () => import('../aeds')),
     section('reports', 'AED reports', Flag, 'administrator', () => import('../reports')),
+    section('coverage', 'Coverage', Radar, 'administrator', () => import('../coverage')),
     section('holidays', 'Public holidays', EventBusy, 'administrator', () => import('../holidays')),
     section('news', 'News', Newspaper, 'administrator', () => import('../news')),
     section('tutorials', 'Tutorials', OndemandVideo, 'administrator', () => import('../tutorials')),

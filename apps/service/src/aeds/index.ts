@@ -1,4 +1,5 @@
 import type { ServiceModule } from '../platform/module';
+import { coverage } from './coverage';
 import { helperPage } from './helper-page';
 import { holidays } from './holidays';
 import { aedImports } from './imports';
@@ -15,6 +16,7 @@ export const aeds: ServiceModule[] = [
   helperPage,
   places,
   streets,
+  coverage,
   aedImports,
   reports,
 ];

@@ -133,7 +133,7 @@ describe('the Google map', () => {
     const map = screen.UNSAFE_getByType(MapView).props;
     map.onMapLoaded();
     expect(props.onTiles).toHaveBeenLastCalledWith('ready');
-    screen.UNSAFE_getByType(Marker).props.onPress();
+    screen.UNSAFE_getAllByType(Marker)[0].props.onPress();
     expect(props.markers[0].onPress).toHaveBeenCalled();
 
     const region = { latitude: 1.3, longitude: 103.8, longitudeDelta: 360 / 2 ** 14 };
