@@ -150,6 +150,7 @@ consoleTest(
     ];
     await upload(desk, 'Import AEDs', 'sites.csv', Buffer.from(rows.join('\n')));
     await desk.getByLabel('Leave out the 1 row with a fault').check();
+    await desk.getByLabel('Date of this list').fill('2024-12-31');
     await expectAccessibleLightAndDark(desk, settle);
     await button(desk, 'Import').click();
     await desk.getByRole('link', { name: 'Review' }).click();

@@ -1,17 +1,17 @@
 import type { OpenedSession } from '@cpr/core/staff/sessions';
 import { Typography } from '@mui/material';
 import { useNotify } from 'react-admin';
-import { useNavigate } from 'react-router-dom';
 import { api } from '../kit/api';
 import { DeleteButton } from '../kit/DeleteButton';
 import { ConfirmButton } from '../kit/dialogs';
+import { useLeaveForm } from '../kit/LeaveWarning';
 import { useNow } from '../kit/now';
 import { useAction } from '../kit/queries';
 import { count } from '../kit/words';
 import { WholeClass } from './ChangeWarning';
 
 function DeleteSeries({ id, version, series }: OpenedSession) {
-  const [navigate, notify] = [useNavigate(), useNotify()];
+  const [leave, notify] = [useLeaveForm(), useNotify()];
   const remove = useAction(async () => {
     const { deleted, kept } = await api<{ deleted: number; kept: number }>(
       'DELETE',
@@ -19,7 +19,7 @@ function DeleteSeries({ id, version, series }: OpenedSession) {
       { version },
     );
     notify(`Deleted ${count(deleted, 'session')}${kept > 0 ? `, and kept ${kept} with bookings` : ''}`);
-    await navigate('/sessions');
+    await leave('/sessions');
   });
   if (!series?.deletable) return null;
   const booked = series.upcoming - series.deletable;
@@ -39,10 +39,10 @@ function DeleteSeries({ id, version, series }: OpenedSession) {
 
 /** The ways to be rid of a session. Each is offered only where the service would allow it. */
 export function Endings({ session }: { session: OpenedSession }) {
-  const navigate = useNavigate();
+  const leave = useLeaveForm();
   const { id, version } = session;
   const cancel = useAction(
-    () => api('POST', `/sessions/${id}/cancel`, { version }).then(() => navigate(`/sessions/${id}`)),
+    () => api('POST', `/sessions/${id}/cancel`, { version }).then(() => leave(`/sessions/${id}`)),
     'The session is cancelled',
   );
   const isOver = useNow() >= Date.parse(session.endsAt);
