@@ -89,6 +89,17 @@ test('Try again on a session that has filled meanwhile returns to the list', asy
   await expect(heading(page, 'Courses')).toBeVisible();
 });
 
+test('Try again on a session that has moved meanwhile asks before booking it', async ({ page, service }) => {
+  const { id, startsAt } = await addSession(service.context);
+  await loseRequest(page, id);
+  await addSession(service.context, { id, startsAt, venueName: 'Other Club' });
+  await button(page, 'Try again').click();
+  await expect(page.getByText('It is now at Other Club')).toBeVisible();
+  expect(await seatsTaken(service, id)).toBe(0);
+  await button(page, 'Book it as it is now').click();
+  await expect(heading(page, 'Booking confirmed')).toBeVisible();
+});
+
 test('a refusal that comes while the user is elsewhere does not take over the screen', async ({
   page,
   service,

@@ -256,7 +256,7 @@ test('Home tells of a moved session once, and then of its cancellation', async (
   await addSession(service.context, moved);
   await open(page, '/');
   await expect(
-    shown(page, /now on .* at Other Community Club. It was on .* at Test Community Club/),
+    shown(page, /now starts on .*now at Other Community Club. It was to be at Test Community Club/s),
   ).toBeVisible();
   await expectAccessible(page);
   await page.getByRole('link', { name: 'See my booking' }).click();

@@ -34,7 +34,7 @@ test("sessions are listed by Singapore's days and hours, on a device in London",
     /Thursday,? 2 April/,
   ]);
   await expect(rows(page).first()).toHaveAccessibleName(
-    /^7:00\sam – 8:00\sam Dawn Club Bishan 20 seats left English$/,
+    /^7:00\sam – 8:00\sam Dawn Club Bishan Hands-on CPR and AED 20 seats left English$/,
   );
   await expectAccessible(page);
 
@@ -119,7 +119,13 @@ test('a full, a cancelled and an unknown session each say why they cannot be boo
   page,
   service,
 }) => {
-  await addSession(service.context, { id: 'full:1.a', capacity: 1, seatsTaken: 1 });
+  // Its waiting list has closed.
+  await addSession(service.context, {
+    id: 'full:1.a',
+    capacity: 1,
+    seatsTaken: 1,
+    startsAt: Date.now() + 3 * HOUR,
+  });
   await addSession(service.context, { id: 'off', venueName: 'Hall', cancelled: true });
   await open(page, '/courses');
   await rows(page).click();

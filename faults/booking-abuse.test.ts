@@ -73,7 +73,7 @@ describe.each(databases)('one careless client on %s', (database) => {
       'Claim your refund at refund.example.com',
       'Claim your refund at refund.example',
     ]) {
-      for (const _round of range(30)) {
+      for (let round = 0; round < 30; round++) {
         const { request } = await server.book(id, bookingRequest(id, { email, fullName }));
         await server.call(`/api/bookings/${request.id}?deviceId=${request.deviceId}`, { method: 'DELETE' });
       }

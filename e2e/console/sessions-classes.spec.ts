@@ -1,7 +1,6 @@
 import { DAY, HOUR } from '@cpr/core/time';
 import { addBooking, bookingRequest, people } from '@cpr/service/courses/bookings/testing';
 import { addSession } from '@cpr/service/courses/sessions/testing';
-import { range } from 'es-toolkit';
 import { button, confirm, field, fill, openConsole, save, signIn, test } from '../support/console';
 import { expect, expectAccessible } from '../support/test';
 
@@ -107,7 +106,7 @@ test('a private series gets an instructor and a list of names, shows its clash, 
 
 test('a burst is stopped in one step, which can be undone', async ({ desk, service }) => {
   const { id } = await addSession(service.context, { capacity: 30, startsAt: NOW + 3 * DAY });
-  for (const _family of range(6)) {
+  for (let family = 0; family < 6; family++) {
     await service.app.inject({
       method: 'POST',
       url: '/api/bookings',

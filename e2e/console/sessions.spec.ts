@@ -81,13 +81,13 @@ test('moving and then cancelling a session lists who must be rung, and the app f
   await bookCaller(desk, 'Test Caller', '6123 4567');
   await desk.getByRole('link', { name: 'Edit' }).click();
   await fill(desk, { Seats: '1', Date: '2027-03-13' });
-  await expect(desk.getByText('Saving tells the 2 people booked')).toBeVisible();
+  await expect(desk.getByRole('list', { name: 'Who is told' })).toHaveText(/Test Learner.*Test Caller/);
   await button(desk, 'Save').click();
   await expect(desk.getByText('It cannot be below the seats taken')).toBeVisible();
   await fill(desk, { Seats: '5' });
   await save(desk);
   await expect(desk.getByRole('alert').filter({ hasText: 'Ring 1 person' })).toHaveText(
-    /has moved.*Test Caller 6123 4567/,
+    /Test Caller\s?6123 4567.*has moved/,
   );
   await open(page, '/courses');
   await expect(page.getByRole('heading', { name: /13 March/ })).toBeVisible();
@@ -96,7 +96,7 @@ test('moving and then cancelling a session lists who must be rung, and the app f
   await desk.getByRole('link', { name: 'Edit' }).click();
   await confirm(desk, 'Cancel the session');
   await expect(desk.getByRole('alert').filter({ hasText: 'Ring 1 person' })).toHaveText(
-    /is cancelled.*Test Caller/,
+    /Test Caller.*is cancelled/,
   );
   await open(page, `/courses/${id}`);
   await expect(page.getByText(/cancelled/i).first()).toBeVisible();
@@ -129,7 +129,7 @@ test('an instructor works the door on a phone', async ({ page, service }) => {
   await expect(page.getByRole('status')).toHaveText('1 of 3 attended · 1 seat free');
 
   await bookCaller(page, 'Test Caller', '61234567');
-  await expect(button(page, 'Book someone')).toBeDisabled();
+  await expect(page.getByText('0 seats free')).toBeVisible();
   await button(page, 'Cancel the booking of Test Leaver').tap();
   await button(page, 'Cancel the booking').tap();
   await expect(people.last()).toHaveText(/Test Leaver.*Cancelled/);
@@ -174,7 +174,7 @@ test('after a class, those still unmarked become no-shows together', async ({ de
 
 test('a mark that does not reach the service is not shown as made', async ({ page, service }) => {
   const { id } = await addSession(service.context, { startsAt: NOW + HOUR });
-  await addBooking(service.context, id);
+  await addBooking(service.context, id, { mobile: '91234567' });
   await signIn(page, service, 'instructor');
   await openConsole(page, '/bookings');
   await page.getByRole('searchbox').fill('4567');

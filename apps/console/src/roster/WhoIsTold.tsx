@@ -1,3 +1,4 @@
+import { isSeated } from '@cpr/core/bookings/rules';
 import type { RosterEntry } from '@cpr/core/staff/sessions';
 import { Box, Typography } from '@mui/material';
 import { count } from '../kit/words';
@@ -13,7 +14,7 @@ function names(entries: RosterEntry[]): string {
 /** Shown before staff do something that a class is told of. Those who came with someone hear through them. */
 export function WhoIsTold({ entries }: { entries: RosterEntry[] }) {
   const told = entries.filter(
-    ({ partyId, status }) => !partyId && ['confirmed', 'attended', 'waiting'].includes(status),
+    ({ partyId, status }) => !partyId && (isSeated(status) || status === 'waiting'),
   );
   const needsCall = ({ email, mobile, status }: RosterEntry) =>
     Boolean(mobile) && status !== 'waiting' && (!email || status === 'attended');

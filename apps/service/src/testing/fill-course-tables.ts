@@ -1,4 +1,3 @@
-import { range } from 'es-toolkit';
 import { findBursts } from '../courses/bursts/find';
 import { bookingRequest, people } from '../courses/bookings/testing';
 import type { Service } from '../service';
@@ -10,7 +9,7 @@ export async function fillCourseTables(
   staff: ReturnType<typeof staffClient>,
   sessionId: string,
 ) {
-  for (const _family of range(6)) {
+  for (let family = 0; family < 6; family++) {
     const body = bookingRequest(sessionId, { others: people(4) });
     await app.inject({ method: 'POST', url: '/api/waiting-list', body, remoteAddress: '203.0.113.9' });
   }

@@ -26,6 +26,10 @@ test.each([
   expect(readNameRow(cells).fullName).toBe('Wei Ming Tan'),
 );
 
+test.each(['', '```', '24', 'Total: 24', 'www.example.com'])('"%s" is no name', (fullName) =>
+  expect(() => readNameRow({ fullName })).toThrow(/^Name/),
+);
+
 test('a list that has been added adds nobody again, though names repeat in it', () => {
   const names = fc.array(fc.constantFrom('Tan Wei', 'TAN WEI', 'Lim Hui', '陈小明'));
   fc.assert(

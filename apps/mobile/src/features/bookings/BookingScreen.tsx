@@ -40,7 +40,8 @@ export function BookingScreen() {
   const booking = bookings.find((own) => own.id === id);
   const isLive = booking?.status === 'confirmed' && isUpcoming(booking, now);
   useNewsSeen(booking);
-  useSpokenOnChange(isLive && t('bookings.confirmed.headline'));
+  const place = booking?.status === 'waiting' && t('bookings.waiting.place', { place: booking.place });
+  useSpokenOnChange(isLive ? t('bookings.confirmed.headline') : place);
   const seeAll = { label: t('bookings.seeAll'), onPress: showMyBookings };
 
   return (

@@ -3,7 +3,7 @@ import type { BookingProblem, BookingRequest } from '@cpr/core/bookings/booking'
 import { MAX_UPCOMING_BOOKINGS, obstacleToBooking, obstacleToWaiting } from '@cpr/core/bookings/rules';
 import { isMove } from '@cpr/core/courses/changes';
 import { SECOND } from '@cpr/core/time';
-import { uniq } from 'es-toolkit';
+import { range, uniq } from 'es-toolkit';
 import { hashDeviceId } from '../../devices/device-hash';
 import type { Context } from '../../platform/context';
 import { openTally } from '../../platform/db/rate-limits';
@@ -99,10 +99,11 @@ function admit(
     : 'confirmed';
 }
 
-function limitNetwork({ network, networkUse }: Prepared, { heldNetworks, tally }: State, now: number) {
+function limitNetwork({ network, networkUse, seats }: Prepared, { heldNetworks, tally }: State, now: number) {
   const heldUntil = heldNetworks.get(network);
   if (heldUntil) return refuse('network-held', Math.ceil((heldUntil - now) / SECOND));
-  const overrun = tally.spend([networkUse]);
+  // Each seat counts, or parties would let a network take five times as many.
+  const overrun = tally.spend(range(seats).map(() => networkUse));
   return overrun && refuse('too-many-requests', overrun.retryAfterSeconds);
 }
 

@@ -1,7 +1,9 @@
-import { DAY } from '@cpr/core/time';
+import { setTimeout as sleep } from 'node:timers/promises';
+import { DAY, SECOND } from '@cpr/core/time';
 import { chunk } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
+import { isBusyWithOtherWork } from '../../platform/outbox/delivery';
 import { removeSavedMail } from '../../platform/mail/mailer';
 import { withdrawMessages } from '../../platform/outbox/outbox';
 import { cancelBookings } from '../seats/free';
@@ -97,7 +99,9 @@ export async function forgetPastLearners(context: Context, stopping?: AbortSigna
     .where((row) => row.exists(remembered(context.db).where('sessionId', '=', row.ref('sessions.id'))))
     .execute();
 
-  for (const some of chunk(idsOf(sessions), SESSIONS_AT_A_TIME)) {
+  for (const [at, some] of chunk(idsOf(sessions), SESSIONS_AT_A_TIME).entries()) {
+    // After an outage there may be months to do. Taking the lock turn about would halve the rate of bookings.
+    if (at > 0 && (await isBusyWithOtherWork())) await sleep(SECOND);
     if (stopping?.aborted) return;
     await forget(context, {
       find: (db) => remembered(db).where('sessionId', 'in', some).execute().then(idsOf),

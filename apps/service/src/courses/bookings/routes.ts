@@ -14,7 +14,14 @@ import type { Context } from '../../platform/context';
 import type { App } from '../../platform/http/app';
 import { problems } from '../../platform/http/problem';
 import { refuse } from '../refusals';
-import { findSeats, inLearnersLanguages, isOnWaitingList, readBookings, type Seat } from '../seats/queries';
+import {
+  findSeats,
+  latestOfDevice,
+  inLearnersLanguages,
+  isOnWaitingList,
+  readBookings,
+  type Seat,
+} from '../seats/queries';
 import type { BookingRow } from '../seats/schema';
 import { isShown } from '../sessions/queries';
 import { bookSeats, type Attempt, type Granted } from './book';
@@ -59,7 +66,7 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
   }
 
   async function listOf(deviceId: string, isWanted: (booking: BookingRow) => boolean): Promise<Booking[]> {
-    const seats = await findSeats(db, 'deviceHash', [hashDeviceId(deviceId)]);
+    const seats = await findSeats(db, 'id', await latestOfDevice(db, hashDeviceId(deviceId)));
     return show(seats.filter(({ booking }) => isWanted(booking)));
   }
 

@@ -111,6 +111,18 @@ describe.each(databases)('what a class is told on %s', (database) => {
     expect((await read(path)).seatsTaken).toBe(0);
   });
 
+  test('a class that is put off at the door tells those who were marked, and is marked afresh', async () => {
+    const { booking, clerk, edit, newMail, bookingsOf, clock } = await bookedClass(database, {
+      startsAt: '2030-03-01T11:00+08:00',
+    });
+    await clerk.post(`/bookings/${booking.id}/attendance`, { version: 1, status: 'noShow' });
+    await edit({ startsAt: iso(clock.now + 3 * DAY), endsAt: iso(clock.now + 3 * DAY + HOUR) });
+    expect(await newMail()).toMatchObject([
+      { subject: expect.stringContaining('has changed: now Mon, 4 Mar') },
+    ]);
+    expect(await bookingsOf(booking)).toMatchObject([{ status: 'confirmed' }]);
+  });
+
   test('retrying an old confirmation never says "booked" after "cancelled"', async () => {
     const { context, id, path, clerk, read, newMail, server } = await bookedClass(database);
     const { email } = bookingRequest(id);

@@ -7,7 +7,7 @@ import { toSession } from '../sessions/queries';
 import type { SeatLock } from './lock';
 import { acknowledge, MAIL, reminderTime } from './notify';
 import { idsOf, readBookings, type Seat } from './queries';
-import { activeIn, isActive, repeatsSomeone } from './same-person';
+import { activeIn, isActive, isSamePerson, repeatsSomeone } from './same-person';
 import type { BookingRow } from './schema';
 import { settleSeats } from './settle';
 import { newCompanion, storeBookings } from './take';
@@ -66,7 +66,11 @@ async function refuseIfUnfit({ tx, now }: SeatLock, plan: AmendmentPlan): Promis
     .where('mobile', '=', plan.kept[0].mobile)
     .where('id', 'not in', idsOf(before))
     .execute();
-  if (repeatsSomeone(people, strangers)) throw refuse('same-person');
+  // Release 0.2.0 let a person book twice, which must not keep them from correcting their address.
+  const isRenamed = people.some(
+    (person) => !before.some((row) => row.id === person.id && isSamePerson(row, person)),
+  );
+  if (isRenamed && repeatsSomeone(people, strangers)) throw refuse('same-person');
 
   const seats = added.length - dropped.length;
   if (seats <= 0) return;

@@ -13,11 +13,9 @@ import type { BookingRow } from './schema';
 import { settleSeats } from './settle';
 import { updateBookings } from './update';
 
-/** Those who are coming, have come, or hope to. Someone marked as a no-show needs no news. */
-const readClass = async ({ tx }: SeatLock, sessionId: string) =>
-  (await activeIn(tx, sessionId).execute()).filter(
-    ({ status }) => status !== 'noShow' && status !== 'replaced',
-  );
+/** Everyone who has a seat or waits for one. */
+const readClass = ({ tx }: SeatLock, sessionId: string) =>
+  activeIn(tx, sessionId).where('status', '!=', 'replaced').execute();
 
 /** Records the news on each booking, which puts it on the list of calls if mail cannot bring it, and queues it. */
 async function tell(lock: SeatLock, news: NewsKind, people: BookingRow[], change: Partial<BookingRow> = {}) {
@@ -69,12 +67,12 @@ export async function announceChange(
   const [waiting, seated] = partition(people, ({ status }) => status === 'waiting');
   await tell(lock, 'moved', waiting, moved);
   const told = await tell(lock, 'moved', seated, { ...moved, remindAt: reminderTime(after.startsAt, now) });
-  // A check-in was for the class that was to be. At a later one, they must be ticked off afresh.
+  // Attendance was marked for the class that was to be. At a later one, it is marked afresh.
   const isPutOff = after.startsAt > before.startsAt && after.startsAt - now > DOORS_OPEN_HOURS * HOUR;
   if (isPutOff)
     await updateBookings(
       lock,
-      told.filter(({ status }) => status === 'attended'),
+      told.filter(({ status }) => status !== 'confirmed'),
       { status: 'confirmed' },
     );
   return told;

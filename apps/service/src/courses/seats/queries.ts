@@ -75,6 +75,19 @@ export async function readSeat(db: Database, id: string): Promise<Seat | undefin
   return (await findSeats(db, 'id', [id]))[0];
 }
 
+/** Booking and cancelling can go on for ever, so a device is shown only so many, and those that it gave up go first. */
+const MOST_LISTED = 200;
+
+export async function latestOfDevice(db: Database, deviceHash: string): Promise<string[]> {
+  const latest = db
+    .selectFrom('bookings')
+    .select('id')
+    .where('deviceHash', '=', deviceHash)
+    .orderBy((row) => row('status', 'in', ['cancelled', 'left']))
+    .orderBy('createdAt', 'desc');
+  return idsOf(await latest.limit(MOST_LISTED).execute());
+}
+
 /** The parties that wait for a session, as a query. */
 export const waitingParties = (db: Database, sessionId: string) =>
   db
