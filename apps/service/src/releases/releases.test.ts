@@ -2,7 +2,8 @@ import { readdirSync, readFileSync } from 'node:fs';
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
-import { zipObject } from 'es-toolkit';
+import { shippedArticles } from '@cpr/content/articles';
+import { omit, zipObject } from 'es-toolkit';
 import { sql } from 'kysely';
 import { URI } from 'otpauth';
 import { describe, expect, onTestFinished, test } from 'vitest';
@@ -13,6 +14,7 @@ import { deliver } from '../platform/outbox/delivery';
 import { startMailServer } from '../platform/mail/testing';
 import { restore } from '../platform/backups/transfers';
 import { readSettings } from '../platform/settings';
+import { translateInto } from '../platform/translate';
 import { staffClient } from '../staff/testing';
 import { modules } from '../modules';
 import { databases, testInstallation } from '../testing/vitest';
@@ -52,11 +54,19 @@ const arrivals = {
   },
 };
 
+const shippedIds = shippedArticles(translateInto('en')).map(({ id }) => id);
+
+/** The words of an article that came with the product, and that staff never edited, are each release's own. */
+const whatUsersStored = (table, row) =>
+  table === 'articles' && row.version === 1 && shippedIds.includes(row.id)
+    ? omit(row, ['title', 'summary', 'body', 'updatedAt'])
+    : row;
+
 async function expectEveryRow({ context: { db } }, { tables }) {
   // A start raises revisions.
   for (const { table, rows } of tables.filter(({ table }) => table !== 'revisions')) {
     expect(await db.selectFrom(table).selectAll().execute(), table).toEqual(
-      expect.arrayContaining(rows.map((row) => expect.objectContaining(row))),
+      expect.arrayContaining(rows.map((row) => expect.objectContaining(whatUsersStored(table, row)))),
     );
   }
 }
