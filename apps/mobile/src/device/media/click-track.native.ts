@@ -1,7 +1,7 @@
 import { beatSeconds } from '@cpr/content/guideline';
 import { clicks } from '@cpr/content/guides/media';
 import { beatPatterns, turnBeats, type PatternId } from '@cpr/content/guides/patterns';
-import { createAudioPlayer, type AudioSource } from 'expo-audio';
+import { createAudioPlayer } from 'expo-audio';
 import { Platform } from 'react-native';
 import type { ClickTrack } from './click-track-types';
 
@@ -13,7 +13,7 @@ const STARTS_WITHIN_MS = 1000;
  * which leaves a gap. `title` names it on Android's lock screen.
  */
 export function createClickTrack(pattern: PatternId, title: string): ClickTrack {
-  const player = createAudioPlayer(clicks[pattern] as AudioSource, { keepAudioSessionActive: true });
+  const player = createAudioPlayer(clicks[pattern], { keepAudioSessionActive: true });
   player.loop = true;
   // Android stops background sound after about three minutes, unless it has this service. iOS needs none.
   const needsService = Platform.OS === 'android';

@@ -1,4 +1,4 @@
-import { createAudioPlayer, type AudioPlayer, type AudioSource } from 'expo-audio';
+import { createAudioPlayer, type AudioPlayer } from 'expo-audio';
 
 /** One for every recording, since making a player takes longer than a count can wait. */
 let player: AudioPlayer | undefined;
@@ -24,7 +24,7 @@ export function playRecording(file: BundledFile): Promise<void> {
   return new Promise<void>((resolve) => {
     finish = resolve;
     player ??= createPlayer();
-    player.replace(file as AudioSource);
+    player.replace(file);
     // This throws while iOS keeps the sound for a call.
     player.play();
   }).catch(() => undefined);

@@ -10,6 +10,7 @@ import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Icon } from '@/ui/Icon';
 import { Row } from '@/ui/layout';
+import { useSpokenOnChange } from '@/ui/Status';
 import { makeStyles } from '@/ui/styles';
 import { Tappable } from '@/ui/Tappable';
 import { ScaleLimit, Text } from '@/ui/Text';
@@ -25,8 +26,11 @@ export function SheetAddress() {
   const [hasAsked, setHasAsked] = useState(false);
   const { fix, trouble } = usePosition(hasAsked ? 'ask' : 'ifAllowed');
   const here = useWhereabouts(fix);
+  const lack = trouble === 'denied' ? 'denied' : trouble || fix ? 'unknown' : 'finding';
+  const address = here && t('emergency.whereAmI.near', { road: here.road, postalCode: here.postalCode });
+  useSpokenOnChange(address ?? (hasAsked && t(`emergency.whereAmI.${lack}`)));
 
-  if (!here && !fix && !hasAsked)
+  if (!fix && !hasAsked)
     return (
       <ScaleLimit value={1.4}>
         <Button
@@ -38,14 +42,13 @@ export function SheetAddress() {
         />
       </ScaleLimit>
     );
-  const lack = trouble === 'denied' ? 'denied' : trouble || fix ? 'unknown' : 'finding';
   return (
     <Row role="group" aria-label={t('emergency.whereAmI.title')} aria-live="polite" style={styles.card}>
       <Icon path={mdiMapMarker} size={28} color="accent" />
       <View style={styles.grow}>
         {here && (
           <Text variant="strong" maxScale={1.4} selectable>
-            {t('emergency.whereAmI.near', { road: here.road, postalCode: here.postalCode })}
+            {address}
           </Text>
         )}
         <Text variant="small" color={here ? 'muted' : 'text'} maxScale={1.4}>

@@ -11,6 +11,7 @@ import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { InEnglish } from '@/ui/InEnglish';
 import { Row } from '@/ui/layout';
+import { useSpokenOnChange } from '@/ui/Status';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { COLUMN_WIDTH, radius, space } from '@/ui/tokens';
@@ -29,6 +30,7 @@ export function CallSheet({ overGuide }: { overGuide: boolean }) {
   const number = useEmergencyNumber();
   const isOpen = useSheetIsOpen(CALL_SHEET);
   const [cannotCall, setCannotCall] = useState(false);
+  useSpokenOnChange(cannotCall && t('emergency.sheet.dialYourself'));
   const dial = (digits: string) => ({
     url: `tel:${digits}`,
     onPress: () => overGuide && hideSheet(CALL_SHEET),

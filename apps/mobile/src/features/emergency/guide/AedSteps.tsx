@@ -1,10 +1,12 @@
 import type { CprGuide } from '@cpr/content/guides/guide';
 import { stills } from '@cpr/content/guides/media';
 import type { MessageKey } from '@cpr/content/translator';
+import { useEffect } from 'react';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
-import { languageProps } from '@/device/language/preferred';
+import { announce } from '@/device/controls/focus';
 import { Picture } from '@/device/media/Picture';
-import { english, useWords } from '@/ui/i18n';
+import { useWords } from '@/ui/i18n';
+import { InEnglish } from '@/ui/InEnglish';
 import { Row } from '@/ui/layout';
 import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
@@ -15,6 +17,7 @@ import { useIsShort } from '../shared/fit';
 const PICTURE_SHARE = { short: 0.34, tall: 0.48 };
 const LARGEST_PICTURE = 200;
 const NUMBER_SIZE = 22;
+const headings = ['emergency.aed.title', 'emergency.aed.handsOff'] as const;
 
 /** All six steps fit on a phone with no scrolling, so a translation has its English after it, not under each line. */
 export function AedSteps({ pads }: { pads: CprGuide['pads'] }) {
@@ -25,6 +28,7 @@ export function AedSteps({ pads }: { pads: CprGuide['pads'] }) {
     useWindowDimensions().width * PICTURE_SHARE[isShort ? 'short' : 'tall'],
     LARGEST_PICTURE,
   );
+  useEffect(() => announce(headings.map((message) => t(message)).join('. ')), [t]);
   const steps: MessageKey[][] = [
     ['emergency.aed.switchOn'],
     ['emergency.aed.bareChest'],
@@ -71,14 +75,11 @@ export function AedSteps({ pads }: { pads: CprGuide['pads'] }) {
         </View>
       </View>
       {language !== 'en' && (
-        <Text variant="small" color="muted" {...languageProps('en')} style={styles.english}>
-          {[
-            `${english.t('emergency.aed.title')}. ${english.t('emergency.aed.handsOff')}`,
-            ...steps.map((messages, index) =>
-              [`${index + 1}.`, ...messages.map((key) => english.t(key))].join(' '),
-            ),
-          ].join('\n')}
-        </Text>
+        <View style={styles.english}>
+          {[...headings, ...steps.flat()].map((message) => (
+            <InEnglish key={message} message={message} />
+          ))}
+        </View>
       )}
     </ScrollView>
   );
@@ -98,5 +99,5 @@ const useStyles = makeStyles((colors) => ({
     borderRadius: radius.round,
     backgroundColor: colors.aed,
   },
-  english: { paddingTop: space.sm, borderTopWidth: 1, borderColor: colors.border },
+  english: { gap: space.xs, paddingTop: space.sm, borderTopWidth: 1, borderColor: colors.border },
 }));

@@ -11,11 +11,10 @@ import { Text } from '@/ui/Text';
 import { space } from '@/ui/tokens';
 import { useFit, useIsShort } from '../shared/fit';
 import { linkToGuide } from '../shared/open-guide';
-import { SignalButton } from '../shared/SignalButton';
 import { BeatHeart } from './BeatHeart';
 import { Clauses } from './Clauses';
 import { GuideTabs } from './GuideTabs';
-import { CallRow, ControlRow, Controls, QuietButton, StepCaption } from './parts';
+import { AedButton, CallRow, ControlRow, Controls, QuietButton, StepCaption } from './parts';
 import type { Playback } from './playback';
 import { StepPicture } from './Stage';
 
@@ -57,13 +56,7 @@ export function CprView({ id, playback, onSend, onAed }: CprViewProps) {
           <QuietButton label={t('emergency.guide.sendForAed')} color="good" onPress={onSend} />
         </ControlRow>
         <CallRow>
-          <SignalButton
-            color="aed"
-            size="half"
-            label={t('emergency.guide.aedIsHere')}
-            onPress={onAed}
-            style={styles.grow}
-          />
+          <AedButton onPress={onAed} />
         </CallRow>
       </Controls>
     </>

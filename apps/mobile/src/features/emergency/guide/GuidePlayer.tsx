@@ -62,7 +62,7 @@ export function GuidePlayer({ id, onClose }: { id: GuideId; onClose: () => void 
   function view() {
     if (isChokingGuide(id)) return <ChokingView id={id} playback={playback} />;
     if (!isCprGuide(id)) return <BreathingView playback={playback} backTo={lastCpr} />;
-    if (isSending) return <SendView playback={playback} onBack={showSteps} />;
+    if (isSending) return <SendView playback={playback} onAed={() => setMode('aed')} onBack={showSteps} />;
     if (!withAed)
       return (
         <CprView id={id} playback={playback} onSend={() => setMode('sending')} onAed={() => setMode('aed')} />

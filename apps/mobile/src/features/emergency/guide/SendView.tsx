@@ -2,11 +2,17 @@ import { View } from 'react-native';
 import { SendNearest } from '@/features/aids/shared/extras';
 import { useWords } from '@/ui/i18n';
 import { BeatHeart } from './BeatHeart';
-import { CallRow, ControlRow, Controls, QuietButton } from './parts';
+import { AedButton, CallRow, ControlRow, Controls, QuietButton } from './parts';
 import type { Playback } from './playback';
 
+interface SendViewProps {
+  playback: Playback;
+  onBack: () => void;
+  onAed: () => void;
+}
+
 /** The way to the nearest AED, for a helper's phone. The beat and the voice go on. */
-export function SendView({ playback, onBack }: { playback: Playback; onBack: () => void }) {
+export function SendView({ playback, onBack, onAed }: SendViewProps) {
   const { t } = useWords();
   return (
     <>
@@ -18,7 +24,9 @@ export function SendView({ playback, onBack }: { playback: Playback; onBack: () 
           <BeatHeart playback={playback} />
           <QuietButton label={t('emergency.aed.backToCpr')} onPress={onBack} />
         </ControlRow>
-        <CallRow />
+        <CallRow>
+          <AedButton onPress={onAed} />
+        </CallRow>
       </Controls>
     </>
   );

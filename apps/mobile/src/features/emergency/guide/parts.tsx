@@ -9,7 +9,7 @@ import { Tappable, type Action } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { useFit } from '../shared/fit';
-import { CallButton } from '../shared/SignalButton';
+import { CallButton, SignalButton } from '../shared/SignalButton';
 import { Caption } from './Caption';
 import type { Playback } from './playback';
 
@@ -36,9 +36,22 @@ export function CallRow({ children }: PropsWithChildren) {
   const styles = useStyles();
   return (
     <ControlRow>
-      <CallButton size="bar" style={styles.call} />
+      <CallButton size="bar" style={styles.grow} />
       {children && <View style={styles.besideCall}>{children}</View>}
     </ControlRow>
+  );
+}
+
+export function AedButton({ onPress }: { onPress: () => void }) {
+  const { t } = useWords();
+  return (
+    <SignalButton
+      color="aed"
+      size="half"
+      label={t('emergency.guide.aedIsHere')}
+      onPress={onPress}
+      style={useStyles().grow}
+    />
   );
 }
 
@@ -64,7 +77,7 @@ export function QuietButton({
 const useStyles = makeStyles((colors) => ({
   controls: { paddingHorizontal: space.sm, paddingTop: space.sm },
   row: { alignItems: 'stretch' },
-  call: { flex: 1 },
+  grow: { flex: 1 },
   besideCall: { flex: 1, flexDirection: 'row' },
   quiet: {
     flex: 1,

@@ -29,8 +29,8 @@ export function useOpenGuide(): { id: GuideId | undefined; close: () => void } {
   const addressed = guideAt(usePathname());
   const { chosen } = useChoice();
   useEffect(() => {
-    if (chosen === addressed) forgetChoice();
-    if (!chosen || chosen === addressed) return undefined;
+    if (!chosen) return undefined;
+    if (chosen === addressed) return forgetChoice();
     // One guide takes another's place, so that Back always leaves them all.
     if (addressed) return router.replace(guidePaths[chosen]);
     const timer = setTimeout(() => router.navigate(guidePaths[chosen]), ADDRESS_FOLLOWS_MS);
