@@ -92,7 +92,7 @@ test('without permission, the call sheet and the guide never ask for a position'
   await sheet(page).getByRole('link', { name: 'Give CPR' }).click();
   await button(page, 'Send for an AED').click();
   await expect(page.getByText('We do not know where you are')).toBeVisible();
-  await expect(line(page)).toContainText('No address yet');
+  await expect(line(page)).toBeHidden();
   await expectAccessible(page);
 });
 
@@ -121,13 +121,12 @@ test('offline, a saved place has its nearest 24-hour AED, and is offered when th
   await expect(nearestRows(page).first()).toContainText('Day Shop');
   await button(page, 'Call 995').click();
   await expect(sheet(page).getByRole('link', { name: 'Cannot use a voice call?' })).toBeVisible();
-  await expect(line(page)).toContainText('No address yet');
+  await expect(line(page)).toBeHidden();
 
   await sheet(page).getByRole('link', { name: 'Give CPR' }).click();
   await button(page, 'Send for an AED').click();
-  await page.getByRole('button', { name: /^Home/ }).click();
   expect(await scan(page.getByRole('img', { name: /^QR code/ }))).toContain('destination=1.352%2C103.87');
-  await expect(line(page)).toContainText('No address yet');
+  await expect(line(page)).toBeHidden();
 });
 
 test('places need names of their own, can be removed, and never leave the device', async ({ page }) => {

@@ -6,6 +6,7 @@ import { translateInto } from '@cpr/service/platform/translate';
 import { doubleTextSize, keyboardFaults, layoutFaults } from './support/audits';
 import { button, test as consoleTest, openConsole, upload } from './support/console';
 import { besideAnAed, show, startStocked, tours } from './support/screens';
+import { refuseSoundUntilTapped } from './support/sound';
 import { test as base, expect, expectAccessible, open } from './support/test';
 
 const test = base.extend({ service: async ({ installation }, use) => use(await startStocked(installation)) });
@@ -65,7 +66,7 @@ for (const [tour, screens] of Object.entries(tours)) {
             const front = screen.route === 'call' ? page.getByRole('dialog') : page;
             const call = front.locator('[popovertargetaction=show], [href="tel:995"]');
             await expect(call.filter({ visible: true }).first()).toBeInViewport({ ratio: 0.99 });
-            if (screen.route === 'cpr') return;
+            if (/^(cpr|choking|breathing)/.test(screen.route)) return;
             await expect(front.locator('[href="/cpr"]').first()).toBeInViewport({ ratio: 0.99 });
           });
         }
@@ -105,8 +106,8 @@ for (const [reducedMotion, changing, still] of [
     `with motion at ${reducedMotion}, the beat changes only its ${changing}, and never flashes`,
     async ({ page }) => {
       await page.emulateMedia({ reducedMotion });
-      // Without its film the beat runs by the clock, which the test can step.
-      await page.route('**/*.mp4', (route) => route.abort());
+      // Without its click the beat runs by the clock, which the test can step.
+      await refuseSoundUntilTapped(page);
       await page.clock.install();
       await open(page, '/cpr');
       await page.getByTestId('beat').waitFor();

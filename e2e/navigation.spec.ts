@@ -108,7 +108,7 @@ test.describe(() => {
     await open(page, '/volunteer');
     await expect(page.getByText('This screen could not open')).toBeVisible();
     await page.getByRole('link', { name: 'Give CPR' }).first().click();
-    await page.getByRole('button', { name: 'Close the CPR guide' }).click();
+    await page.getByRole('button', { name: 'Close the guide' }).click();
     await page.unroute('**/__common-*');
     await page.getByRole('button', { name: 'Try again' }).click();
     await expectAt(page, '/volunteer', 'Volunteer');

@@ -34,7 +34,7 @@ test('a new release replaces the cached one, but never during CPR', async ({ pag
   await expect.poll(() => setHidden(page, false).then(() => isWaiting(page)), { timeout: 60_000 }).toBe(true);
   await setHidden(page, true);
   await setHidden(page, false);
-  await page.getByRole('button', { name: 'Close the CPR guide' }).click();
+  await page.getByRole('button', { name: 'Close the guide' }).click();
   await expect(page).toHaveURL('/');
   expect(await isWaiting(page)).toBe(true);
   expect(await page.evaluate('window.sameVisit')).toBe(true);
