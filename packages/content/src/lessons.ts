@@ -42,6 +42,18 @@ const syllabus = [
       'shfGuidelines',
     ],
   },
+  {
+    id: 'choking',
+    sources: [
+      'redCrossChoking',
+      'redCrossChokingBaby',
+      'ahaChoking2025',
+      'mayoChoking',
+      'redCrossChokingPregnant',
+      'chokingAlone',
+      'chokingReview',
+    ],
+  },
 ] as const satisfies { id: string; sources: SourceId[] }[];
 
 export type LessonId = (typeof syllabus)[number]['id'];
@@ -50,7 +62,7 @@ export type LessonId = (typeof syllabus)[number]['id'];
 export interface LessonTiming {
   seconds: number;
   bytes: number;
-  cues: { from: number; to: number; line: string }[];
+  cues: { from: number; to: number; line: string; beat?: boolean }[];
 }
 
 /** Its film is media/lessons/<id>.mp4 (960x720), and its thumbnail <id>.webp. */
@@ -61,7 +73,13 @@ export interface Lesson {
   seconds: number;
   bytes: number;
   /** The narration: captions while it plays, and in order the transcript. */
-  cues: { from: number; to: number; caption: MessageKey }[];
+  cues: {
+    from: number;
+    to: number;
+    caption: MessageKey;
+    /** Whether the film clicks here, first at half a beat in. A player that mutes it for another voice must click itself. */
+    beat: boolean;
+  }[];
   sources: SourceId[];
 }
 
@@ -77,11 +95,30 @@ export const lessons: Lesson[] = syllabus.map(({ id, sources }) => {
     seconds: timing.seconds,
     bytes: timing.bytes,
     // JSON cannot type its keys; the lessons' test checks that each is a message.
-    cues: timing.cues.map(({ from, to, line }) => ({
+    cues: timing.cues.map(({ from, to, line, beat = false }) => ({
       from,
       to,
+      beat,
       caption: `lessons.${id}.lines.${line}` as MessageKey,
     })),
     sources: [...sources],
   };
 });
+
+/** Usual first-aid teaching for which no official source was seen. The clinician's sheet marks these. */
+export const unconfirmedLessonLines: MessageKey[] = [
+  'lessons.calling.lines.exact',
+  'lessons.calling.lines.name',
+  'lessons.calling.lines.guide',
+  'lessons.compressions.lines.swap',
+  'lessons.aed.lines.again',
+  'lessons.special.lines.bra',
+  'lessons.special.lines.cut',
+  'lessons.special.lines.pregnant',
+  'lessons.special.lines.pacemaker',
+  'lessons.special.lines.pacemakerGap',
+  'lessons.special.lines.patch',
+  'lessons.special.lines.wipe',
+  'lessons.children.lines.frontAndBack',
+  'lessons.choking.lines.doctor',
+];

@@ -56,4 +56,11 @@ export async function writeMediaModules() {
 
     export const recordings: { en: Recordings } & Partial<Record<Language, Recordings>> = ${guides.byLanguage('guides/voice')};
   `);
+
+  const lessons = mediaModule('lesson-media.ts');
+  await lessons.write(`import type { Language } from '@cpr/core/language';
+
+    /** What people have recorded of the lessons, by a cue's caption. The English is in the films. */
+    export const lessonRecordings: Partial<Record<Language, Record<string, BundledFile>>> = ${lessons.byLanguage('lessons/voice', 'lessons.')};
+  `);
 }

@@ -1,4 +1,5 @@
 import { guideProductions } from './guides/production';
+import { wholeFilm } from './guides/whole-film';
 import { lessonProductions } from './lessons';
 import type { Production } from './production';
 import { renderAppIcons } from './stills/app-icons';
@@ -7,6 +8,7 @@ import { voiceProduction } from './voice/production';
 
 export const productions: Record<string, Production> = {
   ...guideProductions,
+  emergency: wholeFilm,
   voice: voiceProduction,
   ...lessonProductions,
   stills: { render: renderStills },

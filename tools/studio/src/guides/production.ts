@@ -1,7 +1,7 @@
 import { mkdir } from 'node:fs/promises';
 import { join } from 'node:path';
 import { beatSeconds } from '@cpr/content/guideline';
-import { beatPatterns, LOOP_BEATS } from '@cpr/content/guides/patterns';
+import { beatPatterns, LOOP_BEATS, motionBeats } from '@cpr/content/guides/patterns';
 import { pictures, type PictureId } from '@cpr/content/guides/pictures';
 import { frameAt, type Film, type Shot } from '../film/shot';
 import { writeMediaModules } from '../media-modules';
@@ -16,7 +16,6 @@ import { tabPictures } from './tabs';
 /** Drawn at the size that the kit's signs are made for, and shipped smaller. */
 const SIZE = { width: 720, height: 720 };
 const WIDTH = 640;
-const CLICK_KILOBITS = 16;
 
 const loopOf = (shot: Shot): Film => ({
   size: SIZE,
@@ -24,11 +23,12 @@ const loopOf = (shot: Shot): Film => ({
   shots: [{ ...shot, from: 0, to: LOOP_BEATS * beatSeconds }],
 });
 
-/** The moment, in beats, when each kind of movement is furthest from rest. */
-const PEAKS = { still: 0, push: 0.5, stroke: 1.5, breath: 2 };
-
-export const guideFrame = (id: PictureId, moment: 'rest' | 'peak') =>
-  frameAt(loopOf(guideShots[id]), moment === 'peak' ? PEAKS[pictures[id]] * beatSeconds : 0);
+/** A movement is furthest from rest halfway through. */
+export function guideFrame(id: PictureId, moment: 'rest' | 'peak'): string {
+  const motion = pictures[id];
+  const beats = moment === 'rest' || motion === 'still' ? 0 : motionBeats[motion] / 2;
+  return frameAt(loopOf(guideShots[id]), beats * beatSeconds);
+}
 
 const ids = Object.keys(pictures) as PictureId[];
 
@@ -76,7 +76,7 @@ const tabs: Production = {
 const clicks: Production = {
   async render() {
     for (const [name, pattern] of Object.entries(beatPatterns)) {
-      await encodeSound(clickTrack(pattern), join(await folder('clicks'), `${name}.m4a`), CLICK_KILOBITS);
+      await encodeSound(clickTrack(pattern), join(await folder('clicks'), `${name}.m4a`), 'clicks');
     }
     await writeMediaModules();
   },

@@ -4,7 +4,7 @@ import { faceInset, givingBreath, openAirway, type Breath } from '../film/breath
 import { oneHanded, oneHandOnChest } from '../film/child';
 import { closeUp, handAt } from '../film/close-ups';
 import { depthGauge, depthView } from '../film/depth';
-import { frontAndBack } from '../film/pad-places';
+import { frontAndBack, padsByAge } from '../film/pad-places';
 import { cpr, type Rescue } from '../film/rescue';
 import type { Shot } from '../film/shot';
 import { pushArrow, pushPlace, pushTarget } from '../film/technique';
@@ -91,7 +91,7 @@ export const childShots = {
   },
   'child-airway': airwayShot(child, view([22, 21, 0], 60, 0, 6)),
   'child-breath': breathShot({ ...child, rescuer: cast.indianWoman }, view([14, 23, 0], 66, 0, 5)),
-  'child-pads': { view: view([0, 0, 0], 100), draw: (camera) => frontAndBack(camera, cast.child, 41) },
+  'child-pads': { view: view([0, 0, 0], 100), draw: padsByAge },
 } satisfies Record<string, Shot>;
 
 export const drowning: Rescue = {

@@ -1,9 +1,39 @@
-import { mdiFlash, mdiHeart } from '@mdi/js';
+import {
+  mdiFlash,
+  mdiHeart,
+  mdiNumeric0,
+  mdiNumeric1,
+  mdiNumeric2,
+  mdiNumeric3,
+  mdiNumeric4,
+  mdiNumeric5,
+  mdiNumeric6,
+  mdiNumeric7,
+  mdiNumeric8,
+  mdiNumeric9,
+} from '@mdi/js';
+import { item } from './curves';
 import { fill, moved, ORIGIN, stroke } from './svg';
 
 /** A Material Design icon, centred on a point. */
 export const icon = (path: string, size: number, colour: string, at = ORIGIN) =>
   moved({ x: at.x - size / 2, y: at.y - size / 2 }, size / 24, fill(path, colour));
+
+const DIGITS = [
+  mdiNumeric0,
+  mdiNumeric1,
+  mdiNumeric2,
+  mdiNumeric3,
+  mdiNumeric4,
+  mdiNumeric5,
+  mdiNumeric6,
+  mdiNumeric7,
+  mdiNumeric8,
+  mdiNumeric9,
+];
+
+export const digit = (value: number, size: number, colour: string, at = ORIGIN) =>
+  icon(item(DIGITS, value), size, colour, at);
 
 /** The heart and bolt of the AED sign. */
 export const aedSign = (size: number, heart: string, bolt: string, at = ORIGIN) =>

@@ -133,9 +133,9 @@ export const aed: Storyboard<'aed'> = {
     clear: standClear(rescue),
     shock: shock(rescue, 1.9),
     resume: resume(rescue),
-    noShock: carryOn(rescue, view([16, 20, 14], 96, -8, 34), (camera, { time }) =>
+    noShock: carryOn(rescue, view([26, 48, 8], 162, -24, 20), (camera, { time }) =>
       speech(
-        beside(camera.project(AED_PLACE.origin), -250, 36),
+        beside(camera.project(AED_PLACE.origin), 150, 10),
         camera.project(AED_PLACE.origin),
         icon(mdiFlashOff, 76, colours.ink),
         1.1 * pop(time, 1),

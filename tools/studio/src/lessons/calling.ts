@@ -1,5 +1,12 @@
 import { guideline } from '@cpr/content/guideline';
-import { mdiCardAccountPhone, mdiMapMarker, mdiPhone, mdiPhoneHangup, mdiPhoneInTalk } from '@mdi/js';
+import {
+  mdiCardAccountPhone,
+  mdiMapMarker,
+  mdiPhone,
+  mdiPhoneHangup,
+  mdiPhoneInTalk,
+  mdiVolumeHigh,
+} from '@mdi/js';
 import { dispatcherInset, drawDispatcher, talking } from '../film/dispatcher';
 import { drawRescue, type Rescue } from '../film/rescue';
 import type { Shot } from '../film/shot';
@@ -149,7 +156,7 @@ export const calling: Storyboard<'calling'> = {
         drawPhone(camera, PHONE) +
         judged(
           fromCentre(camera, -240, 60),
-          icon(mdiPhoneInTalk, 76, colours.ink),
+          icon(mdiVolumeHigh, 76, colours.ink),
           'right',
           1.5 * pop(time, 0.5),
         ) +

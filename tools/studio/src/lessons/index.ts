@@ -3,6 +3,7 @@ import type { Production } from '../production';
 import { aed } from './aed';
 import { calling } from './calling';
 import { children } from './children';
+import { choking } from './choking';
 import { compressions } from './compressions';
 import { fears } from './fears';
 import { lessonProduction } from './production';
@@ -19,4 +20,5 @@ export const lessonProductions: Record<LessonId, Production> = {
   special: lessonProduction('special', special),
   children: lessonProduction('children', children),
   fears: lessonProduction('fears', fears),
+  choking: lessonProduction('choking', choking),
 };

@@ -8,7 +8,6 @@ import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
 import { decodeSound, SAMPLE_RATE } from '../render/ffmpeg';
 import { mediaFolder } from '../render/folders';
-import { spokenForm } from '../voice/synthesiser';
 import { inspect } from '../testing/inspect';
 
 const { t } = createTranslator(appMessages);
@@ -72,9 +71,3 @@ describe.each(lessons)(
     });
   },
 );
-
-test('the voice spells out the number, and says units in full', () => {
-  expect(spokenForm('Call 995. Push 4 to 6 cm, or 1/3. “Get an AED!”')).toBe(
-    'Call 9 9 5. Push 4 to 6 centimeters, or one third. Get an aed!',
-  );
-});

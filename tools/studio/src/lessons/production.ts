@@ -73,7 +73,12 @@ export const lessonProduction = <Id extends LessonId>(id: Id, storyboard: Storyb
     await record(id, {
       seconds: hundredths(filmSeconds(film)),
       bytes: statSync(`${file}.mp4`).size,
-      cues: film.shots.map(({ from, to, line }) => ({ from: hundredths(from), to: hundredths(to), line })),
+      cues: film.shots.map(({ from, to, line, beat }) => ({
+        from: hundredths(from),
+        to: hundredths(to),
+        line,
+        beat,
+      })),
     });
   },
 });

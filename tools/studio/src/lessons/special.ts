@@ -13,9 +13,6 @@ import { dashed, disc, highlight, inset, pop, verdict } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
 import { lies } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
-import { drawReachingArm } from '../kit/people/figure';
-import { arm } from '../kit/people/gestures';
-import { grips } from '../kit/people/pose';
 import { flat } from '../kit/places/flat';
 import { poolside } from '../kit/places/outdoors';
 import { plain } from '../kit/places/setting';
@@ -171,15 +168,6 @@ export const special: Storyboard<'special'> = {
       linger: 1.6,
       draw: (camera, { time }) =>
         closeUp(camera, plain, undressed(cast.chineseGrandfather), (chest) => {
-          const wrist = add(chest.point([1.8, 33]), [-44 * (1 - ease(time, 2.2, 3)), 2, 0]);
-          const fingers = arm('right', {
-            wrist,
-            fingers: [1, -0.1, 0],
-            palm: DOWN,
-            grip: { ...grips.flat, spread: 0, thumbOut: 12, thumbUnder: 30 },
-          });
-          const measuring =
-            time > 2.2 ? drawReachingArm(camera, helper, 'right', fingers, [-1, 0.3, -0.1]) : '';
           const wrong = faded(
             0.8 - ease(time, 1.7, 2),
             drawPad(camera, chest, PACEMAKER_SPOT) +
@@ -189,7 +177,6 @@ export const special: Storyboard<'special'> = {
             pacemakerLump(chest, cast.chineseGrandfather.skin) +
             wrong +
             faded(ease(time, 1.9, 2.2), bothPads(camera)(chest)) +
-            measuring +
             verdict(fromCentre(camera, -250, -190), 'right', 1.8 * pop(time, 3.4))
           );
         }),

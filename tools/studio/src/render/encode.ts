@@ -11,6 +11,9 @@ import { cacheFolder } from './folders';
 import { rasterise } from './rasterise';
 
 const MOST_FRAMES_KEPT = 80;
+/** With fewer bits, or with its noise tools on, ffmpeg's encoder blurs consonants. */
+const AAC_FOR_SPEECH = '-c:a aac -b:a 48k -cutoff 8000 -aac_pns 0 -aac_tns 0';
+const SOUND_OPTIONS = { speech: `-ar 32000 ${AAC_FOR_SPEECH}`, clicks: '-ar 16000 -c:a aac -b:a 16k' };
 const RAW_SOUND = `-f f32le -ar ${SAMPLE_RATE} -ac 1 -i`;
 
 /** Most frames repeat one from a beat ago, and are not rasterised again. */
@@ -71,7 +74,7 @@ export async function encodeFilm(film: Film, file: string, options: FilmOptions)
     ...words(
       `-f rawvideo -pix_fmt rgb24 -s ${film.size.width}x${film.size.height} -r ${framesPerSecond} -i -`,
     ),
-    ...(soundtrack ? [...words(RAW_SOUND), sound, ...words('-c:a aac -b:a 48k')] : []),
+    ...(soundtrack ? [...words(RAW_SOUND), sound, ...words(AAC_FOR_SPEECH)] : []),
     ...words(`-vf scale=${width}:-2:out_color_matrix=bt709,format=yuv420p`),
     ...words('-colorspace bt709 -color_primaries bt709 -color_trc iec61966-2-1'),
     // Level 4 plays on any phone.
@@ -81,10 +84,9 @@ export async function encodeFilm(film: Film, file: string, options: FilmOptions)
   await rm(sound, { force: true });
 }
 
-/** Mono AAC at 16 kHz, which holds all that speech or a click needs. */
-export const encodeSound = (samples: Float32Array, file: string, kilobits: number) =>
+export const encodeSound = (samples: Float32Array, file: string, kind: keyof typeof SOUND_OPTIONS) =>
   writeMp4(
     file,
     [new Uint8Array(samples.buffer, samples.byteOffset, samples.byteLength)],
-    words(`${RAW_SOUND} - -ar 16000 -c:a aac -b:a ${kilobits}k`),
+    words(`${RAW_SOUND} - ${SOUND_OPTIONS[kind]}`),
   );

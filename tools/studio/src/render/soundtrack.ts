@@ -1,5 +1,6 @@
 import { beatSeconds } from '@cpr/content/guideline';
-import { clamp, range } from 'es-toolkit';
+import { CLICK_DECAY_SECONDS, clickSamples, clickSounds } from '@cpr/content/guides/click';
+import { range } from 'es-toolkit';
 import { filmSeconds, type Effect, type Film } from '../film/shot';
 import { ease } from '../kit/curves';
 import { SAMPLE_RATE } from './ffmpeg';
@@ -9,26 +10,13 @@ export interface Speech {
   samples: Float32Array;
 }
 
-/** Where a phone's speaker is loudest and the ear most sensitive. */
-export const CLICK_HERTZ = 2200;
-
 const tone = (hertz: number, time: number) => Math.sin(2 * Math.PI * hertz * time);
 const synthesise = (seconds: number, wave: (time: number) => number) =>
   Float32Array.from({ length: seconds * SAMPLE_RATE }, (_, index) => wave(index / SAMPLE_RATE));
 const gate = (time: number, from: number, to: number) =>
   ease(time, from, from + 0.01) - ease(time, to - 0.02, to);
 
-/** Its lower note is for ears that have lost the high ones. */
-export const woodBlock = (hertz: number) =>
-  synthesise(
-    0.09,
-    (time) =>
-      clamp(time / 0.0005, 0, 1) *
-      Math.exp(-time / 0.016) *
-      (0.62 * tone(hertz, time) + 0.36 * tone(hertz / 2, time)),
-  );
-
-const CLICK = woodBlock(CLICK_HERTZ);
+const CLICK = clickSamples({ ...clickSounds.push, level: 1 }, SAMPLE_RATE);
 
 const EFFECTS: Record<Effect, Float32Array> = {
   beep: synthesise(
@@ -63,7 +51,7 @@ export function mixSoundtrack(film: Film, speeches: Speech[], clickLevel: number
         from + (count + 0.5) * beatSeconds,
         CLICK,
         clickLevel,
-        (time) => 1 - 0.85 * clickLevel * Math.exp(-time / 0.016),
+        (time) => 1 - 0.85 * clickLevel * Math.exp(-time / CLICK_DECAY_SECONDS),
       );
     }
   }

@@ -3,6 +3,7 @@ import { beatSeconds } from '@cpr/content/guideline';
 import { guides, spokenCounts } from '@cpr/content/guides/index';
 import type { MessageKey } from '@cpr/content/translator';
 import type { Language } from '@cpr/core/language';
+import { groupBy } from 'es-toolkit';
 import { wordsIn } from '../words';
 
 export interface SpokenLine {
@@ -26,10 +27,13 @@ const message = (part: SpokenLine['part'], id: string, seconds = Infinity): Spok
   seconds,
 });
 
-export const guideLines: SpokenLine[] = Object.keys(appMessages.guides).map((id) => {
-  const beats = steps.filter(({ line, counts }) => line === id && !counts).map((step) => step.beats);
-  return message('guides', id, Math.min(...beats) * beatSeconds);
-});
+/** The rest of guides.json is only read. */
+export const guideLines: SpokenLine[] = Object.entries(
+  groupBy(
+    steps.filter(({ counts }) => !counts),
+    ({ line }) => line,
+  ),
+).map(([id, uses]) => message('guides', id, Math.min(...uses.map(({ beats }) => beats)) * beatSeconds));
 
 /** A count leaves a moment of its beat for the player to start the next. */
 const COUNT_SECONDS = 0.5;
@@ -41,7 +45,7 @@ const counts = spokenCounts.map((count) => ({
 
 export const lessonLine = (lesson: string, line: string) => message('lessons', `${lesson}.lines.${line}`);
 
-export const lessonLines = Object.entries(appMessages.lessons).flatMap(([lesson, { lines }]) =>
+const lessonLines = Object.entries(appMessages.lessons).flatMap(([lesson, { lines }]) =>
   Object.keys(lines).map((line) => lessonLine(lesson, line)),
 );
 

@@ -1,15 +1,16 @@
 import { decodeSound, SAMPLE_RATE } from '../render/ffmpeg';
-import { CLICK_HERTZ, loudest } from '../render/soundtrack';
+import { loudest } from '../render/soundtrack';
 
-const TRIM_SILENCE = 'silenceremove=start_periods=1:start_threshold=-42dB:start_silence=0.02,areverse';
-/** Phone speakers have no bass, so the voice is thinned, brightened and evened out. */
-const FOR_A_PHONE =
-  'highpass=f=110,treble=g=3:f=3500,acompressor=threshold=-24dB:ratio=3:attack=4:release=90';
-const ROOM_FOR_CLICK = `equalizer=f=${CLICK_HERTZ}:width_type=h:w=200:g=-12`;
+const trimStart = (decibels: number) =>
+  `silenceremove=start_periods=1:start_threshold=${decibels}dB:start_silence=0.04`;
+/** Gentler at the start, where a harder threshold takes the "p" off "push". */
+const TRIM_SILENCE = `${trimStart(-55)},areverse,${trimStart(-42)},areverse`;
+/** Only evens out the loudness. Shaping the tone for a phone's speaker made a recogniser mishear more. */
+const EVEN_OUT = 'acompressor=threshold=-18dB:ratio=2:attack=10:release=150';
 
 /** The speech in a sound file, at full scale and with no silence round it. A silent file gives no samples. */
 export function polish(file: string): Float32Array {
-  const samples = decodeSound(file, `${TRIM_SILENCE},${TRIM_SILENCE},${FOR_A_PHONE},${ROOM_FOR_CLICK}`);
+  const samples = decodeSound(file, `${TRIM_SILENCE},${EVEN_OUT}`);
   const peak = loudest(samples);
   return samples.map((sample) => sample / peak);
 }

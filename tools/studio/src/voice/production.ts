@@ -8,7 +8,6 @@ import { mediaFolder } from '../render/folders';
 import { spokenLines, type SpokenLine } from './lines';
 import { givenRecording, inEnglish } from './recordings';
 
-const KILOBITS = 24;
 /** AAC overshoots a little. */
 const LEVEL = 0.9;
 
@@ -32,7 +31,7 @@ export const voiceProduction: Production = {
       await encodeSound(
         samples.map((sample) => sample * LEVEL),
         join(mediaFolder, file),
-        KILOBITS,
+        'speech',
       );
     }
     await writeMediaModules();

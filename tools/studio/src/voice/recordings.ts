@@ -12,7 +12,7 @@ import { synthesise } from './synthesiser';
 
 const LONGEST_SECONDS = 20;
 /** From the synthesiser's own pace to the quickest that is still clear. */
-const STRETCHES = [1, 0.95, 0.9, 0.85, 0.8];
+const STRETCHES = [1, 0.95, 0.9, 0.85, 0.8, 0.75, 0.7];
 
 /** The name holds a hash of the words, so a recording stops shipping once its line is reworded. */
 function masterOf(line: SpokenLine, language: Language, folder: string): string {

@@ -13,11 +13,7 @@ export type Voice = (typeof voices)[number];
 export const NARRATOR: Voice = 'rms';
 
 /** Words that Flite's dictionary lacks or gets wrong, as phones with their stress. */
-const LEXICON = `aed : ey1 iy1 d iy1
-aeds : ey1 iy1 d iy1 z
-cpr : s iy1 p iy1 aa1 r
-hdb : ey1 ch d iy1 b iy1
-dispatcher : d ih0 s p ae1 ch er0
+const LEXICON = `dispatcher : d ih0 s p ae1 ch er0
 breastbone : b r eh1 s t b ow1 n
 collarbone : k aa1 l er0 b ow1 n
 compressions : k ax0 m p r eh1 sh ax0 n z
@@ -28,11 +24,12 @@ breaths : b r eh1 th s
 export const spokenForm = (caption: string) =>
   caption
     .replaceAll(guideline.ambulanceNumber, [...guideline.ambulanceNumber].join(' '))
-    .replace(/\b(AEDs?|CPR|HDB)\b/g, (letters) => letters.toLowerCase())
     .replace(/\bcm\b/g, 'centimeters')
     .replace(/\bcentre\b/g, 'center')
     .replaceAll('1/3', 'one third')
     .replace(/\bA\b/g, 'a')
+    // The stop keeps the two vowels apart.
+    .replace(/\bAED\b/g, 'A. E D')
     .replace(/\bOK\b/g, 'okay')
     .replace(/[“”]/g, '')
     .replaceAll('’', "'");
@@ -51,4 +48,15 @@ export function synthesise(caption: string, stretch = 1, voice = NARRATOR): stri
     execFileSync('flite', [...options, '-add_lex', lexicon, '-o', file]);
   }
   return file;
+}
+
+/** The words of a caption as a listener would write them down: numbers in full, and initials apart. */
+export function wordsSaid(caption: string): string[] {
+  const spelled = caption.replace(/\b(AED|CPR|HDB)s?\b/g, (_, letters: string) =>
+    [...letters.toLowerCase()].join(' '),
+  );
+  const printed = execFileSync('flite', ['-pw', '-t', spokenForm(spelled), '-o', 'none'], {
+    encoding: 'utf8',
+  });
+  return printed.replaceAll(" '", "'").match(/[a-z']+/g) ?? [];
 }

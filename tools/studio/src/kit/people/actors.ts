@@ -28,7 +28,10 @@ export const lies = (person: Person, change: Partial<Pose> = {}, armsOut?: numbe
 /** Someone lying down, with the arms close along the body. A baby's would otherwise lie out to the sides. */
 export const armsDown = (casualty: Actor): Actor => ({
   ...casualty,
-  pose: { ...casualty.pose, arms: lying({ ...casualty.person, age: 'child' }, 18).arms },
+  pose: {
+    ...casualty.pose,
+    arms: lying({ ...casualty.person, age: 'child' }, casualty.person.age === 'infant' ? 18 : 3).arms,
+  },
 });
 
 /** Caught with the back foot off the ground, which is what reads as running in one frame. */

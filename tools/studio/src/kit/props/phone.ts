@@ -1,20 +1,6 @@
-import {
-  mdiNumeric0,
-  mdiNumeric1,
-  mdiNumeric2,
-  mdiNumeric3,
-  mdiNumeric4,
-  mdiNumeric5,
-  mdiNumeric6,
-  mdiNumeric7,
-  mdiNumeric8,
-  mdiNumeric9,
-  mdiPhone,
-  mdiPhoneInTalk,
-} from '@mdi/js';
+import { mdiPhone, mdiPhoneInTalk } from '@mdi/js';
 import type { Camera, Point } from '../camera';
-import { item } from '../curves';
-import { icon } from '../icons';
+import { digit, icon } from '../icons';
 import { planeMarker, printed } from '../marker';
 import { roundedBox } from '../outlines';
 import { colours, tones } from '../palette';
@@ -34,18 +20,6 @@ export const drawPhone = (camera: Camera, where: Frame, screen = IN_A_CALL) =>
     rectangle(-3.45, -7.3, 6.9, 14.6, colours.white, 0.8) + screen,
   );
 
-const DIGITS = [
-  mdiNumeric0,
-  mdiNumeric1,
-  mdiNumeric2,
-  mdiNumeric3,
-  mdiNumeric4,
-  mdiNumeric5,
-  mdiNumeric6,
-  mdiNumeric7,
-  mdiNumeric8,
-  mdiNumeric9,
-];
 const KEYS = '123456789 0';
 
 /** Where a digit's key is on the screen. Anything else is the call button. */
@@ -56,14 +30,12 @@ export function keyPlace(key: string): Point {
 
 /** The digits typed so far, over a keypad until the call begins. */
 export function dialScreen(pressed: string[], ringing: boolean): string {
-  const digit = (key: string, size: number, colour: string, at: Point) =>
-    icon(item(DIGITS, Number(key)), size, colour, at);
   const button = (key: string) =>
     circle(keyPlace(key), 0.84, key === pressed.at(-1) ? tones.sky.fill : colours.floor) +
-    digit(key, 2.1, colours.ink, keyPlace(key));
+    digit(Number(key), 2.1, colours.ink, keyPlace(key));
   const typed = pressed
     .filter((key) => KEYS.includes(key))
-    .map((key, index) => digit(key, 5.4, colours.red, { x: (index - 1) * 1.9, y: -5 }));
+    .map((key, index) => digit(Number(key), 5.4, colours.red, { x: (index - 1) * 1.9, y: -5 }));
   if (ringing) return typed.join('') + IN_A_CALL;
   return (
     typed.join('') +
