@@ -15,6 +15,8 @@ body { overflow: hidden; background: var(--ground); -webkit-tap-highlight-color:
 #root { display: flex }
 :focus-visible { outline: 3px solid var(--accent); outline-offset: 2px }
 [tabindex="-1"]:focus-visible { outline: none }
+/* Scrolling Home brings in the emergency bar, which must not cover the link that has the focus. */
+a { scroll-margin-bottom: 88px }
 svg { flex-shrink: 0 }
 .fill { position: absolute; inset: 0; width: 100%; height: 100% }
 :where([popovertarget]) { padding: 0; background: none; font: inherit; text-align: start; cursor: pointer }
