@@ -13,39 +13,27 @@ import scenePoolChild from '@cpr/content/media/stills/scene-pool-child.webp';
 import scenePool from '@cpr/content/media/stills/scene-pool.webp';
 import sceneVoidDeck from '@cpr/content/media/stills/scene-void-deck.webp';
 import babyChoking from '@cpr/content/media/stills/story-baby-choking.webp';
+import { questionStill, type QuizStill } from '@cpr/content/quiz-stills';
 import type { Scene } from '@cpr/core/learning/game';
 
-const scenePictures: Record<Scene, BundledFile> = {
-  flat: sceneFlat,
-  'hawker-centre': sceneHawkerCentre,
-  'mrt-platform': sceneMrtPlatform,
-  pool: scenePool,
-  'football-pitch': sceneFootballPitch,
-  'void-deck': sceneVoidDeck,
-  office: sceneOffice,
-};
-
-/** By question id, for those that are not about the adult who lies in the scene's usual picture. */
-const otherCasualties: Partial<Record<Scene, Record<string, BundledFile>>> = {
-  flat: {
-    babyResponse: sceneFlatBaby,
-    childDepth: sceneFlatChild,
-    childBreaths: sceneFlatChild,
-    babyHands: sceneFlatBaby,
-    chokingBaby: babyChoking,
-    chokingBabyThrusts: babyChoking,
-    chokingAlone: sceneFlatChoking,
-  },
-  'hawker-centre': {
-    coughing: sceneHawkerCentreAwake,
-    awake: sceneHawkerCentreAwake,
-    backBlows: sceneHawkerCentreChoking,
-    thrusts: sceneHawkerCentreChoking,
-  },
-  pool: { childPads: scenePoolChild, padsTouch: scenePoolChild },
-  office: { chokingPregnant: sceneOfficeChoking },
+const files: Record<QuizStill, BundledFile> = {
+  'scene-flat-baby': sceneFlatBaby,
+  'scene-flat-child': sceneFlatChild,
+  'scene-flat-choking': sceneFlatChoking,
+  'scene-flat': sceneFlat,
+  'scene-football-pitch': sceneFootballPitch,
+  'scene-hawker-centre-awake': sceneHawkerCentreAwake,
+  'scene-hawker-centre-choking': sceneHawkerCentreChoking,
+  'scene-hawker-centre': sceneHawkerCentre,
+  'scene-mrt-platform': sceneMrtPlatform,
+  'scene-office-choking': sceneOfficeChoking,
+  'scene-office': sceneOffice,
+  'scene-pool-child': scenePoolChild,
+  'scene-pool': scenePool,
+  'scene-void-deck': sceneVoidDeck,
+  'story-baby-choking': babyChoking,
 };
 
 export function questionPicture(scene: Scene, questionId: string): BundledFile {
-  return otherCasualties[scene]?.[questionId] ?? scenePictures[scene];
+  return files[questionStill(scene, questionId)];
 }
