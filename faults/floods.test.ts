@@ -28,6 +28,7 @@ import { draw, isFullSize, sized } from './support/size';
 const LONGEST_WAIT_MS = sized({ quick: 2000, full: 250 });
 const FLOOD_MS = sized({ quick: 1500, full: 3000 });
 const CONNECTIONS = 100;
+const RECONNECTING = 'a new connection for every request';
 const PROSE =
   'Push **hard** and fast in the centre of the chest, and [send for an AED](https://example.com).\n\n';
 
@@ -99,6 +100,7 @@ function chosenFloods({ learner, video, record }) {
     'all the news, each with a filter of its own': varied((turn) => ({
       url: `/api/news?since=${pastInstant(turn)}`,
     })),
+    [RECONNECTING]: [{ url: '/api/sessions/s1' }],
     'the most buckets of AEDs': [{ url: `/api/snapshots/aeds/buckets?only=${range(MOST_BUCKETS_ASKED)}` }],
     'every AED, uncompressed': [{ url: '/api/aeds', headers: { 'accept-encoding': 'identity' } }],
     'bookings that succeed': range(20_000).map((turn) =>
@@ -153,7 +155,7 @@ test.each(sized({ quick: ['SQLite'], full: databases }))(
     const results = {};
     for (const [name, requests] of Object.entries(floods)) {
       const { waitMs, statuses } = await waitUnderFlood(
-        { address, requests, connections: CONNECTIONS },
+        { address, requests, connections: CONNECTIONS, reconnects: name === RECONNECTING },
         FLOOD_MS,
       );
       results[name] = { waitMs, statuses: JSON.stringify(statuses) };

@@ -8,6 +8,8 @@ export interface Flood {
   /** Sent in turn, again and again. */
   requests: { url: string; method?: string; headers?: Record<string, string | undefined>; body?: string }[];
   connections: number;
+  /** Opens a new connection for every request. */
+  reconnects?: boolean;
 }
 
 const RESCUE = ['/', '/api/snapshots/aeds'];

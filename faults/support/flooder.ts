@@ -3,7 +3,7 @@ import { range } from 'es-toolkit';
 import { Pool } from 'undici';
 import type { Flood } from './flood';
 
-async function flood({ address, requests, connections }: Flood) {
+async function flood({ address, requests, connections, reconnects }: Flood) {
   const pool = new Pool(address, { connections });
   const statuses: Record<number, number> = {};
   let turn = 0;
@@ -15,6 +15,7 @@ async function flood({ address, requests, connections }: Flood) {
         path: url,
         method,
         body,
+        reset: reconnects,
         headers: { 'accept-encoding': 'br', ...headers },
       });
       await reply.body.dump({ limit: Number.MAX_SAFE_INTEGER });

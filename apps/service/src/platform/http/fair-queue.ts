@@ -1,6 +1,7 @@
 import type { FastifyInstance, FastifyReply, FastifyRequest, HookHandlerDoneFunction } from 'fastify';
 import { networkOf } from '../db/rate-limits';
 import { Refusal } from './problem';
+import { paceRounds } from './rounds';
 
 declare module 'fastify' {
   interface FastifyContextConfig {
@@ -11,8 +12,6 @@ declare module 'fastify' {
 
 /** Fewer than PostgreSQL's pool has connections, so that no one route can take them all. */
 const USUAL_AT_ONCE = 4;
-/** After this much work the event loop goes round. Node accepts one new connection each time that it does. */
-const ROUND_MS = 4;
 /** Of one network's requests for one route. */
 const MOST_WAITING = 1000;
 /** How long a handler is given to end after its client has gone. */
@@ -47,15 +46,11 @@ export function queueFairly(app: FastifyInstance): void {
   /** In the order in which they are served. */
   const lines = new Map<string, Line>();
   const turns = new WeakMap<FastifyRequest, Route>();
-  let roundEndsAt: number | undefined;
+  const mayWork = paceRounds(app.server);
 
   /** Each call is an immediate of its own, so the last request's promises have run and its time is counted. */
   function startNext() {
-    if (roundEndsAt === undefined) {
-      roundEndsAt = performance.now() + ROUND_MS;
-      setImmediate(() => (roundEndsAt = undefined));
-    } else if (performance.now() > roundEndsAt) return void setImmediate(startNext);
-
+    if (!mayWork()) return void setImmediate(startNext);
     for (const [key, line] of lines) {
       if (line.route.running >= line.route.atOnce) continue;
       const start = line.waiting.shift();

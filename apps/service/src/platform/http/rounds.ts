@@ -1,0 +1,29 @@
+import type { Server } from 'node:net';
+
+/** How long one round of the event loop may work on requests. */
+const WORK_MS = 4;
+/** How long work may be put off while new connections keep coming. */
+const ACCEPTING_MS = 10;
+
+/**
+ * Node accepts only one connection in each round of the event loop, so a newcomer behind a hundred others waits a
+ * hundred rounds. This keeps rounds short, and empty while connections are queued. The result says whether more work
+ * may begin in this round.
+ */
+export function paceRounds(server: Server): () => boolean {
+  let roundEndsAt: number | undefined;
+  let acceptingSince: number | undefined;
+  let hasAccepted = false;
+  server.on('connection', () => (hasAccepted = true));
+
+  function beginRound(now: number): boolean {
+    const isAccepting = hasAccepted && now < (acceptingSince ??= now) + ACCEPTING_MS;
+    if (!isAccepting) acceptingSince = undefined;
+    hasAccepted = false;
+    roundEndsAt = isAccepting ? now : now + WORK_MS;
+    setImmediate(() => (roundEndsAt = undefined));
+    return !isAccepting;
+  }
+
+  return () => (roundEndsAt === undefined ? beginRound(performance.now()) : performance.now() < roundEndsAt);
+}
