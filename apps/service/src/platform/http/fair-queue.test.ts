@@ -1,5 +1,6 @@
 import { once } from 'node:events';
 import { connect } from 'node:net';
+import { Readable } from 'node:stream';
 import { range } from 'es-toolkit';
 import { expect, onTestFinished, test } from 'vitest';
 import { openLog } from '../context';
@@ -18,6 +19,9 @@ async function openApp() {
   });
   app.get('/quick', () => 'quick');
   app.get('/large', async (_request, reply) => reply.send(Buffer.alloc(20_000_000)));
+  const piece = Buffer.alloc(64_000);
+  const endlessFile = new Readable({ read: () => endlessFile.push(piece) });
+  app.get('/file', async (_request, reply) => reply.send(endlessFile));
   app.get('/fails', () => Promise.reject(new Error('A bug')));
   app.post('/echo', ({ body }) => body);
   const { port } = new URL(await app.listen({ host: '127.0.0.1', port: 0 }));
@@ -31,7 +35,7 @@ async function openApp() {
     await once(app.server, 'request');
     return socket;
   }
-  return { app, started, held, send };
+  return { app, started, held, send, endlessFile };
 }
 
 const GET = (url) => `GET ${url} HTTP/1.1\r\nHost: test\r\n\r\n`;
@@ -70,4 +74,12 @@ test('a client that leaves gives up its turn, and no work is begun for one that 
   for (const socket of sockets) socket.destroy();
   void app.inject({ url: '/held', remoteAddress: '192.0.2.2' }).then(String);
   await expect.poll(() => started, { timeout: 10_000 }).toEqual([...Array(4).fill('127.0.0.1'), '192.0.2.2']);
+});
+
+test('a file is closed when its reader leaves', async () => {
+  const { send, endlessFile } = await openApp();
+  const socket = await send(GET('/file'));
+  await once(socket, 'data');
+  socket.destroy();
+  await expect.poll(() => endlessFile.destroyed).toBe(true);
 });

@@ -1,7 +1,8 @@
+import { Readable } from 'node:stream';
 import type { FastifyInstance, FastifyReply, FastifyRequest, HookHandlerDoneFunction } from 'fastify';
 import { networkOf } from '../db/rate-limits';
 import { Refusal } from './problem';
-import { paceRounds } from './rounds';
+import { paced, paceRounds } from './rounds';
 
 declare module 'fastify' {
   interface FastifyContextConfig {
@@ -115,8 +116,8 @@ export function queueFairly(app: FastifyInstance): void {
   app.addHook('preValidation', (request, reply, done) =>
     hasBody(request) ? waitToWork(request, reply, done) : done(),
   );
-  app.addHook('onSend', (request, _reply, _payload, done) => {
+  app.addHook('onSend', (request, _reply, payload, done) => {
     endTurn(request);
-    done();
+    done(null, payload instanceof Readable ? paced(payload, mayWork) : payload);
   });
 }

@@ -1,4 +1,5 @@
 import type { Server } from 'node:net';
+import { pipeline, Transform, type Readable } from 'node:stream';
 
 /** How long one round of the event loop may work on requests. */
 const WORK_MS = 4;
@@ -26,4 +27,17 @@ export function paceRounds(server: Server): () => boolean {
   }
 
   return () => (roundEndsAt === undefined ? beginRound(performance.now()) : performance.now() < roundEndsAt);
+}
+
+/** Passes each piece of a file on only when the round allows, or a hundred downloads would make every round long. */
+export function paced(file: Readable, mayWork: () => boolean): Readable {
+  const gate = new Transform({
+    highWaterMark: 0,
+    transform(piece, _encoding, pass) {
+      const tryToPass = () => (mayWork() ? pass(null, piece) : void setImmediate(tryToPass));
+      setImmediate(tryToPass);
+    },
+  });
+  // A failure of the file reaches whoever reads the gate.
+  return pipeline(file, gate, () => undefined);
 }
