@@ -1,7 +1,9 @@
 import { addReport } from '@cpr/service/aeds/reports/testing';
+import { recordSightings } from '@cpr/service/aeds/reports/sightings';
 import { readFile } from 'node:fs/promises';
+import { locatedAt, nearestRows } from '../support/aeds';
 import { button, confirm, field, openConsole, test } from '../support/console';
-import { expect, expectAccessible } from '../support/test';
+import { expect, expectAccessible, open } from '../support/test';
 
 test('reports are accepted together, and a damaged AED is listed, exported, restocked and logged', async ({
   desk,
@@ -39,4 +41,27 @@ test('reports are accepted together, and a damaged AED is listed, exported, rest
   await desk.getByRole('link', { name: 'AED 569001-001' }).first().click();
   await expect(desk.getByText(/^Last seen on/)).toBeVisible();
   await expect(field(desk, 'Out of service')).not.toBeChecked();
+});
+
+test.describe('beside an AED', () => {
+  test.use(locatedAt({ lat: 1.35, lon: 103.85 }));
+
+  test('"It is here" reaches the console and other phones with no review', async ({
+    page,
+    desk,
+    service,
+    browser,
+  }) => {
+    await open(page, '/aeds');
+    await nearestRows(page).first().click();
+    await Promise.all([page.waitForResponse('**/api/reports'), button(page, 'It is here').click()]);
+    await recordSightings.run(service.context);
+
+    await openConsole(desk, '/aeds/569001-001');
+    await expect(desk.getByText(/^Last seen on/)).toBeVisible();
+    const stranger = await browser.newPage();
+    await open(stranger, page.url());
+    await expect(stranger.getByText(/^Last seen/)).toBeVisible();
+    await stranger.close();
+  });
 });

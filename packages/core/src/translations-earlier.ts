@@ -1,6 +1,6 @@
 import type { Phrase, Phrasebook } from './translations';
 
-/** The share of their runs of three letters that two wordings of one line have in common, at the least. */
+/** The least trigram similarity (Dice coefficient) at which two texts count as versions of one line. */
 const ALIKE = 0.45;
 
 function trigramsOf(text: string): Set<string> {
@@ -14,7 +14,7 @@ function likeness(one: Set<string>, other: Set<string>): number {
   return (2 * shared) / (one.size + other.size);
 }
 
-/** Gives each untranslated line the translation of the line, now gone, that is most like it. The first book leads. */
+/** Offers each untranslated line the translation of the most similar line that the record no longer has. */
 export function withEarlierWords(phrases: Phrase[], ...books: (Phrasebook | undefined)[]): Phrase[] {
   const current = new Set(phrases.map(({ original }) => original));
   const orphans = books

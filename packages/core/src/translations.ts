@@ -10,8 +10,8 @@ import { bodyIn } from './news/body-phrases';
 export const languageSchema = z.enum(languages);
 
 /**
- * Gives the words that stand in for an original, and is told what that original is for. A translation is tied
- * to the very words that it translates, so an edit can never leave an outdated one in view.
+ * Returns the translation of one line. `label` names the line for translators, such as "Headline". Translations are
+ * looked up by their original text, so an edited line never shows an outdated one.
  */
 export type Say = (original: string, label: string) => string;
 
@@ -101,7 +101,7 @@ export const languageQuerySchema = z.object({
   lang: languageSchema.optional().describe('What has not been translated into it comes as it was written'),
 });
 
-/** Tamil can take twice the letters of English, and a short line more still. */
+/** Tamil can need twice as many characters as English, and more for a short line. */
 export const longestTranslation = (original: string) => 3 * original.length + 100;
 
 /** One line of the console's translation page. */

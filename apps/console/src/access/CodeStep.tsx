@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { api } from '../kit/api';
 import { useCheckedForm } from '../kit/checked-form';
 import { Form } from '../kit/Form';
-import { Door } from './Door';
+import { SignInFrame } from './SignInFrame';
 import { Code } from './passwords';
 
 interface CodeStepProps {
@@ -18,11 +18,11 @@ export function CodeStep({ onSignedIn, beside, children }: CodeStepProps) {
   const form = useCheckedForm({ schema: codeSchema }, { code: '' });
   const send = (values: object) => api('POST', '/sign-in/code', values).then(onSignedIn);
   return (
-    <Door title="One more step">
+    <SignInFrame title="One more step">
       {children}
       <Form form={form} onSubmit={send} submit="Sign in" beside={beside}>
         <Code hint="The six digits in your authenticator app, or one of your spare codes." />
       </Form>
-    </Door>
+    </SignInFrame>
   );
 }

@@ -7,7 +7,7 @@ import { useCheckedForm } from '../kit/checked-form';
 import { Form } from '../kit/Form';
 import { useApi } from '../kit/queries';
 import { CodeStep } from './CodeStep';
-import { Door } from './Door';
+import { SignInFrame } from './SignInFrame';
 import { CurrentPassword, Email } from './passwords';
 
 export function SignIn() {
@@ -27,7 +27,7 @@ export function SignIn() {
     return <CodeStep onSignedIn={() => enter({})} beside={startAgain} />;
   }
   return (
-    <Door title="Sign in">
+    <SignInFrame title="Sign in">
       {service?.isSetUp === false && (
         <Alert severity="info">
           Nobody has an account yet. Open the link that the service printed when it started, to make the first
@@ -41,6 +41,6 @@ export function SignIn() {
       <Typography variant="body2" color="textSecondary">
         Forgot your password? An administrator can give you a link to choose a new one.
       </Typography>
-    </Door>
+    </SignInFrame>
   );
 }

@@ -9,7 +9,7 @@ import { Form } from '../kit/Form';
 import { Text } from '../kit/inputs';
 import { Waiting } from '../kit/loading';
 import { CodeStep } from './CodeStep';
-import { Door } from './Door';
+import { SignInFrame } from './SignInFrame';
 import { Email, NewPassword } from './passwords';
 
 /** Null when the link makes the first administrator. */
@@ -80,7 +80,7 @@ export function Welcome() {
     );
   }
   return (
-    <Door title="Welcome">
+    <SignInFrame title="Welcome">
       {data && (
         <WelcomeForm
           token={token}
@@ -95,6 +95,6 @@ export function Welcome() {
           {toSignIn}
         </>
       )}
-    </Door>
+    </SignInFrame>
   );
 }

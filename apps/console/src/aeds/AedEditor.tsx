@@ -1,5 +1,12 @@
 import { aedAddress, aedName } from '@cpr/core/aeds/describe';
-import { aedEditSchema, hasLocalId, NO_PLACE, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
+import {
+  aedEditSchema,
+  BLANK_TEXT,
+  hasLocalId,
+  NO_PLACE,
+  type AedEdit,
+  type StaffAed,
+} from '@cpr/core/staff/aeds';
 import { Stack, Typography } from '@mui/material';
 import { useFormContext, useWatch } from 'react-hook-form';
 import { useColors } from '../kit/colors';
@@ -12,10 +19,7 @@ import { RecordForm } from '../kit/RecordForm';
 import { Findings } from './Findings';
 import { HoursPreview } from './HoursPreview';
 
-export const blankAed = {
-  ...{ building: '', block: '', road: '', unit: '', postalCode: '', floor: '', placement: '', hours: '' },
-  ...{ lat: null, lon: null, approximate: false, outOfService: false },
-};
+export const blankAed = { ...BLANK_TEXT, lat: null, lon: null, approximate: false, outOfService: false };
 
 export const fieldsOf = ({ id, version, updatedAt, ...fields }: StaffAed): AedEdit => fields;
 
@@ -41,7 +45,7 @@ function Position() {
   );
 }
 
-/** With the `id` of a listed AED, it also shows what people have found on the spot. */
+/** With the `id` of a listed AED, it also shows when it was last seen and whether it needs restocking. */
 export function AedFields({ id }: { id?: string }) {
   return (
     <Columns>

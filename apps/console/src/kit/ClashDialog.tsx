@@ -8,14 +8,14 @@ import { Modal } from './dialogs';
 import { describeValue, nameOfField } from './words';
 
 /** A save that was refused, since someone else had saved first. */
-export interface Rivalry<Values> {
+export interface RefusedSave<Values> {
   /** What both started from. */
   base: Values;
   theirs: Values;
   mine: Values;
-  /** Called once the form builds on theirs, so that the next save names their version. */
-  onCaughtUp: () => void;
-  /** Where the fields' own names say nothing. */
+  /** Called once the form holds the merged values. The next save must then send the colleague's version number. */
+  onMerged: () => void;
+  /** Labels the fields, for a form whose field names mean nothing to staff. */
   nameOf?: (field: string) => string;
 }
 
@@ -59,14 +59,14 @@ function ClashChoice({ clash, name, side, onChoose }: ClashChoiceProps) {
   );
 }
 
-interface ClashDialogProps<Values extends FieldValues> extends Rivalry<Values> {
+interface ClashDialogProps<Values extends FieldValues> extends RefusedSave<Values> {
   form: UseFormReturn<Values>;
   onClose: () => void;
 }
 
 /** Closing it without a choice changes nothing, so the next save is refused too and shows it again. */
 export function ClashDialog<Values extends FieldValues>(props: ClashDialogProps<Values>) {
-  const { form, base, theirs, mine, nameOf = nameOfField, onCaughtUp, onClose } = props;
+  const { form, base, theirs, mine, nameOf = nameOfField, onMerged, onClose } = props;
   const { clashes, resolve } = useMemo(() => mergeEdits(base, theirs, mine), [base, theirs, mine]);
   const [chosen, setChosen] = useState<Record<number, Side>>({});
   const sides = clashes.flatMap((_clash, at) => chosen[at] ?? []);
@@ -77,7 +77,7 @@ export function ClashDialog<Values extends FieldValues>(props: ClashDialogProps<
   function goOnWith(values: Values) {
     form.reset(theirs);
     form.reset(values, { keepDefaultValues: true });
-    onCaughtUp();
+    onMerged();
     onClose();
   }
 

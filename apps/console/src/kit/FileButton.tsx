@@ -8,7 +8,7 @@ const mutationKey = ['file'];
 
 export const useIsUploading = () => useIsMutating({ mutationKey }) > 0;
 
-/** Once all is sent the service checks the file, which takes a time that nobody can foretell. */
+/** Shows the share that has been sent, and then an endless bar while the service checks the file. */
 function Progress({ share, onStop }: { share: number; onStop: () => void }) {
   const percent = Math.floor(100 * share);
   return (

@@ -11,7 +11,7 @@ export function useLeaveForm() {
 }
 
 /**
- * Asks before the page is left. The router takes one of these at a time. React-admin's own lets any address
+ * Asks before the page is left. A page can have only one, as the router allows one blocker. React-admin's own lets any address
  * below the form's through, and stops asking after the first save.
  */
 export function LeaveWarning({ when }: { when: boolean }) {

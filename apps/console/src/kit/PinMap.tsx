@@ -51,7 +51,7 @@ function useTileUrl() {
   return useQuery({ queryKey: ['tiles'], queryFn, staleTime: Infinity }).data;
 }
 
-/** All that it offers can also be done in the table or the fields beside it, by keyboard. */
+/** A map of pins. It needs a pointer, so each page offers the same actions in a table or in fields. */
 export function PinMap({ label, pins, height, onPin, onPlace }: PinMapProps) {
   const element = useRef<HTMLDivElement>(null);
   const [map, setMap] = useState<leaflet.Map>();

@@ -5,8 +5,9 @@ import type { FieldValues } from 'react-hook-form';
 import { useNavigate } from 'react-router-dom';
 import { api, hasCode } from './api';
 import { bodyOf, useCheckedForm, type Rules } from './checked-form';
-import { ClashDialog, type Rivalry } from './ClashDialog';
+import { ClashDialog, type RefusedSave } from './ClashDialog';
 import { Form } from './Form';
+import { TranslationWarning } from './TranslationWarning';
 
 interface Versioned {
   id: string;
@@ -20,6 +21,8 @@ interface RecordFormProps<Stored, Values> extends Rules<Values> {
   toValues: (record?: Stored) => Values;
   /** In place of going back to the list. */
   onSaved?: (saved: Stored) => unknown;
+  /** For a record that is translated: the words in these values, so that the form can warn of translations lost. */
+  phrasesIn?: (values: Values, record: Stored) => { original: string }[];
   submit?: string;
   beside?: ReactNode;
   children: ReactNode;
@@ -32,27 +35,27 @@ interface RecordFormProps<Stored, Values> extends Rules<Values> {
 export function RecordForm<Stored extends Versioned, Values extends FieldValues>(
   props: RecordFormProps<Stored, Values>,
 ) {
-  const { toValues, onSaved, submit = 'Save', beside, children } = props;
+  const { toValues, onSaved, phrasesIn, submit = 'Save', children } = props;
   const resource = useResourceContext();
   const queries = useQueryClient();
   const notify = useNotify();
   const navigate = useNavigate();
   const [opened, setOpened] = useState(props.record);
-  const [rivalry, setRivalry] = useState<Rivalry<Values>>();
+  const [refusedSave, setRefusedSave] = useState<RefusedSave<Values>>();
   const form = useCheckedForm(props, toValues(opened));
 
   const path = opened ? `/${resource}/${opened.id}` : `/${resource}`;
 
   function buildOn(record: Stored) {
     setOpened(record);
-    // The page around the form then speaks of the same version.
+    // So that the page's title and buttons use this version too.
     queries.setQueryData([path], record);
   }
 
   async function offerMerge() {
     const newer = await api<Stored>('GET', path);
     const [base, theirs] = [toValues(opened), toValues(newer)];
-    setRivalry({ base, theirs, mine: form.getValues(), onCaughtUp: () => buildOn(newer) });
+    setRefusedSave({ base, theirs, mine: form.getValues(), onMerged: () => buildOn(newer) });
   }
 
   async function save(values: Values) {
@@ -68,12 +71,20 @@ export function RecordForm<Stored extends Versioned, Values extends FieldValues>
     await (onSaved ? onSaved(saved) : navigate(`/${resource}`));
   }
 
+  const beside = (
+    <>
+      {props.beside}
+      {opened && phrasesIn && (
+        <TranslationWarning<Values> id={opened.id} phrasesIn={(values) => phrasesIn(values, opened)} />
+      )}
+    </>
+  );
   return (
     <>
       <Form form={form} onSubmit={save} submit={submit} beside={beside} fillsPage>
         {children}
       </Form>
-      {rivalry && <ClashDialog {...rivalry} form={form} onClose={() => setRivalry(undefined)} />}
+      {refusedSave && <ClashDialog {...refusedSave} form={form} onClose={() => setRefusedSave(undefined)} />}
     </>
   );
 }

@@ -5,8 +5,7 @@ import { useQueries } from '@tanstack/react-query';
 import { useResourceContext } from 'react-admin';
 import { useWatch, type FieldValues } from 'react-hook-form';
 import { api } from './api';
-import { LANGUAGE_NAMES } from './Translations';
-import { listOf } from './words';
+import { LANGUAGE_NAMES, listOf } from './words';
 
 interface TranslationWarningProps<Values> {
   id: string;
@@ -14,7 +13,7 @@ interface TranslationWarningProps<Values> {
   phrasesIn: (values: Values) => { original: string }[];
 }
 
-/** Beside a form's Save button: says which translated lines the edit so far would put back into the original. */
+/** Says which lines would lose their translations if the form were saved now. */
 export function TranslationWarning<Values extends FieldValues>({
   id,
   phrasesIn,

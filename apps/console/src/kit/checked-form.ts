@@ -4,7 +4,7 @@ import type { z } from 'zod';
 export interface Rules<Values> {
   /** The same schema that the service checks the body with. */
   schema: z.ZodType<object>;
-  /** Where the inputs hold something other than the body does. */
+  /** Turns the inputs' values into the request's body, where the two differ. */
   toBody?: (values: Values) => object;
   /** Faults by field that the schema cannot see. They come before its own. */
   check?: (values: Values) => Record<string, string | false | undefined>;

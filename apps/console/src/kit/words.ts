@@ -1,4 +1,7 @@
+import type { TranslatedLanguage } from '@cpr/core/language';
 import { dateAndTime } from './times';
+
+export const LANGUAGE_NAMES: Record<TranslatedLanguage, string> = { zh: 'Chinese', ms: 'Malay', ta: 'Tamil' };
 
 export const count = (amount: number, one: string, many = `${one}s`) =>
   `${amount.toLocaleString('en-SG')} ${amount === 1 ? one : many}`;
@@ -18,7 +21,7 @@ export const inWords = (name: string) =>
     .replaceAll(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`)
     .replace(/^./, (first) => first.toUpperCase());
 
-/** Those whose own names would mean little to a clerk. */
+/** Labels for the fields whose names in the code would mean little to staff. */
 const FIELD_NAMES: Record<string, string> = {
   lat: 'Latitude',
   lon: 'Longitude',

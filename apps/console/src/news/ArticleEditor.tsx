@@ -10,7 +10,6 @@ import { Page } from '../kit/Page';
 import { RecordForm } from '../kit/RecordForm';
 import { fromInputs, toInputs, when } from '../kit/times';
 import { TranslateButton } from '../kit/Translations';
-import { TranslationWarning } from '../kit/TranslationWarning';
 import { UploadInput } from '../kit/uploads';
 import { ArticlePreview } from './ArticlePreview';
 import { BodyInput } from './BodyInput';
@@ -73,12 +72,6 @@ export function ArticleEditor({ record }: { record?: Article }) {
       <Typography>No reader has seen it. It cannot be brought back.</Typography>
     </DeleteButton>
   );
-  const warning = record && (
-    <TranslationWarning<ArticleFields>
-      id={record.id}
-      phrasesIn={(article) => phrasesOf(article, articleIn)}
-    />
-  );
   return (
     <Page
       title={record ? 'Edit the article' : 'Write an article'}
@@ -89,12 +82,8 @@ export function ArticleEditor({ record }: { record?: Article }) {
         record={record}
         schema={articleFieldsSchema}
         toValues={toValues}
-        beside={
-          <>
-            {deletion}
-            {warning}
-          </>
-        }
+        phrasesIn={(article) => phrasesOf(article, articleIn)}
+        beside={deletion}
       >
         <Columns>
           <Stack gap={2}>

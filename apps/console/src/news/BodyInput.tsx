@@ -1,4 +1,4 @@
-import { STAND_INS, type ArticleFields } from '@cpr/core/news/article';
+import { PLACEHOLDERS, type ArticleFields } from '@cpr/core/news/article';
 import FormatBold from '@mui/icons-material/FormatBold';
 import FormatItalic from '@mui/icons-material/FormatItalic';
 import FormatListBulleted from '@mui/icons-material/FormatListBulleted';
@@ -17,10 +17,10 @@ type Marks = readonly [before: string, placeholder: string, after: string];
 
 const TOOLS = [
   { label: 'Heading', Icon: Title, marks: ['\n\n## ', 'Heading', '\n\n'] },
-  { label: 'Bold', Icon: FormatBold, marks: ['**', STAND_INS.bold, '**'] },
-  { label: 'Italic', Icon: FormatItalic, marks: ['*', STAND_INS.italic, '*'] },
+  { label: 'Bold', Icon: FormatBold, marks: ['**', PLACEHOLDERS.bold, '**'] },
+  { label: 'Italic', Icon: FormatItalic, marks: ['*', PLACEHOLDERS.italic, '*'] },
   { label: 'List', Icon: FormatListBulleted, marks: ['\n- ', 'Item', ''] },
-  { label: 'Link', Icon: LinkIcon, marks: ['[', STAND_INS.link, '](https://)'] },
+  { label: 'Link', Icon: LinkIcon, marks: ['[', PLACEHOLDERS.link, '](https://)'] },
 ] as const;
 
 /** The article's Markdown, with buttons for those who do not know it. */
@@ -59,7 +59,7 @@ export function BodyInput() {
         <UploadButton
           kind="image"
           label="Insert a picture"
-          onUploaded={({ url }) => mark(['\n\n![', STAND_INS.picture, `](${url})\n\n`])}
+          onUploaded={({ url }) => mark(['\n\n![', PLACEHOLDERS.picture, `](${url})\n\n`])}
         />
       </Row>
     </>

@@ -11,7 +11,6 @@ import { Page } from '../kit/Page';
 import { useAction } from '../kit/queries';
 import { RecordForm } from '../kit/RecordForm';
 import { TranslateButton } from '../kit/Translations';
-import { TranslationWarning } from '../kit/TranslationWarning';
 
 export const SCENES: Record<Scene, string> = {
   flat: 'Flat',
@@ -48,7 +47,7 @@ function toBody(values: ReturnType<typeof toValues>) {
   return { ...values, wrongAnswers: values.wrongAnswers.split('\n').filter((line) => line.trim()) };
 }
 
-function Undoing({ question }: { question: StaffQuestion }) {
+function DeleteOrRestore({ question }: { question: StaffQuestion }) {
   const leave = useLeaveForm();
   const { id, version, builtIn, edited } = question;
   const restore = useAction(
@@ -77,12 +76,6 @@ function Undoing({ question }: { question: StaffQuestion }) {
 }
 
 export function QuestionEditor({ record }: { record?: StaffQuestion }) {
-  const warning = record && (
-    <TranslationWarning<ReturnType<typeof toValues>>
-      id={record.id}
-      phrasesIn={(values) => phrasesOf({ ...record, ...toBody(values) }, questionIn)}
-    />
-  );
   return (
     <Page
       title={record ? 'Edit the question' : 'Add a question'}
@@ -94,12 +87,8 @@ export function QuestionEditor({ record }: { record?: StaffQuestion }) {
         schema={questionDetailsSchema}
         toValues={toValues}
         toBody={toBody}
-        beside={
-          <>
-            {record && <Undoing question={record} />}
-            {warning}
-          </>
-        }
+        phrasesIn={(values, question) => phrasesOf({ ...question, ...toBody(values) }, questionIn)}
+        beside={record && <DeleteOrRestore question={record} />}
       >
         <Columns>
           <Panel title="What is asked">

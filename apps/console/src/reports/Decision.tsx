@@ -21,7 +21,7 @@ import { aedFaults, AedFields, blankAed, fieldsOf } from '../aeds/AedEditor';
 import { api, hasCode } from '../kit/api';
 import { ChangeList } from '../kit/ChangeList';
 import { useCheckedForm } from '../kit/checked-form';
-import { ClashDialog, type Rivalry } from '../kit/ClashDialog';
+import { ClashDialog, type RefusedSave } from '../kit/ClashDialog';
 import { ConfirmButton } from '../kit/dialogs';
 import { Form } from '../kit/Form';
 import { Tick } from '../kit/inputs';
@@ -78,7 +78,7 @@ function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit 
   const queries = useQueryClient();
   const notify = useNotify();
   const [opened, setOpened] = useState(review.aed);
-  const [rivalry, setRivalry] = useState<Rivalry<AedEdit>>();
+  const [refusedSave, setRefusedSave] = useState<RefusedSave<AedEdit>>();
   // Finds near one another may well be different AEDs, and two people's notes of a move may differ.
   const [settlesOthers, setSettlesOthers] = useState(canAcceptUnopened(review.kind));
   const form = useCheckedForm<AedEdit>(
@@ -96,11 +96,11 @@ function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit 
     } else if (opened && hasCode(error, 'stale')) {
       const newer = await api<StaffAed>('GET', `/aeds/${opened.id}`);
       const [base, theirs] = [fieldsOf(opened), fieldsOf(newer)];
-      function onCaughtUp() {
+      function onMerged() {
         setOpened(newer);
         void queries.invalidateQueries();
       }
-      setRivalry({ base, theirs, mine: form.getValues(), onCaughtUp });
+      setRefusedSave({ base, theirs, mine: form.getValues(), onMerged });
     }
     throw error;
   }
@@ -142,7 +142,7 @@ function Acceptance({ review, onDone, start }: DecidingProps & { start: AedEdit 
         </Panel>
       </Evidence>
       <AedFields id={opened?.id} />
-      {rivalry && <ClashDialog {...rivalry} form={form} onClose={() => setRivalry(undefined)} />}
+      {refusedSave && <ClashDialog {...refusedSave} form={form} onClose={() => setRefusedSave(undefined)} />}
     </Form>
   );
 }
@@ -158,7 +158,7 @@ async function addressNear(point: Point) {
   return { block, road, postalCode };
 }
 
-/** Without the addresses, staff type one in. */
+/** Starts from the nearest address. If the addresses cannot be loaded, staff type one in. */
 function NewAed({ point: { lat, lon }, ...deciding }: DecidingProps & { point: Point }) {
   const address = useQuery({
     queryKey: ['address', lat, lon],
@@ -172,7 +172,7 @@ function NewAed({ point: { lat, lon }, ...deciding }: DecidingProps & { point: P
 export function Decision(review: ReportReview) {
   const { kind, aed, position } = review;
   const [isDone, setDone] = useState(false);
-  // The form goes first, or it would warn of unsaved changes.
+  // Unmounting the form before navigating keeps it from warning of unsaved changes.
   if (isDone) return <Navigate to="/reports" />;
   if (review.status !== 'waiting') return <Evidence review={review} />;
   const deciding = { review, onDone: () => setDone(true) };

@@ -1,6 +1,6 @@
 import { aedAddress, aedName } from '@cpr/core/aeds/describe';
-import { aedLabel } from '@cpr/core/imports/plan-aeds';
 import type { AedToRestock } from '@cpr/core/reports/review';
+import { aedLabel } from '@cpr/core/staff/aeds';
 import { Typography } from '@mui/material';
 import { DataTable } from 'react-admin';
 import { ServiceTag } from '../aeds/ServiceTag';

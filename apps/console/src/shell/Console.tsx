@@ -14,7 +14,7 @@ import { themeFor } from './theme';
 
 ignoreSecondClicks();
 
-// Searches hold learners' names, so nothing is kept in the browser's storage.
+// Searches hold learners' names, so react-admin's state is not kept in the browser's storage.
 const store = memoryStore();
 const [lightTheme, darkTheme] = [themeFor('light'), themeFor('dark')];
 

@@ -2,7 +2,7 @@
 const DOUBLE_TAP_MS = 400;
 const DOUBLE_TAP_PIXELS = 30;
 
-/** Where each click of a quick run is meant: text, a map with its zoom, and the pages of a list. */
+/** Controls on which quick repeated clicks are deliberate: text fields, maps and a list's page buttons. */
 const COUNTS_EVERY_CLICK =
   'textarea, input:not([type=checkbox], [type=radio]), .leaflet-container, .MuiTablePagination-root';
 

@@ -6,7 +6,7 @@ import { ACCOUNT_PATH } from '../kit/identity';
 
 export const queryClient: QueryClient = new QueryClient({
   queryCache: new QueryCache({
-    // The menu still offers what a changed role may no longer use.
+    // A refusal may mean that the member's role has changed, so read it again for the menu.
     onError: (error) =>
       void (hasCode(error, 'wrong-role') && queryClient.invalidateQueries({ queryKey: [ACCOUNT_PATH] })),
   }),
@@ -39,7 +39,7 @@ export const dataProvider: DataProvider = {
 
 const isSignedOut = (error: unknown) => hasCode(error, 'signed-out');
 
-/** Only a clear refusal signs someone out. A dropped connection at the centre's door does not. */
+/** Only a clear refusal signs someone out. A dropped connection does not. */
 function checkError(error: unknown): Promise<void> {
   return isSignedOut(error)
     ? Promise.reject(Object.assign(new Error(), { message: false }))
@@ -47,7 +47,7 @@ function checkError(error: unknown): Promise<void> {
 }
 
 export const authProvider: AuthProvider = {
-  // The sign-in page has made the calls by then, as there can be two.
+  // The sign-in page makes its own calls, because two-step sign-in needs two.
   login: () => Promise.resolve(),
   async logout() {
     await api('POST', '/account/sign-out').catch((error: unknown) => {

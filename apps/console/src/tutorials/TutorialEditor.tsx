@@ -11,7 +11,6 @@ import { Columns, Panel, Row } from '../kit/layout';
 import { Page } from '../kit/Page';
 import { RecordForm } from '../kit/RecordForm';
 import { TranslateButton } from '../kit/Translations';
-import { TranslationWarning } from '../kit/TranslationWarning';
 import { UploadInput } from '../kit/uploads';
 import { count } from '../kit/words';
 import { readCaptions } from './read-captions';
@@ -109,12 +108,6 @@ export function TutorialEditor({ record }: { record?: StaffTutorial }) {
       <Typography>It cannot be brought back. To hide it for a while, unpublish it instead.</Typography>
     </DeleteButton>
   );
-  const warning = record && (
-    <TranslationWarning<Values>
-      id={record.id}
-      phrasesIn={(values) => phrasesOf({ ...record, ...values }, tutorialIn)}
-    />
-  );
   return (
     <Page
       title={record ? 'Edit the tutorial' : 'Add a tutorial'}
@@ -125,12 +118,8 @@ export function TutorialEditor({ record }: { record?: StaffTutorial }) {
         record={record}
         schema={tutorialDetailsSchema}
         toValues={toValues}
-        beside={
-          <>
-            {deletion}
-            {warning}
-          </>
-        }
+        phrasesIn={(values, tutorial) => phrasesOf({ ...tutorial, ...values }, tutorialIn)}
+        beside={deletion}
       >
         <Columns>
           <Panel title="In the list">

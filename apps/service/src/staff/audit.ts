@@ -3,7 +3,7 @@ import type { Identity } from '@cpr/core/staff/members';
 import type { FieldChange } from '@cpr/core/staff/records';
 import type { Context } from '../platform/context';
 import type { Database } from '../platform/db/database';
-import { claimWrite, type Write } from './repeats/claim';
+import { claimWrite, type Write } from './idempotency/claim';
 
 export const COMMAND_LINE = 'Command line';
 

@@ -5,8 +5,8 @@ import type { Context } from '../platform/context';
 import type { App } from '../platform/http/app';
 import { Refusal } from '../platform/http/problem';
 import { identify } from './access/auth';
-import type { Write } from './repeats/claim';
-import { answerRepeats } from './repeats/hooks';
+import type { Write } from './idempotency/claim';
+import { answerRepeats } from './idempotency/hooks';
 
 declare module 'fastify' {
   interface FastifyContextConfig {
@@ -30,7 +30,7 @@ function isCrossSite({ headers, host, method }: FastifyRequest, publicUrl?: stri
   return !ours.includes(headers.origin);
 }
 
-/** A subject's `api` that puts these routes under `/api/staff`, behind sign-in and their roles. */
+/** A module's `staffApi`, which puts these routes under `/api/staff`, behind sign-in and their roles. */
 export function staffApi(...groups: StaffRoutes[]) {
   return async (api: App, context: Context): Promise<void> => {
     api.decorateRequest('staff');
@@ -50,7 +50,7 @@ export function staffApi(...groups: StaffRoutes[]) {
       request.staff = identity;
     });
     api.addHook('preValidation', ({ body, headers }, _reply, done) => {
-      // PostgreSQL cannot store it, and it comes along with text pasted from some PDFs.
+      // PostgreSQL cannot store the NUL character, which comes along with text pasted from some PDFs.
       const hasNul =
         headers['content-type']?.includes('json') && JSON.stringify(body ?? '').includes('\\u0000');
       done(

@@ -7,15 +7,15 @@ import { firstAdministratorNote, forgetExpiredAccess } from './access/upkeep';
 import { auditRoutes } from './audit-routes';
 import { serveConsole } from './console-pages';
 import { staffApi } from './guard';
-import { forgetOldWrites } from './repeats/claim';
-import { migrations as repeatMigrations } from './repeats/schema';
+import { forgetOldWrites } from './idempotency/claim';
+import { migrations as idempotencyMigrations } from './idempotency/schema';
 import { migrations } from './schema';
 import { uploadRoutes } from './uploads/routes';
 import { serveUploads } from './uploads/serve';
 import { deleteUnusedUploads } from './uploads/unused';
 
 export const staff: ServiceModule = {
-  migrations: { ...migrations, ...repeatMigrations },
+  migrations: { ...migrations, ...idempotencyMigrations },
   staffApi: staffApi(signInRoutes, accountRoutes, memberRoutes, auditRoutes, uploadRoutes),
   async pages(app, context) {
     serveUploads(app, context);

@@ -22,7 +22,7 @@ export async function readPage<Db, Table extends keyof Db, Row>(
     .limit(perPage)
     .offset(skipped)
     .execute();
-  // A last page shows the total, which saves a search from reading every row again.
+  // On the last page the total is already known, which saves a second query.
   const isLast = data.length < perPage && (data.length > 0 || skipped === 0);
   if (isLast) return { data, total: skipped + data.length };
   const { total } = await query
@@ -62,7 +62,7 @@ type VersionedTable = {
   [Name in keyof Tables]: Tables[Name] extends { id: unknown; version: unknown } ? Name : never;
 }[keyof Tables];
 
-/** Holds a record until the transaction ends, unless it has changed since the editor opened that version. */
+/** Locks a record until the transaction ends. Refuses if it has changed since the editor opened that version. */
 export async function claimVersion(tx: Database, table: VersionedTable, id: string, version: number) {
   const { rows } = await sql<{ version: number }>`
     update ${sql.table(table)} set version = version where id = ${id} returning version`.execute(tx);

@@ -53,7 +53,7 @@ const LONGEST_ADDRESS = 500;
 /** The registry's `20200210102016`, once a spreadsheet has taken it for a number. */
 const GROUPED_STAMP = /^\d\d(\D\d{3}){4}$/;
 
-/** The registry's floor is at times the start of the placement cut short. */
+/** SCDF's floor column sometimes holds a cut-off placement, such as "Level 1 Lif". Only a bare level is kept. */
 const cleanFloor = (floor = '') => (/^level /i.test(floor) ? /^level (\w{1,3})$/i.exec(floor)?.[1] : floor);
 
 /** A spreadsheet that takes a block or a floor for a number may write `3.0`. */
@@ -67,7 +67,7 @@ function partsOfAddress(address = '') {
   return { block, road, unit: unit?.[1], postalCode };
 }
 
-/** When a row was last changed matters too little to refuse it for. */
+/** The time of a row's last change. One that cannot be read is ignored, as it is too minor to refuse the row for. */
 export function readStamp(text?: string): number | undefined {
   const moment = catchFault(() =>
     readMoment(

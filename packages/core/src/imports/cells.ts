@@ -77,7 +77,7 @@ export function readPosition({ lat, lon }: { lat?: string; lon?: string }): Poin
 export const isSamePosition = (one: Point, other: Point) =>
   Math.abs(one.lat - other.lat) < 1e-6 && Math.abs(one.lon - other.lon) < 1e-6;
 
-/** Parts "1 Example Road, Singapore 123456" into what stands before the code, and the code. */
+/** Splits "1 Example Road, Singapore 123456" into what stands before the code, and the code. */
 export function splitAddress(address: string): { street: string; postalCode?: string } {
   const match = /(?:\b(?:singapore|sg|s) ?\(?(\d{5,6})|\b(\d{6}))\)?\.?$/i.exec(address);
   if (!match) return { street: address };

@@ -14,31 +14,31 @@ export interface FormerValues {
 }
 
 export interface KnownAed extends StaffAed {
-  /** Those that staff have set: in the console, by accepting a report, or in a spreadsheet of their own. */
+  /** The fields that staff have set: in the console, by accepting a report, or in a spreadsheet of their own. */
   editedFields: string[];
   /** The oldest first. Left out if it has never changed. */
   former?: FormerValues[];
 }
 
-/** Whose word a row is, and how much of the AED's past its writer knew. */
-export interface Voice {
+/** Who wrote a row of a file: staff or SCDF, and how up to date they were. */
+export interface Author {
   isStaff: boolean;
   /** The version of the AED that the row was written from, or 0 if that is not known. */
-  knewVersion: number;
+  seenVersion: number;
 }
 
-/** Half of one position and half of another would be neither place. */
+/** These change together or not at all: a latitude from one source and a longitude from another is no real place. */
 const POSITION: Field[] = ['lat', 'lon', 'approximate'];
-/** With another postal code, a row's address is that of another place. */
+/** When a row's postal code is refused, these are refused with it, since they describe that other address. */
 const ADDRESS: Field[] = ['building', 'block', 'road', 'unit', ...POSITION];
 
 const hasMoved = (fields: string[]) => fields.includes('lat') || fields.includes('lon');
 
-/** The AED after a change. Every change goes through here, so that a later file can be told from an earlier one. */
+/** The AED after a change. Every change goes through here, which records the values that it replaces. */
 export function revise(
   before: KnownAed,
   wanted: Partial<AedEdit>,
-  by: Pick<Voice, 'isStaff'>,
+  by: Pick<Author, 'isStaff'>,
   now: number,
 ): KnownAed {
   const changed = changedFields(before, wanted).map(({ field }) => field as Field);
@@ -61,7 +61,7 @@ export function formerStates<Aed extends Pick<KnownAed, 'former'>>(aed: Aed): Ae
   return [...(aed.former ?? [])].reverse().map(({ values }) => (state = { ...state, ...values }));
 }
 
-/** Without what an office program changes by itself: curled quotes, long dashes and a number's leading zeros. */
+/** For comparing. Undoes what a spreadsheet changes by itself: curled quotes, long dashes and a number's leading zeros. */
 const asTyped = (value: unknown) =>
   typeof value === 'string'
     ? value
@@ -82,21 +82,21 @@ function saysTheSame(field: Field, one: Partial<AedEdit>, other: Partial<AedEdit
 }
 
 /**
- * The fields that a row may not change. One rule holds for all of them: staff's word beats the publisher's, and
- * a value that was replaced after the row was written is no news, whoever repeats it.
+ * The fields that a row may not change. The rules are the same for every field: SCDF cannot change what staff have
+ * set, and no file can bring back a value that was replaced after the file was written.
  */
 export function overruledFields(
   aed: KnownAed,
   wanted: Partial<AedEdit>,
-  { isStaff, knewVersion }: Voice,
+  { isStaff, seenVersion }: Author,
 ): string[] {
-  const unknownToWriter = aed.former?.filter(({ until }) => until > knewVersion) ?? [];
+  const unseenChanges = aed.former?.filter(({ until }) => until > seenVersion) ?? [];
   const overruled = changedFields(aed, wanted)
     .map(({ field }) => field as Field)
     .filter(
       (field) =>
         (!isStaff && aed.editedFields.includes(field)) ||
-        unknownToWriter.some(({ values }) => saysTheSame(field, values, wanted)),
+        unseenChanges.some(({ values }) => saysTheSame(field, values, wanted)),
     );
   const isNewPosition = hasMoved(Object.keys(wanted)) && !hasMoved(overruled);
   return [
@@ -107,15 +107,15 @@ export function overruledFields(
   ];
 }
 
-/** Gives the AED what a row says, as far as the rule allows. */
-export function applyRow(before: KnownAed, wanted: Partial<AedEdit>, voice: Voice, now: number) {
-  const overruled = overruledFields(before, wanted, voice);
+/** Gives the AED what a row says, except for `overruledFields`, which are listed as `kept`. */
+export function applyRow(before: KnownAed, wanted: Partial<AedEdit>, author: Author, now: number) {
+  const overruled = overruledFields(before, wanted, author);
   const differences = changedFields(before, wanted).filter(({ from, to }) => asTyped(from) !== asTyped(to));
   const changes = differences.filter(({ field }) => !overruled.includes(field));
   const allowed = Object.fromEntries(changes.map(({ field, to }) => [field, to]));
   return {
     changes,
     kept: differences.filter(({ field }) => overruled.includes(field)),
-    after: revise(before, allowed, voice, now),
+    after: revise(before, allowed, author, now),
   };
 }

@@ -101,7 +101,7 @@ export function readMoment(heading: string, typed?: string): Moment {
   return { date, time };
 }
 
-/** Parts "19:00 to 21:00" or "7-9pm" into its two times. */
+/** Splits "19:00 to 21:00" or "7-9pm" into its two times. */
 export function splitTimeSpan(typed: string): [start: string, end: string] {
   const [start = '', end = ''] = plain(typed).split(/ ?(?:[-–—]|to) ?/);
   const half = /[ap]\.?m\.?$/.exec(end)?.[0];

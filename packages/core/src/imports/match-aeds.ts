@@ -7,7 +7,7 @@ import { normalisedWords } from './placement-words';
 
 const pointOf = ({ lat, lon }: Partial<AedFields>) => `${lat?.toFixed(5)},${lon?.toFixed(5)}`;
 
-/** A postal code, or for want of one a point. */
+/** An AED's site is its postal code or, if it has none, its coordinates. */
 export const siteOf = (aed: Partial<AedFields>) => aed.postalCode || pointOf(aed);
 
 /** Where it was listed before its postal code was changed. */
@@ -25,7 +25,7 @@ export interface IdentifiedRow extends AedRow {
   isRepeat: boolean;
 }
 
-/** Gives a row with no id one that follows from its words, so that it is the same in every import. */
+/** Gives a row with no id one made from its site, placement and building, so that it is the same in every import. */
 export function identifier(hash: (text: string) => string) {
   const seen = new Map<string, number>();
   return (row: number, aed: AedRow): IdentifiedRow => {
@@ -72,7 +72,7 @@ export function matchAeds(
   for (const [statesOf, keyOf] of passes) {
     if (waiting.length === 0 || free.size === 0) break;
     const queues = new Map<string, string[]>();
-    // The last in a queue is taken first. One that staff moved to a site must not take the row of one that was there.
+    // Queues are popped from the end, so an AED that has always been at a site is matched before one moved there.
     const [newcomers, residents] = partition(
       [...free.values()].reverse(),
       (aed) => formerSites(aed).length > 0,
@@ -81,13 +81,13 @@ export function matchAeds(
       for (const site of new Set([siteOf(aed), pointOf(aed)])) {
         const key = keyOf(spotOf(site, aed), aed);
         addTo(queues, key, aed.id);
-        if (hasLocalId(aed)) addTo(queues, `ours ${key}`, aed.id);
+        if (hasLocalId(aed)) addTo(queues, `local ${key}`, aed.id);
       }
     }
     waiting = waiting.filter((row) => {
       const key = keyOf(spotOf(siteOf(row.fields), row.fields), row.fields);
-      // A row with an id of its own is not an AED that its publisher knows by another.
-      const queue = queues.get(row.hasOwnId ? `ours ${key}` : key) ?? [];
+      // A row with an unknown id can only be an AED whose id was made up here. Two of SCDF's ids are two AEDs.
+      const queue = queues.get(row.hasOwnId ? `local ${key}` : key) ?? [];
       while (queue.length > 0) if (claim(row, queue.pop())) return false;
       return true;
     });

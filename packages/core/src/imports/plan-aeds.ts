@@ -1,9 +1,7 @@
-import type { AedFields } from '../aeds/aed';
-import { aedName } from '../aeds/describe';
 import { roundedPosition } from '../geo';
 import type { Address } from '../places/gazetteer';
 import { parsePostalCode } from '../places/postal-code';
-import { hasLocalId, NO_PLACE, type AedEdit } from '../staff/aeds';
+import { aedLabel, BLANK_TEXT, hasLocalId, NO_PLACE, type AedEdit } from '../staff/aeds';
 import { readAedRow, type AedColumn } from './aed-rows';
 import {
   catchFault,
@@ -15,7 +13,7 @@ import {
   unknownPostalCode,
 } from './cells';
 import type { FileRow } from './columns';
-import { applyRow, overruledFields, type KnownAed, type Voice } from './corrections';
+import { applyRow, overruledFields, type KnownAed, type Author } from './corrections';
 import { addTo, formerSites, identifier, matchAeds, siteOf, type IdentifiedRow } from './match-aeds';
 import type { Entry } from './report';
 
@@ -27,12 +25,12 @@ export interface AedEntry extends Entry<KnownAed> {
 }
 
 export interface AedFacts {
-  /** Whose file it is. An `outdated` one is a list of the publisher's that is older than one imported before. */
+  /** Whose file it is. The publisher is SCDF, and `outdated` is a list of theirs that is older than the registry. */
   source: 'staff' | 'publisher' | 'outdated';
   known: KnownAed[];
   /** Rows held by earlier imports that wait for review. */
   waiting: ReadonlySet<string>;
-  /** Held rows that staff have settled: the AED that each is, or null if it was left out or has been deleted. */
+  /** Held rows that staff have answered: the AED that each is, or null if it was left out or has been deleted. */
   reviewed: ReadonlyMap<string, string | null>;
   lookUp: (postalCode: string) => Address | undefined;
   hash: (text: string) => string;
@@ -41,16 +39,13 @@ export interface AedFacts {
 
 const MOST_CANDIDATES = 50;
 const ANY_AED = '';
-const BLANK = { building: '', block: '', road: '', unit: '', postalCode: '', floor: '', placement: '', hours: '' }; // prettier-ignore
-
-export const aedLabel = (aed: AedFields) => [aedName(aed), aed.placement].filter(Boolean).join(', ');
 
 function faultEntry({ row, cells }: FileRow<AedColumn>, note: string): AedEntry {
   const label = [cells.id, cells.building || cells.name, cells.postalCode, cells.placement].filter(Boolean);
   return { outcome: 'invalid', row, label: shortened(label.join(', ')), note };
 }
 
-/** The id or the site of the AED that a faulty row may be. Without either, it may be any. */
+/** The id or site of the AED that a faulty row may describe, so that this AED is not removed as missing. */
 function clueIn({ cells: { id, postalCode, address = '' } }: FileRow<AedColumn>): string {
   return id || (postalCode ? parsePostalCode(postalCode) : splitAddress(address).postalCode) || ANY_AED;
 }
@@ -71,7 +66,7 @@ function newAed({ id, hasOwnId, fields, updatedAt }: IdentifiedRow, facts: AedFa
   const address = fields.road || !fields.postalCode ? undefined : facts.lookUp(fields.postalCode);
   const aed = {
     id,
-    ...BLANK,
+    ...BLANK_TEXT,
     ...(address && { road: address.road, block: address.block ?? '' }),
     outOfService: false,
     ...fields,
@@ -88,7 +83,7 @@ function newAed({ id, hasOwnId, fields, updatedAt }: IdentifiedRow, facts: AedFa
 function wantedOf(
   { fields }: IdentifiedRow,
   known: KnownAed,
-  voice: Voice,
+  author: Author,
   facts: AedFacts,
 ): Partial<AedEdit> {
   const { lat, lon, approximate, ...text } = fields;
@@ -97,7 +92,7 @@ function wantedOf(
     return { ...text, approximate: approximate ?? known.approximate };
   }
   if (!text.postalCode || !known.postalCode || text.postalCode === known.postalCode) return text;
-  if (overruledFields(known, text, voice).includes('postalCode')) return text;
+  if (overruledFields(known, text, author).includes('postalCode')) return text;
   const { block = '', road = '' } = facts.lookUp(text.postalCode) ?? {};
   return { block, road, ...text, ...positionOf(text, facts) };
 }
@@ -110,11 +105,11 @@ const KEPT_NOTES = {
 
 function changeEntry(row: IdentifiedRow, before: KnownAed, facts: AedFacts): AedEntry {
   const { source, now } = facts;
-  const voice = {
+  const author = {
     isStaff: source === 'staff',
-    knewVersion: source === 'publisher' ? Infinity : (row.version ?? 0),
+    seenVersion: source === 'publisher' ? Infinity : (row.version ?? 0),
   };
-  const { changes, kept, after } = applyRow(before, wantedOf(row, before, voice, facts), voice, now);
+  const { changes, kept, after } = applyRow(before, wantedOf(row, before, author, facts), author, now);
   const entry = { row: row.row, id: before.id, label: aedLabel(before) };
   const overwrites = changes.some(({ field }) => before.editedFields.includes(field));
   const notes = [
@@ -142,7 +137,7 @@ function missingEntry(aed: KnownAed, isInDoubt: boolean, { source }: AedFacts): 
 /** What importing these rows would do. */
 export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEntry[] {
   const entries: AedEntry[] = [];
-  /** The ids and sites of rows that are not imported. */
+  /** The ids and sites of faulty and held rows. A known AED that matches one is not removed as missing. */
   const inDoubt = new Set<string>();
   function refuse(fileRow: FileRow<AedColumn>, note: string) {
     entries.push(faultEntry(fileRow, note));
@@ -172,7 +167,7 @@ export function planAeds(fileRows: FileRow<AedColumn>[], given: AedFacts): AedEn
     for (const site of [siteOf(aed), ...formerSites(aed)]) addTo(lackingBySite, site, aed.id);
   }
   const vacatedSites = new Set(given.known.flatMap(formerSites));
-  // Parks have codes that only the registry knows.
+  // Some postal codes, such as those of parks, are in the registry but not in the list of addresses.
   const knownSites = new Map(given.known.map((aed) => [siteOf(aed), aed]));
   const facts = { ...given, lookUp: (code: string) => given.lookUp(code) ?? knownSites.get(code) };
 

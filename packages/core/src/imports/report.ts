@@ -46,7 +46,7 @@ export interface Entry<Stored = unknown> {
   label: string;
   note?: string;
   changes?: FieldChange[];
-  /** Where the file differs from a correction, which stays. */
+  /** Where the file differs, but the stored value stays. */
   kept?: FieldChange[];
   /** A record that is not in the file can be removed only if this is set. */
   before?: Stored;
@@ -71,7 +71,7 @@ export interface ImportTotals {
   readAs?: string;
   /** Reasons to doubt that it is the right file. */
   warnings?: string[];
-  /** It replaces the registry, but does not say of when it is. */
+  /** It is a whole list from SCDF that holds no date, so staff must give one. */
   needsDate?: boolean;
   removed: number;
 }

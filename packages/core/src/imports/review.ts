@@ -24,13 +24,13 @@ export const answersSchema = z.object({
 export type Answer = Decision & { id: string };
 
 export interface Neighbour extends Pick<AedRecord, 'id' | 'building' | 'placement' | 'hours'> {
-  /** No other row is this AED, so the held one may be. */
+  /** No other row has been matched to this AED, so the held row can be. */
   isCandidate: boolean;
   /** Staff have set its placement, so it keeps that if the row is answered as the same. */
   isCorrected: boolean;
 }
 
-/** A row that a person must settle, beside the AEDs known at its postal code. */
+/** A row that a person must review, beside the AEDs known at its postal code. */
 export interface HeldRow {
   id: string;
   aed: AedRecord;
@@ -52,7 +52,7 @@ export function likeliestFirst(placement: string, neighbours: Neighbour[]): Neig
 export const takenBy = (answers: Answer[]) =>
   new Set(answers.flatMap((answer) => (answer.decision === 'same' ? answer.aedId : [])));
 
-/** One answer for the rows that have none. `same` is given only where a row and a known AED have no other match. */
+/** Gives every unanswered row this decision. `same` is given only where a row and a known AED have no other match. */
 export function answerTheRest(rows: HeldRow[], given: Answer[], decision: Decision['decision']): Answer[] {
   const answered = new Set(given.map(({ id }) => id));
   const rest = rows.filter(({ id }) => !answered.has(id));

@@ -7,7 +7,7 @@ export const articleStatuses = ['draft', 'scheduled', 'published', 'withdrawn'] 
 export type ArticleStatus = (typeof articleStatuses)[number];
 
 /** What the editor's buttons put in, for the writer to replace. */
-export const STAND_INS = {
+export const PLACEHOLDERS = {
   picture: 'What the picture shows',
   link: 'words to tap',
   bold: 'bold words',
@@ -15,10 +15,15 @@ export const STAND_INS = {
 };
 
 function leftoverIn(body: string): string | undefined {
-  if (body.includes(`![${STAND_INS.picture}]`)) {
-    return `Replace “${STAND_INS.picture}” with a description, for people who cannot see it`;
+  if (body.includes(`![${PLACEHOLDERS.picture}]`)) {
+    return `Replace “${PLACEHOLDERS.picture}” with a description, for people who cannot see it`;
   }
-  const marked = [`[${STAND_INS.link}]`, '](https://)', `*${STAND_INS.bold}*`, `*${STAND_INS.italic}*`];
+  const marked = [
+    `[${PLACEHOLDERS.link}]`,
+    '](https://)',
+    `*${PLACEHOLDERS.bold}*`,
+    `*${PLACEHOLDERS.italic}*`,
+  ];
   const leftover = marked.find((words) => body.includes(words));
   return leftover && `Fill in or remove ${leftover} before publishing`;
 }

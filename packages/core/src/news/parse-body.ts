@@ -1,5 +1,5 @@
 import MarkdownIt, { type Token } from 'markdown-it';
-import { STAND_INS } from './article';
+import { PLACEHOLDERS } from './article';
 import { OWN_PICTURE, SAFE_LINK, type Block, type ListItem, type Span } from './blocks';
 
 // HTML and code are not among the rules, so they stay the text that was typed.
@@ -89,8 +89,8 @@ function readInline(tokens: Token[]): (Span[] | Picture)[] {
       if (OWN_PICTURE.test(url)) {
         if (spans.at(-1)?.text === '\n') spans.pop();
         spans = [];
-        // An earlier release let the editor's stand-in be published.
-        parts.push({ type: 'image', url, alt: alt === STAND_INS.picture ? '' : alt }, spans);
+        // An earlier release let the editor's placeholder be published.
+        parts.push({ type: 'image', url, alt: alt === PLACEHOLDERS.picture ? '' : alt }, spans);
       } else add(alt || url, url);
     } else add(token.content);
   }

@@ -32,7 +32,7 @@ const OUTCOMES = new Map<string, Outcome>(
   } satisfies Record<ReportProblem | 'invalid', Outcome>),
 );
 
-/** Any refusal that is not known to be final may pass. */
+/** A refusal with any other code is treated as temporary. */
 export const outcomeOfRefusal = (code: string): Outcome => OUTCOMES.get(code) ?? 'unreachable';
 
 export function toOwnReport(unsent: Report, place?: string): OwnReport {

@@ -8,7 +8,7 @@ export const DECIDED_KEPT_DAYS = 90;
 
 /** What can be wrong with an AED that is listed. */
 export const FAULTS = ['missing', 'moved', 'locked'] as const;
-/** The AED is in its place, but someone must see to it. */
+/** The AED is in its place, but needs new pads or a repair. */
 export const RESTOCK_KINDS = ['used', 'damaged'] as const;
 export type RestockKind = (typeof RESTOCK_KINDS)[number];
 

@@ -35,7 +35,7 @@ interface RelatedReport extends StaffReport {
   isRepeat?: boolean;
 }
 
-/** What people have found on the spot. */
+/** When an AED was last seen, and whether it needs restocking. */
 export interface AedChecks {
   /** Midnight in Singapore of the last day on which someone saw it. */
   seenAt: number | null;

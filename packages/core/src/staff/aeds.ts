@@ -1,7 +1,10 @@
 import { z } from 'zod';
-import { aedFieldsSchema } from '../aeds/aed';
+import { aedFieldsSchema, type AedFields } from '../aeds/aed';
+import { aedName } from '../aeds/describe';
 
 export const NO_PLACE = 'Give a building or a road, so that people can find it';
+
+export const BLANK_TEXT = { building: '', block: '', road: '', unit: '', postalCode: '', floor: '', placement: '', hours: '' }; // prettier-ignore
 
 export const aedEditSchema = aedFieldsSchema
   .extend({ outOfService: z.boolean() })
@@ -18,7 +21,10 @@ export interface StaffAed extends AedEdit {
   version: number;
 }
 
-/** Whether its id was made up here, for one that staff added or a row that had none. No publisher knows such an id. */
+/** Names an AED for staff, who must tell it from the others in its building. */
+export const aedLabel = (aed: AedFields) => [aedName(aed), aed.placement].filter(Boolean).join(', ');
+
+/** Whether the service made up its id, as it does when staff add an AED or a file's row has none. */
 export const hasLocalId = ({ id }: { id: string }) => /^staff-|-x[\da-f]{10}$/.test(id);
 
 export const aedSearchSchema = z.object({

@@ -21,7 +21,7 @@ export interface Merge<Merged> {
   resolve: (sides: Side[]) => Merged;
 }
 
-/** Half of one editor's and half of the other's would be a place, a time or a video that neither meant. */
+/** Each group is taken whole from one editor. A mix would be a place, a time or a video that neither meant. */
 const INSEPARABLE = [
   ['lat', 'lon', 'approximate', 'venueName', 'venueAddress', 'area'],
   ['startsAt', 'endsAt'],
@@ -31,7 +31,7 @@ const INSEPARABLE = [
 const isText = (value: unknown) => typeof value === 'string';
 const hasLines = (text: string) => text.includes('\n');
 
-/** The breaks are parts of their own, so that edits to neighbouring paragraphs do not touch. */
+/** The line breaks stay in the list, or diff3 would take edits to neighbouring paragraphs for a clash. */
 const linesOf = (text: string) => text.split(/(\n+)/);
 
 function mergeText(field: string, base: string, theirs: string, mine: string): (string | Clash)[] {

@@ -16,6 +16,6 @@ export const aedImporter: Importer = {
   writer: aedWriter,
   export: exportAeds,
   searchSchema: aedSearchSchema,
-  // Before the first start, a few imported rows would keep the registry from ever being loaded.
+  // The registry is loaded only into an empty table, so it must go in before any imported row.
   prepare: fillEmptyDatabase,
 };

@@ -69,7 +69,7 @@ export async function planAedImport(
   const needsGazetteer = rows.some(({ cells }) => !cells.lat || !cells.road);
   const lookUp = needsGazetteer ? await loadPostalCodeLookup(context) : undefined;
 
-  // First, so that a change made while the rest is read makes the preview stale.
+  // Read first, so that a change made while the rest is read makes the preview stale.
   const basis = String(await countAedEdits(db));
   const known = await readAeds(db);
   const held = await db.selectFrom('heldAeds').select(['id', 'settled', 'aedId']).execute();
@@ -90,7 +90,7 @@ export async function planAedImport(
   refuseTooManyHours([...known, ...entries.flatMap(({ after }) => after ?? [])]);
 
   const lacking = entries.filter(({ outcome }) => outcome === 'missing').length;
-  // A list of one town says nothing of how fresh the rest is.
+  // Only a list of at least half of the AEDs sets the registry's date. One town's list does not.
   const isWhole = isDownload || (origin === 'scdf' && lacking <= known.length / 2);
   const change: RegistryChange | undefined =
     isWhole && !isOutdated ? { before, after: { datedAt: datedAt ?? now, accessedAt: now } } : undefined;

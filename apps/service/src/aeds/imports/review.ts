@@ -1,5 +1,6 @@
 import { applyRow, type KnownAed } from '@cpr/core/imports/corrections';
-import { aedLabel, type AedEntry } from '@cpr/core/imports/plan-aeds';
+import type { AedEntry } from '@cpr/core/imports/plan-aeds';
+import { aedLabel } from '@cpr/core/staff/aeds';
 import { likeliestFirst, takenBy, type Answer, type HeldQuery, type HeldRow } from '@cpr/core/imports/review';
 import type { Page } from '@cpr/core/staff/records';
 import { compact, difference, groupBy, uniq, uniqBy } from 'es-toolkit';
@@ -70,7 +71,7 @@ interface Outcome {
 /** The known AED takes the row's placement and floor. They count as the file's, so they replace no correction. */
 function matchTo(known: KnownAed, { placement, floor }: KnownAed, now: number): Outcome {
   const wanted = placement ? { placement, floor } : {};
-  const { changes, after } = applyRow(known, wanted, { isStaff: false, knewVersion: Infinity }, now);
+  const { changes, after } = applyRow(known, wanted, { isStaff: false, seenVersion: Infinity }, now);
   const [id, label] = [known.id, aedLabel(known)];
   return {
     effect: { outcome: 'changed', id, label, ...(after !== known && { before: known, after }) },

@@ -1,5 +1,6 @@
 import type { KnownAed } from '@cpr/core/imports/corrections';
-import { aedLabel, type AedEntry } from '@cpr/core/imports/plan-aeds';
+import type { AedEntry } from '@cpr/core/imports/plan-aeds';
+import { aedLabel } from '@cpr/core/staff/aeds';
 import { ENTRIES_PER_PAGE, type Entry } from '@cpr/core/imports/report';
 import { chunk, isEqual } from 'es-toolkit';
 import type { Database, Tables } from '../../platform/db/database';

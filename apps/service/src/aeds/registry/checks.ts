@@ -27,7 +27,7 @@ export async function readChecks(db: Database, aedId: string): Promise<AedChecks
   return row ?? { seenAt: null, restockFor: null, restockSince: null };
 }
 
-/** One that is on the list already keeps its earliest date, and the graver reason. */
+/** An AED that is already listed keeps its earliest date, and "damaged" outranks "used". */
 export async function addToRestockList(tx: Database, aedId: string, reason: RestockKind, at: number) {
   const listed = await readChecks(tx, aedId);
   const restock = {

@@ -1,7 +1,6 @@
 import { randomBytes } from 'node:crypto';
 import { revise, type KnownAed } from '@cpr/core/imports/corrections';
-import { aedLabel } from '@cpr/core/imports/plan-aeds';
-import { hasLocalId, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
+import { aedLabel, hasLocalId, type AedEdit, type StaffAed } from '@cpr/core/staff/aeds';
 import { changedFields } from '@cpr/core/staff/records';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
@@ -44,7 +43,7 @@ export async function addAed(tx: Database, audit: Audit, aed: AedEdit, now: numb
   return readStaffAed(tx, id);
 }
 
-/** What it changes is staff's word from then on. */
+/** The fields that it changes count as corrections, which SCDF's lists then leave alone. */
 export async function saveAed(
   tx: Database,
   audit: Audit,
@@ -61,7 +60,7 @@ export async function saveAed(
   return readStaffAed(tx, id);
 }
 
-/** One of the publisher's would come back with its next list, so it can only be taken out of service. */
+/** Only for an AED whose id was made up here. One with SCDF's id would come back with their next list. */
 export async function deleteAed(tx: Database, audit: Audit, opened: Opened): Promise<void> {
   const aed = await claimAed(tx, opened);
   const { id, editedFields, former, version, updatedAt, ...fields } = aed;
@@ -74,7 +73,7 @@ export async function deleteAed(tx: Database, audit: Audit, opened: Opened): Pro
   }
   await deleteAeds(tx, [aed]);
   await tx.deleteFrom('aedChecks').where('aedId', '=', id).execute();
-  // As a row that was left out, so that no earlier export or list brings it back.
+  // Recorded like a held row that staff left out, so that no earlier export or list brings it back.
   await tx.deleteFrom('heldAeds').where('id', '=', id).execute();
   await tx
     .insertInto('heldAeds')

@@ -13,7 +13,7 @@ export const AEDS_REVISION = 'aeds';
 /** Bumped along with `AEDS_REVISION` where nothing changes but when AEDs were last seen. */
 export const SIGHTINGS_REVISION = 'aed sightings';
 
-/** Counts the changes to what an import reads, so that the public's sightings do not outdate a preview. */
+/** The AEDs' revision less its bumps for sightings. An import's preview is valid while this stays the same. */
 export async function countAedEdits(db: Database): Promise<number> {
   const rows = await db
     .selectFrom('revisions')

@@ -25,13 +25,13 @@ declare module '../../platform/db/database' {
       aed: string;
       candidates: string;
       settled: 0 | 1;
-      /** The AED that it was settled as. Null for a row that is left out, or an AED that staff deleted. */
+      /** The AED that it was matched to or added as. Null for a row that is left out, or an AED that staff deleted. */
       aedId: string | null;
       /** What its answer did, as a JSON `AedEntry`, so that undoing the import takes that back too. */
       effect: string | null;
     };
     aeds: AedTable;
-    /** No file knows these, so they are kept apart from what imports write and undo. */
+    /** In a table of its own, so that importing a file or undoing an import cannot change it. */
     aedChecks: AedChecks & { aedId: string };
     /** One row, once SCDF's registry has been loaded: how old its data is, and when it was downloaded. */
     aedRegistry: { id: number; datedAt: number; accessedAt: number };

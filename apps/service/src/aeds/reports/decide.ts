@@ -20,7 +20,7 @@ import { addAed, saveAed } from '../registry/editing';
 import { AEDS_REVISION, readAeds } from '../registry/queries';
 import { readOthers, readReport, toStaffReport, waitingRepeatsOf } from './queries';
 
-/** One member of staff at work, inside one transaction. */
+/** The transaction in which reports are decided, with who decides and when. */
 export interface Deciding {
   tx: Database;
   audit: Audit;
@@ -68,7 +68,7 @@ export async function decide(
   throw new Refusal(409, 'decided', `${whoDecided(await readReport(deciding.tx, id))} Nothing was saved.`);
 }
 
-/** A used or damaged AED needs seeing to, and one that has moved, is new or is in its place has been seen. */
+/** Lists a used or damaged AED for restocking. One that is reported moved, found or present has been seen. */
 async function noteFindings(tx: Database, aedId: string, reports: StaffReport[]) {
   for (const { kind, madeAt } of reports) {
     if (callsForRestock(kind)) await addToRestockList(tx, aedId, kind, madeAt);
@@ -82,7 +82,7 @@ export async function accept(
   { version, also, ...edit }: Acceptance,
 ): Promise<StaffAed> {
   const { tx, audit, now } = deciding;
-  // Taken first, so that two who each settle the other's report cannot deadlock.
+  // This lock comes first, or two people who accept overlapping reports could deadlock.
   await bumpRevision(tx, AEDS_REVISION);
   const settled = await decide(deciding, id, 'accepted');
   const [{ aedId }] = settled;
@@ -106,7 +106,7 @@ export async function accept(
   return aed;
 }
 
-/** Resolves to the reason, if it cannot be done unseen. */
+/** Accepts a report that nobody has opened, or resolves to the reason why it cannot. */
 async function acceptAsSuggested(deciding: Deciding, report: StaffReport): Promise<string | undefined> {
   const { tx, audit, now } = deciding;
   if (!canAcceptUnopened(report.kind)) return 'Open it, to check what the public will read.';
@@ -131,7 +131,7 @@ async function dismiss(deciding: Deciding, { id }: StaffReport): Promise<string 
   return settled.length > 0 ? undefined : whoDecided(await readReport(deciding.tx, id));
 }
 
-/** In the order in which they were made, so that the latest word on an AED stands. */
+/** In the order in which they were made, so that the latest report on an AED is applied last. */
 export async function settleMany(deciding: Deciding, ids: string[], status: Status): Promise<Settlement> {
   const { tx } = deciding;
   if (status === 'accepted') await bumpRevision(tx, AEDS_REVISION);

@@ -20,10 +20,10 @@ export function toStaffReport(row: ReportTable): StaffReport {
   return { ...report, position: { lat, lon, accuracy: accuracy ?? undefined } };
 }
 
-/** About 30 m, which is as near as two fixes of one spot come. */
+/** About 30 m, by which two GPS readings of one spot can differ. */
 const SAME_SPOT_DEGREES = 0.0003;
 
-/** Whether the reports of these two names in a query are one device saying the same thing twice. */
+/** Whether the reports under these two table aliases are one device saying the same thing twice. */
 function isRepeatOf(one: string, other: string) {
   const both = (column: string) => [sql.ref(`${one}.${column}`), sql.ref(`${other}.${column}`)];
   const same = (column: string) => sql.join(both(column), sql` = `);
@@ -33,7 +33,7 @@ function isRepeatOf(one: string, other: string) {
     (${same('aedId')} or ${sql.ref(`${one}.kind`)} = 'found' and ${same('note')} and ${near('lat')} and ${near('lon')}))`;
 }
 
-/** What staff have to decide: of one device's repeats only the latest, and no sighting that the job will take. */
+/** The reports for staff to decide. It leaves out a device's earlier repeats, and what `recordSightings` handles. */
 export function queuedReports(db: Database) {
   return db
     .selectFrom('aedReports')
@@ -91,6 +91,7 @@ function isAround(point: Point) {
   return sql<SqlBool>`lat between ${south} and ${north} and lon between ${west} and ${east}`;
 }
 
+/** The other reports of the same AED or, for a newly found one, the other finds near it. */
 export async function readOthers(db: Database, { id, kind, aedId, position }: StaffReport) {
   const others = db.selectFrom('aedReports').selectAll().where('id', '!=', id);
   const related =

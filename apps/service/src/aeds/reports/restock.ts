@@ -1,6 +1,5 @@
-import { aedLabel } from '@cpr/core/imports/plan-aeds';
 import { RESTOCK_KINDS } from '@cpr/core/reports/report';
-import type { StaffAed } from '@cpr/core/staff/aeds';
+import { aedLabel, type StaffAed } from '@cpr/core/staff/aeds';
 import { bumpRevision } from '../../platform/db/revisions';
 import { Refusal } from '../../platform/http/problem';
 import { markSeen, takeOffRestockList } from '../registry/checks';
@@ -8,7 +7,7 @@ import { saveAed } from '../registry/editing';
 import { AEDS_REVISION } from '../registry/queries';
 import { markDecided, type Deciding } from './decide';
 
-/** Someone has seen to it, so it is in its place, it works, and reports from before that are answered. */
+/** Also puts the AED back in service, marks it seen today, and accepts its waiting used and damaged reports. */
 export async function markRestocked(deciding: Deciding, opened: Pick<StaffAed, 'id' | 'version'>) {
   const { tx, audit, now } = deciding;
   await bumpRevision(tx, AEDS_REVISION);

@@ -7,7 +7,7 @@ import { AEDS_REVISION, SIGHTINGS_REVISION } from '../registry/queries';
 
 const MOST_AT_ONCE = 1000;
 
-/** One of an AED that is out of service waits for staff, who may put it back. */
+/** A sighting of an AED that is out of service waits for staff, who may put it back. */
 const newSightings = (db: Database) =>
   db
     .selectFrom('aedReports')
@@ -20,8 +20,8 @@ const newSightings = (db: Database) =>
     .limit(MOST_AT_ONCE);
 
 /**
- * "It is here" can hide nothing, so it needs no review. Taking them a minute's worth at a time keeps the public
- * from having the list rebuilt with every tap.
+ * "It is here" can hide nothing, so it needs no review. They are recorded once a minute, so that the public
+ * list is not rebuilt for every tap.
  */
 export const recordSightings: Job = {
   name: 'record sightings',

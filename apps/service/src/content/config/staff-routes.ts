@@ -29,7 +29,7 @@ export const settingsRoutes: StaffRoutes = (app, context) => {
         if (problem) throw invalidField('numberAgain', problem);
 
         const { version, numberAgain, ...wanted } = body;
-        // A value equal to the bundled one is no override, so that it follows later releases.
+        // A value equal to the default is not stored, so that a later release can change it.
         const overrides = changedFields(bundledConfig, wanted).map(({ field, to }) => [field, to] as const);
         await replaceOverrides(tx, Object.fromEntries(overrides));
         const changes = changedFields(before, wanted);

@@ -5,6 +5,7 @@ import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
 import { Refusal } from '../../platform/http/problem';
 import type { Job } from '../../platform/jobs';
+import { invalidField } from '../../staff/records';
 import { deleteTranslations } from '../translations/queries';
 import { NEWS_REVISION, noSuchArticle } from './published';
 import type { ArticleRow } from './schema';
@@ -89,11 +90,7 @@ export const publishScheduled: Job = {
 
 function toColumns(fields: ArticleFields, now: number) {
   const problem = timingProblem(fields, now);
-  if (problem) {
-    throw new Refusal(422, 'invalid', `${problem}.`, {
-      errors: [{ field: 'publishedAt', message: problem }],
-    });
-  }
+  if (problem) throw invalidField('publishedAt', problem);
   const { title, summary, body, imageUrl, imageAlt, status, notify } = fields;
   const undated = status === 'published' ? now : null;
   const publishedAt = fields.publishedAt ? Date.parse(fields.publishedAt) : undated;

@@ -44,7 +44,7 @@ async function queueSomeReaders({ db, now }: Context): Promise<boolean> {
   const last = readers.at(-1)?.deviceHash;
 
   await db.transaction().execute(async (tx) => {
-    // Of several processes that read the same readers, only one moves the mark.
+    // Of several processes that read the same readers, only one advances `afterDevice` and queues them.
     const moved = await tx
       .updateTable('announcements')
       .set({ afterDevice: last ?? afterDevice })

@@ -58,7 +58,7 @@ export async function createQuestion(tx: Database, details: QuestionDetails, pub
   return findQuestion(tx, id);
 }
 
-/** What is left out stays as it is. A built-in question saved in its own words goes on following each release. */
+/** Changes only what is given. A built-in question that is saved unchanged still gets each release's wording. */
 export async function updateQuestion(
   tx: Database,
   id: string,

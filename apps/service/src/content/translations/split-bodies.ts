@@ -6,8 +6,8 @@ import { hashOfOriginal } from './hash';
 const NOTHING = '&nbsp;';
 
 /**
- * Pairs the paragraphs of a body and its translation in order. Where their numbers differ, readers still get
- * every translated word and no English: the last takes what is left over, or the rest are made blank.
+ * Pairs the paragraphs of a body and its translation in order. If the translation has more, the last pair
+ * takes the extra ones. If it has fewer, the rest are blank. Either way readers see the same words as before.
  */
 function pairParagraphs(original: string, translation: string): [string, string][] {
   const [from, to] = [partsOfBody(original), partsOfBody(translation)];

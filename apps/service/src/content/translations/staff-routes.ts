@@ -30,7 +30,7 @@ interface Translatable {
 }
 
 const params = idSchema.extend({ language: translatedLanguageSchema });
-/** An hour of captions, in English and twice in Tamil. */
+/** Room for an hour of captions three times over: the original, the old translation and the new. */
 const bodyLimit = 4 * 1024 * 1024;
 
 const recordIdOf = (kind: TranslatableKind, id: string) => (kind === 'sessions' ? ALL_SESSIONS : id);

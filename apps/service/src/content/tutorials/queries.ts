@@ -74,7 +74,7 @@ async function requireOwn(tx: Database, id: string) {
   }
 }
 
-/** What is left out stays as it is. */
+/** Changes only what is given. */
 export async function updateTutorial(
   tx: Database,
   id: string,
@@ -105,15 +105,6 @@ export async function deleteTutorial(tx: Database, id: string): Promise<void> {
 /** Takes every tutorial's id, in the new order. The order is no part of a tutorial, so no version is raised. */
 export async function reorderTutorials(tx: Database, ids: string[]): Promise<void> {
   await bumpRevision(tx, TUTORIALS_REVISION);
-  const known = await listTutorials(tx);
-  const given = new Set(ids);
-  if (ids.length !== known.length || !known.every(({ id }) => given.has(id))) {
-    throw new Refusal(
-      409,
-      'stale',
-      'Someone else added or deleted a tutorial. Refresh the list and try again.',
-    );
-  }
   for (const [index, id] of ids.entries()) {
     await tx
       .updateTable('tutorials')

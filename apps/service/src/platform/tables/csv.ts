@@ -8,7 +8,7 @@ import { ROWS_ABOVE_HEADINGS, tooManyRows, type Grid } from './grid';
 const DELIMITERS = [',', ';', '\t', '|'];
 const SAMPLE_LENGTH = 100_000;
 
-/** Takes off what kept a spreadsheet from running the text, or from dropping its zeros. */
+/** Removes the escaping that keeps a spreadsheet from running a cell as a formula, or dropping its leading zeros. */
 function unguarded(cell: string): string {
   if (cell.startsWith("'") && (FORMULA_START.test(cell.slice(1)) || /^'\d+$/.test(cell)))
     return cell.slice(1);

@@ -5,7 +5,7 @@ import { DataError } from '../data-error';
 import { featuresOf } from './geojson';
 import { checkedLayout, MOST_COLUMNS, tidy, tooManyRows, type Table } from './grid';
 
-/** A GeoJSON point has four. */
+/** The lists and objects that a row may open. A GeoJSON point opens four. */
 const BRACKETS_PER_ROW = 6;
 
 /** Counting first is quick, where parsing millions of empty lists would fill the memory. */

@@ -39,7 +39,7 @@ export interface ExportRequest {
 
 /** How the plans for one kind of record are carried out and undone, inside a transaction. */
 export interface Writer {
-  /** Makes other writers wait, and gives the state that the records are in. */
+  /** Makes other writers wait. Resolves to the records' current state, to compare with a preview's `basis`. */
   lock: (tx: Database) => Promise<string>;
   apply: (tx: Database, plan: ImportRow, choices: ImportChoices, now: number) => Promise<PersonToRing[]>;
   /** `left` is what has changed since, and so stays as it is. */

@@ -30,7 +30,7 @@ export async function keepPreview({ db, now }: Context, source: Source, plan: Pl
     ...source,
     id: randomBytes(6).toString('hex'),
     fileName: shortened(tidy(source.fileName)),
-    // It is written in short steps, which hold up no booking, and cannot be carried out until the last.
+    // The entries are written outside a transaction, so as not to block bookings. Until then it cannot be applied.
     status: 'reading' as const,
     at: now(),
     basis: plan.basis,

@@ -9,7 +9,7 @@ export interface ImportRow {
   status: ImportReport['status'] | 'reading';
   actor: string;
   at: number;
-  /** The state of the records that the preview was made from. */
+  /** A token for the state of the records when the preview was made. It cannot be applied once that differs. */
   basis: string;
   /** `ImportTotals`, as JSON. */
   totals: string;

@@ -5,7 +5,7 @@ import { useTitle } from '../kit/Page';
 import { Brand } from '../shell/Brand';
 
 /** The frame of the pages that come before signing in. */
-export function Door({ title, children }: { title: string; children: ReactNode }) {
+export function SignInFrame({ title, children }: { title: string; children: ReactNode }) {
   const colors = useColors();
   useTitle(title);
   return (

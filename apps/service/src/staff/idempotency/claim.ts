@@ -3,7 +3,7 @@ import type { Database } from '../../platform/db/database';
 import { Refusal } from '../../platform/http/problem';
 import type { Job } from '../../platform/jobs';
 
-/** One try at a change that may be sent several times. */
+/** One request for a change. Its repeats share `keyHash`, and each has its own `attempt`. */
 export interface Write {
   keyHash: string;
   attempt: string;

@@ -28,7 +28,7 @@ const fingerprintOf = ({ method, url, body }: FastifyRequest) =>
 
 /**
  * Makes every change by staff safe to send again under the same `Idempotency-Key`: it is saved once, and a repeat
- * gets the first reply. Routes need nothing for it but to write their audit entry as `request.staff`.
+ * gets the first reply. A route gets this by writing its audit entry as `request.staff`.
  */
 export function answerRepeats(api: App, { db }: Context): void {
   /** Sends the reply of an earlier try, if one was saved. */
@@ -71,7 +71,7 @@ export function answerRepeats(api: App, { db }: Context): void {
       .where('keyHash', '=', write.keyHash)
       .where('attempt', '=', write.attempt)
       .execute()
-      // The change is saved, so the sender must hear that. A repeat would still be refused.
+      // The change itself is saved, so the reply still goes out. A repeat would get `savedBefore`.
       .catch((err: unknown) => request.log.warn({ err }, 'Could not keep a reply for its repeat'));
   });
 }
