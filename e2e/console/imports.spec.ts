@@ -118,6 +118,7 @@ withPublisher(
     await button(desk, 'Refresh from data.gov.sg').click();
     await expect(desk.getByText('This file gives: 1 added, 2 not in the file.')).toBeVisible();
     await desk.getByLabel('Also remove 2 AEDs that the file lacks').check();
+    await fill(desk, { 'Date of this list': '2024-12-31' });
     await confirm(desk, 'Import and remove');
     await expect(desk.getByText(/^Done: .* 2 removed/)).toBeVisible();
     await open(page, '/aeds');

@@ -74,7 +74,7 @@ describe.each(databases)('tutorials on %s', (database) => {
   test('a built-in one cannot be edited or deleted, and an order that misses one is refused', async () => {
     const { db } = (await testService(database)).context;
     const before = await listTutorials(db);
-    const [first, ...others] = builtInIds;
+    const [first] = builtInIds;
     await expect(updateTutorial(db, first, { details })).rejects.toMatchObject({ code: 'built-in' });
     await expect(deleteTutorial(db, first)).rejects.toMatchObject({ code: 'built-in' });
     await expect(updateTutorial(db, 'unknown', { published: true })).rejects.toMatchObject({ status: 404 });
