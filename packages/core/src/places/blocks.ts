@@ -39,11 +39,10 @@ export function guessBlock({ addresses: { codes, roads } }: Gazetteer, block: st
 /** A block's number is its estate's own, and people often name the wrong one of the estate's roads. */
 export function blockInEstate(gazetteer: Gazetteer, sites: Iterable<number>, road: number) {
   const middle = addressAt(gazetteer, gazetteer.roadMiddles[road] ?? 0);
-  const estate = estateOf(middle.road);
   return Array.from(sites, (site) => siteAddress(gazetteer, site)).find(
     (address) =>
       Number(address.postalCode.slice(3)) === parseInt(address.block ?? '', 10) &&
       metresBetween(middle, address) < WIDEST_ESTATE_METRES &&
-      estateOf(address.road) === estate,
+      estateOf(address.road) === estateOf(middle.road),
   );
 }

@@ -60,8 +60,8 @@ export function findCandidates({ entries, entriesWith }: SearchIndex, typed: Typ
   }
   const needed = Math.max(1, typed.filter(({ text }) => !FILLERS.has(text)).length);
   return entries.filter(
-    ({ words, roadWords }, entry) =>
-      (hits[entry] ?? 0) >= Math.max(1, Math.min(words.length - 2, needed - roadWords.length)),
+    (entry, at) =>
+      hits[at] && (hits[at] ?? 0) >= Math.min(entry.words.length - 2, needed - entry.roadWords.length),
   );
 }
 

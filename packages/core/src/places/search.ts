@@ -71,10 +71,10 @@ function blockMatcher(gazetteer: Gazetteer, block: string, isDoubtful = false) {
   return ({ kind, at }: Entry, nameCost: number): Match[] => {
     if (kind === 'station') return [];
     if (kind === 'building') {
-      const address = siteAddress(gazetteer, at);
-      if (isDoubtful && address.block !== block) return [];
-      const cost = doubt + COST.building + (address.block === block ? 0 : COST.otherBlock);
-      return [{ cost, place: () => addressPlace(address) }];
+      const isThatBlock = gazetteer.names[gazetteer.sites.blocks[at] ?? 0] === block;
+      if (isDoubtful && !isThatBlock) return [];
+      const cost = doubt + COST.building + (isThatBlock ? 0 : COST.otherBlock);
+      return [{ cost, place: () => addressPlace(siteAddress(gazetteer, at)) }];
     }
     const site = known.get(at);
     if (site !== undefined) return [{ cost: doubt, place: () => addressPlace(siteAddress(gazetteer, site)) }];
@@ -127,10 +127,12 @@ function matchReading(index: SearchIndex, query: Query, reading: Reading, typed:
         },
       ];
   const matches = matchInitials(index, reading);
+  let least = Infinity;
   for (const entry of findCandidates(index, typed)) {
     const name = matchName(index, entry, typed);
-    if (!name) continue;
+    if (!name || name.cost > least + COST_SPREAD) continue;
     for (const { cost, place } of matchEntry(entry, name.cost)) {
+      least = Math.min(least, name.cost + cost);
       const match = { cost: reading.cost + name.cost + cost, place };
       matches.push(name.isLoose ? asGuess(match) : match);
     }

@@ -5,6 +5,7 @@ import { PlaceSearch } from '@/features/places/shared/PlaceSearch';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
+import { useSpokenOnChange } from '@/ui/Status';
 import { Text } from '@/ui/Text';
 import type { ChosenPlace } from '../origin';
 import { SavedPlaceOffer } from '../saved/SavedPlaceOffer';
@@ -20,6 +21,7 @@ interface WhereAreYouProps {
 /** Every way to say where the rescue is, the quickest first. */
 export function WhereAreYou({ title, onChoose, onLocate, children }: WhereAreYouProps) {
   const { t } = useWords();
+  useSpokenOnChange(title);
   // The space is small and the keyboard takes much of it, so typing has the rest to itself.
   const [isTyping, setIsTyping] = useState(false);
   return (
