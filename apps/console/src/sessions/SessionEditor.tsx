@@ -1,6 +1,7 @@
 import { SESSION_LANGUAGES } from '@cpr/core/courses/session';
 import { MOST_WEEKS, newSessionsSchema, type OpenedSession } from '@cpr/core/staff/sessions';
 import { WEEK } from '@cpr/core/time';
+import { phrasesOf, sessionIn } from '@cpr/core/translations';
 import { Stack } from '@mui/material';
 import { useWatch } from 'react-hook-form';
 import { useNavigate } from 'react-router-dom';
@@ -61,6 +62,7 @@ export function SessionEditor({ record, like }: { record?: OpenedSession; like?:
         toBody={(values) => toBody(values, record ?? like)}
         check={(values) => ({ ...blankFaults(values), ...positionFaults(values) })}
         onSaved={record && (() => navigate(`/sessions/${record.id}`))}
+        phrasesIn={(values) => phrasesOf(values, sessionIn)}
         beside={record && <Endings session={record} />}
       >
         <Columns>
