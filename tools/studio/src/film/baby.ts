@@ -12,7 +12,7 @@ import { mark, pressPoint, standing } from '../kit/people/poses';
 import { drawTable, TABLE_HEIGHT, tableTop } from '../kit/places/flat';
 import { plain, type Setting } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
-import { add, standingAt, type Vec } from '../kit/vector';
+import { add, standingAt } from '../kit/vector';
 import { pushDepth, type Rescue } from './rescue';
 
 export const baby: Person = {
@@ -27,7 +27,7 @@ export const onMat: Setting = (camera) =>
 
 export const babyRescue: Rescue = { setting: onMat, rescuer: mother, casualty: baby, bared: 2 };
 
-export const limpBaby = (push = 0) => lies(baby, { bared: 2, pressed: pushDepth(baby, push) });
+const limpBaby = (push = 0) => lies(baby, { bared: 2, pressed: pushDepth(baby, push) });
 
 /** A hand round the chest, with its thumb's tip on the breastbone. */
 function encircling(side: Side, push: number): Gesture {

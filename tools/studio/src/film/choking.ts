@@ -86,7 +86,7 @@ export const arrowOn = (camera: Camera, body: Frame, from: Vec, to: Vec) =>
   arrow(camera.project(body.point(from)), camera.project(body.point(to)), colours.teal, 24);
 
 /** The sign for choking that people everywhere make. */
-export const clutchingThroat =
+const clutchingThroat =
   (rightElbowUp = 0): Gesture =>
   (pose, person) => {
     const [head, trunk] = [headFrame(person.build, pose), trunkFrame(person.build, pose)];

@@ -24,7 +24,7 @@ const loopOf = (shot: Shot): Film => ({
 });
 
 /** A movement is furthest from rest halfway through. */
-export function guideFrame(id: PictureId, moment: 'rest' | 'peak'): string {
+function guideFrame(id: PictureId, moment: 'rest' | 'peak'): string {
   const motion = pictures[id];
   const beats = moment === 'rest' || motion === 'still' ? 0 : motionBeats[motion] / 2;
   return frameAt(loopOf(guideShots[id]), beats * beatSeconds);

@@ -69,7 +69,7 @@ export const babyShots = {
   'baby-pads': { view: view([0, 0, 0], 100), draw: (camera) => frontAndBack(camera, baby, 33) },
 } satisfies Record<string, Shot>;
 
-export const child: Rescue = { setting: plain, rescuer: cast.malayWoman, casualty: cast.child, bared: 0.7 };
+const child: Rescue = { setting: plain, rescuer: cast.malayWoman, casualty: cast.child, bared: 0.7 };
 
 export const childShots = {
   'child-push': {
@@ -94,7 +94,7 @@ export const childShots = {
   'child-pads': { view: view([0, 0, 0], 100), draw: padsByAge },
 } satisfies Record<string, Shot>;
 
-export const drowning: Rescue = {
+const drowning: Rescue = {
   setting: poolside,
   rescuer: cast.malayMan,
   casualty: { ...cast.eurasianMan, bottom: { tone: tones.blue, legs: 'short' }, shoes: undefined },

@@ -27,7 +27,6 @@ import {
 } from '../kit/props/on-the-chest';
 import { bothPads, drawPad, PAD_SPOTS, padPlace } from '../kit/props/pads';
 import { faded, moved, ORIGIN } from '../kit/svg';
-import { add, DOWN } from '../kit/vector';
 import { cprWithPads } from '../film/aed-steps';
 import { breathAt, faceInset, givingBreath } from '../film/breaths';
 import { awayAt, carried, chestViews, closeUp, handAt, stickingPad } from '../film/close-ups';

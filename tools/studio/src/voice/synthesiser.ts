@@ -10,7 +10,7 @@ export const voices = ['rms', 'awb', 'slt'] as const;
 export type Voice = (typeof voices)[number];
 
 /** The one that a speech recogniser mishears least: see the `hear` command. */
-export const NARRATOR: Voice = 'rms';
+const NARRATOR: Voice = 'rms';
 
 /** Words that Flite's dictionary lacks or gets wrong, as phones with their stress. */
 const LEXICON = `dispatcher : d ih0 s p ae1 ch er0
