@@ -5,7 +5,9 @@ import reactHooks from 'eslint-plugin-react-hooks';
 import tseslint from 'typescript-eslint';
 
 const tests = ['**/*.test.{ts,tsx}', '**/*.spec.ts'];
-const untyped = [...tests, '**/*.config.{js,ts}'];
+/** The studio writes these lists of media files, which only the app's TypeScript project can import. */
+const mediaLists = 'packages/content/src/**/*media.ts';
+const untyped = [...tests, mediaLists, '**/*.config.{js,ts}'];
 const app = 'apps/mobile/src';
 const features = readdirSync(new URL(`${app}/features`, import.meta.url));
 
