@@ -1,5 +1,6 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
+import { inTown, writeMadeUpMap } from '@cpr/service/aeds/streets/testing/made-up-tiles';
 import sharp from 'sharp';
 import { locatedAt, nearestRows, seedAeds, TEST_POINT } from './support/aeds';
 import { test as base, expect, expectAccessible, open } from './support/test';
@@ -25,7 +26,7 @@ const test = base.extend({
     const near = Array.from({ length: 10 }, (_, n) => ({ metres: 100 + n * 20, building: `Near ${n + 1}` }));
     const far = [3000, 3040, 3080].map((metres) => ({ metres, building: `Far ${metres}` }));
     await seedAeds(service, [...near, ...far]);
-    await use(Object.assign(tiles, { list: `${service.address}/aeds` }));
+    await use(Object.assign(tiles, { url: TILE_URL, list: `${service.address}/aeds` }));
     server.close().closeAllConnections();
   },
 });
@@ -50,6 +51,23 @@ for (const manner of ['refuse', 'hang']) {
     ).toBeVisible();
   });
 }
+
+test("Walk draws a route that comes late over the provider's tiles", async ({
+  page,
+  context,
+  installation,
+  tiles,
+}) => {
+  await writeMadeUpMap(installation.env.OPEN_DATA_DIR);
+  const service = await installation.start({ env: { TILE_URL: tiles.url } });
+  await seedAeds(service, [{ metres: 1, ...inTown(200, -20) }]);
+  await context.setGeolocation(locatedAt(inTown(0, -20)).geolocation);
+  const credit = map(page).getByRole('link', { name: 'Map: 127.0.0.1' });
+  await page.route('**/api/snapshots/streets', (route) => credit.waitFor().then(() => route.continue()));
+  await open(page, `${service.address}/aeds/walk/aed-1`);
+  await expect(map(page).locator('.leaflet-overlay-pane path').first()).toBeAttached();
+  await expect(credit).toBeVisible();
+});
 
 test.describe('on a wide window', () => {
   test.use({ viewport: { width: 1280, height: 800 }, isMobile: false });

@@ -10,13 +10,24 @@ function createGesture(first: Listeners) {
   let listeners = first;
   let drag = NO_DRAG;
   let underWay = 0;
-  const start = () => void underWay++;
   const change = (part: Partial<Drag>) => listeners.onChange((drag = { ...drag, ...part }));
-  function end() {
-    if (--underWay > 0) return;
-    listeners.onEnd(drag);
-    drag = NO_DRAG;
-  }
+  // These are members of an object because Babel turns a plain function given to a gesture into a worklet, which
+  // gets copies of the variables above and never sees them change.
+  const on = {
+    start: () => void underWay++,
+    pan: (event: { translationX: number; translationY: number }) =>
+      change({ x: event.translationX, y: event.translationY }),
+    startPinch: ({ focalX, focalY }: { focalX: number; focalY: number }) => {
+      underWay++;
+      change({ focus: { x: focalX - drag.x, y: focalY - drag.y } });
+    },
+    pinch: ({ scale }: { scale: number }) => change({ scale }),
+    end: () => {
+      if (--underWay > 0) return;
+      listeners.onEnd(drag);
+      drag = NO_DRAG;
+    },
+  };
 
   const pan = Gesture.Pan()
     .withTestId('pan')
@@ -24,18 +35,15 @@ function createGesture(first: Listeners) {
     .minDistance(TAP_SLOP)
     // Android would otherwise follow only the last finger, and jump as one lifts.
     .averageTouches(true)
-    .onStart(start)
-    .onUpdate(({ translationX: x, translationY: y }) => change({ x, y }))
-    .onEnd(end);
+    .onStart(on.start)
+    .onUpdate(on.pan)
+    .onEnd(on.end);
   const pinch = Gesture.Pinch()
     .withTestId('pinch')
     .runOnJS(true)
-    .onStart(({ focalX, focalY }) => {
-      start();
-      change({ focus: { x: focalX - drag.x, y: focalY - drag.y } });
-    })
-    .onUpdate(({ scale }) => change({ scale }))
-    .onEnd(end);
+    .onStart(on.startPinch)
+    .onUpdate(on.pinch)
+    .onEnd(on.end);
   return {
     gesture: Gesture.Simultaneous(pan, pinch),
     listen: (latest: Listeners) => void (listeners = latest),

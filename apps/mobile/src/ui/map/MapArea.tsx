@@ -112,7 +112,7 @@ export function MapArea({
               {...view}
               {...(hasTiles ? contents : { onMove: ignore })}
               isShown={hasTiles}
-              interactive={Boolean(pinsInView ?? route)}
+              interactive={Boolean(pinsInView)}
               onTiles={setTiles}
             />
           </Boundary>

@@ -18,7 +18,7 @@ export interface MadeUpFeature {
 }
 
 /** Where the made-up registry has Sample Plaza. */
-export const TOWN_CENTRE = { lat: 1.35, lon: 103.85 };
+const TOWN_CENTRE = { lat: 1.35, lon: 103.85 };
 const EXTENT = 4096;
 const COMMANDS = { moveTo: 1, lineTo: 2, closePath: 7 };
 
