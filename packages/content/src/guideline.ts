@@ -29,7 +29,6 @@ export const guideline = {
   chokingStrokes: 5,
   noPhoneMinutesMin: 1,
   noPhoneMinutesMax: 2,
-  pacemakerFingerWidths: 4,
   survivalLostPerMinuteMin: 7,
   survivalLostPerMinuteMax: 10,
   arrestsAtHomeInTen: 7,

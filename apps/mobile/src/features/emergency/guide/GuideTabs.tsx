@@ -18,6 +18,7 @@ export function GuideTabs<Id extends TabId>({ among, current }: { among: Record<
   const styles = useStyles();
   const isShort = useIsShort();
   const hasLongWords = language === 'ms' || language === 'ta';
+  const nameOf = (id: TabId) => t(`emergency.guide.names.${id}`);
   const size = isShort ? 30 : 44;
   return (
     <Row role="navigation" aria-label={t('emergency.guide.choose')} gap="xs" style={styles.tabs}>
@@ -27,7 +28,12 @@ export function GuideTabs<Id extends TabId>({ among, current }: { among: Record<
           {...linkToGuide(id)}
           aria-current={id === current}
           accessibilityState={{ selected: id === current }}
-          style={[styles.tab, hasLongWords && styles.asWideAsItsName, id === current && styles.current]}
+          style={[
+            styles.tab,
+            hasLongWords && styles.asWideAsItsName,
+            hasLongWords && !nameOf(id).includes(' ') && styles.unbroken,
+            id === current && styles.current,
+          ]}
         >
           <Picture source={tabs[id]} label="" style={[styles.picture, { width: size, height: size }]} />
           <Text
@@ -37,7 +43,7 @@ export function GuideTabs<Id extends TabId>({ among, current }: { among: Record<
             center
             style={styles.name}
           >
-            {t(`emergency.guide.names.${id}`)}
+            {nameOf(id)}
           </Text>
         </Tappable>
       ))}
@@ -60,6 +66,7 @@ const useStyles = makeStyles((colors) => ({
     backgroundColor: colors.surface,
   },
   asWideAsItsName: { flexBasis: 'auto' },
+  unbroken: { flexShrink: 0 },
   current: { borderColor: colors.cpr, backgroundColor: colors.cpr },
   picture: { borderRadius: radius.sm },
   name: { fontWeight: '700', marginVertical: 'auto' },
