@@ -11,7 +11,7 @@ const expectedRoles = [
   [/^\w+ \/(account|bookings|calls|overview)/, 'instructor'],
   [/^(GET|HEAD) \/(sessions|instructors|week|clashes|holidays)/, 'instructor'],
   [/^POST \/sessions\/:id\/bookings$/, 'instructor'],
-  [/^\w+ \/(sessions|venues|mail|postal-codes|bursts|holds)/, 'coordinator'],
+  [/^\w+ \/(sessions|venues|mail|postal-codes|bursts|holds|totals)/, 'coordinator'],
   [/^\w+ \/(imports|exports|translations)\/sessions/, 'coordinator'],
 ];
 
