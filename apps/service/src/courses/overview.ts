@@ -30,7 +30,7 @@ async function readWeek(context: Context, from: number): Promise<WeekFigures> {
     .groupBy('status')
     .execute();
   const marked = (as: string) => marks.find(({ status }) => status === as)?.people ?? 0;
-  return { from, ...seats, attended: marked('attended'), noShows: marked('noShow') };
+  return { from, ...seats, attended: marked('attended'), noShows: marked('noShow') + marked('replaced') };
 }
 
 /** The courses' part of the console's Today page. */

@@ -7,7 +7,7 @@ export const CANCEL_NOTICE_HOURS = 24;
 export const MAX_UPCOMING_BOOKINGS = 10;
 export const MAX_SEATS_PER_NUMBER = 20;
 /** In people, for one session. */
-export const LONGEST_WAITING_LIST = 1000;
+const LONGEST_WAITING_LIST = 1000;
 /** People are ticked off at the door, so marking attendance opens before the start. */
 export const DOORS_OPEN_HOURS = 2;
 

@@ -41,7 +41,7 @@ function placeChanges(before: TimeAndPlace, after: TimeAndPlace): Move[] {
   return metresBetween(before, after) > SAME_PLACE_METRES ? ['pin'] : [];
 }
 
-export const movesBetween = (before: TimeAndPlace, after: TimeAndPlace) => [
+const movesBetween = (before: TimeAndPlace, after: TimeAndPlace) => [
   ...timeChanges(before, after),
   ...placeChanges(before, after),
 ];

@@ -103,7 +103,7 @@ export interface Roster {
   notices: StaffNotice[];
 }
 
-export const LONGEST_MESSAGE = 1000;
+const LONGEST_MESSAGE = 1000;
 export const classMessageSchema = z.object({ text: paragraphs(LONGEST_MESSAGE).min(1, 'Write the message') });
 
 /** An address of null takes it away. */

@@ -8,7 +8,7 @@ import { withSeats } from '../seats/lock';
 import type { BookingRow } from '../seats/schema';
 
 /** Six full families in an hour. Many phones share one address on a mobile network, so staff judge each burst. */
-export const BURST_SEATS = 30;
+const BURST_SEATS = 30;
 const BURST_WINDOW_MS = HOUR;
 const NETWORKS_KEPT_MS = 2 * DAY;
 const NAMES_SHOWN = 5;
