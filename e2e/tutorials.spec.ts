@@ -1,5 +1,6 @@
+import { translateInto } from '@cpr/service/platform/translate';
 import { updateTutorial } from '@cpr/service/content/tutorials/queries';
-import { addTutorial, shortFilm } from './support/learning';
+import { addTutorial, shortFilm, splitWords, storeRecords } from './support/learning';
 import { expect, expectAccessible, goOffline, install, open, test } from './support/test';
 
 const button = (page, name) => page.getByRole('button', { name, exact: typeof name === 'string' });
@@ -248,4 +249,23 @@ test('a thumbnail that could not load comes with the network', async ({ page, co
   await context.unrouteAll();
   await context.setOffline(false);
   await expect(row(page).locator('img')).not.toHaveJSProperty('naturalWidth', 0);
+});
+
+test('on a small phone in Tamil, every lesson keeps Pause in sight and its words whole', async ({ page }) => {
+  const t = translateInto('ta');
+  await page.setViewportSize({ width: 320, height: 568 });
+  await open(page, '/');
+  await storeRecords(page, { language: 'ta' });
+  await open(page, '/tutorials');
+  await page.getByText(t('lessons.spotting.title')).waitFor();
+  const split = await splitWords(page);
+  for (const { id } of await (await page.request.get('/api/tutorials')).json()) {
+    await open(page, `/tutorials/${id}`);
+    await expect(page.getByRole('button', { name: t('tutorials.player.pause'), exact: true })).toBeInViewport(
+      { ratio: 1 },
+    );
+    await page.getByRole('button', { name: t('tutorials.transcript') }).click();
+    split.push(...(await splitWords(page)));
+  }
+  expect(split).toEqual([]);
 });

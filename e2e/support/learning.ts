@@ -53,3 +53,20 @@ export async function startTapping(page: Page, using: 'finger' | 'space bar' = '
     }
   };
 }
+
+/** Words of the screen in front that break across two lines, other than at a hyphen. */
+export const splitWords = (page: Page): Promise<string[]> =>
+  page.getByRole('main').evaluate((main) => {
+    const split: string[] = [];
+    const texts = document.createTreeWalker(main, NodeFilter.SHOW_TEXT);
+    while (texts.nextNode()) {
+      for (const { 0: word, index } of (texts.currentNode.textContent ?? '').matchAll(/[^\s/-]+/g)) {
+        const range = new Range();
+        range.setStart(texts.currentNode, index);
+        range.setEnd(texts.currentNode, index + word.length);
+        if (new Set([...range.getClientRects()].map(({ y }) => Math.round(y / 10))).size > 1)
+          split.push(word);
+      }
+    }
+    return split;
+  });

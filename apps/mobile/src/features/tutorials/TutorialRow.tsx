@@ -21,11 +21,18 @@ interface TutorialRowProps {
 }
 
 export function TutorialRow({ tutorial, progress, saved, replace }: TutorialRowProps) {
-  const { t } = useWords();
+  const { t, language } = useWords();
   const percent = progress?.watchedPct ?? 0;
   return (
     <Tappable href={tutorialPath(tutorial.id)} replace={replace} style={styles.row}>
-      <PictureRow picture={<Thumbnail path={tutorial.thumbUrl} style={styles.thumbnail} />}>
+      <PictureRow
+        picture={
+          <Thumbnail
+            path={tutorial.thumbUrl}
+            style={[styles.thumbnail, language === 'ta' && styles.besideTamil]}
+          />
+        }
+      >
         <Text variant="strong">{tutorial.title}</Text>
         <Row wrap gap="xs">
           <Text variant="small" color="muted" style={styles.length}>
@@ -46,5 +53,7 @@ export function TutorialRow({ tutorial, progress, saved, replace }: TutorialRowP
 const styles = StyleSheet.create({
   row: { padding: space.md, borderRadius: radius.md },
   thumbnail: { width: '36%', maxWidth: 168 },
+  /** Its long words would break in the middle on a small phone. */
+  besideTamil: { width: '24%' },
   length: { marginEnd: space.xs },
 });

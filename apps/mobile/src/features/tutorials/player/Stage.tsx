@@ -1,6 +1,6 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { mdiCloudOffOutline, mdiRefresh, mdiVideoOffOutline } from '@mdi/js';
-import { useEffect, type Ref } from 'react';
+import { useEffect, type RefObject } from 'react';
 import { ActivityIndicator, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useIsOnline } from '@/data/query-client';
 import { pressOnce } from '@/device/controls/double-tap';
@@ -15,6 +15,7 @@ import { makeStyles, useColors } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { FILM_SHAPE, Thumbnail } from '../shared/Thumbnail';
+import { DubbedClicks } from './DubbedClicks';
 import type { Playback } from './use-playback';
 
 /** A window lower than this cannot hold the whole player above the emergency buttons. */
@@ -50,7 +51,7 @@ function Unavailable({ onRetry }: { onRetry: () => void }) {
 interface StageProps {
   tutorial: Tutorial;
   playback: Playback;
-  videoRef: Ref<VideoHandle>;
+  videoRef: RefObject<VideoHandle | null>;
 }
 
 export function Stage({ tutorial, playback, videoRef }: StageProps) {
@@ -90,6 +91,9 @@ export function Stage({ tutorial, playback, videoRef }: StageProps) {
         </View>
       )}
       {playing && <ScreenAwake />}
+      {isDubbed && (
+        <DubbedClicks from={status === 'playing' ? playback.clicksFrom : undefined} video={videoRef} />
+      )}
     </Pressable>
   );
 }

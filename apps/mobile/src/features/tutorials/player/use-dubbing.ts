@@ -1,7 +1,9 @@
+import { lessonRecordings } from '@cpr/content/lesson-media';
 import { lessons } from '@cpr/content/lessons';
 import { captionAt, type Tutorial } from '@cpr/core/learning/tutorial';
 import { SECOND } from '@cpr/core/time';
 import { useEffect, useState } from 'react';
+import { playRecording, stopRecording } from '@/device/media/recording';
 import { speak, stopSpeaking, useHasVoice } from '@/device/media/speech';
 import { useWords } from '@/ui/i18n';
 
@@ -11,24 +13,33 @@ const HOLD_EARLY_SECONDS = 0.45;
 const LONGEST_LINE_MS = 25 * SECOND;
 
 /**
- * The built-in films are spoken in English. In another language the device's voice reads each caption instead, and
- * the film waits for it. If that voice fails, the English comes back.
+ * The built-in films are spoken in English. In another language each caption is said by its recording, or else by the
+ * device's voice, and the film waits for it. If that voice fails, the English comes back.
  */
 export function useDubbing(tutorial: Tutorial, position: number, isRunning: boolean) {
   const { language, incomplete } = useWords();
+  const hasVoice = useHasVoice(language);
   const [hasFailed, setHasFailed] = useState(false);
   const [lastSaid, setLastSaid] = useState<string>();
-  const isForeign = language !== 'en' && lessons.some(({ id }) => id === tutorial.id);
+  const lesson = lessons.find(({ id }) => id === tutorial.id);
+  // The service may have another release's film, whose lines fall at other times.
+  const cues = lesson?.bytes === tutorial.bytes ? lesson.cues : [];
+  const recordings = lessonRecordings[language] ?? {};
+  const isRecorded = cues.length > 0 && cues.every(({ caption }) => caption in recordings);
+  const isForeign = language !== 'en' && lesson !== undefined;
   // Without the language's messages the captions are English, which its voice must not read.
-  const isDubbed = useHasVoice(language) && isForeign && !incomplete && !hasFailed;
+  const isDubbed = isForeign && (isRecorded || (hasVoice && !incomplete && !hasFailed));
+
   const caption = isDubbed && isRunning ? captionAt(tutorial.captions, position) : undefined;
-  const line = caption?.text;
+  const cue = caption && cues[tutorial.captions.indexOf(caption)];
+  const [line, recording] = [caption?.text, cue && recordings[cue.caption]];
 
   useEffect(() => {
     if (line === undefined) return;
     let isCurrent = true;
     const patience = setTimeout(() => setLastSaid(line), LONGEST_LINE_MS);
-    void speak(line, language).then((wasHeard) => {
+    const saying = recording ? playRecording(recording).then(() => true) : speak(line, language);
+    void saying.then((wasHeard) => {
       if (!isCurrent) return;
       setLastSaid(line);
       setHasFailed(!wasHeard);
@@ -37,10 +48,16 @@ export function useDubbing(tutorial: Tutorial, position: number, isRunning: bool
       isCurrent = false;
       clearTimeout(patience);
       setLastSaid(undefined);
-      stopSpeaking();
+      if (recording) stopRecording();
+      else stopSpeaking();
     };
-  }, [line, language]);
+  }, [line, recording, language]);
 
-  const holdsFilm = caption !== undefined && line !== lastSaid && position >= caption.to - HOLD_EARLY_SECONDS;
-  return { isForeign, isDubbed, holdsFilm };
+  return {
+    isForeign,
+    isDubbed,
+    holdsFilm: caption !== undefined && line !== lastSaid && position >= caption.to - HOLD_EARLY_SECONDS,
+    /** Where the film's own clicks, which are muted with its voice, are counted from. */
+    clicksFrom: cue?.beat ? cue.from : undefined,
+  };
 }
