@@ -83,10 +83,10 @@ export function createRateEstimator(sensor: Sensor, startMs: number) {
   }
 
   function lookForStart() {
-    const rhythm = PROOF_LENGTHS.reduce<Rhythm | undefined>(
-      (found, length) => found ?? prove(length),
-      undefined,
-    );
+    // The longer stretches cost the most, and are in no hurry.
+    const lengths =
+      proofs.length > 0 || readings.length % 4 === 0 ? PROOF_LENGTHS : PROOF_LENGTHS.slice(0, 1);
+    const rhythm = lengths.reduce<Rhythm | undefined>((found, length) => found ?? prove(length), undefined);
     proofs = rhythm ? [...proofs.filter(({ lag }) => differBy(lag, rhythm.lag) < 0.08), rhythm] : [];
     readings.push(undefined);
     if (!rhythm || proofs.length < PROOFS_RUNNING) return;

@@ -21,7 +21,7 @@ const DEPTH_CM = 5;
 /** Depths are rounded to this, so that a film needs only a few drawings. */
 const STEP_CM = 0.2;
 
-export const cameraPlaces = {
+const cameraPlaces = {
   front: view([0, 55, -20], 130, 0, 4),
   close: view([0, 70, -20], 70, 10, -6),
   side: view([0, 52, -30], 150, 75, 9),
