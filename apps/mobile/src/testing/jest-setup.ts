@@ -14,8 +14,6 @@ jest.mock('expo-network', (): Partial<typeof import('expo-network')> => ({
 jest.mock('expo-notifications', () => jest.requireActual('./notifications-mock'));
 jest.mock('expo-audio', () => jest.requireActual<{ expoAudio: object }>('./sound').expoAudio);
 jest.mock('expo-speech', () => jest.requireActual<{ expoSpeech: object }>('./sound').expoSpeech);
-jest.mock('expo-sensors', () => {
-  type Sensor = (typeof import('expo-sensors'))['Accelerometer'];
-  const addListener = jest.fn<Sensor['addListener']>();
-  return { Accelerometer: { addListener, setUpdateInterval: jest.fn<Sensor['setUpdateInterval']>() } };
-});
+jest.mock('expo-sensors', () => ({
+  Accelerometer: { addListener: jest.fn(), setUpdateInterval: jest.fn() },
+}));
