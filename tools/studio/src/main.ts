@@ -47,8 +47,10 @@ program
   .argument('[files...]', 'each named after its line, as guides.start.wav is')
   .action(async (language: Language, files: string[]) => {
     if (files.length === 0) {
-      for (const { name, seconds, text } of spokenLines)
-        console.log([name, seconds < Infinity ? `${seconds.toFixed(1)} s` : '', text(language)].join('\t'));
+      const rows = spokenLines.map(({ name, seconds, text }) =>
+        [name, seconds < Infinity ? `${seconds.toFixed(1)} s` : '', text(language)].join('\t'),
+      );
+      console.log(rows.join('\n'));
       return;
     }
     const kept = keepRecordings(language, files.map(asTyped));
