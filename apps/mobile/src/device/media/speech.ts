@@ -21,11 +21,7 @@ export function findVoices(): void {
   watchVoices((voices) => useVoices.setState({ voices }));
 }
 
-const voiceFor = (language: Language) => chooseVoice(useVoices.getState().voices, language);
-
 /** Whether the device can speak the language with no network. */
-export const hasVoice = (language: Language): boolean => voiceFor(language) !== undefined;
-
 export function useHasVoice(language: Language): boolean {
   return useVoices(({ voices }) => chooseVoice(voices, language) !== undefined);
 }
@@ -42,7 +38,7 @@ export function stopSpeaking(): void {
  */
 export function speak(text: string, language: Language, rate = 1): Promise<boolean> {
   stopSpeaking();
-  const voice = voiceFor(language);
+  const voice = chooseVoice(useVoices.getState().voices, language);
   if (!voice) return Promise.resolve(false);
   return new Promise((resolve) => {
     const askedAt = performance.now();
