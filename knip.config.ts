@@ -39,8 +39,9 @@ export default {
         // Only Metro knows which twin an import means.
         'src/**/*.{native,web}.{ts,tsx}',
         'src/**/*.test.{ts,tsx}',
-        // Jest loads it by name.
+        // Jest loads these by name.
         'src/testing/notifications-mock.ts',
+        'src/testing/sound.ts',
       ],
       ignoreDependencies: [
         // Only tests of the release checks use it.
