@@ -25,6 +25,8 @@ async function reportMissing(page) {
 }
 
 async function expectAccessibleDesk(desk) {
+  // A message that began to fade during the audit would fail it on contrast.
+  await expect(desk.locator('.MuiSnackbar-root')).toHaveCount(0);
   await desk.waitForFunction(() =>
     document.getAnimations().every(({ playState }) => playState !== 'running'),
   );
