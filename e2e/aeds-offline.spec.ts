@@ -43,10 +43,7 @@ async function corruptStorage(manner) {
 
 test.use(locatedAt(TEST_POINT));
 
-test('Acceptance check 5: offline, the cached list shows with its date and no error', async ({
-  page,
-  service,
-}) => {
+test('offline, the cached list shows with its date and no error', async ({ page, service }) => {
   await visitOnce(page, service);
   await goOffline(page, service);
   await page.clock.setFixedTime('2021-03-09T10:00+08:00');

@@ -13,7 +13,7 @@ const walkTo = (page, metres) =>
 test.describe('with location allowed', () => {
   test.use(locatedAt(TEST_POINT));
 
-  test('Acceptance check 3: of AEDs at 200 m, 1.4 km and 8 km, the list shows 200 m and then 1.4 km', async ({
+  test('of AEDs at 200 m, 1.4 km and 8 km, the list shows 200 m and then 1.4 km', async ({
     page,
     service,
   }) => {
@@ -201,7 +201,7 @@ test('with no fix yet it says "Finding you", with search at hand', async ({ page
 });
 
 test.describe('with location denied', () => {
-  test('Acceptance check 4: typing a street gives suggestions, and choosing one reorders the AEDs', async ({
+  test('typing a street gives suggestions, and choosing one reorders the AEDs', async ({
     page,
     installation,
   }) => {

@@ -18,10 +18,7 @@ import { expect, expectAccessible, goOffline, install, open, test } from './supp
 
 const storedBookings = (service) => service.context.db.selectFrom('bookings').selectAll().execute();
 
-test('Acceptance check 6: booking the last seat gives a code, and the session then shows as full', async ({
-  page,
-  service,
-}) => {
+test('booking the last seat gives a code, and the session then shows as full', async ({ page, service }) => {
   const { id } = await addSession(service.context, { capacity: 2 });
   await addBooking(service.context, id);
   await open(page, '/courses');
@@ -45,10 +42,7 @@ test('Acceptance check 6: booking the last seat gives a code, and the session th
   await expect(page.getByRole('link', { name: /Confirmed Full/ })).toBeVisible();
 });
 
-test('Acceptance check 7: a 7-digit number gets an error beside the field, and nothing is sent', async ({
-  page,
-  service,
-}) => {
+test('a 7-digit number gets an error beside the field, and nothing is sent', async ({ page, service }) => {
   const { id } = await addSession(service.context);
   const posts = watchPosts(page);
   await open(page, `/courses/${id}/book`);
@@ -66,10 +60,7 @@ test('Acceptance check 7: a 7-digit number gets an error beside the field, and n
   expect(posts).toEqual([]);
 });
 
-test('Acceptance check 8: cancelling 48 hours ahead frees the seat, which can be booked again', async ({
-  page,
-  service,
-}) => {
+test('cancelling 48 hours ahead frees the seat, which can be booked again', async ({ page, service }) => {
   const { id } = await addSession(service.context, { startsAt: Date.now() + 48 * HOUR });
   await bookInApp(page, id);
   await button(page, 'See all my bookings').click();
@@ -95,7 +86,7 @@ test('Acceptance check 8: cancelling 48 hours ahead frees the seat, which can be
   expect(await seatsTaken(service, id)).toBe(1);
 });
 
-test('Acceptance check 9: 12 hours ahead there is no cancel button, but a way to contact the centre', async ({
+test('12 hours ahead there is no cancel button, but a way to contact the centre', async ({
   page,
   service,
 }) => {

@@ -16,9 +16,7 @@ async function dialled(page, link) {
   return navigation;
 }
 
-test('Acceptance check 2: from Home, Call then Call again opens the dialer with the number', async ({
-  page,
-}) => {
+test('from Home, Call then Call again opens the dialer with the number', async ({ page }) => {
   await open(page, '/');
   await expectAccessible(page);
   await openSheet(page);

@@ -20,7 +20,7 @@ async function openPaused(page, path) {
   return (beats) => page.clock.fastForward((beats * 60_000) / 110).then(() => page.clock.runFor(20));
 }
 
-test('Acceptance check 1: on a fresh install in airplane mode, Give CPR now plays the video with the rhythm overlay', async ({
+test('on a fresh install in airplane mode, Give CPR now plays the video with the rhythm overlay', async ({
   page,
   service,
 }) => {

@@ -32,9 +32,7 @@ async function answer(page, marks, act = (target) => target.click()) {
   return asked;
 }
 
-test('Acceptance check 11: tapping at exactly 110 a minute scores 100, and is saved as the best', async ({
-  page,
-}) => {
+test('tapping at exactly 110 a minute scores 100, and is saved as the best', async ({ page }) => {
   await open(page, '/games');
   await page.getByRole('link', { name: 'Compression Rhythm' }).click();
   await (

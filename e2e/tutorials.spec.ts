@@ -19,9 +19,7 @@ async function watch(page, title) {
   await row(page, title).click();
 }
 
-test('Acceptance check 10: a tutorial watched to 95% has a tick, and Progress shows 1 of N', async ({
-  page,
-}) => {
+test('a tutorial watched to 95% has a tick, and Progress shows 1 of N', async ({ page }) => {
   test.slow();
   const tutorials = await (await page.request.get('/api/tutorials')).json();
   const { title, durationSec, captions } = [...tutorials].sort((a, b) => a.durationSec - b.durationSec)[0];

@@ -30,7 +30,7 @@ for (const [name, userAgent, storePage] of handsets) {
     test.use({ userAgent });
     const getApp = (page) => page.getByRole('link', { name: 'Get the responder app' });
 
-    test('Acceptance check 12: Get the responder app opens the store page', async ({ page }) => {
+    test('Get the responder app opens the store page', async ({ page }) => {
       await open(page, '/');
       await page.getByRole('link', { name: /^Volunteer/ }).click();
       await expect(getApp(page)).toBeInViewport();

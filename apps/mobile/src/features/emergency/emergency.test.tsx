@@ -51,7 +51,7 @@ async function launch(routes, initialUrl = '/') {
   await act(async () => {});
 }
 
-test('Acceptance check 2: Call, then Call again, opens the dialer with the number', async () => {
+test('Call, then Call again, opens the dialer with the number', async () => {
   await launch();
   openURL.mockResolvedValue(true);
   await press('Call emergency');

@@ -20,7 +20,7 @@ async function tapGet() {
   await act(async () => fireEvent.press(link));
 }
 
-test("Acceptance check 12: Get the responder app opens this platform's store page", async () => {
+test("Get the responder app opens this platform's store page", async () => {
   await tapGet();
   const pages = {
     ios: 'https://apps.apple.com/sg/app/myresponder/id6478100813',
