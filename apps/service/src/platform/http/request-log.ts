@@ -25,7 +25,9 @@ export function requestLogger() {
     const isQuiet = !isRefusal && (request.method === 'GET' || request.method === 'HEAD');
     if (isRefusal && isOverLimit()) leftOut += 1;
     else if (!isQuiet || request.log.level === 'debug') {
-      const line = { ...describeRequest(request, reply), ms: Math.round(reply.elapsedTime) };
+      // Anything else in the header is someone's own text, which stays out of the log.
+      const app = /^\d{1,4}\.\d{1,4}\.\d{1,4}$/.exec(String(request.headers[APP_VERSION_HEADER]))?.[0];
+      const line = { ...describeRequest(request, reply), app, ms: Math.round(reply.elapsedTime) };
       request.log[isQuiet ? 'debug' : 'info']({ ...line, ...(leftOut > 0 && { leftOut }) }, 'Request');
       leftOut = 0;
     }
