@@ -18,4 +18,24 @@ const declared: Record<string, Task<never, unknown>>[] = [
   sessionImportTasks,
 ];
 const tasks = declared.flatMap((each) => Object.values(each));
+
+async function answer({ settings, demo, now, name, input }: TaskRequest): Promise<TaskReply> {
+  const context = await openContext(settings, { demo, now: () => now, noQueryTimeout: true });
+  try {
+    const work = await tasks.find((task) => task.name === name)?.load();
+    if (!work) throw new Error(`task-process.ts does not list the task ${name}`);
+    return { result: await work(context, input as never) };
+  } catch (error) {
+    if (error instanceof UsageError) return { refusal: error.message };
+    // The code, which tells of a full disk, would not survive the trip as part of the error.
+    return { failure: error, code: (error as NodeJS.ErrnoException).code };
+  } finally {
+    await context.db.destroy();
+  }
+}
+
+process.once(
+  'message',
+  (request: TaskRequest) => void answer(request).then((reply) => process.send?.(reply)),
+);
 process.once('disconnect', () => process.exit());
