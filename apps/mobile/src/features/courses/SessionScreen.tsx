@@ -104,12 +104,15 @@ function Held({ booking }: { booking: OwnBooking }) {
   );
 }
 
+const GROW = { flexGrow: 1 };
+
 function BookButton({ session, held }: SessionProps) {
   const { t } = useWords();
   const [online, now] = [useIsOnline(), useNow()];
   const obstacle = obstacleToBooking(session, Boolean(held), now);
   const mayWait = obstacle === 'session-full' && !obstacleToWaiting(session, now);
   const isOpen = !obstacle || mayWait;
+  const form = sessionPath(session, '/book');
   const state = held && stateOf(held);
   const note = isOpen && !online ? 'offline' : state === 'pending' || state === 'waiting' ? state : obstacle;
   return (
@@ -119,11 +122,10 @@ function BookButton({ session, held }: SessionProps) {
           {t(`courses.obstacle.${note}`)}
         </Text>
       )}
-      <Button
-        label={t(mayWait ? 'courses.joinList' : 'courses.book')}
-        href={sessionPath(session, '/book')}
-        disabled={!isOpen || !online}
-      />
+      <Row wrap>
+        <Button label={t('courses.book')} href={form} disabled={Boolean(obstacle) || !online} style={GROW} />
+        {mayWait && <Button label={t('courses.joinList')} href={form} disabled={!online} style={GROW} />}
+      </Row>
     </>
   );
 }
