@@ -19,7 +19,12 @@ function parse(stored: unknown): Tried[] {
 }
 
 /** The AEDs that were looked for and not found, the latest last. It is stored, so that it outlasts a reload. */
-const triedRecord = defineRecord<Tried[]>({ key: 'triedAeds', version: 1, schema: { parse }, initial: [] });
+export const triedRecord = defineRecord<Tried[]>({
+  key: 'triedAeds',
+  version: 1,
+  schema: { parse },
+  initial: [],
+});
 
 const isRecent = ({ at }: Tried, now = Date.now()) => Math.abs(now - at) < REMEMBERED_MS;
 const recentExcept = (all: Tried[], ids: string[]) =>

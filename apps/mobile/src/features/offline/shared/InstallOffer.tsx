@@ -8,14 +8,19 @@ import { Text } from '@/ui/Text';
 import { useMood } from '../calm';
 import { InstallSteps } from '../InstallSteps';
 
-const declined = defineRecord({ key: 'installDeclined', version: 1, schema: z.boolean(), initial: false });
+export const installDeclined = defineRecord({
+  key: 'installDeclined',
+  version: 1,
+  schema: z.boolean(),
+  initial: false,
+});
 
 /** For Home. It arrives while another screen is in front, so it moves nothing under a finger. */
 export function InstallOffer() {
   const { t } = useWords();
   const isCalm = useMood(({ mood }) => mood === 'calm');
   const canInstall = useInstallMethod() !== undefined;
-  const { value: isDeclined, loaded } = useRecord(declined);
+  const { value: isDeclined, loaded } = useRecord(installDeclined);
   if (!isCalm || !canInstall || !loaded || isDeclined) return null;
   return (
     <Panel role="region" aria-label={t('settings.offline.offer.title')} gap="sm">
@@ -27,7 +32,7 @@ export function InstallOffer() {
       <Button
         kind="quiet"
         label={t('settings.offline.offer.decline')}
-        onPress={() => void declined.set(true)}
+        onPress={() => void installDeclined.set(true)}
       />
     </Panel>
   );
