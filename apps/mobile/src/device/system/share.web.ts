@@ -1,5 +1,7 @@
 import type { ShareOutcome } from './share.native';
 
+export type { ShareOutcome };
+
 export async function share(text: string, url: string): Promise<ShareOutcome> {
   try {
     if (typeof navigator.share === 'function') {
