@@ -1,4 +1,4 @@
-# The service on PostgreSQL, behind a proxy that gets its own TLS certificate. See docs/install.md.
+# The service on PostgreSQL, behind a proxy that gets its own TLS certificate. See docs/operators/install.md.
 name: cpr-training
 
 x-common: &common
@@ -24,7 +24,7 @@ services:
   service:
     <<: *common
     build: ..
-    # Any other setting of docs/settings.md goes in the same file.
+    # Any other setting of docs/operators/settings.md goes in the same file.
     env_file: .env
     environment:
       PUBLIC_URL: https://${PUBLIC_HOST}

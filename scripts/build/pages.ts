@@ -19,7 +19,9 @@ interface Renderer {
 }
 
 const expoHasChanged = (what: string) =>
-  new Error(`Expo's web export has changed: ${what}. See "The web's build" in docs/architecture.md.`);
+  new Error(
+    `Expo's web export has changed: ${what}. See "The web's build" in docs/contributing/architecture.md.`,
+  );
 
 /** Expo's one empty page, and the scripts that it starts with. */
 function readExport(output: string) {

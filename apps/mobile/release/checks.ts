@@ -50,7 +50,7 @@ function fileFaults(appFolder: string): string[] {
 
 export function refuseFaults(faults: string[]): void {
   if (faults.length === 0) return;
-  throw new Error(['This cannot be released. See docs/release.md.', ...faults].join('\n- '));
+  throw new Error(['This cannot be released. See docs/operators/release.md.', ...faults].join('\n- '));
 }
 
 /** Throws, naming every fault, unless the app in this folder may be given to people. */

@@ -20,7 +20,7 @@ const withContext: WithContext = (work) =>
 
 const program = new Command('cpr-training')
   .description(
-    'Runs and looks after CPR Companion. Settings are environment variables: see docs/settings.md.',
+    'Runs and looks after CPR Companion. Settings are environment variables: see docs/operators/settings.md.',
   )
   .version(manifest.version)
   .showHelpAfterError();

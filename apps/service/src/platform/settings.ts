@@ -20,7 +20,7 @@ const isProxy = (proxy: string) =>
   proxy.split('/').every(isIP) ||
   (ipaddr.isValidCIDR(proxy) && !proxy.endsWith('/0'));
 
-/** docs/settings.md explains each. */
+/** docs/operators/settings.md explains each. */
 const settingsSchema = z
   .object({
     PORT: port.default(8995),

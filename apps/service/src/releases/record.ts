@@ -1,4 +1,4 @@
-// Writes down what this version stores, for releases.test.ts to hold every later one to. See docs/operations.md.
+// Writes down what this version stores, for releases.test.ts to hold every later one to.
 import { mkdir, readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { gunzipSync } from 'node:zlib';

@@ -4,7 +4,7 @@ import type { Settings } from '../settings';
 
 /**
  * Each subject's schema.ts adds its tables to this.
- * docs/architecture.md has the rules that let one set of queries run on both databases.
+ * docs/contributing/architecture.md has the rules that let one set of queries run on both databases.
  */
 export interface Tables {
   appliedMigrations: { name: string };
