@@ -95,7 +95,7 @@ function People(roster: RosterData) {
     <Box>
       <Stack position="sticky" top={0} zIndex={1} bgcolor="background.default" py={1} gap={1}>
         {entries.length > 0 && (
-          <Stack direction="row" gap={1}>
+          <Stack direction="row" gap={1} alignItems="end">
             <TextField
               type="search"
               label="Search by name, number or code"

@@ -24,6 +24,18 @@ const cells = {
   '& th:first-of-type': { textAlign: 'left', pl: 0, width: '100%' },
   '& tbody th': { fontWeight: 'inherit', overflowWrap: 'normal' },
   '& tbody th, & td': { pt: 1 },
+  // On a phone, each name has a line of its own above its figures.
+  '@media (max-width: 599px)': {
+    '& tr': {
+      display: 'grid',
+      gridTemplateColumns: `repeat(${measures.length}, minmax(0, 1fr))`,
+      alignItems: 'end',
+    },
+    '& th:first-of-type, & td[colspan]': { gridColumn: '1 / -1' },
+    '& tbody th': { fontWeight: 600 },
+    '& td': { pt: 0 },
+    '& td, & thead th': { pl: 0 },
+  },
 };
 
 /** Bars in a table, so that every figure can be read as well as seen. */
