@@ -16,7 +16,10 @@ async function settled(page) {
 
 async function addClass({ context }) {
   const { id } = await addSession(context, { startsAt: Date.now() + HOUR });
-  await addBooking(context, id, { fullName: 'Test Learner With A Name Long Enough To Need A Second Line' });
+  await addBooking(context, id, {
+    fullName: 'Test Learner With A Name Long Enough To Need A Second Line',
+    mobile: '91234567',
+  });
   return id;
 }
 

@@ -67,6 +67,12 @@ export async function goOffline(page: Page, service: TestService): Promise<void>
 }
 
 export async function expectAccessible(page: Page): Promise<void> {
+  // A colour that is still fading in would be judged half way.
+  await page.evaluate(() =>
+    Promise.allSettled(
+      document.getAnimations().flatMap((each) => (each instanceof CSSTransition ? each.finished : [])),
+    ).then(() => undefined),
+  );
   const { violations } = await new AxeBuilder({ page })
     .options({ rules: { 'target-size': { enabled: true } } })
     .analyze();
