@@ -13,7 +13,7 @@ import { builtInQuestions } from './quiz';
 import type { Translate } from './translator';
 import { builtInTutorials } from './tutorials';
 
-/** For each record that comes with the product, by its id. */
+/** By id, a phrasebook for each built-in record, which maps its English phrases to their translations. */
 export function shippedPhrasebooks<Each extends { id: string }>(
   builtIn: (t: Translate) => Each[],
   wording: (record: Each, say: Say) => unknown,

@@ -3,7 +3,7 @@ import type { DataSourceId } from '@cpr/core/places/data-sources';
 /** A set on data.gov.sg. */
 export interface Dataset {
   id: string;
-  /** Its file is written on request, which takes a call of its own. */
+  /** data.gov.sg generates a table's file on request, which takes an extra API call. */
   isTable?: boolean;
 }
 

@@ -6,7 +6,7 @@ import type { MessageKey, Translate } from '../translator';
 type Words = typeof words.decisions;
 export type DecisionId = keyof Words;
 
-/** The seconds that a choice takes, which are the story's own invention, and the facts that the story goes on with. */
+/** The seconds that a choice takes (invented, not clinical figures), and the facts that it adds to the story. */
 type Effect = [seconds: number, leadsTo?: Fact[]];
 
 type Rules = {
@@ -69,7 +69,7 @@ const rules: Rules = {
 
 export function decisionIn(t: Translate, id: DecisionId): Decision {
   const { source, from, ...effects } = rules[id];
-  // The type of `rules` holds these names to the message file's.
+  // The cast is safe: the type of `rules` allows only names that are in stories.json.
   const say = (name: string) =>
     t(`stories.decisions.${id}.${name}` as Extract<MessageKey, `stories.decisions.${string}`>);
   return {

@@ -25,7 +25,7 @@ export function pathOf({ watched, rounds, rehearsals }: Learner, tutorials: Tuto
   });
 }
 
-/** The first that is not done and can be done now. With no service, a lesson cannot. */
+/** The first unfinished step that can be done now. Offline, that skips lessons that are not downloaded. */
 export const nextOnPath = (path: PathStep[], canWatch: (tutorial: Tutorial) => boolean) =>
   path.find((step) => step.doneAt === undefined && (step.kind !== 'lesson' || canWatch(step.tutorial)));
 

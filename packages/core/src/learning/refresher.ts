@@ -21,7 +21,7 @@ export function dueAfter({ stage, doneAt }: Refresher): number {
   return startOfDay(doneAt) + Math.max(...GAPS_IN_DAYS.slice(0, stage + 1)) * DAY;
 }
 
-/** The start of the day in Singapore. Nothing is due until there is something to forget. */
+/** The start of the Singapore day on which a refresher is due. Undefined until the learner has done something. */
 export function refresherDueAt(
   { watched, scores, rounds, rehearsals }: Learner,
   latest?: Refresher,

@@ -40,7 +40,7 @@ export function dealQuestions(questions: Question[], streaks: Streaks, random: R
   }));
 }
 
-/** Each step takes the place of the next in a random ring, so none starts in its own and earns a free mark. */
+/** Shuffles the steps as one random cycle, so that none starts in its right place and earns a free mark. */
 export function dealSteps(steps: Step[], random: Random): Step[] {
   const ring = shuffled(steps, random);
   return steps.map((step) => ring[(ring.indexOf(step) + 1) % ring.length] ?? step);

@@ -8,7 +8,7 @@ export const FAIR_SCORE = 50;
 export const gameScoreSchema = z.object({
   score: z.int().min(0).max(100),
   playedAt: z.number(),
-  /** Given where the score alone cannot tell. */
+  /** Overrides the pass mark, for rounds where the score alone cannot tell. */
   learnt: z.boolean().optional(),
 });
 
@@ -20,7 +20,7 @@ export const isLearnt = ({ score, learnt }: Omit<GameScore, 'playedAt'>) => lear
 export const isLearntOverall = (scores: number[]): boolean =>
   Math.round(mean(scores)) >= GOOD_SCORE && Math.min(...scores) >= FAIR_SCORE;
 
-/** A list of rounds as it is stored. A damaged entry costs that round alone. */
+/** A list of rounds as it is stored. A damaged entry is dropped, and the others are kept. */
 export const roundsSchema = <Round>(round: z.ZodType<Round>) =>
   round
     .optional()

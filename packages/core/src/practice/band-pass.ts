@@ -6,7 +6,7 @@ type Filter = (value: number) => number;
 const LOWEST_HZ = 0.7;
 /** Knocks and tremor are faster than this. */
 const HIGHEST_HZ = 4;
-/** Above this the filter sums, which turns acceleration into velocity. */
+/** Above this frequency the filter integrates, which turns acceleration into velocity. */
 const SUMS_FROM_HZ = 1;
 
 const radiansPerSample = (hertz: number) => (2 * Math.PI * hertz) / SAMPLES_PER_SECOND;
@@ -33,7 +33,7 @@ export function createBandPass(sums: boolean): Filter {
   let rest: number | undefined;
   let sum = 0;
   return (value) => {
-    // Otherwise gravity would arrive as one great jolt.
+    // Subtract the first value, or the filter would see gravity as a large step at the start.
     rest ??= value;
     sum += share * (low(high(value - rest)) - sum);
     return sum;

@@ -5,7 +5,7 @@ export const FRAME = { width: 64, height: 48 };
 const CELL = 16;
 const COLUMNS = FRAME.width / CELL;
 const CELLS = (COLUMNS * FRAME.height) / CELL;
-/** In grey levels a pixel, squared. It keeps a bare wall's noise from passing for movement. */
+/** Regularisation, in (grey levels per pixel)². It keeps the noise on a bare wall from being read as movement. */
 const LEAST_TEXTURE = 4;
 
 const { width, height } = FRAME;
@@ -23,7 +23,7 @@ function greyOf(rgba: ArrayLike<number>): Float32Array {
   return grey;
 }
 
-/** How many pixels one cell moved down: Lucas and Kanade's least squares, less any change in the light. */
+/** How many pixels one cell moved down, by the Lucas-Kanade method, corrected for any change in brightness. */
 function shiftOf(before: Float32Array, after: Float32Array, cell: number): number {
   const [left, top] = [(cell % COLUMNS) * CELL, Math.floor(cell / COLUMNS) * CELL];
   const both = (at: number) => ((before[at] ?? 0) + (after[at] ?? 0)) / 2;

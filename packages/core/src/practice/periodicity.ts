@@ -19,7 +19,7 @@ const lagOfRate = rateOfLag;
 const LONGEST_LAG = lagOfRate(40);
 /** Nobody pushes faster than this: it is a vibration. */
 const SHORTEST_LAG = lagOfRate(270);
-/** Rates outside these are rare, so they must be plainer than their double or their half to be believed. */
+/** Rates outside this range are rare, so they need a clearer peak to win over their double or their half. */
 const USUAL_LAGS = { shortest: lagOfRate(175), longest: lagOfRate(57) };
 /** A period has a trough before it, where the signal is unlike itself. A slow drift has none. */
 const TROUGH = 0.25;
@@ -53,7 +53,7 @@ function peaksOf(curve: number[]): Period[] {
     const after = curve[lag + 1] ?? 0;
     hasDipped ||= here < TROUGH;
     if (!hasDipped || here <= 0 || here <= before || here < after) continue;
-    // The top of the parabola through the three.
+    // Fit a parabola through the three points, to place the peak between samples.
     const shift = (before - after) / (2 * (before - 2 * here + after));
     peaks.push({ lag: lag + shift, clarity: here - ((before - after) * shift) / 4 });
   }
@@ -78,7 +78,7 @@ export interface Rhythm extends Period {
   weights: number[];
 }
 
-/** The rhythm of the latest `length` samples, which must hold it more than twice. */
+/** The rhythm of the latest `length` samples. They must span more than two periods. */
 export function findRhythm(channels: Channels, length: number): Rhythm | undefined {
   const longestLag = Math.ceil(Math.min(LONGEST_LAG, length / 2.7)) + 1;
   const compared = channels.map((samples) => compare(samples, length, longestLag));

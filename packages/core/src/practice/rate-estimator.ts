@@ -11,9 +11,9 @@ interface SignalTraits {
   jolts: boolean;
   /** Anything weaker, once filtered, is the sensor's own noise. */
   faintest: number;
-  /** How much less regular it may be, because nothing but a push can cause it. */
+  /** Lowers the regularity required, for a signal that only a push can cause. */
   leeway: number;
-  /** How late news of it may come, before silence is taken for stillness. */
+  /** How late a reading may arrive before the silence is treated as no movement. */
   patienceMs: number;
 }
 
@@ -30,12 +30,15 @@ const SAMPLES_PER_READING = 6;
 export const READING_MS = SAMPLES_PER_READING * SAMPLE_MS;
 const samplesIn = (seconds: number) => Math.round(seconds * SAMPLES_PER_SECOND);
 
-/** Pushing is believed once it has been very regular for a short stretch, or fairly regular for a longer one. */
+/**
+ * Window lengths for detecting a start: pushing must be very regular over a short one, or fairly regular over a
+ * longer one.
+ */
 const PROOF_LENGTHS = [3, 5, 8].map(samplesIn);
 /** A few gestures can look regular by chance, but many cannot. */
 const clarityNeeded = (periods: number) => Math.max(0.6, 1.01 - 0.03 * periods);
 const PROOFS_RUNNING = 3;
-/** Once believed, it is followed over a short stretch, so that a change of speed shows soon. */
+/** Once pushing is detected, it is tracked over a short window, so that a change of speed shows soon. */
 const FOLLOWING = { length: samplesIn(2.2), periods: 3.4, clarity: 0.45, likeness: 0.35 };
 /** While the speed holds, a longer stretch evens out single pushes. */
 const STEADY = { length: samplesIn(4.4), within: 0.04 };
@@ -83,7 +86,7 @@ export function createRateEstimator(sensor: Sensor, startMs: number) {
   }
 
   function lookForStart() {
-    // The longer stretches cost the most, and are in no hurry.
+    // The longer windows are costly, so they are tried only on every fourth reading until one matches.
     const lengths =
       proofs.length > 0 || readings.length % 4 === 0 ? PROOF_LENGTHS : PROOF_LENGTHS.slice(0, 1);
     const rhythm = lengths.reduce<Rhythm | undefined>((found, length) => found ?? prove(length), undefined);
@@ -116,7 +119,7 @@ export function createRateEstimator(sensor: Sensor, startMs: number) {
     const isSure =
       rhythm &&
       rhythm.clarity >= FOLLOWING.clarity - leeway / 2 &&
-      // A leap towards half or double has to be proven afresh.
+      // A jump towards half or double the rate is probably a misreading, so it is not followed.
       differBy(rhythm.lag, lag) < 0.35 &&
       likenessOf(channels, rhythm) >= FOLLOWING.likeness - 2 * leeway;
     if (!isSure) {
@@ -149,7 +152,7 @@ export function createRateEstimator(sensor: Sensor, startMs: number) {
   let latest = [0];
   let tappedAtMs = -Infinity;
   return {
-    /** One for each `READING_MS` so far. The last few seconds' change once a start or a pause is certain. */
+    /** One for each `READING_MS` so far. Recent entries are rewritten once a start or a pause is certain. */
     readings: readings as readonly Reading[],
     /** How far each stretch of pushing moved the sensor, in no unit: they compare only with each other. */
     sizes: sizes as readonly number[],

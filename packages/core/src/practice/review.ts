@@ -28,7 +28,7 @@ export type Improvement = 'pauses' | 'slow' | 'fast' | 'steady' | 'tiring' | 'no
 
 export interface Review {
   seconds: number;
-  /** While pushing. */
+  /** The mean rate, leaving out pauses. */
   rate: number;
   percentInRange: number;
   /** For the plot. */

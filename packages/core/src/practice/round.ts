@@ -22,7 +22,7 @@ export function createRound(sensor: Sensor, seconds: number, guideline: RateGuid
   return {
     /** A tap has no `values`. */
     hear(stampMs: number, nowMs: number, values?: number[]): void {
-      // The reading that came soonest shows best how the two clocks differ.
+      // The smallest delay seen so far is the best estimate of the offset between the two clocks.
       stampLagMs = Math.min(stampLagMs, nowMs - stampMs);
       if (values) estimator.add(stampMs + stampLagMs, values);
       else estimator.addTap(stampMs + stampLagMs);

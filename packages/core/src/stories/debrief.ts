@@ -20,7 +20,7 @@ export interface Debrief {
   percentInRange: number;
   /** Deciding and pushing count equally. */
   score: number;
-  /** Never after a choice that spoilt the ending, whatever the score. */
+  /** False whenever the story ended in one of the `SETBACKS`, whatever the score. */
   learnt: boolean;
 }
 

@@ -41,7 +41,7 @@ function onToNextScene(story: Story, play: Play): Play {
   return { ...play, scene: story.scenes.findIndex((scene, index) => index > play.scene && applies(scene)) };
 }
 
-/** Those already tried in this scene are gone. */
+/** The choices not yet tried in this scene. */
 export const choicesLeft = (play: Play, { choices }: Decision): Choice[] =>
   choices.filter(
     ({ id }) => !decisionsIn(play).some((move) => move.scene === play.scene && move.choice?.id === id),

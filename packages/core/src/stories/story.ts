@@ -19,7 +19,9 @@ export interface Choice {
   isRight: boolean;
   /** What it takes, on the story's clock. */
   seconds: number;
-  /** The story goes on with these. Without them, the same question is put again. */
+  /**
+   * The facts that it adds. If set, even to an empty list, the story moves on; otherwise the question is asked again.
+   */
   leadsTo?: Fact[];
 }
 
@@ -41,9 +43,9 @@ export type Scene<Picture = string> = Action & {
   picture: Picture;
   /** Shows the right choice being carried out, once it is made. */
   pictureAfter?: Picture;
-  /** It is passed over without this fact. */
+  /** The scene is skipped unless this fact holds. */
   when?: Fact;
-  /** It is passed over with any of these. */
+  /** The scene is skipped if any of these facts holds. */
   unless?: Fact[];
 };
 

@@ -51,7 +51,7 @@ function RecordCard({ fullName, path, title, endsAt }: KeptRecord) {
   );
 }
 
-/** Those of one booking, or of all. Someone who has only checked in so far has none yet. */
+/** The attendance records of one booking, or of all. A record shows only once its class has ended. */
 export function AttendanceRecords({ bookingId }: { bookingId?: string }) {
   const { t } = useWords();
   const now = useNow();

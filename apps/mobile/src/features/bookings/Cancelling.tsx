@@ -14,7 +14,7 @@ import { Text } from '@/ui/Text';
 import { RefusalBanner } from './RefusalBanner';
 import { cancel } from './requests';
 
-/** The way out of a booking: a button while there is time, and after that the centre. */
+/** A Cancel button until the deadline, and after that how to contact the centre. */
 export function Cancelling({ booking }: { booking: Booking }) {
   const { t, formatDate } = useWords();
   const now = useNow();
@@ -27,7 +27,7 @@ export function Cancelling({ booking }: { booking: Booking }) {
     return <Banner urgent tone="good" text={t('bookings.cancel.done')} />;
   }
   if (status !== 'confirmed' || !isUpcoming(booking, now)) return null;
-  // The service's clock decides, where the phone's is slow.
+  // The phone's clock may be slow, so the service's refusal also counts as too late.
   if (!canCancel(booking, now) || cancelling.data === 'too-late-to-cancel') {
     return <ContactCentre session={session} urgent={cancelling.isSuccess} />;
   }

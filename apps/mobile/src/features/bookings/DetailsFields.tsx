@@ -80,7 +80,7 @@ function AgeField({ form, name, label }: FieldProps<'ageBand' | `others.${number
           value={field.value}
           error={wordsFor(error)}
           onChange={(band) => {
-            // The one who agreed is no longer the one who must.
+            // A guardian must consent for someone under 18, so crossing that age asks for consent again.
             if ((band === 'under18') !== (field.value === 'under18')) form.setValue('consent', false);
             field.onChange(band);
           }}
@@ -188,7 +188,7 @@ export function DetailsFields({ form }: { form: DetailsFormState }) {
       <Others form={form} />
       <PrivacyNotice />
       <Consent form={form} />
-      {/* On a small phone they may be out of sight, and the button would seem to do nothing. */}
+      {/* On a small phone the errors may be off screen, and the button would seem to do nothing. */}
       {Object.keys(errors).some((name) => name !== 'consent') && (
         <Banner tone="danger" text={t('bookings.form.checkAbove')} />
       )}

@@ -26,7 +26,7 @@ export function DetailsForm({ session, draft, booking }: DetailsFormProps) {
   const form = useDetailsForm(draft, keepDraft);
   const { control, handleSubmit, setFocus, setValue } = form;
   const others = useWatch({ control, name: 'others' }) ?? [];
-  // As it was on opening, so that the fields do not jump at the first letter.
+  // Fixed when the form opens, so that the button above the fields does not vanish at the first letter and shift them.
   const [wasBlank] = useState(!draft.fullName && !draft.mobile && !draft.email);
   const lastBooking = useLastBooking();
 

@@ -45,7 +45,7 @@ function EditForm({ booking }: { booking: Booking }) {
         unsavedEdits.delete(id);
         if (isInFront.current) router.dismissTo(`/bookings/${id}`);
       },
-      // It holds personal details.
+      // The mutation holds personal details, so it is not kept in the cache.
       gcTime: 0,
     },
     queryClient,

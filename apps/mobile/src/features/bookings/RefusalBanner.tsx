@@ -6,7 +6,7 @@ import type { Trouble } from './requests';
 
 interface RefusalBannerProps {
   refusal: Trouble | undefined;
-  /** For those that mean something else on this screen than when booking or cancelling. */
+  /** Replaces the usual message, for refusals that mean something else on this screen. */
   words?: Partial<Record<Trouble, string>>;
 }
 

@@ -30,7 +30,7 @@ interface SubmitBookingProps {
   onPress: (toWait: boolean) => void;
 }
 
-/** The form's button, under whatever stands in its way. */
+/** The form's submit button, below any banner that explains why the booking cannot go ahead. */
 export function SubmitBooking({ session, seats, sending, refusal, onAgree, onPress }: SubmitBookingProps) {
   const { t } = useWords();
   const now = useNow();

@@ -28,7 +28,7 @@ function refusalIn(failure: Failure): Refusal | undefined {
 }
 
 async function keep(booking: Booking): Promise<void> {
-  // A list that was asked for earlier would undo this.
+  // A list request that is already in flight would overwrite this booking with older data.
   await queryClient.cancelQueries(bookingsResource.query);
   await bookingsResource.copy.update((copy) => ({
     data: [booking, ...(copy?.data ?? []).filter(({ id }) => id !== booking.id)],
@@ -37,7 +37,7 @@ async function keep(booking: Booking): Promise<void> {
 }
 
 export interface Order {
-  /** As the user saw it. The service books nothing else. */
+  /** The session as the user saw it. The service refuses the booking if its time or place has changed since. */
   session: Session;
   details: BookingForm;
   toWait?: boolean;
@@ -70,7 +70,7 @@ async function send({ session, details, toWait }: Order): Promise<Refusal | unde
     return undefined;
   }
   const refusal = refusalIn(reply);
-  // An attempt that was "Not booked" stays so, beside the reason, unless its id is no use.
+  // On a refusal, restore any earlier attempt so that it still shows as "Not booked". Drop it if its id is taken.
   if (refusal) await setAttempt(refusal === 'id-taken' ? undefined : earlier);
   void bookingsResource.refresh();
   return refusal;

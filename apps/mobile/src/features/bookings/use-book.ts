@@ -15,7 +15,7 @@ export function useBook() {
         const hasNoChoice = !details.others?.length && !session.accessKey;
         if (refusal === 'session-full' && hasNoChoice && isInFront.current) showJustFilled(session);
       },
-      // It holds personal details.
+      // The mutation holds personal details, so it is not kept in the cache.
       gcTime: 0,
     },
     queryClient,

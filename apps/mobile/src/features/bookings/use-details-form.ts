@@ -23,7 +23,7 @@ const resolver: Resolver<Typed, unknown, Details> = (typed) => {
 
 /** The form's state, checked by the service's own schema. `keep` is given it as it is typed. */
 export function useDetailsForm(draft: Draft, keep: (typed: Draft) => unknown) {
-  // Errors wait for the button: one that appears on leaving a field moves the next field from under the finger.
+  // Validate on submit, not on blur: an error that appears on blur shifts the next field just as it is tapped.
   const form = useForm({ resolver, defaultValues: { others: [], ...draft, consent: false } });
   const { subscribe } = form;
   useEffect(

@@ -1,7 +1,10 @@
 import { useCallback, useRef } from 'react';
 import { useFocusEffect } from '@/device/navigation/router';
 
-/** For acting on a reply: the user may have moved on meanwhile, perhaps to the CPR guide. */
+/**
+ * Whether the screen still has focus. Check it before navigating on a reply: the user may have moved on, perhaps to
+ * the CPR guide.
+ */
 export function useInFront() {
   const isInFront = useRef(false);
   useFocusEffect(

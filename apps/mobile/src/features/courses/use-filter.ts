@@ -17,7 +17,7 @@ export function useFilter() {
 
   if (looking && fix && fix !== filter.near) {
     setFilter({ ...filter, area: undefined, near: fix });
-    // A remembered fix serves until a fresh one comes. That is the last, as rows must not move while they are read.
+    // Use a cached position until a fresh one arrives. Then stop, so that rows do not move while they are read.
     if (fix.at > lookingSince - FIX_IS_FRESH_FOR) stopLooking();
   }
 

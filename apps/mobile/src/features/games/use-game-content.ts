@@ -32,7 +32,7 @@ export function useGameContent(): GameContent | undefined {
       questions: translateQuestions(questions, english.t, t),
     };
   }, [data, t]);
-  // Once over it stays over, or a later refresh would close a game in mid-round.
+  // Never reset to false, or a later refresh would close a game in mid-round.
   const [waitIsOver, setWaitIsOver] = useState(false);
   if (!loading && !refreshing && !waitIsOver) setWaitIsOver(true);
   useEffect(() => {

@@ -55,7 +55,7 @@ const rows = [
   { name: 'volunteer', icon: mdiHandHeart },
 ] as const;
 
-/** Past this, too little of Call is left to tap. */
+/** Past this scroll offset, too little of the Call button is left on screen to tap. */
 const CALL_SCROLLS_AWAY_AT = 120;
 
 export function HomeScreen() {

@@ -8,14 +8,14 @@ import { useRecord } from '@/data/record';
 import { useResource } from '@/data/resource';
 import { feed, itemsOf } from './feed';
 
-/** From the kept pages, at once. It is asked for by itself too, since they may lack it or it may have been withdrawn. */
+/** Shows the cached article at once. It also fetches the article, which may be missing from the cache or withdrawn. */
 export function useArticle(id: string | undefined) {
   const news = useResource(feed);
   const { loaded } = useRecord(feed.copy);
   const kept = itemsOf(news.data).find((item) => item.id === id);
   const alone = useQuery(
     {
-      // An answer from before it left the kept pages, or from an earlier visit, must not bring it back.
+      // This key and `gcTime` keep an old cached reply from bringing back a withdrawn article.
       queryKey: ['article', id, kept !== undefined],
       gcTime: 0,
       enabled: loaded && id !== undefined,

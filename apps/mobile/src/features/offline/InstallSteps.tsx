@@ -8,7 +8,7 @@ import { READINESS_KEY } from './readiness';
 
 async function install() {
   await promptToInstall();
-  // Chrome grants this to an installed app.
+  // Chrome grants persistent storage to an installed app.
   await askForPersistence();
   await queryClient.invalidateQueries({ queryKey: READINESS_KEY });
 }

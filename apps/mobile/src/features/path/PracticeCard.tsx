@@ -28,7 +28,7 @@ interface CardProps {
   finishedAt: number;
 }
 
-/** Only what was really done. A round on a cushion says more than a better one that was tapped. */
+/** Lists only what was really done. A round on a cushion is preferred to a tapped one, even one with a higher score. */
 function linesOf({ learner: { rounds, rehearsals }, path }: CardProps, { t }: Words) {
   const lessons = path.flatMap((step) => (step.kind === 'lesson' ? step.tutorial.title : []));
   const stories = storiesRehearsed(storyIds, rehearsals);

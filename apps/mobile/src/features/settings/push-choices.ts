@@ -15,12 +15,12 @@ type Subscriptions = Record<PushTopic, boolean>;
 export const pushChoices = defineRecord({
   key: 'pushChoices',
   version: 1,
-  /** `unsent` while the service has yet to hear what the rest says. */
+  /** `unsent` is true until the service has confirmed these choices. */
   schema: z.object({ news: z.boolean(), bookings: z.boolean(), unsent: z.boolean() }),
   initial: { news: false, bookings: false, unsent: false },
 });
 
-/** Whatever changes this device's registration takes its turn, so that the last choice is the one that stands. */
+/** Mutations that share this scope run one at a time, so that the last change to the push registration wins. */
 export const inTurn = { scope: { id: 'push' } };
 
 async function tellService({ news, bookings }: Subscriptions): Promise<boolean> {
@@ -35,14 +35,17 @@ async function tellService({ news, bookings }: Subscriptions): Promise<boolean> 
 
 export type SwitchResult = 'done' | 'denied' | 'failed' | 'offLater' | 'notSaved';
 
-/** Off holds at once, and reaches the service when it can. On holds only once it can really work. */
+/**
+ * Switching off takes effect at once and is sent when possible. Switching on takes effect only once the service
+ * confirms.
+ */
 async function switchTopic(topic: PushTopic, on: boolean): Promise<SwitchResult> {
   const name = currentWords().t(`settings.notifications.${topic}.label`);
   const channel = { id: topic, name, urgent: topic === 'bookings' };
   if (on && !(await askToNotify(channel))) return 'denied';
   const before = await pushChoices.read();
   const wanted = { ...before, [topic]: on };
-  // Marked first: the service may act on a request whose answer never comes.
+  // Set `unsent` first, because the service may act on a request whose reply never arrives.
   if (!(await pushChoices.set({ ...(on ? before : wanted), unsent: true })) && on) return 'notSaved';
   if (!(await tellService(wanted))) return on ? 'failed' : 'offLater';
   await pushChoices.set({ ...wanted, unsent: false });

@@ -7,7 +7,7 @@ import { deferred } from '@/ui/deferred';
 
 const Background = deferred(async () => (await import('./Background')).Background);
 
-/** All that stands around the screens. */
+/** Wraps every screen: the emergency buttons, confirmation dialogs and background tasks. */
 export function AppShell({ children }: PropsWithChildren) {
   useFollowLanguage();
   return (

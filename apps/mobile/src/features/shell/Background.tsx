@@ -38,7 +38,7 @@ const tasks = [
     },
 );
 
-/** What features do whichever screen is open, such as keeping data for offline use. Each fails alone. */
+/** The features' background tasks, such as keeping data for offline use. Each has its own error boundary. */
 export function Background() {
   return tasks.map((Task, index) => (
     <Boundary key={index}>

@@ -25,7 +25,7 @@ interface ScenePageProps extends SceneProps {
   children?: ReactNode;
 }
 
-/** What the choices, the header and the emergency bar need. A low screen takes it from the picture. */
+/** The height that the choices, the header and the emergency bar need. The picture gets what is left. */
 const HEIGHT_BESIDE_PICTURE = 520;
 const LEAST_PICTURE_HEIGHT = 96;
 

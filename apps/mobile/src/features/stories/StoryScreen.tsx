@@ -45,7 +45,7 @@ export function StoryScreen() {
   const { t } = useWords();
   const { id: asked } = useParams<'/stories/:id'>();
   const id = storyIds.find((each) => each === asked);
-  // One web page serves every story, so the first drawing must not depend on which.
+  // One pre-rendered web page serves every story, so the first render must not depend on the id.
   const { loaded } = useRecord(timedRecord);
   if (loaded) return id ? <OneStory key={id} id={id} /> : <Redirect href="/stories" />;
   return (

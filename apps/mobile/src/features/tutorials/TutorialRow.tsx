@@ -53,7 +53,7 @@ export function TutorialRow({ tutorial, progress, saved, replace }: TutorialRowP
 const styles = StyleSheet.create({
   row: { padding: space.md, borderRadius: radius.md },
   thumbnail: { width: '36%', maxWidth: 168 },
-  /** Its long words would break in the middle on a small phone. */
+  /** A smaller thumbnail, because long Tamil words would otherwise break in the middle on a small phone. */
   besideTamil: { width: '24%' },
   length: { marginEnd: space.xs },
 });

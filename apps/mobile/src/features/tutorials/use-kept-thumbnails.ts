@@ -3,7 +3,7 @@ import { useEffect } from 'react';
 import { keepPictures } from '@/device/storage/kept-pictures';
 import { serviceUrl } from '@/device/network/service-url';
 
-/** For offline use, once someone has looked at the tutorials. */
+/** Caches the thumbnails for offline use, once someone has opened the tutorials. */
 export function useKeptThumbnails(tutorials: Tutorial[] | undefined): void {
   useEffect(() => {
     const thumbnails = tutorials?.map(({ thumbUrl }) => serviceUrl(thumbUrl));

@@ -15,7 +15,7 @@ import { attemptsRecord, attendanceRecords, bookingsResource, draftRecord } from
 const WHILE_PENDING_MS = 3 * SECOND;
 const WHILE_BOOKED_MS = 5 * MINUTE;
 
-/** Settles pending bookings by asking, never by sending again, and hears the centre's news. */
+/** Polls the device's bookings, to settle pending ones and to get the centre's news. It never resends a booking. */
 export function useBookingsBackground(): void {
   const now = useNow();
   const upcoming = useOwnBookings().bookings.filter((booking) => isUpcoming(booking, now));
@@ -33,7 +33,7 @@ export function useBookingsBackground(): void {
 }
 
 async function keepAttendance(bookings: Booking[]): Promise<void> {
-  // Most devices never have one, and nothing need be written to those.
+  // Most devices never have an attendance record, so skip the write for them.
   if (!bookings.some(({ records }) => records) && (await attendanceRecords.read()).length === 0) return;
   await attendanceRecords.update((kept) => keepRecords(kept, bookings));
 }

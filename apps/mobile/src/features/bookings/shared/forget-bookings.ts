@@ -10,7 +10,7 @@ import {
 
 /** Removes every trace of bookings from this device. Resolves to false if the device refused. */
 export async function forgetBookings(): Promise<boolean> {
-  // An answer on its way would bring them back.
+  // A request in flight would store the bookings again.
   await queryClient.cancelQueries(bookingsResource.query);
   unsavedEdits.clear();
   const records = [bookingsResource.copy, attemptsRecord, attendanceRecords, draftRecord, seenChangesRecord];

@@ -19,7 +19,7 @@ import { sessionHours } from './session-hours';
 interface SessionRowProps {
   session: Session;
   metres?: number;
-  /** Of this device's seat in it. */
+  /** The status of this device's booking in the session, if it has one. */
   held?: OwnBooking['status'];
   firstOfDay: boolean;
   lastOfDay: boolean;

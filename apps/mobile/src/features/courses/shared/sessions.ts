@@ -21,7 +21,7 @@ async function loadAllPages(path: string, options: RequestOptions<Session[]>): P
     if (!next && sessions.length === 0) return reply;
     sessions.push(...reply.data);
     skipped += reply.skipped ?? 0;
-    // With no ETag, since the first page's says nothing of the others.
+    // No ETag is returned, because the first page's ETag does not cover the later pages.
     if (!next || sessions.length >= MOST_SESSIONS) return { kind: 'ok', data: sessions, skipped };
     reply = await request(await inUsersLanguage(next), { schema: sessionListSchema });
   }

@@ -13,7 +13,7 @@ import { space } from '@/ui/tokens';
 interface ExplanationProps {
   question: Question;
   right: boolean;
-  /** With its distance from the top of the page. */
+  /** Called with the explanation's distance from the top of the page. */
   onShown: (y: number) => void;
 }
 

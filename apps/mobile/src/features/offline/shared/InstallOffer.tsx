@@ -15,7 +15,9 @@ export const installDeclined = defineRecord({
   initial: false,
 });
 
-/** For Home. It arrives while another screen is in front, so it moves nothing under a finger. */
+/**
+ * Shown on Home. It first appears while another screen is in front, so it never shifts a button that is being tapped.
+ */
 export function InstallOffer() {
   const { t } = useWords();
   const isCalm = useMood(({ mood }) => mood === 'calm');

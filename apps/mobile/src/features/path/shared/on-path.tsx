@@ -3,7 +3,7 @@ import { router, useParams } from '@/device/navigation/router';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 
-/** For the address of a lesson, a round or a story that is opened as a step of the path. */
+/** Appended to the URL of a lesson, a round or a story that is opened as a step of the learning path. */
 export const FROM_PATH = '?from=learn';
 
 export const useIsOnPath = (): boolean => useParams<'/practice'>().from === 'learn';

@@ -6,7 +6,9 @@ import { makeStyles } from '@/ui/styles';
 import { Text } from '@/ui/Text';
 import { radius } from '@/ui/tokens';
 
-/** The guide beat for the eye: a mark that steps along, and fades with the click. Nothing flashes. */
+/**
+ * Shows the beat as a moving mark that fades with the click. It moves instead of flashing, for photosensitive users.
+ */
 export function BeatMarks({ beat, volume }: { beat?: number; volume: number }) {
   const styles = useStyles();
   const { t } = useWords();

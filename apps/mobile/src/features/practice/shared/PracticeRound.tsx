@@ -26,7 +26,7 @@ export interface PracticeResult {
 interface PracticeRoundProps {
   title: string;
   seconds: number;
-  /** Without it, the length is not the learner's to choose. */
+  /** If omitted, the learner cannot change the round's length. */
   onChooseSeconds?: (seconds: number) => void;
   onResult: (result: PracticeResult) => void;
 }

@@ -25,7 +25,7 @@ import { RateGauge } from './RateGauge';
 import { useRound } from './use-round';
 import type { SensorChoice } from './use-sensor';
 
-/** A hand in rhythm comes down once or twice more, and must not land on the next screen's buttons. */
+/** The delay after a round ends. People tap once or twice more, and must not hit the next screen's buttons. */
 export const SETTLE_MS = 1.2 * SECOND;
 
 interface PushingProps {
@@ -134,7 +134,10 @@ function Round({ choice, seconds, picture, onFinish, onStop }: PushingProps) {
   );
 }
 
-/** One round, filling the screen. Mount it in answer to a tap. A change of sensor starts it afresh. */
+/**
+ * One round, filling the screen. Mount it after a tap, since browsers allow sound and motion sensors only then.
+ * Changing the sensor restarts it.
+ */
 export function Pushing(props: PushingProps) {
   return <Round key={props.choice.sensor} {...props} />;
 }

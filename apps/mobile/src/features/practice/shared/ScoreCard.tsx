@@ -8,7 +8,7 @@ import { Text } from '@/ui/Text';
 
 interface ScoreCardProps {
   score: number;
-  /** Praise follows this, since a high score can hide a fault. */
+  /** Decides the praise. The score alone cannot, since a high score can hide a fault. */
   learnt: boolean;
   unit?: string;
   /** In place of "out of 100". */

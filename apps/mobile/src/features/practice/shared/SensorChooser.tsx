@@ -5,7 +5,7 @@ import { Banner } from '@/ui/Notice';
 import { Text } from '@/ui/Text';
 import type { SensorChoice } from './use-sensor';
 
-/** Says why the chosen way did not work, if it did not. */
+/** Says why the chosen sensor failed. Renders nothing if it has not. */
 export function SensorFailure({ choice: { failure } }: { choice: SensorChoice }) {
   const { t } = useWords();
   return (

@@ -5,7 +5,7 @@ import { radius } from '@/ui/tokens';
 
 export const STILL_SHAPE = 16 / 9;
 
-/** One of the studio's wide pictures. The words beside it say what it shows. */
+/** A wide picture from tools/studio. It has no label, because the text beside it describes it. */
 export function Still({ source, style }: { source: BundledFile; style?: StyleProp<ViewStyle> }) {
   const { border, sunken } = useColors();
   return (

@@ -16,7 +16,10 @@ const BEATS_UNTIL_HINT = 24;
 
 export type Cue = 'asking' | 'ready' | 'begin' | RoundState['advice'] | 'done';
 
-/** Counts in once the sensor has answered, and then keeps the beat and coaches. Mount it in answer to a tap. */
+/**
+ * Counts in once the sensor gives its first reading, then keeps the beat and coaches. Mount it after a tap, since
+ * browsers allow sound only then.
+ */
 export function useRound(sensor: Sensor, seconds: number) {
   const { t, language } = useWords();
   const click = useClick();

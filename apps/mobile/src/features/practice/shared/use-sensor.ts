@@ -14,12 +14,12 @@ const isOffered = { motion: isHandheld, camera: hasCamera, taps: () => true };
 export function useSensor() {
   const { value: chosen, loaded } = useRecord(sensorRecord);
   const [failure, setFailure] = useState<{ sensor: Exclude<Sensor, 'taps'>; trouble: SensorTrouble }>();
-  // Web pages are drawn before there is a device to ask.
+  // Web pages are pre-rendered at build time, so the first render cannot check the device.
   const offered = loaded ? sensors.filter((each) => isOffered[each]()) : sensors;
   const sensor = offered.find((each) => each === chosen) ?? offered[0] ?? 'taps';
   return {
     offered,
-    /** Tapping stands in for one that has failed, so that Start always leads somewhere. */
+    /** Falls back to tapping when a sensor has failed, so that Start always works. */
     sensor: failure ? 'taps' : sensor,
     failure,
     choose: (next: Sensor) => {

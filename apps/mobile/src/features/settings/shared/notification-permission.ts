@@ -9,7 +9,7 @@ export function useMayNotify(): boolean | undefined {
   return useQuery(permission, queryClient).data;
 }
 
-/** Puts the system's question if need be, so call it only after the user's own tap. */
+/** May show the system's permission prompt, so call it only after the user's own tap. */
 export async function askToNotify(channel: Parameters<typeof askPermission>[0]): Promise<boolean> {
   const granted = await askPermission(channel);
   queryClient.setQueryData(permission.queryKey, granted);

@@ -54,7 +54,7 @@ export function Player({ tutorial, next, watched }: PlayerProps) {
     : { href: '/games' as const, label: t('tutorials.player.practise') };
   const goOn = isOnPath ? <BackToPath /> : <Button replace icon={mdiArrowRight} {...onward} />;
   const [hasEnded, hasFailed] = [playback.status === 'ended', playback.status === 'failed'];
-  // In a low window they stand in the footer, where no long title or caption can push them out of sight.
+  // In a short window the controls go in the footer, where a long title or caption cannot push them off screen.
   const arePinned = isLow && !hasEnded;
   const controls = !hasFailed && (
     <Controls

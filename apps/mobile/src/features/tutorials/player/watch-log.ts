@@ -3,7 +3,7 @@ import { afterWatching, playedBetween, type Reading, type Span } from '@cpr/core
 import { SECOND } from '@cpr/core/time';
 import { watchedRecord } from '../shared/tutorials';
 
-/** A closed tab gives no warning that can be relied on, so this much is the most that it costs. */
+/** Closing a tab fires no reliable event, so save often. At most this much watching is lost. */
 const SAVE_EVERY_MS = SECOND;
 
 /** Follows a player's position, and keeps on the device what it really played. */
@@ -24,7 +24,7 @@ export function createWatchLog(tutorial: Tutorial, startSec: number, onSaved: (k
       .then(onSaved);
   }
 
-  /** The player is here without having played its way here. */
+  /** Moves to a position without counting the gap as watched. */
   function jumpTo(seconds: number) {
     last = { seconds, atMs: performance.now() };
   }
@@ -41,7 +41,7 @@ export function createWatchLog(tutorial: Tutorial, startSec: number, onSaved: (k
     jumpTo,
     playTo,
     save,
-    /** Time spent paused must not pass for time in which a jump could have been played. */
+    /** Call on resuming. Otherwise the time spent paused would let a forward jump count as watched. */
     restartClock: () => jumpTo(last.seconds),
     /** The stated length is rounded, so the last moment may be a little longer than the file's. */
     finish(seconds: number) {

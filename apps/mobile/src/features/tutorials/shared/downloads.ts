@@ -121,7 +121,7 @@ export async function matchDownloadsTo(films: Film[]): Promise<void> {
     const { sizes } = useDownloads.getState();
     if (!Object.keys(sizes).some(isOlderRender)) continue;
     if (sizes[current] !== film.bytes) await download(film);
-    // Until the new one has come, the old one is what says that this lesson is wanted.
+    // Keep the old file if the download failed: it is the only sign that this lesson should be downloaded again.
     if (useDownloads.getState().transfers[current]?.state !== 'failed') await removeWhere(isOlderRender);
   }
 }

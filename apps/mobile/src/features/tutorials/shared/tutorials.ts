@@ -17,7 +17,7 @@ export const tutorialsResource = defineResource({
 export const watchedRecord = defineRecord<Watched>({
   key: 'watched',
   version: 1,
-  // A damaged entry costs that tutorial alone.
+  // A damaged entry is dropped, and the other tutorials keep their progress.
   schema: z.record(z.string(), tutorialProgressSchema.optional().catch(undefined)),
   initial: {},
 });
