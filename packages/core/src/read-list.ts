@@ -19,7 +19,7 @@ function readItem<Item>(schema: z.ZodType<Item>, item: unknown): Item[] {
 }
 
 /**
- * Reads a list from a service that may be newer than this app. An item that cannot be understood costs only itself,
+ * Reads a list from a service that may be newer than this app. An item that cannot be understood is skipped,
  * and is never shown in part: half of a lesson or a question could mislead.
  */
 export function readList<Item>(itemSchema: z.ZodType<Item>, list: unknown[]) {

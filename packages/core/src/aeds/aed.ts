@@ -15,7 +15,7 @@ const line = (longest: number) =>
 export const aedFieldsSchema = z.object({
   lat: z.number().min(south, OUTSIDE).max(north, OUTSIDE),
   lon: z.number().min(west, OUTSIDE).max(east, OUTSIDE),
-  /** The position is its postal code's, not its own. */
+  /** The position is that of its postal code or a searched address, and not of the AED itself. */
   approximate: z.boolean(),
   building: line(200),
   block: line(20),
@@ -51,7 +51,7 @@ export const aedSchema = z
 
 export type Aed = z.infer<typeof aedSchema>;
 
-/** An AED as it is kept: nothing here follows from anything else. */
+/** An AED as it is stored, without the derived fields. */
 export interface AedRecord extends AedFields {
   id: string;
   /** Epoch milliseconds. */

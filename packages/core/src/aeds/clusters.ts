@@ -5,7 +5,7 @@ import { UNITS_PER_DEGREE } from './snapshot-format';
 export interface AedCluster extends Point {
   count: number;
   firstRow: number;
-  /** Of its cell. */
+  /** The south-west and north-east corners of its grid cell. */
   corners: [Point, Point];
 }
 

@@ -20,7 +20,7 @@ export function aedName(aed: Address): string {
   return aed.building || streetOf(aed) || aedAddress(aed) || 'AED';
 }
 
-/** Where to look on arriving. There is a `floor` only if the spot names none. */
+/** Where to look on arriving. `floor` is left out if the spot already mentions one. */
 export function whereToLook({ floor, placement }: Pick<AedFields, 'floor' | 'placement'>) {
   const { spot, accessNote } = splitPlacement(placement);
   const needsFloor = floor !== '' && !/\b(level?|lvl|floor|storey|basement)(\b|\d)/i.test(spot);

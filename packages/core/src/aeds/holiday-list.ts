@@ -3,7 +3,7 @@ import { oneLine } from '../one-line';
 import { singaporeClock } from '../time';
 import type { Holiday } from './holidays';
 
-/** A year has 11, of which two may fall on one day. A polling day alone does not make its year known. */
+/** A year has 11 holidays, but two may share a day. With fewer, such as one polling day, its list is incomplete. */
 const FEWEST_IN_A_YEAR = 10;
 
 export const holidaySchema = z.object({

@@ -7,7 +7,7 @@ export type Availability = 'open' | 'mayBeLocked' | 'closed' | 'unknown';
 /** All that decides whether an AED can be reached. */
 export interface Access {
   hours: WeeklyHours;
-  /** Only while a school is open, which its listed hours do not tell. */
+  /** Reachable only while a school is open, whatever its listed hours say. */
   restricted: boolean;
   holidays: Holidays;
 }
@@ -21,7 +21,7 @@ const SUNDAY = 6;
 const BUNDLED_HOLIDAYS = knownHolidays();
 const ACCESS_NOTE = /\(?\s*(available (?:only )?during [^()]*hours[^()]*)[).]*/i;
 
-/** Parts "Level 1 Canteen (Available During School Operating Hours.)" into where and when. */
+/** Splits "Level 1 Canteen (Available During School Operating Hours.)" into where and when. */
 export function splitPlacement(placement: string): { spot: string; accessNote?: string } {
   const accessNote = ACCESS_NOTE.exec(placement)?.[1]?.trim();
   return accessNote ? { spot: placement.replace(ACCESS_NOTE, '').trim(), accessNote } : { spot: placement };
@@ -66,7 +66,7 @@ export function availabilityAt(
   if (restricted) return 'mayBeLocked';
   if (holiday || !(isHoliday || wasHoliday)) return 'open';
 
-  // Hours that do not mention holidays are believed on one only as far as Sunday's bear them out.
+  // The hours do not mention holidays, so a holiday counts as open only when Sunday would be open too.
   const asIfSunday = isHoliday
     ? availabilityBy(days[SUNDAY], days[SUNDAY - 1], minuteOfDay)
     : availabilityBy(today, days[SUNDAY], minuteOfDay);

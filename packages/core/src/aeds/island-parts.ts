@@ -10,7 +10,7 @@ import type { AedRegistry } from './registry';
 const PART_CUTS = { lats: [1.345], lons: [103.77, 103.845, 103.89] };
 const COLUMNS = PART_CUTS.lons.length + 1;
 export const ISLAND_PARTS = (PART_CUTS.lats.length + 1) * COLUMNS;
-/** A part also holds the AEDs this far beyond its edges, so what it lists within this distance is the whole truth. */
+/** A part also holds the AEDs this far beyond its edges, so a search within this distance misses none. */
 const PART_MARGIN_METRES = 600;
 
 /** What the part covers, with its margin. */

@@ -12,14 +12,14 @@ const WIDEST_GROUNDS_METRES = 400;
 const SURELY_ON_GROUNDS_METRES = 30;
 
 export interface Recommended extends NearbyAed {
-  /** There is none without the street map. */
+  /** Undefined without the street map, or where it has no route. */
   walk?: Omit<Fetch<unknown>, 'choice'>;
 }
 
 export interface Recommendation {
-  /** There is none abroad, or where none that is untried is known to be open. */
+  /** Undefined outside Singapore, or if no untried AED is known to be open. */
   choice?: Recommended;
-  /** Beside a choice that is the school's own, and so may be locked. */
+  /** A fallback that is open, given when `choice` is a school's AED that may be locked. */
   surelyOpen?: Recommended;
 }
 
@@ -62,7 +62,7 @@ export function recommendAed(
 
   const open = quickestWhere(registry, from, circumstances, (row) => stateOf(row) === 'open');
   const isOnGrounds = ({ aed, metres }: NearbyAed) =>
-    // The map lacks the outlines of a few schools.
+    // Comparing the AED with itself tells whether the map has its school's outline. A few are missing.
     streets?.onSameSchoolGrounds(aed, aed)
       ? streets.onSameSchoolGrounds(from, aed)
       : metres <= SURELY_ON_GROUNDS_METRES;
@@ -76,7 +76,7 @@ export function recommendAed(
   return { choice: own, surelyOpen: open };
 }
 
-/** For a place where one may be needed at any hour. */
+/** The quickest AED that is open at all hours, for planning ahead. */
 export function recommendAlwaysOpenAed(registry: AedRegistry, from: Point, circumstances: Circumstances) {
   const triedRows = new Set(circumstances.tried?.map(registry.rowOf));
   const accepts = (row: number) => !triedRows.has(row) && isAlwaysOpen(registry.accessAt(row));

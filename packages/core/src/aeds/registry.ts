@@ -40,7 +40,7 @@ function remembered<Value>(make: (index: number) => Value): (index: number) => V
   return (index) => (made[index] ??= make(index));
 }
 
-/** A reader of a page's rows, which goes no further down the page than it is asked to. */
+/** Decodes a page's rows lazily. Each row builds on the one above: see snapshot-format.ts. */
 function readPage(text: string): (line: number) => string[] {
   const lines = text.split('\n');
   const rowAt: (line: number) => string[] = remembered((line) => {

@@ -5,7 +5,7 @@ import type { Aed } from './aed';
 export const SHARE_PATH = '/a';
 const MOST_TRIED_IN_LINK = 10;
 
-/** What a link says of the rescue. It never holds a position. */
+/** The query of a helper's link. It holds no coordinates, but see approach.ts for what `via` reveals. */
 export interface LinkFacts {
   /** The ids of the AEDs that were not there, the latest last. */
   tried?: string[];

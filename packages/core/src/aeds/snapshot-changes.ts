@@ -11,7 +11,7 @@ import { ROWS_PER_PAGE } from './snapshot-format';
 import { writeAedSnapshotInSteps } from './write-snapshot';
 
 export const BUCKETS = 1024;
-/** Beyond this many, the whole snapshot is worth its size, and it is ready made. */
+/** Beyond this many, the device fetches the whole snapshot, which the service has cached. */
 export const MOST_BUCKETS_ASKED = 100;
 
 /** FNV-1a, folded to 16 bits. */

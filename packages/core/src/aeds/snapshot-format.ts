@@ -27,7 +27,7 @@ export const AED_SNAPSHOT: SnapshotFormat = { name: 'aeds', version: 1 };
 
 export const UNITS_PER_DEGREE = 1e6;
 export const ROWS_PER_PAGE = 32;
-/** The code of the character that says "nothing of the cell above". */
+/** A cell's first character has this code plus the length of the prefix shared with the cell above. */
 export const NOTHING_SHARED = 32;
 /** In a postal code or a block, stands for what the id already says. */
 export const AS_IN_ID = '\v';

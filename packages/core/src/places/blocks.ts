@@ -7,7 +7,7 @@ const LAST_POSTAL_SECTOR = 82;
 const FLAT_DIGITS = [0, 1, 2, 3, 4];
 const WIDEST_ESTATE_METRES = 4000;
 
-/** By road, the chief site with this block. */
+/** For each road that has this block number, its main site. */
 export function findBlock({ names, sites, addresses }: Gazetteer, block: string): Map<number, number> {
   const found = new Map<number, number>();
   const name = names.indexOf(block);
@@ -36,7 +36,7 @@ export function guessBlock({ addresses: { codes, roads } }: Gazetteer, block: st
   return found;
 }
 
-/** A block's number is its estate's own, and people often name the wrong one of the estate's roads. */
+/** Finds the block on another road of the estate. Blocks are numbered by estate, and people mix up its roads. */
 export function blockInEstate(gazetteer: Gazetteer, sites: Iterable<number>, road: number) {
   const middle = addressAt(gazetteer, gazetteer.roadMiddles[road] ?? 0);
   return Array.from(sites, (site) => siteAddress(gazetteer, site)).find(

@@ -18,7 +18,7 @@ export interface StationExit extends Point {
 
 /** Singapore's addresses, held as columns: an object for each would take 20 MB and freeze a phone to make. */
 export interface Gazetteer {
-  /** Every text, once. The roads come first, and other columns hold places in this list. */
+  /** Every text, once. The roads come first, and other columns hold indexes into this list. */
   names: string[];
   /** A row for each address, in order of postal code. Positions are in `UNITS_PER_DEGREE`. */
   addresses: { codes: Int32Array; roads: Uint16Array; lats: Int32Array; lons: Int32Array };
@@ -31,7 +31,7 @@ export interface Gazetteer {
   coast: Point[][];
 }
 
-/** The sections are in the order that `readGazetteer` takes them. A column of steps has each row less the one before. */
+/** The sections are in the order that `readGazetteer` takes them. Columns read by `fromSteps` are delta-encoded. */
 export const PLACES_SNAPSHOT: SnapshotFormat = { name: 'places', version: 1 };
 
 /** A unit is 11 m, which is as fine as the postal codes are published. */
@@ -81,7 +81,7 @@ export function readGazetteer(snapshot: Uint8Array): Gazetteer {
   return { names, addresses, roadMiddles, sites, exits, coast };
 }
 
-/** The first place in a rising column whose value is at least `value`. */
+/** Binary search for the first index of a sorted column whose value is at least `value`. */
 export function firstAtLeast(column: Int32Array, value: number): number {
   let low = 0;
   for (let high = column.length; low < high;) {

@@ -5,9 +5,9 @@ import { initialsOf, nameWords } from './words';
 /** A name that can be searched for. */
 export interface Entry {
   kind: 'station' | 'road' | 'building';
-  /** The place of its first exit, its road or its site in the gazetteer. */
+  /** The index of its first exit, its road or its site in the gazetteer. */
   at: number;
-  /** Places in the vocabulary. */
+  /** Indexes into the vocabulary. */
   words: number[];
   /** The words of a building's road, which may be typed along with its name. */
   roadWords: number[];
@@ -41,7 +41,7 @@ export function* buildSearchIndex(gazetteer: Gazetteer): Steps<SearchIndex> {
   };
   const { entries, vocabulary, wordIds, entriesWith, byInitials } = index;
 
-  /** Says whether a step is over. */
+  /** Returns true when it is time to yield. */
   function add(kind: Entry['kind'], at: number, name: string, roadWords: number[] = []): boolean {
     const spelt = nameWords(name);
     const words = spelt.map((word) => {

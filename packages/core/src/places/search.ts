@@ -62,7 +62,7 @@ function entryPlace(gazetteer: Gazetteer, { kind, at }: Entry, query: Query): Pl
   return { kind, name, exit: asked?.exit, ...centreOf(asked ? [asked] : exits) };
 }
 
-/** Says what an entry whose words fit may be, given the block that was typed with them. */
+/** Turns an entry whose name matches into results, taking the typed block number into account. */
 function blockMatcher(gazetteer: Gazetteer, block: string, isDoubtful = false) {
   const known = findBlock(gazetteer, block);
   const likely = guessBlock(gazetteer, block);

@@ -12,7 +12,7 @@ const SHORT_FORMS = wordLists({
   tanjung: 'tanjong', upp: 'upper', wk: 'walk',
 }); // prettier-ignore
 
-/** Those that mean one thing to everyone. Any other initials are only guessed at. */
+/** Initials that are unambiguous in Singapore. Any other initials are only guessed at. */
 const INITIALS = wordLists({
   amk: 'ang mo kio',
   cck: 'choa chu kang',

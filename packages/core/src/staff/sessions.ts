@@ -55,7 +55,7 @@ export type Venue = Pick<SessionDetails, 'venueName' | 'venueAddress' | 'area' |
 /** `replaced`: a no-show whose seat went to someone who walked in. Their own device sees `noShow`. */
 export type StoredStatus = Exclude<BookingStatus, 'pending'> | 'replaced';
 
-/** What the centre has done that people must come to know of, by phone if need be. */
+/** A change by the centre that learners must be told of, by phone if need be. */
 export type NewsKind = 'moved' | 'changed' | 'message' | 'promoted' | 'sessionCancelled';
 
 export type RingReason = 'noMail' | 'mailFailed' | 'checkedIn';
@@ -72,14 +72,14 @@ export interface RosterEntry {
   mobile: string | null;
   email: string | null;
   ageBand: AgeBand | null;
-  /** False without an address, and where its mail is withheld because that address had had too much. */
+  /** False without an address, and where mail is withheld because the address reached its rate limit. */
   isMailed: boolean;
   /** Whether a device holds it, and so shows its news. */
   isInApp: boolean;
   cancelledBy: NonNullable<Booking['cancelledBy']> | null;
   /** Set where there is news that mail cannot be trusted to bring them. */
   call?: { about: NewsKind; reason: RingReason; isDone: boolean };
-  /** There is such a call, and nobody has ticked it off. */
+  /** `call` is set, and nobody has ticked it off. */
   mustRing: boolean;
   version: number;
 }

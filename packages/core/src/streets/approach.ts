@@ -4,7 +4,8 @@ import { METRES_PER_UNIT, metresApart, partWay, segmentsOf, toPoint, type XY } f
 
 /**
  * A helper's link says where the route crosses a ring around the AED, as "metres-degrees". That is enough to draw the
- * last stretch, and tells the service only that the emergency is somewhere outside the ring.
+ * last stretch without sending coordinates. The ring is the largest that the route starts outside of, so a smaller
+ * ring does reveal roughly where the route starts: 40 means 40 to 80 m from the AED.
  */
 const RINGS_METRES = [150, 80, 40];
 const STEPS_PER_SEGMENT = 64;

@@ -45,7 +45,7 @@ export interface CoverageReport {
   areaNames: string[];
   total: CoverageRow;
   areas: CoverageRow[];
-  /** For the map. `band` is the place in `ROUND_TRIPS` that most of a square's addresses are within, or one past them. */
+  /** For the map. `band` is the index in `ROUND_TRIPS` of the square's median address, or 3 if it is beyond them all. */
   squares: [lat: number, lon: number, band: number][];
   sites: RankedSite[];
   locked: LockedAed[];

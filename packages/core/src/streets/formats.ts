@@ -51,7 +51,7 @@ export interface Drawing {
   land: Layer<'plain'>;
   areas: Layer<AreaKind>;
   majorLines: Layer<MajorLineKind>;
-  /** Those that routes have no need of. */
+  /** Ways that are drawn, but left out of the walking network. */
   minorWays: Layer<WayKind>;
   buildings: Layer<'plain'>;
   houseNumbers: Layer<'plain'>;

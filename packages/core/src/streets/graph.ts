@@ -8,7 +8,7 @@ export interface Node extends XY {
   edges: Edge[];
   /** Every way that meets here has been read. */
   isComplete: boolean;
-  /** The rest belongs to the search of this number, which was the last to come here. */
+  /** The last search to visit this node. The fields below are valid only for that search. */
   search: number;
   effort: number;
   isSettled: boolean;
@@ -30,11 +30,11 @@ export interface GraphWay extends Box {
 
 export interface Graph {
   waysIn: (box: Box) => GraphWay[];
-  /** Reads whatever else meets at a node. */
+  /** Loads the cells around a node, so that it has all of its edges. */
   complete: (node: Node) => void;
 }
 
-/** Gives one node for each whole point. */
+/** Gives one shared node for each pair of integer coordinates. */
 export function createNodes() {
   const nodes = new Map<number, Node>();
   function nodeAt({ x, y }: XY): Node {

@@ -55,7 +55,7 @@ const SHORT_FORMS: Partial<Record<string, string>> = {
 
 export const shortRoad = (name: string) => name.replace(/\w+/g, (word) => SHORT_FORMS[word] ?? word);
 
-/** A chain of patches along the text. */
+/** Approximates a label's outline with one circle for each letter, for collision tests. */
 export function patchesOf({ x, y, text, angle }: Omit<MapLabel, 'kind'>): Obstacle[] {
   const [across, down] = [Math.cos(angle * RADIANS_PER_DEGREE), Math.sin(angle * RADIANS_PER_DEGREE)];
   return Array.from({ length: text.length }, (_, letter) => {

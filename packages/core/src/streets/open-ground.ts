@@ -15,7 +15,7 @@ import {
 
 /** How far to look for a way. Each is tried only if the one before finds none. */
 const REACHES_METRES = [60, 150, 400];
-/** Of those found, a way may be this far off, or this much farther than the nearest. */
+/** A way is used if it is within the usual reach, or not much farther than the nearest way. */
 const USUAL_REACH_METRES = 40;
 const BEYOND_NEAREST_METRES = 20;
 /** Beyond this, a straight line says too little about the way. */
@@ -56,7 +56,7 @@ export function firstBarrier(barriers: Shape<BarrierKind>[], from: XY, to: XY): 
 export const barrierBetween = (barriers: Layer<BarrierKind>, from: XY, to: XY) =>
   firstBarrier(barriers.shapesIn(boxOf([from, to])), from, to);
 
-/** Of walking straight there, which is infinite if that is too far or a barrier is in the way. */
+/** The effort of walking straight there. Infinite if that is too far or a barrier is in the way. */
 export function directEffort(barriers: Layer<BarrierKind>, from: XY, to: XY): number {
   const metres = metresApart(from, to);
   const isOpen = metres <= LONGEST_OPEN_GROUND_METRES && !barrierBetween(barriers, from, to);

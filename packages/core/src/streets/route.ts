@@ -93,7 +93,7 @@ function findTurns(marks: Marked[]): Turn[] {
   for (const { turn } of corners.sort((a, b) => b.weight - a.weight)) {
     if (turns.every(({ metres }) => Math.abs(metres - turn.metres) >= SIGHT_METRES)) turns.push(turn);
   }
-  // The first steps are in the bearing.
+  // A turn in the first few metres is covered by the starting bearing.
   return turns.filter(({ metres }) => metres >= SIGHT_METRES / 2).sort((a, b) => a.metres - b.metres);
 }
 

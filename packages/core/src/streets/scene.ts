@@ -35,7 +35,7 @@ export interface Stroke {
   dash?: string;
 }
 
-/** The most metres to a point at which each is drawn. Any smaller, it is only noise, and too much to draw. */
+/** The widest scale, in metres per point, at which each is drawn. Zoomed out further, it is slow and cluttered. */
 export const SHOWN_UP_TO = { ways: 7, smallWays: 3.5, buildings: 3.5, numbers: 2 };
 
 export type View = ReturnType<typeof viewOf>;

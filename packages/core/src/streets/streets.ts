@@ -37,7 +37,7 @@ export interface Fetch<Choice> {
   approach?: string;
 }
 
-/** What the street map can answer. A question has no answer where the map has no way, or the walk is too far. */
+/** What the street map can answer. Results are undefined where the map has no route, or the walk is too far. */
 export interface Streets {
   network: Network;
   /** The candidates come nearest first, by straight line. */

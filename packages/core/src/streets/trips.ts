@@ -12,7 +12,7 @@ export interface Waypoint extends XY {
 
 export interface Trip {
   effort: number;
-  /** Call it before trips from another place are asked for. */
+  /** Call it before starting another search, which overwrites the state on the nodes. */
   trace: () => Waypoint[];
 }
 

@@ -5,7 +5,7 @@ import { boxOf, keyOf, metresApart, partWay, rounded, segmentsOf, type XY } from
 export interface Draft<Kind> {
   kind: Kind;
   name?: string;
-  /** Whole numbers. */
+  /** With integer coordinates. */
   points: XY[];
 }
 

@@ -8,11 +8,14 @@ import { indexBy } from '../streets/geometry';
 
 /** Where an AED is or might be. */
 export interface Source extends XY {
-  /** Of its floors. */
+  /** The effort of getting to its floor. */
   effort: number;
 }
 
-/** An edge's doors are kept flat, since there are millions: the address, its metres along the edge, and its effort. */
+/**
+ * A door is where an address joins an edge. There are millions, so each is three numbers in a flat array: the address,
+ * its metres along the edge, and the effort from the address to the edge.
+ */
 const NUMBERS_PER_DOOR = 3;
 
 /** Finds the addresses within a walk of some places, by the same ways and open ground as the app's routes. */
@@ -35,7 +38,7 @@ export function createCatchments({ ways, barriers }: Network, addresses: XY[]) {
     }
   });
 
-  /** Tells of each address, by its number, that is within the limit. It may tell again with another effort. */
+  /** Calls `tell` with the index of each address within the limit, possibly several times with different efforts. */
   function reach(sources: Source[], limit: number, tell: (address: number, effort: number) => void): void {
     function visitDoors(edge: Edge, metresAlong: number, effortSoFar: number) {
       const ofEdge = doors.get(edge);
@@ -82,7 +85,7 @@ export function createCatchments({ ways, barriers }: Network, addresses: XY[]) {
       );
       return efforts;
     },
-    /** Of a place at street level. */
+    /** The addresses within the limit of a place at street level. */
     catchmentOf({ x, y }: XY, limit: number): number[] {
       const found: number[] = [];
       const catchment = ++catchments;

@@ -59,7 +59,7 @@ function mapSquares(addresses: Measured[], sideMetres: number): CoverageReport['
 
 export interface CoverageInput {
   query: CoverageQuery;
-  /** The snapshot. */
+  /** The walking network's snapshot. */
   streets: Uint8Array;
 }
 

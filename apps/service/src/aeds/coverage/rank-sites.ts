@@ -4,7 +4,7 @@ interface Ranking<Site> {
   sites: Site[];
   wanted: number;
   isCovered: (address: number) => boolean;
-  /** Quick, and never less than the site would gain. */
+  /** A cheap upper bound on the site's gain. */
   mostGained: (site: Site) => number;
   catchmentOf: (site: Site) => number[];
 }

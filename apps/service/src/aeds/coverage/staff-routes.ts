@@ -19,7 +19,7 @@ import { coverageTask } from './tasks';
 
 /** So that an export, or going back to the last question, does not work it all out again. */
 const REPORTS_KEPT = 6;
-/** They take turns, and each takes seconds. */
+/** Reports are computed one at a time, and each takes seconds. */
 const MOST_UNDER_WAY = 3;
 
 async function measure(context: Context, query: CoverageQuery): Promise<CoverageReport> {

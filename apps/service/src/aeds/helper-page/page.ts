@@ -65,7 +65,7 @@ const page = ownPage(STYLE, BODY);
 export const SHARE_PAGE_HEADERS = page.headers;
 
 interface PageFacts {
-  /** There is none if it has left the list since the link was made. */
+  /** Undefined if the AED has left the list since the link was made. */
   aed?: Aed;
   /** Those that were not there, the latest last. */
   tried: Aed[];

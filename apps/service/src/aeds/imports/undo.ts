@@ -10,7 +10,7 @@ import { pagesOf, toReport } from '../../staff/imports/store';
 import { deleteAeds, putAeds, readAeds, readRegistryDates, writeRegistryDates } from '../registry/queries';
 import { registryChangeOf } from './registry-change';
 
-/** An undo changes these too. Ignoring them lets an earlier import be undone once a later one has been. */
+/** An undo changes these fields too. Ignoring them lets an earlier import be undone once a later one has been. */
 const IGNORED = { version: 0, updatedAt: 0, former: [] };
 
 /** The upgrade from 0.2.0 added `former` and `editedFields` to the AEDs that it had changed, but not to its entries. */

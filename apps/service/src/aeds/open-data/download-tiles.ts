@@ -13,7 +13,7 @@ const POINTS_PER_BORDER_SIDE = 100;
 
 const tileJsonSchema = z.object({ tiles: z.tuple([z.string().includes('{x}')], z.string()) });
 
-/** Those that the border runs through, and those within it. */
+/** The tiles that the border runs through, and those within it. */
 function tilesOfSingapore() {
   const corners = [...BORDER, ...BORDER.slice(0, 1)].map(([lon, lat]) => toXY({ lat, lon }));
   const onBorder = segmentsOf(corners).flatMap(([from, to]) =>

@@ -4,7 +4,7 @@ import { DataError } from '../../platform/data-error';
 const LARGEST_DOWNLOAD_BYTES = 100_000_000;
 export const HEADERS = { 'user-agent': 'cpr-training (CPR Companion open data download)' };
 
-/** `onBytes` hears of each piece as it comes, with the whole length where the answer gives it. */
+/** Calls `onBytes` for each chunk, with the total length if the response gives it. */
 export async function readBody(
   { ok, status, body, headers }: Response,
   onBytes?: (added: number, totalBytes?: number) => void,

@@ -3,7 +3,7 @@ import type { StationExit } from '@cpr/core/places/gazetteer';
 import type { MapNames } from '../streets/map-names';
 
 const LISTED_BY_CODE = /^([A-Z]{2}\d+) MRT Station$/;
-/** Those that the Land Transport Authority's file is known to list so. Hume is newer than some maps. */
+/** Stations that the Land Transport Authority's file lists by code alone. Some maps are too old to have Hume. */
 const NAMES_OF_CODES: Partial<Record<string, string>> = {
   CC9: 'Paya Lebar',
   DT4: 'Hume',

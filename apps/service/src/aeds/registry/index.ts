@@ -31,7 +31,7 @@ export const registry: ServiceModule = {
     app.get(
       '/aeds',
       {
-        // They share one read of the revision.
+        // Concurrent requests are cheap: they share one read of the revision.
         config: { atOnce: 16 },
         schema: { summary: 'Every AED in service', response: { 200: z.array(aedSchema), ...problems(503) } },
       },

@@ -7,11 +7,11 @@ import { sampleAeds } from './samples';
 
 export interface BuiltSnapshot {
   bytes: Uint8Array;
-  /** Each row's, so that a request for some buckets reads only their rows. */
+  /** The bucket of each row, so that a request for some buckets reads only their rows. */
   buckets: Uint16Array;
 }
 
-/** Without AEDs there is none. */
+/** Undefined if no AED is in service, except that a demo with an empty database gets made-up ones. */
 export async function makeAedSnapshot(context: Context): Promise<BuiltSnapshot | undefined> {
   const { db, demo } = context;
   const aeds = await listAedsInService(db);

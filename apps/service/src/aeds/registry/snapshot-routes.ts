@@ -14,7 +14,7 @@ import { currentAedSnapshot, type AedSnapshot } from './snapshot';
 
 const BYTES = 'application/octet-stream';
 const ROWS_PER_TURN = 500;
-/** Buckets are written afresh for each request. */
+/** Limits the work of one request, since replies with buckets are not cached. */
 const MOST_CHANGED_ROWS = 1200;
 const indexBelow = (count: number) =>
   z.coerce
@@ -29,7 +29,7 @@ const bucketsSchema = z.object({
     .pipe(z.array(indexBelow(BUCKETS)).max(MOST_BUCKETS_ASKED)),
 });
 
-/** Each is made when it is first asked for. */
+/** The replies for one snapshot. The summary and the parts are built on first use. */
 function repliesFrom({ bytes, buckets, registry }: AedSnapshot) {
   const whole = prepareReply(bytes, BYTES);
   const rowsWhere = (isWanted: (row: number) => boolean) => range(registry.count).filter(isWanted);
@@ -49,7 +49,7 @@ function repliesFrom({ bytes, buckets, registry }: AedSnapshot) {
 
   return {
     whole,
-    // It has the whole's ETag, so that one stored tag asks either whether anything has changed.
+    // It shares the whole snapshot's ETag, so that a device needs only one tag for both.
     summary: once(async () => ({ ...(await excerpt([], registry)), etag: whole.etag })),
     buckets(wanted: Set<unknown>) {
       const rows = rowsWhere((row) => wanted.has(buckets[row]));

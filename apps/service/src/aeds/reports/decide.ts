@@ -146,7 +146,7 @@ export async function settleMany(deciding: Deciding, ids: string[], status: Stat
   for (const report of rows.map(toStaffReport)) {
     const reason = await (status === 'accepted' ? acceptAsSuggested : dismiss)(deciding, report);
     if (reason) skipped.push({ id: report.id, place: report.place, reason });
-    // SQLite answers at once, so other requests would otherwise get no turn.
+    // SQLite is synchronous, so without this the loop would block other requests.
     await setImmediate();
   }
   return { settled: rows.length - skipped.length, skipped };

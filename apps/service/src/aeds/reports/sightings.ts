@@ -20,8 +20,8 @@ const newSightings = (db: Database) =>
     .limit(MOST_AT_ONCE);
 
 /**
- * "It is here" can hide nothing, so it needs no review. They are recorded once a minute, so that the public
- * list is not rebuilt for every tap.
+ * "It is here" cannot take an AED off the list, so it needs no review. Sightings are recorded once a minute, so that
+ * the public list is not rebuilt for every tap.
  */
 export const recordSightings: Job = {
   name: 'record sightings',

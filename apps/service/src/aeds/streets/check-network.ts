@@ -3,7 +3,7 @@ import { readWays } from './read-ways';
 import { unzipTiles } from './tiles';
 import { shareInOnePiece } from './way-graph';
 
-/** Singapore's is 96%. The rest is on islands, or behind private roads that the map lacks. */
+/** In Singapore 96% of the ways' length is connected. The rest is on islands, or behind private roads that the map lacks. */
 const LEAST_SHARE_IN_ONE_PIECE = 0.8;
 
 /** Throws unless the tiles make a network that routes can rely on. Missing tiles or another schema would not. */

@@ -23,7 +23,7 @@ export function indexBy<Item>(items: Item[], pointsOf: (item: Item) => XY[]): (b
   return ({ minX, minY, maxX, maxY }) => index.search(minX, minY, maxX, maxY).map((at) => items[at] as Item);
 }
 
-/** The shares of a step, from where it starts, between which it is from `least` to `most`. */
+/** Clips a segment on one axis: the fractions of `step` between which it lies within `least` and `most`. */
 function sharesWithin(start: number, step: number, least: number, most: number): [number, number] {
   if (step === 0) return start >= least && start <= most ? [0, 1] : [1, 0];
   const [one, other] = [(least - start) / step, (most - start) / step];

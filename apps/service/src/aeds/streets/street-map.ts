@@ -42,10 +42,10 @@ export interface OpenedMap {
 
 /** A copy on disk is read well within this. */
 const LONGEST_WAIT_MS = 250;
-/** What is decoded stays in memory, so the map is opened afresh before it can come to the whole island. */
+/** Decoded cells stay in memory, so the map is reopened now and then to free them. */
 const USES_PER_OPENING = 100;
 
-/** For pages, which do without the map sooner than wait for it to be built. */
+/** For pages, which are sent without the map rather than wait for it to be built. */
 export function followStreetMap(context: Context): () => Promise<OpenedMap | undefined> {
   let opened: OpenedMap | undefined;
   let uses = 0;

@@ -62,7 +62,7 @@ function hasWayRound({ from, to, edges, metres }: Chain): boolean {
   return search.effortTo(to) <= limit;
 }
 
-/** Such as the pavement beside a road. A route then takes the road, and can give its name. */
+/** Drops ways that run beside another, such as a road's pavement. A route then takes the road, and can give its name. */
 export function dropSideWays(graph: LineGraph<WayKind>): void {
   const direct = minorChains(graph).filter(
     ({ from, to, metres }) => metres <= MOST_WINDING * metresApart(from, to),

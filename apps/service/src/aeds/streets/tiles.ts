@@ -10,7 +10,7 @@ import { DataError } from '../../platform/data-error';
 export const TILE_ZOOM = 14;
 const TILES_ACROSS = 2 ** TILE_ZOOM;
 const TILE_PATH = new RegExp(`(?:^|/)${TILE_ZOOM}/(\\d+)/(\\d+)\\.(?:pbf|mvt)$`);
-/** Singapore's come to 22 MB. */
+/** Singapore's tiles come to 22 MB. */
 const LARGEST_TILES_BYTES = 500_000_000;
 const GEOMETRIES = [undefined, 'point', 'line', 'area'] as const;
 
