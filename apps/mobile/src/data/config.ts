@@ -11,13 +11,13 @@ export const configResource = defineResource({
   name: 'config',
   version: 1,
   path: '/api/config',
-  // A missing or malformed number is no override, and costs nothing else in the config.
+  // A missing or malformed number falls back to the default, and the rest of the config is still used.
   schema: configSchema.extend({ number: z.unknown().optional().transform(emergencyNumber) }),
   staleMs: 15 * MINUTE,
   store: smallStore,
 });
 
-/** The service's last word, or undefined if this device has never heard it. It makes no request. */
+/** The last config received from the service, or undefined if there has been none. It makes no request. */
 export function useKeptConfig(): Config | undefined {
   return useRecord(configResource.copy).value?.data;
 }

@@ -6,7 +6,7 @@ interface ExchangeOptions {
   /** Sent as JSON. */
   body?: unknown;
   headers?: Record<string, string>;
-  /** The tag of the copy that the device has. */
+  /** The ETag of the copy that the device has. */
   etag?: string;
   /** For a large body, which on a slow link may take its time once the service has answered. */
   bodyTimeoutMs?: number;

@@ -17,7 +17,7 @@ export async function readLanguage(): Promise<Language> {
   return (await chosenLanguage.read()) ?? deviceLanguage();
 }
 
-/** The address of a list or a record in the user's language, as far as it has been translated. */
+/** Adds `lang` to an API path, so that the service answers in the user's language where it has a translation. */
 export async function inUsersLanguage(path: string): Promise<string> {
   const language = await readLanguage();
   return language === 'en' ? path : `${path}${path.includes('?') ? '&' : '?'}lang=${language}`;

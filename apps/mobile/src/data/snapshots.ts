@@ -16,7 +16,7 @@ interface SnapshotOptions<Value> {
   isSample?: (value: Value) => boolean;
   /** How long a copy stands before the service is asked again. A day, unless given. */
   freshMs?: number;
-  /** A cheaper way from the copy that is held to the service's. If it fails or gives nothing, the whole is downloaded. */
+  /** Updates the device's copy incrementally. If it fails or returns nothing, the whole snapshot is downloaded. */
   downloadChanges?: (held: Value, etag?: string) => Promise<Download | undefined>;
 }
 
@@ -37,7 +37,7 @@ export type Snapshot<Value> = ReturnType<typeof defineSnapshot<Value>>;
 export const pathOfSnapshot = (name: SnapshotName) => `/api/snapshots/${name}`;
 export const receiptKeyOf = (name: SnapshotName) => `receipt.${name}`;
 
-/** Without bytes, the copy with that tag is current. */
+/** No `bytes` means that the device's copy with that ETag is still current. */
 export interface Download {
   bytes?: Uint8Array<ArrayBuffer>;
   etag?: string;

@@ -1,6 +1,6 @@
 import { limitAsync } from 'es-toolkit/promise';
 
-/** Gives a function that runs each piece of work once those before it have ended, well or badly. */
+/** Makes a queue that runs async tasks one at a time. A task that fails does not block the next. */
 export const takingTurns = () =>
   limitAsync((work: () => Promise<unknown>) => work(), 1) as <Result>(
     work: () => Promise<Result>,

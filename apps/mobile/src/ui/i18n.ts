@@ -14,7 +14,7 @@ const loaded = new Set<Language>();
 
 export interface Words {
   language: Language;
-  /** Only the first messages of the language are here, and English stands in for the rest. */
+  /** Only the language's first-load messages are available, and the rest fall back to English. */
   incomplete: boolean;
   t: Translate;
   /** Always in Singapore time. */

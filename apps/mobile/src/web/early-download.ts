@@ -18,8 +18,8 @@ function preloadAeds(): Promise<unknown> {
   return new Promise((done) => (link.onload = link.onerror = done));
 }
 
-// On a slow first visit to an AED screen, downloads take turns so that the list comes soonest. This script came first.
-// The AEDs come while it runs, those near the user first if the position is known by now. Other code comes last.
+// On a slow first visit to an AED screen, downloads take turns so that the list comes soonest. First this script.
+// Then the AEDs, while it runs, with the nearby ones first if the position is known. Other code comes last.
 if (globalThis.location?.pathname.startsWith('/aeds') && !hasAeds()) {
   const near = globalThis.earlyPosition;
   holdSharedCodeUntil(near ? loadFirstPart(near) : preloadAeds());

@@ -5,7 +5,7 @@ import { pageStyles } from './page-styles';
 import { loadScreen, routes } from './routes';
 import { WebApp } from './WebApp';
 
-/** Takes over the page that was served. */
+/** Hydrates the pre-rendered page. */
 export async function start(): Promise<void> {
   const root = document.getElementById('root') as HTMLElement;
   const { route } = startVisitsAt(browserAddress(), routes);

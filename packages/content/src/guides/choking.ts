@@ -3,7 +3,7 @@ import { say, type ChokingGuide, type Line, type Step } from './guide';
 import { STROKE_BEATS } from './patterns';
 import type { PictureId } from './pictures';
 
-/** Says how, and then counts the blows or thrusts. */
+/** Three steps: get into position, say what to do, then count the blows or thrusts aloud. */
 const strokes = (how: Line, what: Line, picture: PictureId, howStrokes = 3): Step[] => [
   say(how, picture, howStrokes * STROKE_BEATS),
   say(what, picture, 3 * STROKE_BEATS),

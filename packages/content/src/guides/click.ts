@@ -14,7 +14,7 @@ export const clickSounds = {
   breath: { hertz: (CLICK_HERTZ * 2) / 3, level: 0.22 },
 };
 
-/** A wood block. */
+/** The samples of one click, which sounds like a wood block. */
 export function clickSamples(
   { hertz, level }: { hertz: number; level: number },
   sampleRate: number,

@@ -36,7 +36,7 @@ const adult: CprGuide = {
   ],
 };
 
-/** Makes cycles of pushes and breaths. The pushes that a cycle's own steps leave free are counted aloud. */
+/** Builds one cycle of pushes and breaths. The given steps are spoken first, and the remaining pushes are counted. */
 function cyclesOf(pushing: PictureId, breaths: [airway: Step, first: Step, second: Step]) {
   return (...steps: Step[]): Step[] => {
     const free = steps.reduce<number>((left, { beats }) => left - beats, guideline.compressionsPerCycle);

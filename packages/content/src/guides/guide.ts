@@ -29,7 +29,7 @@ export interface CprGuide extends Guide {
 }
 
 export interface ChokingGuide extends Guide {
-  /** Stands on the screen throughout. */
+  /** Shown on the screen during every step. */
   note: Line;
 }
 

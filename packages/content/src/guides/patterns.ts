@@ -1,6 +1,6 @@
 import { guideline } from '../guideline';
 
-/** One turn of a click track, in beats. Each click sounds half a beat into its beat, when the chest is lowest. */
+/** One loop of a click track, in beats. Each click sounds half a beat into its beat, when the chest is lowest. */
 export interface BeatPattern {
   pushes: number;
   /** The click goes on softly through these, for a rescuer who cannot give breaths. */
@@ -16,7 +16,7 @@ export type PatternId = keyof typeof beatPatterns;
 
 export const turnBeats = ({ pushes, breathBeats }: BeatPattern): number => pushes + breathBeats;
 
-/** The length of every moving picture. */
+/** The length of every video loop. */
 export const LOOP_BEATS = 12;
 /** A back blow or a thrust takes this long, and lands halfway through. */
 export const STROKE_BEATS = 3;

@@ -2,7 +2,7 @@ import { spokenCount } from '.';
 import type { Guide, Line, Step } from './guide';
 import { beatPatterns, STROKE_BEATS, turnBeats } from './patterns';
 
-/** Something to say. It is said once for as long as its `beat`, at which it falls due, stays the same. */
+/** Something to say. `beat` is when it is due, and also identifies it, so that it is said only once. */
 export type Cue = { beat: number } & ({ line: Line; urgent: boolean } | { count: number });
 
 export interface Moment {
@@ -21,7 +21,7 @@ const lengthOf = (steps: Step[]) => steps.reduce((beats, step) => beats + step.b
 function stepAt({ opening, repeated }: Guide, beat: number) {
   const rounds = Math.max(0, Math.floor((beat - lengthOf(opening)) / lengthOf(repeated)));
   let stepBeat = rounds * lengthOf(repeated);
-  // With the next round, so that the last step too has one after it.
+  // `repeated` is listed twice, so that its last step also has a next step.
   const [first, ...rest] = [...opening, ...repeated, ...repeated];
   let step = first as Step;
   for (const nextStep of rest) {

@@ -1,6 +1,6 @@
 import { AccessibilityInfo, type HostInstance, type ViewProps } from 'react-native';
 
-/** Moves the screen reader, or the keyboard, to a view. The result moves it back where that is possible. */
+/** Moves the screen reader, or the keyboard, to a view. Returns a function that moves it back, on the web only. */
 export function moveFocusTo(view: HostInstance | null): () => void {
   if (view) AccessibilityInfo.sendAccessibilityEvent(view, 'focus');
   return () => undefined;

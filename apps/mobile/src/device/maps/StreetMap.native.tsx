@@ -7,7 +7,7 @@ import MapView, { Marker, Polyline, PROVIDER_GOOGLE } from 'react-native-maps';
 import { fillSlots, FIRST_SLOTS } from './marker-slots';
 import type { StreetMapProps, StreetMarker } from './street-map-types';
 
-/** A face is drawn again on every frame for as long as it is tracked. */
+/** A marker's view is redrawn on every frame while `tracksViewChanges` is on, so it is on only this long. */
 const TRACK_FACE_MS = 500;
 const OUT_OF_SIGHT = { latitude: -80, longitude: 0 };
 const NO_LINE = [OUT_OF_SIGHT, OUT_OF_SIGHT];

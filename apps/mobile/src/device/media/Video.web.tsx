@@ -15,7 +15,7 @@ const statusAfter: Record<string, (video: HTMLVideoElement) => VideoStatus | und
 
 /**
  * The browser's own element: expo-video hides the refusal that tells us to ask for a tap. React does not draw it,
- * because it may have been made, and its film opened, before this is shown.
+ * because `ready-video.web.ts` may have created it and loaded its video before this mounts.
  */
 export function Video(props: VideoProps) {
   const { ref, source, label, playing, muted = false, loop = false, fit = 'contain', style } = props;

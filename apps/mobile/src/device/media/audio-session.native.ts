@@ -17,5 +17,5 @@ export function useAudibleSound(): { needsTap: boolean } {
   return { needsTap: false };
 }
 
-/** A phone opens its sound when a player starts. */
+/** Nothing to prepare: a phone opens its audio session when a player starts. */
 export function useReadySound(): void {}

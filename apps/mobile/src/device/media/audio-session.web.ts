@@ -9,7 +9,7 @@ const READY_AFTER_MS = 1000;
 
 let users = 0;
 
-/** Safari's alone. Without it, the silent switch and the lock screen both stop Web Audio. */
+/** Only Safari has this API. Without it, the silent switch and the lock screen both stop Web Audio. */
 function setSessionType(type: 'playback' | 'auto') {
   const { audioSession } = navigator as { audioSession?: { type: string } };
   if (audioSession) audioSession.type = type;

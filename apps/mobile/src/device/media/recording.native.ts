@@ -1,6 +1,6 @@
 import { createAudioPlayer, type AudioPlayer } from 'expo-audio';
 
-/** One for every recording, since making a player takes longer than a count can wait. */
+/** Shared by all recordings, since making a player takes longer than a count can wait. */
 let player: AudioPlayer | undefined;
 let finish: (() => void) | undefined;
 
@@ -25,7 +25,7 @@ export function playRecording(file: BundledFile): Promise<void> {
     finish = resolve;
     player ??= createPlayer();
     player.replace(file);
-    // This throws while iOS keeps the sound for a call.
+    // This throws while a phone call holds the iOS audio session.
     player.play();
   }).catch(() => undefined);
 }

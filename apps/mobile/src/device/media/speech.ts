@@ -11,7 +11,7 @@ const FASTEST_MS_PER_LETTER = 8;
 
 const useVoices = create<{ voices: Voice[] }>(() => ({ voices: [] }));
 let watching = false;
-/** Settles what is being said. */
+/** Resolves the promise of the `speak` call in progress. */
 let finish: ((said: boolean) => void) | undefined;
 
 /** The list starts empty and an engine can take seconds to start, so call this well before speaking. */

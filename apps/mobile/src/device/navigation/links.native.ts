@@ -14,7 +14,7 @@ export interface Link {
   /** The screen takes this one's place in the history. */
   replace?: boolean;
   onPress?: () => void;
-  /** Takes the place of opening `href`, which then serves only until the page's script has loaded. */
+  /** Runs instead of navigating to `href`, which is then only a fallback until the page's script has loaded. */
   open?: () => void;
   /** The device has nothing that opens `url`. */
   onOpenFailed?: () => void;

@@ -10,8 +10,8 @@ export function holdSharedCodeUntil(done: Promise<unknown>): void {
 }
 
 /**
- * Expo puts whatever two later files share into one script, and expects every page to start with it. Ours only
- * name it, so this must have resolved before any of those files is imported.
+ * Expo puts code that lazy chunks share into its `__common` chunk, and expects every page to load it first. Ours only
+ * name it in an attribute, so this must have resolved before any lazy chunk is imported.
  */
 export async function loadSharedCode(): Promise<void> {
   const address = globalThis.document?.documentElement.dataset.sharedCode;

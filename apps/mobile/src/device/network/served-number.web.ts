@@ -1,7 +1,7 @@
 import { EMERGENCY_NUMBER_SLOT, emergencyNumber } from '@cpr/core/emergency';
 import type { ViewProps } from 'react-native';
 
-/** A slot while pages are built; in the browser, what the service wrote into that slot. */
+/** A placeholder while pages are pre-rendered. In the browser, the number that the service put in its place. */
 export function servedNumber(): string {
   if (typeof document === 'undefined') return EMERGENCY_NUMBER_SLOT;
   return emergencyNumber(document.documentElement.dataset.servedNumber);

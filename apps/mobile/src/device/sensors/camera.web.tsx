@@ -36,7 +36,7 @@ function watchCamera(video: HTMLVideoElement, { onReading, onTrouble }: SensorLi
   return () => {
     stopped = true;
     clearTimeout(silence);
-    // It may be allowed only after the learner has left.
+    // Permission may be granted after the learner has left, so the stream is stopped whenever it arrives.
     opening.then((stream) => stream.getTracks().forEach((track) => track.stop())).catch(() => undefined);
   };
 }

@@ -11,7 +11,7 @@ export interface Fix extends Point {
 export type LocationTrouble = 'denied' | 'unavailable';
 
 export interface LocationListener {
-  /** If not, location must be allowed already. */
+  /** Whether a permission prompt may be shown. If false, location must be allowed already. */
   mayPrompt: boolean;
   onFix: (fix: Fix) => void;
   onTrouble: (trouble: LocationTrouble) => void;

@@ -15,7 +15,7 @@ export function isLocationAllowed(): Promise<boolean> {
   );
 }
 
-/** Asks for permission if need be, then follows the device until the result is called. */
+/** Asks for permission if need be, then follows the device until the returned function is called. */
 export function watchPosition({ mayPrompt, onFix, onTrouble }: LocationListener): () => void {
   let stopped = false;
   let hasLiveFix = false;

@@ -1,4 +1,4 @@
-/** The shelf holds these and no others, and the service worker answers from it. */
+/** Makes the cache named by `shelf` hold exactly these pictures. The service worker serves them from it. */
 export async function keepPictures(shelf: string, addresses: string[]): Promise<void> {
   try {
     const cache = await caches.open(`pictures-${shelf}`);

@@ -11,7 +11,7 @@ import type { Origin } from './origin';
 import { aedPin, originPin, otherPins } from './pins';
 import { useMapData } from './streets/use-map-data';
 
-/** About 450 m. So close together, the AEDs draw the island. */
+/** About 450 m. With one dot per cell of this size, the AEDs trace the shape of Singapore. */
 const SPECK_DEGREES = 0.004;
 
 interface AedMapProps {
@@ -32,7 +32,7 @@ export function AedMap({ registry, origin, nearest, now, style }: AedMapProps) {
       pins.push(aedPin(recommended.aed, recommended.availability));
   }
 
-  // As text, so that a new fix with the same nearest AEDs does not gather all the others again.
+  // A string is a stable memo key, so a new fix with the same nearest AEDs does not recluster all the others.
   const pinned = pins.map(({ id }) => id).join();
   const pinsInView = useMemo(() => otherPins(registry, pinned.split(','), now), [registry, pinned, now]);
   const specks = useMemo(

@@ -12,13 +12,13 @@ import { aedsSnapshot } from './shared/registry';
 
 interface AedScreenProps {
   title: string;
-  /** It sends someone there, so it has no place for a made-up AED, and the advice comes last. */
+  /** The screen sends someone to the AED, so it hides its content for sample data and puts the advice last. */
   isErrand?: boolean;
   footer?: (aed: Aed) => ReactNode;
   children: (aed: Aed) => ReactNode;
 }
 
-/** A screen about the one AED that its address names. */
+/** A screen about one AED, whose id is in the URL. */
 export function AedScreen({ title, isErrand, footer, children }: AedScreenProps) {
   const { t } = useWords();
   const { id = '' } = useParams<'/aeds/:id'>();

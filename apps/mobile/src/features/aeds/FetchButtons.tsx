@@ -7,7 +7,7 @@ import { useWords } from '@/ui/i18n';
 import { Row } from '@/ui/layout';
 import { space } from '@/ui/tokens';
 
-/** The two ways to get an AED. Nobody is sent to one that is closed. */
+/** Send a helper, or walk there. `canSend` is false for an AED that is closed or whose hours are unknown. */
 export function FetchButtons({ aed, canSend = true }: { aed: Aed; canSend?: boolean }) {
   const { t } = useWords();
   if (aed.sample) return null;

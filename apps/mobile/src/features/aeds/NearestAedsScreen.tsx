@@ -27,7 +27,7 @@ import { WhereFrom } from './WhereFrom';
 
 const SIDE_BY_SIDE_FROM = 820;
 const LIST_WIDTH = 440;
-/** A position that the device already has comes within this. Until then, drawing "Finding you" would only delay it. */
+/** A cached position arrives within this time. Rendering "Finding you" any sooner would only delay the list. */
 const QUICK_FIX_MS = 300;
 
 export function NearestAedsScreen() {
@@ -68,7 +68,7 @@ export function NearestAedsScreen() {
   );
 }
 
-/** The helper's page says in its link what they have tried. It is taken once, so that a reload does not undo going back. */
+/** The helper's page links here with `?tried=`. It is read once and cleared, so a reload does not mark them again. */
 function useTriedInAddress() {
   const { tried } = useParams<'/aeds'>();
   useEffect(() => {

@@ -12,7 +12,7 @@ export interface TriedAedsProps {
   withoutLinks?: boolean;
 }
 
-/** The AEDs that are no longer offered, the latest first, each with the way back and the way to report it. */
+/** The AEDs that are no longer offered, the latest first, each with buttons to try it again and to report it. */
 export function TriedAeds({ onGoBack, withoutLinks }: TriedAedsProps) {
   const { t } = useWords();
   const { value: registry } = useSnapshot(aedsSnapshot);

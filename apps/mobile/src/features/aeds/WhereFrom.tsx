@@ -23,7 +23,7 @@ interface WhereFromProps {
   scrollTo: (y: number) => void;
 }
 
-/** How the search for the user is going, and the other way to say where they are. */
+/** The status of locating the user, and a place search for when that fails or they want another place. */
 export function WhereFrom({
   origin: { from, fix, place, trouble, retry },
   searching,

@@ -3,7 +3,7 @@ import { changedBuckets, withChanges } from '@cpr/core/aeds/snapshot-changes';
 import { inSlices } from '@/data/in-slices';
 import { download } from '@/data/snapshots';
 
-/** The service's snapshot, made from the one held and the few AEDs that differ. Undefined where that cannot be done. */
+/** Rebuilds the latest snapshot from the device's copy and the changed buckets. Undefined if that cannot be done. */
 export async function applyChanges(held: AedRegistry, summaryBytes: Uint8Array) {
   const summary = readAedExcerpt(summaryBytes);
   const buckets = changedBuckets(held, summary);

@@ -18,7 +18,7 @@ const looks: Record<Availability, { tone: Tone; icon: string } & Pick<PinLook, '
 
 const knownHolidays = () => aedsSnapshot.store.getState().value?.holidays;
 
-/** By every public holiday that this device knows of. */
+/** Takes into account the public holidays in the device's AED snapshot. */
 export const availabilityNow = (aed: Aed, now: number) => availabilityOf(aed, now, knownHolidays());
 
 /** Why an AED may be locked within its hours. */

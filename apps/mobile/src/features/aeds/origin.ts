@@ -11,7 +11,7 @@ const RECENT_MS = 15 * MINUTE;
 interface Choice {
   /** Lasts only while the list is open, so that in an emergency it never starts from an earlier search. */
   place?: ChosenPlace;
-  /** The last one, and when the list closed. */
+  /** The place that was chosen when the list last closed, and the time of that. */
   left?: { place: ChosenPlace; at: number };
 }
 

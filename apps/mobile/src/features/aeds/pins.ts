@@ -56,7 +56,7 @@ export function otherPins(registry: AedRegistry, pinnedIds: string[], now: numbe
           label: currentWords().t('aeds.map.cluster', { count }),
           look: { fill: 'goodSoft', ink: 'good', edge: 'good', text: `+${count}`, small: true },
           gathers: corners,
-          // They are too close to part on the map, so the list takes over.
+          // Called only at full zoom, where the cluster cannot be split, so the list shows its AEDs instead.
           onPress: () => choosePlace({ lat, lon, label: registry.aedAt(firstRow).name }),
         };
       },

@@ -6,7 +6,7 @@ import { useStore } from 'zustand';
 import { firstPart } from './shared/first-part';
 import { useCircumstances } from './use-circumstances';
 
-/** The part, provided that from this place it gives just what the whole would. */
+/** The partial list from `loadFirstPart`, but only if it gives the same results here as the full list would. */
 export function useFirstPart(from?: Point): AedRegistry | undefined {
   const { part, registry } = useStore(firstPart);
   const circumstances = useCircumstances();

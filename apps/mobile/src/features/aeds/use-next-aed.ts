@@ -7,7 +7,7 @@ import { useSnapshot } from '@/data/snapshots';
 import { aedsSnapshot } from './shared/registry';
 import { useCircumstances } from './use-circumstances';
 
-/** Works out, when called, what to recommend if this AED will not do. With no `from`, they stand where it should be. */
+/** Returns a function that finds the best AED other than this one. With no `from`, it measures from this one. */
 export function useNextAed(aed: Aed, from?: Point): () => Recommendation {
   const { value: registry } = useSnapshot(aedsSnapshot);
   const circumstances = useCircumstances();

@@ -7,7 +7,7 @@ function openOverHome() {
   router.replace('/');
 }
 
-/** The address of the call sheet. */
+/** The `/call` route. It opens the call sheet over Home. */
 export function CallShortcut() {
   useFocusEffect(openOverHome);
   return null;

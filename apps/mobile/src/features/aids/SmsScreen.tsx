@@ -8,7 +8,7 @@ import { Screen } from '@/ui/Screen';
 import { Section } from '@/ui/Section';
 import { Text } from '@/ui/Text';
 
-/** SCDF's text line, for those who registered beforehand. Nothing in the app falls back to it. */
+/** The ambulance service's (SCDF's) SMS line, for registered users only. Nothing in the app falls back to it. */
 const numbers = { smsNumber: '70995', number: DEFAULT_EMERGENCY_NUMBER };
 
 export function SmsScreen() {

@@ -19,7 +19,7 @@ import { useWhereabouts } from './use-whereabouts';
 
 export { SendNearest } from '@/features/aeds/shared/SendNearest';
 
-/** The address on the call sheet. A prompt for location would stand before the call, so it takes a tap of its own. */
+/** The street address on the call sheet. A location prompt would delay the call, so it appears only after a tap. */
 export function SheetAddress() {
   const { t, formatDistance } = useWords();
   const styles = useStyles();
@@ -76,7 +76,7 @@ export function NoVoiceLink() {
 /** The address in one line, for the rescuer to read out while pushing. It never asks for permission. */
 export function GuideAddress() {
   const { fix } = usePosition('ifAllowed');
-  // Reading the addresses would hold up the guide's first frames, so it waits for a fix.
+  // Loading the gazetteer would delay the guide's first frames, so it waits for a location fix.
   return fix ? <AddressLine fix={fix} /> : null;
 }
 

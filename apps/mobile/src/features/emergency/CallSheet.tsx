@@ -20,7 +20,7 @@ import { useFit, useIsShort } from './shared/fit';
 import { interrupt } from './shared/interruption';
 import { CALL_SHEET, GiveCprButton, SignalButton } from './shared/SignalButton';
 
-/** `overGuide`: the CPR guide is beneath, and is what the caller should find on coming back from the dialer. */
+/** With `overGuide`, dialling closes the sheet, so that the caller comes back from the dialer to the guide. */
 export function CallSheet({ overGuide }: { overGuide: boolean }) {
   const { t } = useWords();
   const fit = useFit();

@@ -1,4 +1,4 @@
-/** `EmergencyFrame` shows a guide at each of its addresses, so that it waits for no route's code. */
+/** Empty on purpose: `EmergencyFrame` renders the guide for this URL, so a guide never waits for a route to load. */
 export function GuideRoute() {
   return null;
 }

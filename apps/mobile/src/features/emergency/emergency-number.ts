@@ -6,7 +6,7 @@ import { loadLater } from '@/ui/load-later';
 
 const useKeptNumber = create<string | undefined>(() => undefined);
 
-/** There is one from the first frame on: nothing is waited for. */
+/** Never waits: until the stored config has been read, it returns the page's number or the default. */
 export function useEmergencyNumber(): string {
   return useKeptNumber() ?? servedNumber();
 }
@@ -24,11 +24,11 @@ async function followKeptConfig() {
   return configResource;
 }
 
-/** Takes up the number that the service last gave this device, and any that it gives from now on. */
+/** Keeps `useEmergencyNumber` in step with the config stored on the device. */
 export function useFollowEmergencyNumber(): void {
   useEffect(() => {
     let hasFailed = false;
-    // If the code that keeps the config did not come, then nor did the background work that would refresh it.
+    // If the config module failed to load, so did the background refresh. A retry therefore refreshes it here.
     const follow = () =>
       followKeptConfig()
         .then(async ({ refresh }) => (hasFailed &&= !(await refresh())))

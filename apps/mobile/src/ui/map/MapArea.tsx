@@ -100,7 +100,7 @@ export function MapArea({
       role="group"
       aria-label={label}
       style={[styles.area, style]}
-      // A screen under another has no size on the web, and keeps its last.
+      // On the web a screen hidden under another measures zero, so its last real size is kept.
       onLayout={({ nativeEvent: { layout } }) =>
         layout.width > 0 && setSize({ width: layout.width, height: layout.height })
       }

@@ -25,9 +25,9 @@ import { PIN_SIZE, PinFace, type MapPin, type PinsInView } from './Pin';
 const CLUSTER_CELL = 56;
 /** Below this height there is no room for the buttons beside the pins. */
 const LEAST_HEIGHT_FOR_ZOOM = 200;
-/** In the top right corner, less what the margin around the pins already leaves. */
+/** The room kept for the zoom buttons at the top right, beyond the margin that the pins already have. */
 const BUTTONS_WIDTH = 48;
-/** In the bottom right corner. */
+/** The room kept for the map's attribution at the bottom right. */
 const CREDIT = { width: 264, height: 24 };
 
 export interface MapProps {

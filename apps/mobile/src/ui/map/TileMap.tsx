@@ -19,7 +19,7 @@ interface TileMapProps extends MapProps {
 
 /** The online map: Google's on phones, and the operator's tiles on the web. */
 export function TileMap({ isShown, onTiles, ...props }: TileMapProps) {
-  // Not the bundled address: an operator who has chosen another provider must never see this one asked.
+  // No fallback to the bundled URL: if the operator chose another provider, the default must get no requests.
   const tileUrl = useKeptConfig()?.tileUrl;
   const inks = useMapInks();
   const [waiting, setWaiting] = useState(true);

@@ -16,7 +16,7 @@ import { QrCode } from '@/ui/QrCode';
 import { Text } from '@/ui/Text';
 import { useCircumstances } from '../use-circumstances';
 
-/** More words make a finer code, which is harder to scan. */
+/** More text makes a denser QR code, which is harder to scan. */
 const LONGEST_LINE = 100;
 
 interface SendCodeProps {
@@ -49,7 +49,7 @@ function SteadyCode({ aed, from, size, publicUrl, children }: SendCodeProps & { 
     const via = from && streets?.quickest(from, [{ aed }])?.approach;
     return shareLink(aed, publicUrl, { via, tried: tried.filter((id) => id !== aed.id) });
   });
-  // Only our own page gives the spot, and where this phone has no network the helper's may have none.
+  // Put the directions in the code as text if there is no page of ours to link to, or the helper may be offline.
   const [holdsWords, setHoldsWords] = useState(!publicUrl || !isOnline);
   if (!link) return null;
 

@@ -24,10 +24,10 @@ const WORTH_OFFERING_METRES = 100;
 interface SteadyRecommendationProps {
   registry: AedRegistry;
   from: Point;
-  /** Which `from` is, unless it is the device's. */
+  /** The chosen place that `from` came from. Undefined if `from` is the device's position. */
   place?: ChosenPlace;
   codeSize: number;
-  /** Called when it gives way to another, which is then at the top. */
+  /** Called when the user switches to another AED, so that the parent can scroll up to the new code. */
   onChange: () => void;
   /** Doubts about the place, and the way to change it. */
   children: ReactNode;
@@ -50,7 +50,7 @@ export function SteadyRecommendation({
     [registry, from, circumstances],
   );
   const [settled, setAed] = useState(choice?.aed);
-  // Only one that has been tried gives way by itself.
+  // The AED changes without a tap only once it has been marked as tried.
   const aed = settled && !tried.includes(settled.id) ? settled : choice?.aed;
   if (aed && aed !== settled) setAed(aed);
   const walk = useMemo(() => aed && streets?.quickest(from, [{ aed }]), [streets, from, aed]);

@@ -73,7 +73,7 @@ function FromHere({
   const { t } = useWords();
   const now = useNow();
   const { loading } = useStreetsState();
-  // A prompt would cover the guide, so it takes a tap of its own.
+  // A location prompt would cover the guide, so it appears only after a tap.
   const [mode, setMode] = useState<'ifAllowed' | 'ask'>('ifAllowed');
   const { fix, trouble, retry } = usePosition(mode);
   const [searched, recent] = [useChosenPlace(), useRecentPlace(now)];
@@ -81,7 +81,7 @@ function FromHere({
   const [pickCount, setPickCount] = useState(0);
   // Whoever scans the code sees no warning, so a fix that is old, abroad or very wide will not do.
   const isUsable = fix && !isOld(fix, now) && isWithinBorder(fix) && !isRough(fix, USELESS_FIX_METRES);
-  // The last that would do stays, so that the code does not go from under a camera.
+  // Keep the last usable fix, so that the QR code does not vanish while someone is scanning it.
   const [usableFix, setUsableFix] = useState<Fix>();
   if (isUsable && fix !== usableFix) setUsableFix(fix);
 

@@ -6,13 +6,13 @@ import { download } from '@/data/snapshots';
 
 export const firstPart = createStore<{ part?: number; registry?: AedRegistry }>(() => ({}));
 
-/** On a first visit, an eighth of the island comes well before the whole. It is never stored. */
+/** On a first visit, downloads the eighth of the AED list around `near`, which is quicker. It is never stored. */
 export async function loadFirstPart(near: Point): Promise<void> {
   const part = partOf(near);
   try {
     const { bytes } = await download(`/api/snapshots/aeds/parts/${part}`);
     firstPart.setState({ part, registry: bytes && readAedExcerpt(bytes) });
   } catch {
-    // The whole is on its way.
+    // Safe to ignore, since the full list is downloaded anyway.
   }
 }

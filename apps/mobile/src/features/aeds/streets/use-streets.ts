@@ -38,7 +38,7 @@ async function start(): Promise<void> {
     followDrawing();
     await streetsSnapshot.sync();
   } catch {
-    // The code did not come. The next screen tries again.
+    // The module failed to load. The next screen tries again.
     isStarted = false;
     state.setState({ loading: false });
   } finally {
@@ -46,7 +46,7 @@ async function start(): Promise<void> {
   }
 }
 
-/** Neither the network nor the code that reads it is fetched until the AEDs are there, so the list never waits. */
+/** The street data and its code are fetched only once the AEDs have loaded, so they never delay the list. */
 export function useStreetsState(): StreetsState {
   const hasAeds = useStore(aedsSnapshot.store, ({ value }) => value !== undefined);
   useEffect(() => {

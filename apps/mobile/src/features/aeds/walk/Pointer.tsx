@@ -13,7 +13,7 @@ import { radius, space } from '@/ui/tokens';
 import { CompassArrow, CompassButton } from './compass';
 import { useHeading } from './use-heading';
 
-/** Neither the fix nor the registry is better than this, so nearer in an arrow would only spin. */
+/** Neither the fix nor the registry is more accurate than this, so any closer the arrow would only spin. */
 export const CLOSE_METRES = 15;
 
 interface PointerProps {

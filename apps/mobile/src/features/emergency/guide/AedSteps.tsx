@@ -13,7 +13,7 @@ import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { useIsShort } from '../shared/fit';
 
-/** Of the screen's width. */
+/** The picture's width, as a fraction of the screen's. */
 const PICTURE_SHARE = { short: 0.34, tall: 0.48 };
 const LARGEST_PICTURE = 200;
 const NUMBER_SIZE = 22;

@@ -33,7 +33,7 @@ export function GuideHeader({ headingRef, sound, onMuted, onClose }: GuideHeader
         </Text>
       </View>
       {sound === 'needsTap' ? (
-        // Any tap lets the sound start. This one only asks for it.
+        // No `onPress`: a tap anywhere unlocks the browser's audio. This button only invites one.
         <Tappable style={styles.askForSound}>
           <Icon path={mdiVolumeHigh} color="onAccent" />
           <Text variant="label" color="onAccent" maxScale={1} center>

@@ -42,7 +42,7 @@ export function GuidePlayer({ id, onClose }: { id: GuideId; onClose: () => void 
   const [muted, setMuted] = useState(false);
   const { needsTap } = useAudibleSound();
   const sound = muted ? 'muted' : needsTap ? 'needsTap' : 'on';
-  // Nothing talks over an AED.
+  // The voice is off in the AED view, so that the AED's own prompts can be heard.
   const playback = usePlayback(id, {
     running: mode !== 'aedPaused',
     click: !muted,
@@ -55,7 +55,7 @@ export function GuidePlayer({ id, onClose }: { id: GuideId; onClose: () => void 
   const heading = useRef<View>(null);
   const title = titleOf(id);
   useEffect(() => moveFocusTo(heading.current), []);
-  // The button that led here has gone, and the focus with it.
+  // Changing view unmounts the focused button, so the focus moves back to the heading.
   const isSending = mode === 'sending';
   useEffect(() => void moveFocusTo(heading.current), [withAed, isSending, title]);
 

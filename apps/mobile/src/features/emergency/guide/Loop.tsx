@@ -20,7 +20,7 @@ interface LoopProps {
   playback: Playback;
 }
 
-/** A silent moving picture, kept in step with the beat. Nothing waits for it. */
+/** A silent video loop, kept in step with the beat. The beat never waits for it. */
 export function Loop({ source, periodBeats, playback }: LoopProps) {
   const { t } = useWords();
   const video = useRef<VideoHandle>(null);

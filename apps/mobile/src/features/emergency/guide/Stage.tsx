@@ -12,7 +12,7 @@ import { radius, space } from '@/ui/tokens';
 import { Loop } from './Loop';
 import type { Playback } from './playback';
 
-/** The picture of the step. Its still lies beneath it, for while the video opens or if that fails. */
+/** The picture of the step. A still image lies under the video, and shows while that loads or if it fails. */
 export function StepPicture({ playback }: { playback: Playback }) {
   const { t } = useWords();
   const id = useStore(playback.store, ({ step }) => step.picture);
@@ -33,7 +33,7 @@ export function StepPicture({ playback }: { playback: Playback }) {
   );
 }
 
-/** Takes the room that the rest leaves, and gives way before Call does. */
+/** Fills the remaining space. It shrinks on a small screen, so that Call stays in view. */
 export function Stage({ children }: PropsWithChildren) {
   return (
     <View style={styles.stage}>

@@ -23,12 +23,12 @@ export function createNarrator({ t, language }: Pick<Words, 't' | 'language'>) {
     stopRecording();
   }
 
-  /** By a recording in the language, or else by the device's voice, or else by the English recording. */
+  /** Tries a recording in the language, then the device's text-to-speech, then the English recording. */
   async function voice(cue: Cue) {
     const name = 'line' in cue ? cue.line : `count-${cue.count}`;
     const own = recordings[language]?.[name];
     if (own) return playRecording(own);
-    // Each line tries again, since an engine can be slow to start. A count has no time to.
+    // Every line retries text-to-speech, since an engine can be slow to start. A count is too short for a retry.
     if ('line' in cue) deviceVoiceWorks = await speak(t(`guides.${cue.line}`), language, RATE.line);
     else if (deviceVoiceWorks) deviceVoiceWorks = await speak(String(cue.count), language, RATE.count);
     const english = recordings.en[name];
@@ -44,7 +44,7 @@ export function createNarrator({ t, language }: Pick<Words, 't' | 'language'>) {
     if (waiting) void start(waiting);
   }
 
-  /** A count gives way to a line, and a line to an urgent one. */
+  /** Any cue interrupts a count, but only an urgent line interrupts a line at once. */
   function say(cue: Cue) {
     if (!saying || 'count' in saying || ('urgent' in cue && cue.urgent)) return void start(cue);
     if ('count' in cue) return;

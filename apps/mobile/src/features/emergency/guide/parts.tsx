@@ -55,7 +55,7 @@ export function AedButton({ onPress }: { onPress: () => void }) {
   );
 }
 
-/** For what matters less than the solid blocks. */
+/** An outlined button, for actions that matter less than a `SignalButton`'s. */
 export function QuietButton({
   label,
   color = 'text',

@@ -8,7 +8,7 @@ import { createClickTrack, earlyBeatStart, endEarlyBeat } from '@/device/media/c
 import { pulse } from '@/device/media/haptics';
 
 const CHECK_CLICK_MS = { silent: 40, sounding: 250 };
-/** The clock follows a click that is off by an amount between these. Farther off, the click is put right. */
+/** Drift between the clock and the click. Within this range the clock is adjusted; above it, the click restarts. */
 const DRIFT_SECONDS = { least: 0.04, most: 0.5 };
 /** A guide that starts this soon after another stopped is taking over from it. */
 const HANDOVER_SECONDS = 0.25;
@@ -16,7 +16,7 @@ const HANDOVER_SECONDS = 0.25;
 const monotonicSeconds = () => performance.now() / 1000;
 let lastRun: { startedAt: number; stoppedAt: number } | undefined;
 
-/** How far through its beat the guide before has got, so that changing guide does not break the rhythm. */
+/** Seconds into the current beat of the previous guide or the early beat, so that a handover keeps the rhythm. */
 function carriedPhase(now: number): number {
   const early = earlyBeatStart();
   if (early !== undefined) return (now - early / 1000) % beatSeconds;
@@ -35,10 +35,10 @@ export function createPlayback(guide: Guide | CprGuide) {
   let startedAt = 0;
   let latest = 0;
   const exactSeconds = () => monotonicSeconds() - startedAt;
-  /** It waits for a late click and never steps back, which would say a line twice. */
+  /** Beats since the start. It stalls when the clock is set back, since going back would say a line twice. */
   const beats = () => (latest = Math.max(latest, exactSeconds() / beatSeconds));
 
-  /** Starts from the beginning. The result stops it. */
+  /** Starts from the beginning. Returns a function that stops it. */
   function run() {
     const now = monotonicSeconds();
     startedAt = now - carriedPhase(now);
@@ -62,7 +62,7 @@ export function createPlayback(guide: Guide | CprGuide) {
     };
   }
 
-  /** Sounds the click, and starts it again whenever the system has stopped it, as a call does. The result stops it. */
+  /** Plays the click, and restarts it whenever the system stops it, as a phone call does. Returns a stop function. */
   function click(title: string) {
     if (!pattern) return undefined;
     const track = createClickTrack(pattern, title);

@@ -26,7 +26,7 @@ export function usePlayback(id: GuideId, { running, click, voice }: Wanted): Pla
   const startClick = useEffectEvent(() => playback.click(words.t('emergency.guide.beat')));
   useLayoutEffect(() => (running && click ? startClick() : undefined), [playback, running, click]);
 
-  // Behind the dialer only the click goes on, so that the dispatcher is the one who is heard.
+  // In the background, as during a call, the click goes on but the voice stops, so that the dispatcher is heard.
   const speaks = useSyncExternalStore(watchAppState, isInFront, () => true) && running && voice;
   const newNarrator = useEffectEvent(() => createNarrator(words));
   useEffect(() => {

@@ -60,7 +60,7 @@ function Face({ label, icon, size }: FaceProps) {
   );
 }
 
-/** One of the solid blocks that a frightened person has to find at once. */
+/** A large, solid-colour button for an emergency action, which a frightened person has to find at once. */
 export function SignalButton(props: FaceProps & Placement & Action & { color: 'call' | 'cpr' | 'aed' }) {
   const { label, icon, size, color, style, ...action } = props;
   return (

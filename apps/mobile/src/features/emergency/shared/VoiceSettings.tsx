@@ -11,7 +11,7 @@ import { Text } from '@/ui/Text';
 import { createNarrator } from '../guide/narrator';
 import { useInterruption } from './interruption';
 
-/** Mounted only for the sample, since Safari stops the user's music for a page that takes the sound. */
+/** Mounted only for the sample, since Safari stops the user's music when a page claims the audio session. */
 function Audible() {
   useAudibleSound();
   return null;

@@ -7,7 +7,7 @@ const SHORT_SCREEN = 700;
 
 export function useIsShort(): boolean {
   const { height } = useWindowDimensions();
-  // A page is built for no window, and its first render must match.
+  // Web pages are pre-rendered with no window size, and the first render must match them to hydrate.
   return useHydrated() && height < SHORT_SCREEN;
 }
 
@@ -24,7 +24,7 @@ const nextSmaller: Partial<Record<TextVariant, TextVariant>> = {
 export const smaller = (variant: TextVariant): TextVariant => nextSmaller[variant] ?? variant;
 
 /**
- * The type for a screen that cannot scroll. Headings are a size smaller in Tamil, whose letters are wide,
+ * Text sizes for a screen that cannot scroll. Headings are a size smaller in Tamil, whose letters are wide,
  * and all text is where a short screen has to hold the English too.
  */
 export function useFit(): (variant: TextVariant) => TextVariant {

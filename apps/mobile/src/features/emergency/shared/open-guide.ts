@@ -7,10 +7,10 @@ import type { Action } from '@/ui/Tappable';
 import { guideAt, guidePaths } from './guide-paths';
 import { interrupt } from './interruption';
 
-/** Drawing a new route would hold up the first frame, so the address changes after it. */
+/** Navigating would delay the guide's first frame, so the URL changes this much later. */
 const ADDRESS_FOLLOWS_MS = 400;
 
-/** The guide that is on show while the address has yet to follow. */
+/** The guide that is showing, until the URL catches up with it. */
 const useChoice = create<{ chosen?: GuideId }>(() => ({}));
 const forgetChoice = () => useChoice.setState({ chosen: undefined });
 
