@@ -13,7 +13,7 @@ import { modules } from './modules';
 const withContext: WithContext = (work) =>
   inContext(readSettings(process.env), async (context) => {
     const { wasEmpty } = await migrate(context.db, modules);
-    // Or a mistyped DATA_DIR would pass for an installation with nothing in it.
+    // Without this warning, a mistyped DATA_DIR would pass for an installation with nothing in it.
     if (wasEmpty) console.error(`Started a new database: ${describeDatabase(context.settings)}`);
     return work(context);
   });

@@ -24,7 +24,7 @@ const AEDS = { url: '/api/snapshots/aeds', file: 'aeds.snapshot', type: 'applica
 
 const pathOf = ({ DATA_DIR }: Settings, file: string) => join(DATA_DIR, 'rescue', file);
 
-/** Asking for them also has them ready in memory, should the database go away while the service runs. */
+/** Saves the config and the AEDs to disk. Requesting them also warms the caches that serve them in a database outage. */
 export function saveRescueCopies(app: App): Job {
   const savedTags = new Map<string, string | undefined>();
   return {

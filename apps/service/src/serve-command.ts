@@ -11,7 +11,7 @@ import { startService, type Service } from './service';
 import { readSettings, type Settings } from './platform/settings';
 import { modules } from './modules';
 
-/** Docker kills after ten. */
+/** Docker kills a container ten seconds after asking it to stop. */
 const LONGEST_STOP_MS = 9 * SECOND;
 const NEXT_START_MS = 2 * SECOND;
 

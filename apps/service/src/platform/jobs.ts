@@ -13,7 +13,7 @@ export interface Job {
   run: (context: Context, stopping: AbortSignal) => Promise<unknown>;
 }
 
-/** Is told the name of each job that fails. */
+/** A diagnostics channel that publishes the name of each job that fails, for the metrics. */
 export const jobFailures = channel('cpr-training:job-failed');
 
 /** Puts the irreversible jobs on one trusted clock, and adds the job that saves it. */

@@ -10,7 +10,7 @@ const CATCH_UP_SPEED = 24;
 
 declare module './db/database' {
   interface Tables {
-    /** One row, from which the next start goes on. */
+    /** One row: the last trusted time, from which the clock resumes after a restart. */
     trustedClock: { id: 1; time: number };
   }
 }
@@ -23,7 +23,7 @@ export const clockMigrations: Migrations = {
         .addColumn('id', 'integer', primaryKey)
         .addColumn('time', 'bigint', required)
         .execute();
-      // Guards the start that upgrades, too: the system's clock is believed up to a week past the last booking.
+      // Seeds the clock for the first start after an upgrade: the system time is trusted up to a week past the last booking.
       await sql`
         insert into "trustedClock"
         select 1, "createdAt" + ${sql.lit(7 * DAY)} from "bookings" order by "createdAt" desc limit 1`.execute(

@@ -12,7 +12,7 @@ export const keptRecordSchema = z.object({
 
 export type KeptRecord = z.infer<typeof keptRecordSchema>;
 
-/** The latest first. The service's word replaces what was kept of a booking, so a mark that staff clear goes too. */
+/** Latest first. A listed booking's records replace the stored ones, so a record goes when staff clear its mark. */
 export function keepRecords(kept: KeptRecord[], bookings: Booking[]): KeptRecord[] {
   const current = bookings.flatMap(({ id, records = [], session: { title, endsAt } }) =>
     records.map((record) => ({ bookingId: id, ...record, title, endsAt })),

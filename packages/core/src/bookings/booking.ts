@@ -32,8 +32,8 @@ export type BookingRequest = z.infer<typeof bookingRequestSchema>;
 export const WAITING_LIST_STATUSES = ['waiting', 'left', 'closed'] as const;
 
 /**
- * `pending` is only ever the app's, while it waits to hear. The waiting list's are sent only to those who ask for
- * that list, since release 0.2.0 refuses a reply that holds one.
+ * Only the app uses `pending`, while it waits for a reply. Waiting-list statuses are sent only to clients that ask
+ * for them, since the app of release 0.2.0 rejects a reply that holds one.
  */
 const statusSchema = z.enum([
   'pending',

@@ -62,7 +62,7 @@ interface Held {
   session: Pick<Session, 'startsAt'>;
 }
 
-/** The last instant for cancelling. Nobody is held to a seat, a time or a place that they did not choose. */
+/** The last instant for cancelling. It is the start itself for a seat, time or place that the learner did not choose. */
 export function cancelDeadline({ moved, mayCancelLate, session }: Omit<Held, 'status'>): number {
   return Date.parse(session.startsAt) - (moved || mayCancelLate ? 0 : CANCEL_NOTICE_HOURS * HOUR);
 }

@@ -2,7 +2,7 @@ import type { z } from 'zod';
 import { metresBetween } from '../geo';
 import { sessionSchema } from './session';
 
-/** A pin put right within the same grounds is no reason to write to everyone. */
+/** Correcting the map pin by up to this much is not a move, so learners are not told. */
 const SAME_PLACE_METRES = 100;
 
 export const timeAndPlaceSchema = sessionSchema.pick({
@@ -24,14 +24,14 @@ export type SessionFacts = z.infer<typeof sessionFactsSchema>;
 type Move = 'start' | 'end' | 'venue' | 'address' | 'pin';
 export type ChangedFact = Move | 'room' | 'language' | 'title';
 
-/** Capitals, spaces and full stops that are put right are no news. */
+/** Corrections to case, spaces, full stops and commas do not count as changes. */
 const fold = (text = '') => text.toLowerCase().replace(/[\s.,]/g, '');
 const differ = (before?: string, after?: string) => fold(before) !== fold(after);
 
 function timeChanges(before: TimeAndPlace, after: TimeAndPlace): Move[] {
   const shift = (field: 'startsAt' | 'endsAt') => Date.parse(after[field]) - Date.parse(before[field]);
   const changes: Move[] = shift('startsAt') === 0 ? [] : ['start'];
-  // An end that only follows its start goes without saying.
+  // An end that moves by the same amount as the start is not reported separately.
   return shift('endsAt') === 0 || shift('endsAt') === shift('startsAt') ? changes : [...changes, 'end'];
 }
 

@@ -56,7 +56,7 @@ export function readNameRow({
     ? first
     : `${first} ${familyName}`;
   const { data } = listedPersonSchema.safeParse({ fullName: name, ageBand: readAgeBand(age) });
-  // The foot of a table is nobody.
+  // Rejects footer rows, such as "Total" or a bare number.
   if (data && /\p{L}/u.test(name) && !/^(grand )?total\b/i.test(name)) return data;
   throw new RowFault(
     `Name: Give a name of ${NAME_LENGTH.min} to ${NAME_LENGTH.max} characters, with no web address in it`,

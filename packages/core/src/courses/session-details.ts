@@ -43,7 +43,7 @@ const instant = z.iso.datetime({
 const CAPACITY_RULE = `Give a whole number from 1 to ${MAX_CAPACITY}`;
 const EIGHT_DIGITS = 'Give a Singapore number of 8 digits';
 
-/** What staff say of a session, in the console or in a file. The messages are for them. */
+/** A session as staff enter it, in the console or in a file. The error messages are written for staff. */
 export const sessionDetailsSchema = z
   .object({
     title: line(120),

@@ -23,7 +23,7 @@ import { staleSave } from '../../staff/records';
 /** A kind of record whose words staff can translate. */
 interface Translatable {
   kind: TranslatableKind;
-  /** Of the public list that shows the words. */
+  /** The revision to raise, so that the public list with these words is rebuilt. */
   revision: string;
   role: Role;
   read: (db: Database, id: string) => Promise<ReturnType<typeof phrasesOf>>;

@@ -51,7 +51,7 @@ function prepare({ request, clientAddress, orWait = false }: Attempt, { settings
 }
 type Prepared = ReturnType<typeof prepare>;
 
-/** All that deciding a group needs, read once. Each booking that is granted is added to it, for the next to see. */
+/** Reads once what a batch of requests needs. `decide` adds each granted booking, so later requests see it. */
 async function readState({ tx, now }: SeatLock, requests: Prepared[], demo: boolean) {
   const all = <Key extends keyof Prepared>(key: Key) => requests.map((request) => request[key]);
   const sessions = await readSessions(tx, all('sessionId'));

@@ -16,7 +16,7 @@ export function describeEntry({ booking, session }: Seat): Omit<CalendarEntry, '
 
 interface Edition {
   withdrawn: boolean;
-  /** Calendars keep the edition with the highest. */
+  /** The iCalendar SEQUENCE. Calendars keep the edition with the highest number. */
   sequence: number;
   stamp: number;
   /** Makes it an invitation, which mail programs add, update and withdraw by themselves (RFC 5546). */

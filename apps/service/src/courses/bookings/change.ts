@@ -31,7 +31,7 @@ export function cancelOwnBooking(context: Context, id: string): Promise<void> {
   });
 }
 
-/** A seat that came meanwhile is not given up unasked. */
+/** Refuses if the party has just been given a seat, so that it does not lose the seat by accident. */
 export function leaveWaitingList(context: Context, id: string): Promise<void> {
   return withSeats(context, async (lock) => {
     if (!isOnWaitingList((await ownSeat(lock, id)).booking)) throw refuse('already-booked');

@@ -47,7 +47,7 @@ async function forget(context: Context, { find, first }: Forgetting): Promise<st
     await withdrawMessages(tx, ids);
     return ids;
   });
-  // A message may have been saved meanwhile.
+  // The mail job may have saved another file during the transaction.
   await removeSavedMail(context.settings, forgotten);
   return forgotten;
 }
@@ -100,7 +100,7 @@ export async function forgetPastLearners(context: Context, stopping?: AbortSigna
     .execute();
 
   for (const [at, some] of chunk(idsOf(sessions), SESSIONS_AT_A_TIME).entries()) {
-    // After an outage there may be months to do. Taking the lock turn about would halve the rate of bookings.
+    // After an outage the backlog may be months long. Pause under load, or bookings would get the lock only half the time.
     if (at > 0 && (await isBusyWithOtherWork())) await sleep(SECOND);
     if (stopping?.aborted) return;
     await forget(context, {

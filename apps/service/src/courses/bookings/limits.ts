@@ -26,7 +26,7 @@ export const linkRequest = (clientAddress: string, email: string): Use[] => [
   { limit: { name: 'links to a mailbox', max: 2, windowMs: DAY }, who: mailboxOf(email) },
 ];
 
-/** What a booking keeps of where it came from. */
+/** Stored with a booking in place of its IP address, to find bursts. */
 export const hashNetwork = (clientAddress: string) =>
   hash('sha256', `network ${networkOf(clientAddress)}`, 'base64url').slice(0, 22);
 

@@ -6,7 +6,7 @@ import { readSecret } from '../../platform/db/secrets';
 import { readSeat, type Seat } from '../seats/queries';
 import type { BookingRow } from '../seats/schema';
 
-/** Each is signed apart, so that a calendar link which is passed on cannot cancel. */
+/** The purpose is part of the signature, so a forwarded calendar link cannot be used to cancel. */
 const PATHS = {
   cancel: (token: string) => `/cancel/${token}`,
   calendar: (token: string) => `/api/calendar/${token}/cpr-course.ics`,
@@ -18,7 +18,7 @@ const PATHS = {
 type Purpose = keyof typeof PATHS;
 
 interface Terms {
-  /** The booking's, for a link that goes out by mail. */
+  /** The booking's `linkVersion`. Mailed links sign it, so they stop working when the address changes. */
   linkVersion?: number;
   expiresAt?: number;
 }

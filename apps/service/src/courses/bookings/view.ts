@@ -23,7 +23,7 @@ export interface FullSeat extends Seat {
 
 const statusOf = ({ status }: BookingRow): BookingStatus => (status === 'replaced' ? 'noShow' : status);
 
-/** A message holds for everyone in the class. A change is news only to those who booked before it. */
+/** A message is shown to everyone not on the waiting list. A change is shown only to those who booked before it. */
 function concerns({ createdAt, change }: NoticeRow, booking: BookingRow): boolean {
   if (change === null) return !isOnWaitingList(booking);
   return booking.createdAt < createdAt || (booking.createdAt === createdAt && booking.news !== null);

@@ -21,7 +21,7 @@ const undecided = (db: Database, now: number) =>
     .where('status', 'in', ['confirmed', 'waiting'])
     .where('startsAt', '>', now);
 
-/** Of one network's bookings, oldest first, those that came in an hour with enough others. */
+/** Takes one network's bookings, oldest first. Keeps those in any hour that has `BURST_SEATS` or more. */
 function inBusyHours<Each extends Pick<BookingRow, 'createdAt'>>(bookings: Each[]): Each[] {
   let busyUntil = -1;
   return bookings.filter(({ createdAt }, at) => {

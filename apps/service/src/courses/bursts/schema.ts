@@ -1,10 +1,10 @@
 import type { Migrations } from '../../platform/db/migrate';
 import { primaryKey, required } from '../../platform/db/sql';
 
-/** A burst that staff have cancelled. The row goes when it runs out, or when staff undo it. */
+/** Blocks a network after staff cancel its burst of bookings. It is deleted when it expires or is undone. */
 export interface HoldRow {
   id: string;
-  /** As bookings keep it. */
+  /** The hash from `hashNetwork`. */
   network: string;
   until: number;
   /** JSON: the ids of the bookings that were cancelled. */

@@ -66,7 +66,7 @@ export const burstRoutes: StaffRoutes = (app, context) => {
       }),
   );
 
-  // For a burst that is what it should be, such as a seniors' centre booking its members.
+  // For a genuine burst, such as a seniors' centre booking its members.
   app.post(
     '/bursts/:id/accept',
     { config, schema: { params: idSchema } },

@@ -31,7 +31,7 @@ import { readStaff } from '../schedule/instructors';
 import { describeInstructors, instructorsIn } from './instructors';
 import { areaName, venueFinder, venueKey } from './venues';
 
-/** Each becomes a booking. */
+/** For one file, since each taken seat becomes a placeholder row in `bookings`. */
 const MOST_SEATS_TAKEN = 1_000_000;
 
 function labelOf({ title, venueName, startsAt }: SessionDetails): string {
@@ -133,7 +133,7 @@ export async function planSessionImport(context: Context, file: Uint8Array): Pro
     const id = row.id ?? idBySlot.get(slot) ?? idByOldSlot.get(slot) ?? `s-${hashText(slot).slice(0, 12)}`;
     const [stored, lastGiven] = [byId.get(id), lastGivenById.get(id)];
     if (row.fields.area) row.fields.area = areaName(row.fields.area, stored);
-    // Here the name served to find the session, and another spelling of it is no move.
+    // The row was matched by its venue. Keep the stored spelling, or another would count as a move.
     if (stored && !row.id && venueKey(stored.venueName) === venueKey(cells.venueName))
       delete row.fields.venueName;
     const { note, ...place } = await findVenue(row, stored);

@@ -27,7 +27,7 @@ async function remember(tx: Database, sessions: { id?: string; given?: SessionDe
   if (rows.length > 0) await tx.insertInto('importedSessions').values(rows).execute();
 }
 
-/** The seats that the file said were taken, unless staff have marked or cancelled them since. */
+/** Whether this is a placeholder booking that the import made, and staff have not changed since. */
 const isHeldSeat = (booking: BookingRow, importedAt: number) =>
   booking.createdAt === importedAt && booking.version === 1 && !booking.mobile && !booking.deviceHash;
 

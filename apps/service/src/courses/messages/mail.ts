@@ -42,7 +42,7 @@ function compose(
   };
 }
 
-/** Someone may have been forgotten while their message was being saved. */
+/** Deletes the .eml files of anyone whose details were erased while their mail was being written to disk. */
 async function unsaveForgotten({ db, settings }: Context, messages: Message[]) {
   const ids = messages.map(({ about }) => about);
   const forgotten = await db

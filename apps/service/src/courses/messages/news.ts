@@ -4,7 +4,7 @@ import { translateInto } from '../../platform/translate';
 import { stateOf } from '../bookings/view';
 import type { Occasion } from './notices';
 
-/** The outbox holds only ids, but a notice is written at the same instant as the messages that tell of it. */
+/** An outbox message does not name its notice. Both are written with the same timestamp, so they are matched by that. */
 function noticesBehind(occasion: Occasion) {
   const all = noticesOf({ ...stateOf(occasion), notices: occasion.notices });
   return all.filter(({ at }) => Date.parse(at) === occasion.queuedAt);

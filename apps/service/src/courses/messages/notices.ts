@@ -27,7 +27,7 @@ function readQueued(db: Database, ids: string[]) {
     .execute();
 }
 
-/** `isFollowed`: a later message is still to go, and will put this one right. */
+/** `isFollowed`: a later message about this booking is queued, and will correct this one. */
 function isStillTrue(occasion: Occasion, isFollowed: boolean, now: number): boolean {
   const { kind, booking, session } = occasion;
   if (booking.forgottenAt !== null) return false;

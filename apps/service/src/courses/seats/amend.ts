@@ -19,7 +19,7 @@ const DETAILS = ['fullName', 'mobile', 'email', 'ageBand', 'turn'] as const;
 
 /** What an amendment would do to a party. */
 export interface AmendmentPlan extends Seat {
-  /** Those who stay, as they would be, the one who booked first. */
+  /** Those who stay, with their new details. The person who made the booking comes first. */
   kept: [BookingRow, ...BookingRow[]];
   before: BookingRow[];
   added: BookingRow[];
@@ -83,7 +83,7 @@ async function refuseIfUnfit({ tx, now }: SeatLock, plan: AmendmentPlan): Promis
   if (obstacle) throw refuse(obstacle);
 }
 
-/** Links and mail that went to the old address must not serve whoever reads it. */
+/** The old address may be a stranger's, so this revokes its links, drops queued mail and confirms to the new one. */
 async function readdress(lock: SeatLock, { booking, session }: Seat, mailWithheld: boolean): Promise<void> {
   await lock.tx.deleteFrom('outbox').where('about', '=', booking.id).where('channel', '=', MAIL).execute();
   const change = {

@@ -8,7 +8,7 @@ import type { BookingRow } from './schema';
 export const MAIL = 'mail';
 export const BOOKING_PUSH = 'booking-push';
 
-/** What the learner did themselves, which needs no notification. */
+/** These follow from what the learner did, so they are mailed but get no push notification. */
 const OWN_KINDS = ['confirmed', 'waiting', 'cancelled', 'recovery', 'attended'] as const;
 /** What staff do to a whole class. Nobody else can cause these, so they are mailed even where other mail is withheld. */
 const CLASS_KINDS = ['moved', 'changed', 'message', 'sessionCancelled'] as const;

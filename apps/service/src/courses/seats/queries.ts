@@ -38,7 +38,7 @@ export async function withOthers(db: Database, ids: string[]): Promise<string[]>
   return uniq([...ids, ...idsOf(await readBookings(db, 'partyId', ids))]);
 }
 
-/** In the order of those who booked them. */
+/** Groups people into parties, in the order in which the holders appear in `people`. */
 export function partiesOf(people: BookingRow[]): Party[] {
   const others = groupBy(
     people.toSorted((a, b) => a.turn - b.turn),
@@ -75,7 +75,7 @@ export async function readSeat(db: Database, id: string): Promise<Seat | undefin
   return (await findSeats(db, 'id', [id]))[0];
 }
 
-/** Booking and cancelling can go on for ever, so a device is shown only so many, and those that it gave up go first. */
+/** A device can book and cancel without end, so its list is capped. Cancelled bookings are the first to be cut. */
 const MOST_LISTED = 200;
 
 export async function latestOfDevice(db: Database, deviceHash: string): Promise<string[]> {

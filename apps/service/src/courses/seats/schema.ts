@@ -37,7 +37,7 @@ export interface BookingRow {
   linkVersion: number;
   promotedAt: number | null;
   mayCancelLate: 0 | 1;
-  /** The latest that its holder must come to know of. */
+  /** The kind of the latest news that the holder must be told. `callFor` decides whether that takes a phone call. */
   news: NewsKind | null;
   /** 1 if they were at the venue when that news came, and so may not see a mail. */
   wasCheckedIn: 0 | 1;

@@ -19,7 +19,7 @@ const countOf = (row: ExpressionBuilder<Tables, 'sessions'>, statuses: readonly 
     .whereRef('bookings.sessionId', '=', 'sessions.id')
     .where('bookings.status', 'in', statuses);
 
-/** Counting, not adding up, leaves no way for a session's figures and its bookings to drift apart. */
+/** Counts the booking rows afresh instead of adjusting a counter, so a session's figures cannot drift. */
 export function recount({ tx }: SeatLock, sessionIds: string[]): Promise<SessionRow[]> {
   return tx
     .updateTable('sessions')

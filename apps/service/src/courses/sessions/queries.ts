@@ -38,7 +38,7 @@ export function toSession(row: SessionRow): Session {
 
 export const instructorsOf = (row: SessionRow) => JSON.parse(row.instructors) as string[];
 
-/** What staff have said of it. */
+/** The fields that staff can edit or import. */
 export function detailsOf(row: SessionRow): SessionDetails {
   const { id, seatsTaken, status, sample, accessKey, ...details } = toSession(row);
   return {

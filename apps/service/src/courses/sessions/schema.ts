@@ -46,7 +46,7 @@ export interface NoticeRow {
 
 declare module '../../platform/db/database' {
   interface Tables {
-    /** What the last file said of a session, as JSON, to tell its news from a correction by staff. */
+    /** A session as it was last imported, as JSON. The next import uses it to tell the file's changes from staff's edits. */
     importedSessions: { id: string; details: string };
     sessions: SessionRow;
     sessionNotices: NoticeRow;

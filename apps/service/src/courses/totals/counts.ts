@@ -6,7 +6,7 @@ import type { BookingRow } from '../seats/schema';
 
 export const yearOf = (instant: number) => Number(singaporeClock(instant).date.slice(0, 4));
 
-/** What so many people with this outcome add. Demand is unmet when a waiting list closes with them still on it. */
+/** What `people` bookings with this status add to the totals. Demand is unmet when a waiting list closes with them still on it. */
 export function countsOf(
   { status, cancelledBy }: Pick<BookingRow, 'status' | 'cancelledBy'>,
   people = 1,

@@ -11,7 +11,7 @@ import { errorOf, PASSING_ERRORS, RECEIPT_DELAY_MS, RECEIPT_LIFETIME_MS } from '
 /** What the SDK advises for one request. */
 const BATCH_SIZE = 300;
 
-/** Putting off the next look is the claim, so a receipt that is missing or unread is simply asked for again. */
+/** Claims tickets by moving `checkAt` ahead, so a receipt that is missing or unread is asked for again later. */
 async function claimTickets({ db, now }: Context) {
   const due = db.selectFrom('pushTickets').select('id').where('checkAt', '<=', now()).limit(BATCH_SIZE);
   return db

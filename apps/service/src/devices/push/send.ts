@@ -88,7 +88,7 @@ async function sendBatch(
       const parts = await Promise.all(projects.map((part) => sendBatch(context, channel, part, stopping)));
       return parts.flat();
     }
-    // Anything else can pass, a wrong access token included once the operator mends it.
+    // Only a 400 is permanent. Anything else is retried, even a wrong access token, which the operator can fix.
     if (statusCode === 400) return forAll({ status: 'failed', error: code });
     await pauseAfterFailure(db);
     return forAll({ status: 'retry', error: code });

@@ -32,7 +32,7 @@ const asLine = (value: unknown) => `${JSON.stringify(value)}\n`;
 const asJson = (value: Row[string]) =>
   Buffer.isBuffer(value) ? { base64: value.toString('base64') } : value;
 
-/** True also of one that was cut short before its first word. */
+/** Whether the file starts like a backup. One that was cut off before the end of the format marker counts too. */
 async function beginsAsBackup(path: string): Promise<boolean> {
   const mark = JSON.stringify({ format: FORMAT }).slice(0, -1);
   const start = createGunzip({ finishFlush: constants.Z_SYNC_FLUSH });

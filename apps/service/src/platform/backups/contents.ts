@@ -13,7 +13,7 @@ export interface Batch {
 
 /** All that an installation holds, in a form that suits either database. Backing up, restoring and moving share it. */
 export interface Contents {
-  /** Those that made the tables which the batches fit. */
+  /** The migrations that had been applied when the rows were read. */
   migrations: string[];
   batches: AsyncIterable<Batch>;
 }

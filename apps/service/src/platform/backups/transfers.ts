@@ -29,7 +29,7 @@ async function* crossOffIds(batches: AsyncIterable<Batch>, ids: Set<string>) {
   }
 }
 
-// Each gives what to tell the operator.
+// Each of these returns the message to print for the operator.
 
 export async function backUp(settings: Settings, file: string): Promise<string> {
   requireSource(settings);

@@ -13,7 +13,7 @@ declare module 'fastify' {
 
 /** Fewer than PostgreSQL's pool has connections, so that no one route can take them all. */
 const USUAL_AT_ONCE = 4;
-/** Of one network's requests for one route. */
+/** The longest queue that one network may have for one route. */
 const MOST_WAITING = 1000;
 /** How long a handler is given to end after its client has gone. */
 const ABANDONED_MS = 1000;

@@ -8,8 +8,8 @@ const ACCEPTING_MS = 10;
 
 /**
  * Node accepts only one connection in each round of the event loop, so a newcomer behind a hundred others waits a
- * hundred rounds. This keeps rounds short, and empty while connections are queued. The result says whether more work
- * may begin in this round.
+ * hundred rounds. This keeps rounds short, and empty while connections are queued. The returned function says
+ * whether more work may begin in this round.
  */
 export function paceRounds(server: Server): () => boolean {
   let roundEndsAt: number | undefined;

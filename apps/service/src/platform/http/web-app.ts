@@ -62,7 +62,8 @@ export async function serveWebApp(
     for (const address of new Set([route, asTyped, offlineAddressOfPage(file)]))
       app.get(address, { config }, page);
   }
-  // Browsers keep each page with its policy. The worker's slots are in the pages' revisions, so a new policy renews them.
+  // Pages are cached with their Content-Security-Policy. Its digest goes into the service worker's page revisions,
+  // so that a new policy makes browsers fetch the pages again.
   const worker = withNumber(
     SERVICE_WORKER_FILE,
     'text/javascript; charset=utf-8',

@@ -34,7 +34,7 @@ function countJobFailures(app: App, registry: Registry) {
   app.addHook('onClose', () => void jobFailures.unsubscribe(count));
 }
 
-/** The result reads the figures afresh. */
+/** Returns a function that refreshes the database's gauges. */
 function watchDatabase({ db, now }: Context, registry: Registry) {
   const gauge = (name: string, help: string, labelNames: string[] = []) =>
     new Gauge({ name, help, labelNames, registers: [registry] });

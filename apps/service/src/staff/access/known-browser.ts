@@ -6,7 +6,7 @@ import { readSecret } from '../../platform/db/secrets';
 import { setCookie } from './auth';
 
 // OWASP's "device cookie": a browser that has given the right password gets an allowance of tries of its own.
-// It opens nothing, and ends with that password.
+// The cookie grants no access, and stops counting when the password changes.
 
 const COOKIE = /(?:^|; )cpr-staff\.browser=([\w-]{22})\.([\w-]{43})(?:;|$)/;
 const ATTRIBUTES = `Max-Age=${(365 * DAY) / SECOND}; Path=/api/staff/sign-in; HttpOnly; SameSite=Strict`;

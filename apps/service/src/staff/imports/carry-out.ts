@@ -17,7 +17,7 @@ import { readImport, toReport, writeEntries } from './store';
 
 const nameOf = (actor: Actor) => (actor === COMMAND_LINE ? actor : actor.name);
 
-/** Moves an import on from a status. Of two people who try at once, one is refused. */
+/** Updates an import only if its status is still `from`, so that of two people who try at once, one is refused. */
 async function advance(tx: Database, id: string, from: ImportRow['status'], change: Partial<ImportRow>) {
   const row = await tx
     .updateTable('imports')

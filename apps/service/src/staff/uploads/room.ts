@@ -5,7 +5,7 @@ import { Refusal } from '../../platform/http/problem';
 
 /** The files that staff send leave this much for bookings, sign-ins and erasures. */
 const RESERVED_BYTES = 64_000_000;
-/** A picture or a short list is not worth writing that much to find out. */
+/** Smaller files skip the check on PostgreSQL, where it means a trial write of `RESERVED_BYTES`. */
 const SMALL_BYTES = 1_000_000;
 
 const noRoom = new Refusal(

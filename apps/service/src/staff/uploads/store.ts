@@ -9,7 +9,7 @@ import { requireRoomInDatabase } from './room';
 
 /** Uploads live in the database, so that every process serves them and a backup holds them. */
 const CHUNK_BYTES = 512 * 1024;
-/** What a viewer who has stopped reading keeps in memory. It divides a chunk. */
+/** Uploads are served in pieces of this size, so a stalled client holds little memory. It must divide `CHUNK_BYTES`. */
 const PIECE_BYTES = 64 * 1024;
 
 export const CONTENT_TYPES = { webp: 'image/webp', mp4: 'video/mp4' };
@@ -52,7 +52,7 @@ export async function deleteUpload(db: Database, name: string): Promise<void> {
     await setImmediate();
   }
   await db.deleteFrom('uploads').where('name', '=', name).execute();
-  // Until then PostgreSQL keeps the space for this table alone.
+  // Without a vacuum, PostgreSQL would not give the freed space back to other tables.
   if (isPostgres(db)) await sql`vacuum "uploadChunks"`.execute(db);
 }
 
