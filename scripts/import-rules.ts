@@ -21,7 +21,7 @@ const workspaces = {
 /** Each folder of the service may import only those after it. The files at its top put them together. */
 const serviceLayers = ['courses', 'aeds', 'content', 'staff', 'devices', 'platform'];
 
-/** All that one subject may take from another. */
+/** The only modules that `courses`, `aeds` and `content` may import from one another. */
 const sharedBySubjects = [
   'aeds/(open-data/|places/lookup)',
   'content/(config/queries|translations/(queries|staff-routes))',
@@ -63,7 +63,7 @@ const forbidden: IRegularForbiddenRuleType[] = [
 
 /** Refuses import cycles and wrong-way imports, types included. ESLint holds the app's own layers. */
 export async function checkImports(): Promise<void> {
-  // An import in the app may mean either of two twins, so the graph is checked once with each.
+  // An import in the app may resolve to a `.native` or a `.web` file, so the graph is checked once with each.
   for (const twin of ['.native', '.web']) {
     const { output, exitCode } = await cruise(
       FOLDERS,

@@ -23,7 +23,7 @@ const wanted = {
   'fonts-noto-cjk': () => hasFont('Noto Sans CJK SC'),
 };
 
-/** The benchmarks' peer, and the program that loads it. */
+/** nginx is a baseline in the benchmarks, and wrk generates the load. */
 export const forBenchmarks = {
   'nginx-light': () => has('nginx') || has('/usr/sbin/nginx'),
   wrk: () => has('wrk'),

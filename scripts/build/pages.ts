@@ -2,7 +2,7 @@ import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import { createContext, runInContext } from 'node:vm';
 
-/** What the app may use beside the language itself. With no `window` or `document`, it knows where it is. */
+/** The globals that the app gets while it is prerendered. The lack of `window` and `document` tells it that this is no browser. */
 const PLATFORM = {
   ...{ console, performance, queueMicrotask, setTimeout, clearTimeout },
   ...{ AbortController, TextDecoder, TextEncoder, URL, URLSearchParams },
@@ -34,7 +34,7 @@ function readExport(output: string) {
 
 /**
  * Writes a page for each route, by running the exported app with no browser, so that the pages show just what the
- * browser will draw. Each starts afresh, which tells the scripts that it needs.
+ * browser will draw. The app is started afresh for each page, to learn which scripts that page loads.
  */
 export async function writePages(output: string): Promise<void> {
   const { first, shared } = readExport(output);

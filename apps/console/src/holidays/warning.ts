@@ -6,7 +6,7 @@ import { useApi } from '../kit/queries';
 /** The ministry gazettes a year's holidays well before this, and phones that are seldom opened need time to get them. */
 const WARNING_MS = 90 * DAY;
 
-/** For Today, once the list is about to run out. */
+/** A warning for the Today page, once the known holidays are about to run out. */
 export function useHolidayWarning() {
   const now = useNow();
   const { data: holidays } = useApi<ListedHoliday[]>('/holidays');

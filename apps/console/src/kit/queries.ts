@@ -10,7 +10,7 @@ export function useApi<Reply>(path: string, options?: Omit<UseQueryOptions<Reply
 /** For a record that is about to be edited: read afresh, and then left as it is while the editor types. */
 export const useFreshApi = <Reply>(path: string) => useApi<Reply>(path, { gcTime: 0, staleTime: Infinity });
 
-/** Polls, and goes to the sign-in page if the session has ended. So it is only for pages with no form to lose. */
+/** Polls, and goes to the sign-in page if the session has ended. That discards any open form, so editors do not use it. */
 export function useLiveApi<Reply>(path: string, refetchInterval: number) {
   const query = useApi<Reply>(path, { refetchInterval, gcTime: 0 });
   useLeaveIfSignedOut(query.error);

@@ -48,7 +48,7 @@ function Call({ entry: { id, version, fullName, mobile, call } }: { entry: Roste
   );
 }
 
-/** The calls that staff owe about one session. It stays until the session is over, so they can be shared out. */
+/** The people whom staff must phone about one session. Ticks are saved, so colleagues can share the calls. */
 export function CallList({ entries, about }: { entries: RosterEntry[]; about?: ReactNode }) {
   const calls = entries.filter(({ call }) => call);
   const left = calls.filter(({ mustRing }) => mustRing).length;

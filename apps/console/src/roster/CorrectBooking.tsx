@@ -17,7 +17,7 @@ const toValues = ({ fullName, mobile, email, ageBand }: RosterEntry) => ({
   ageBand: ageBand ?? '',
 });
 
-/** The seat and the code stay. */
+/** Edits a person's details. The booking keeps its seat and its reference code. */
 export function CorrectBooking({ entry, onClose }: { entry: RosterEntry; onClose: () => void }) {
   const [queries, notify] = [useQueryClient(), useNotify()];
   // The roster keeps itself up to date, but a save must be checked against what this form was filled from.

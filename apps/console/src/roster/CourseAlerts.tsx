@@ -56,7 +56,7 @@ function HoldAlert({ id, seats, until }: Hold) {
   );
 }
 
-/** The courses' points among those that need attention today. */
+/** The alerts about bookings in the "Needs attention" panel of the Today page. */
 export function CourseAlerts({ toRing, bursts, holds }: Alerts) {
   return (
     <>

@@ -101,7 +101,7 @@ function People(roster: RosterData) {
               label="Search by name, number or code"
               autoComplete="off"
               value={search}
-              // The next person's name types over the last one's.
+              // Selects the last search, so that typing the next name replaces it.
               onFocus={({ target }) => target.select()}
               onChange={({ target }) => setSearch(target.value)}
             />
@@ -172,7 +172,7 @@ function RosterPage({ isStale, ...roster }: RosterData & { isStale: boolean }) {
   const now = useNow();
   const taughtBy = useInstructorNames()(session.instructors);
   const isOver = now > Date.parse(session.endsAt);
-  // At the door the people come first.
+  // Once check-in opens, the roster goes above the private class's panel.
   const isBeforeDoors = now < Date.parse(session.startsAt) - DOORS_OPEN_HOURS * HOUR;
   const actions = (
     <>

@@ -29,7 +29,10 @@ export function toValues(session?: StaffSession) {
 
 export type SessionValues = ReturnType<typeof toValues>;
 
-/** An imported session may run past midnight, and then goes on doing so. For any other it is a slip. */
+/**
+ * An end time before the start means the next day only if the session already ran past midnight, as an imported one
+ * may. Otherwise it is taken as a mistake, which the schema refuses.
+ */
 export function toBody({ date, ...values }: SessionValues, before?: StaffSession) {
   const wasOvernight = before && toInputs(before.startsAt).date !== toInputs(before.endsAt).date;
   const [startsAt, end] = [fromInputs(date, values.startsAt), fromInputs(date, values.endsAt)];

@@ -21,7 +21,7 @@ const [lightTheme, darkTheme] = [themeFor('light'), themeFor('dark')];
 const notLoaded = new Error('This page could not be loaded. Check the connection.');
 
 function SectionPages({ name, role, load }: Section) {
-  // Suspense would hold every first visit back by 300 ms.
+  // Loaded as a query, not with React.lazy: Suspense would delay each section's first visit by 300 ms.
   const { data, error } = useQuery({ queryKey: ['section', name], queryFn: load, staleTime: 'static' });
   if (!useHasRole(role)) {
     return <DeadEnd title="Not for your role">Ask an administrator if you need it.</DeadEnd>;

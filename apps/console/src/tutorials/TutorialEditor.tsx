@@ -24,7 +24,7 @@ function toValues(tutorial?: StaffTutorial) {
     captions = [],
     published = true,
   } = tutorial ?? {};
-  // Both are replaced by the upload's own.
+  // Placeholders that pass validation. Uploading the video replaces both.
   const { durationSec = 1, bytes = 1 } = tutorial ?? {};
   return { title, summary, videoUrl, thumbUrl, durationSec, bytes, captions, published };
 }

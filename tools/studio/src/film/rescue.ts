@@ -28,7 +28,7 @@ export interface Rescue {
   setting: Setting;
   rescuer: Person;
   casualty: Person;
-  /** As in a pose. */
+  /** See `Pose.bared`. */
   bared: number;
 }
 

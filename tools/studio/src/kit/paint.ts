@@ -9,7 +9,7 @@ export interface Finish {
   region?: Region;
   /** Where along the form its own outline is drawn. Left off at a joint, it flows into its neighbour. */
   outline?: (along: number) => boolean;
-  /** How far the shade reaches: 0 is half of the form, and less is less. */
+  /** How far the shade reaches: 0 covers half of the form, and a lower value covers less. */
   shade?: (along: number) => number;
 }
 

@@ -37,7 +37,7 @@ import { add, DOWN } from '../kit/vector';
 import { newTown, volunteerMap } from './neighbourhood';
 import { wide } from './still';
 
-// A list shows only the middle 720 pixels.
+// Pictures for news articles. The app's list shows only the middle 720 pixels of each.
 
 const nurse: Person = {
   ...cast.malayWoman,

@@ -19,7 +19,7 @@ import { residentsCorner } from '../kit/places/void-deck';
 import { drawScene } from '../kit/stage';
 import { wide } from './still';
 
-// Each heads many questions, so nobody in it has begun to help.
+// Each scene illustrates many quiz questions, so nobody in it has begun to help.
 
 const alarmed = [lookingAt([10, 10, 40]), feeling('worried', { mouth: 0.45 })];
 

@@ -27,7 +27,7 @@ const message = (part: SpokenLine['part'], id: string, seconds = Infinity): Spok
   seconds,
 });
 
-/** The rest of guides.json is only read. */
+/** The lines that the guides speak. The rest of guides.json is only shown as text. */
 export const guideLines: SpokenLine[] = Object.entries(
   groupBy(
     steps.filter(({ counts }) => !counts),
