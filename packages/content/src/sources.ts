@@ -181,16 +181,6 @@ export const sources = {
     publisher: 'Resuscitation',
     url: 'https://doi.org/10.1016/j.resuscitation.2017.03.008',
   },
-  surfaceForCpr: {
-    title: 'The optimal surface for CPR',
-    publisher: 'Resuscitation Plus',
-    url: 'https://doi.org/10.1016/j.resplu.2024.100718',
-  },
-  positioningDelays: {
-    title: 'Barriers to patient positioning',
-    publisher: 'Resuscitation',
-    url: 'https://doi.org/10.1016/j.resuscitation.2017.03.034',
-  },
   helpersAndTheLaw: {
     title: 'No need for Good Samaritan law here',
     publisher: 'TODAY',

@@ -34,7 +34,7 @@ export function Checkbox({ label, checked, onChange, ref }: ToggleProps & Pick<T
         size={30}
         color={checked ? 'accent' : 'outline'}
       />
-      <Text>{label}</Text>
+      <Text style={{ minWidth: 0 }}>{label}</Text>
     </Tappable>
   );
 }

@@ -75,6 +75,8 @@ function forYoung(
       ...cycle(),
       ...cycle(say('dispatcher', pushing), say('noPhone', pushing, 12)),
       ...cycle(),
+      ...cycle(say('aedArrives', pushing, 12)),
+      ...cycle(),
       ...cycle(say('depthShare', depth), say('untilAwake', pushing, 12)),
     ],
   } satisfies Partial<CprGuide>;
@@ -125,6 +127,8 @@ const drowning: CprGuide = {
     ...wetCycle(say('notTheBelly', 'drowning-hands', 12), say('sendForAed', 'drowning-push')),
     ...wetCycle(),
     ...wetCycle(say('dispatcher', 'drowning-push'), say('gasping', 'drowning-push')),
+    ...wetCycle(),
+    ...wetCycle(say('aedArrives', 'drowning-push', 12)),
     ...wetCycle(),
     ...wetCycle(say('depth', 'drowning-depth'), say('untilAwake', 'drowning-push', 12)),
   ],

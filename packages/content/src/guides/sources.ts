@@ -47,7 +47,7 @@ const restsOn: Record<Line, keyof typeof known> = {
   depth: 'singaporeGuidelines',
   recoil: 'singaporeGuidelines',
   dispatcher: 'shfGuidelines',
-  bed: 'surfaceForCpr',
+  bed: 'secondHand2025',
   sendForAed: 'shfGuidelines',
   alone: 'shfGuidelines',
   door: 'homePlan',
@@ -61,7 +61,7 @@ const restsOn: Record<Line, keyof typeof known> = {
   untilCrew: 'singaporeGuidelines',
   untilAwake: 'singaporeGuidelines',
   thumbs: 'ahaPaediatric2025',
-  oneHand: 'kidsHealthCpr',
+  oneHand: 'secondHand2025',
   depthShare: 'kidsHealthCpr',
   firm: 'kidsHealthCpr',
   cycle: 'kidsHealthCpr',
@@ -105,7 +105,7 @@ const restsOn: Record<Line, keyof typeof known> = {
   vomit: 'sjaRecoveryPosition',
   keepWarm: 'drowningFirstAid',
   babyOnSide: 'redCrossUnresponsiveBaby',
-  restart: 'shfGuidelines',
+  restart: 'secondHand2025',
 };
 
 export const sourceOf = (line: Line): Source => known[restsOn[line]];

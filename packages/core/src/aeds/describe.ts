@@ -1,6 +1,6 @@
 import { singaporeClock } from '../time';
 import type { Aed, AedFields, AedRecord } from './aed';
-import { isUnitElsewhere, type FloorFields } from './floors';
+import { floorInWords, isUnitElsewhere, type FloorFields } from './floors';
 import { accessOf, isAlwaysOpen, splitPlacement } from './hours';
 
 type Address = Pick<AedFields, 'building' | 'block' | 'road' | 'unit' | 'postalCode'> & FloorFields;
@@ -23,7 +23,7 @@ export function aedName(aed: Address): string {
 /** Where to look on arriving. `floor` is left out if the spot already mentions one. */
 export function whereToLook({ floor, placement }: Pick<AedFields, 'floor' | 'placement'>) {
   const { spot, accessNote } = splitPlacement(placement);
-  const needsFloor = floor !== '' && !/\b(level?|lvl|floor|storey|basement)(\b|\d)/i.test(spot);
+  const needsFloor = floor !== '' && floorInWords(spot) === undefined;
   return { floor: needsFloor ? floor : undefined, spot, accessNote };
 }
 

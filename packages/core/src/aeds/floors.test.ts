@@ -19,6 +19,7 @@ test.each([
   ['Basement 2 Lobby', undefined],
   ['Lvl3 Lobby', undefined],
   ['Lobby', '2'],
+  ['Multi-storey car park lift lobby', '2'],
 ])('beside %j the floor field is shown as %j', (placement, shown) => {
   expect(whereToLook({ placement, floor: '2' }).floor).toBe(shown);
 });

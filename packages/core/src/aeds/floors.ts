@@ -10,7 +10,7 @@ function floorNumber(text = ''): number | undefined {
   return number === undefined ? undefined : Number(number) * (below ? -1 : 1);
 }
 
-function floorInWords(text = ''): number | undefined {
+export function floorInWords(text = ''): number | undefined {
   const [, level, basement, depth] = FLOOR_IN_WORDS.exec(text) ?? [];
   return floorNumber(basement ? `B${depth || 1}` : level);
 }

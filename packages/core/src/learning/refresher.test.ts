@@ -50,6 +50,7 @@ test('an early refresher keeps the gap, and a poor one narrows it', () => {
   const last = { stage: 2, doneAt: now };
   expect(afterRefresher(last, [100], now + DAY).stage).toBe(2);
   expect(afterRefresher(last, [50], now + 10 * DAY).stage).toBe(1);
+  expect(afterRefresher(last, [100], now + 10 * DAY, false).stage).toBe(1);
   expect(afterRefresher(last, [30, 100, 100, 100], now + 10 * DAY).stage).toBe(1);
 });
 

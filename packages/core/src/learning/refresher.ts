@@ -35,9 +35,14 @@ export function refresherDueAt(
 }
 
 /** A good refresher widens the gap, unless it came early, which shows little. A poor one narrows it. */
-export function afterRefresher(last: Refresher | undefined, scores: number[], now: number): Refresher {
+export function afterRefresher(
+  last: Refresher | undefined,
+  scores: number[],
+  now: number,
+  eachLearnt = true,
+): Refresher {
   const stage = last?.stage ?? 0;
-  if (!isLearntOverall(scores)) return { stage: Math.max(0, stage - 1), doneAt: now };
+  if (!eachLearnt || !isLearntOverall(scores)) return { stage: Math.max(0, stage - 1), doneAt: now };
   const isEarly = last !== undefined && now < dueAfter(last);
   return { stage: isEarly ? stage : Math.min(GAPS_IN_DAYS.length - 1, stage + 1), doneAt: now };
 }

@@ -32,7 +32,12 @@ const titles = {
   story: 'stories.title',
 } as const;
 
-type PartResult = Pick<Result, 'score' | 'kept' | 'review'>;
+type PartResult = Pick<Result, 'score' | 'kept' | 'review'> & {
+  /** Whatever its score, as when a story's AED was refused. */
+  isFailed?: boolean;
+};
+
+const noneFailed = (results: PartResult[]) => !results.some(({ isFailed }) => isFailed);
 
 /** Chosen once, since finishing it makes another story the one that is due. */
 function DueStory(props: { title: string; onResult: (result: StoryResult) => void }) {
@@ -53,7 +58,9 @@ export function Refresher({ content }: { content: GameContent }) {
   async function add(result: PartResult) {
     const kept =
       results.length + 1 < parts.length ||
-      (await refresherRecord.update((last) => afterRefresher(last, [...scores, result.score], Date.now())));
+      (await refresherRecord.update((last) =>
+        afterRefresher(last, [...scores, result.score], Date.now(), noneFailed([...results, result])),
+      ));
     setResults([...results, { ...result, kept: result.kept && kept }]);
   }
   function addPractice({ review, saving }: PracticeResult) {
@@ -71,7 +78,8 @@ export function Refresher({ content }: { content: GameContent }) {
         <StoryChoices play={play} />
       </>
     );
-    void add({ score: debriefOf(play).score, kept, review });
+    const { score, learnt } = debriefOf(play);
+    void add({ score, isFailed: !learnt, kept, review });
   }
 
   const title = t('games.refresher.part', { part: results.length + 1, parts: parts.length });
@@ -86,7 +94,7 @@ export function Refresher({ content }: { content: GameContent }) {
   return (
     <Screen title={t('games.refresher.title')} parent="/progress">
       {results.some(({ kept }) => !kept) && <Banner urgent tone="danger" text={t('common.notSaved')} />}
-      <ScoreCard score={Math.round(mean(scores))} learnt={isLearntOverall(scores)}>
+      <ScoreCard score={Math.round(mean(scores))} learnt={noneFailed(results) && isLearntOverall(scores)}>
         {latest && (
           <Text variant="strong" center>
             {t('games.refresher.next', { day: formatDate(dueAfter(latest), 'day') })}

@@ -68,8 +68,7 @@ function Figures({ id, playback, center }: Pick<CprViewProps, 'id' | 'playback'>
   const { t } = useWords();
   const fit = useFit();
   const givingBreaths = useStore(playback.store, (moment) => moment.givingBreaths);
-  const detail =
-    id === 'baby' || id === 'child' ? t(`emergency.guide.ages.${id}`) : t('emergency.guide.rate');
+  const detail = t(id === 'adult' ? 'emergency.guide.rate' : `emergency.guide.ages.${id}`);
   const text = { maxScale: 1, center };
   return (
     <View accessible style={styles.figures}>

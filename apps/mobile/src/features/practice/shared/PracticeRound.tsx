@@ -40,7 +40,8 @@ export function PracticeRound({ title, seconds, onChooseSeconds, onResult }: Pra
   useInterruption(() => setStarted(false));
 
   async function finish(review: Review) {
-    const round = { score: review.percentInRange, playedAt: Date.now(), sensor, seconds, rate: review.rate };
+    const { percentInRange: score, improve, rate } = review;
+    const round = { score, learnt: improve === 'nothing', playedAt: Date.now(), sensor, seconds, rate };
     const kept = await roundsRecord.update((rounds) => withScore(rounds, round));
     onResult({ review, saving: kept ? 'saved' : 'failed' });
   }
