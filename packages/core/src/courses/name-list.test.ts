@@ -41,3 +41,7 @@ test('a list that has been added adds nobody again, though names repeat in it', 
     }),
   );
 });
+
+test('a given name that ends like the surname keeps both', () => {
+  expect(readNameRow({ givenName: 'Mei Lin', familyName: 'Lin' }).fullName).toBe('Mei Lin Lin');
+});

@@ -49,12 +49,11 @@ export function readNameRow({
 }: Cells<NameColumn>): ListedPerson {
   // Beside a surname, "Name" holds only the given name.
   const first = fullName || givenName;
-  const name = first
-    .toLowerCase()
+  const hasSurname = fullName
+    ?.toLowerCase()
     .split(/[\s,]+/)
-    .includes(familyName.toLowerCase())
-    ? first
-    : `${first} ${familyName}`;
+    .includes(familyName.toLowerCase());
+  const name = hasSurname ? first : `${first} ${familyName}`;
   const { data } = listedPersonSchema.safeParse({ fullName: name, ageBand: readAgeBand(age) });
   // Rejects footer rows, such as "Total" or a bare number.
   if (data && /\p{L}/u.test(name) && !/^(grand )?total\b/i.test(name)) return data;

@@ -92,10 +92,13 @@ export async function eraseDevice(
 export async function forgetPastLearners(context: Context, stopping?: AbortSignal): Promise<void> {
   const remembered = (db: Database) =>
     db.selectFrom('bookings').select('bookings.id').where('forgottenAt', 'is', null);
-  const sessions = await context.db
+  const past = context.db
     .selectFrom('sessions')
     .select('id')
-    .where('endsAt', '<=', context.now() - context.settings.RETENTION_DAYS * DAY)
+    .where('endsAt', '<=', context.now() - context.settings.RETENTION_DAYS * DAY);
+  // Staff's messages may name people.
+  await context.db.deleteFrom('sessionNotices').where('sessionId', 'in', past).execute();
+  const sessions = await past
     .where((row) => row.exists(remembered(context.db).where('sessionId', '=', row.ref('sessions.id'))))
     .execute();
 
@@ -105,8 +108,6 @@ export async function forgetPastLearners(context: Context, stopping?: AbortSigna
     if (stopping?.aborted) return;
     await forget(context, {
       find: (db) => remembered(db).where('sessionId', 'in', some).execute().then(idsOf),
-      // Staff's messages may name people.
-      first: ({ tx }) => tx.deleteFrom('sessionNotices').where('sessionId', 'in', some).execute(),
     });
   }
 }

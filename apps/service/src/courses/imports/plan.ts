@@ -31,6 +31,13 @@ import { readStaff } from '../schedule/instructors';
 import { describeInstructors, instructorsIn } from './instructors';
 import { areaName, venueFinder, venueKey } from './venues';
 
+/** All that an undo needs. The key is kept, since a private class's link has been handed out. */
+const restorable = (row: SessionRow) => ({
+  id: row.id,
+  ...detailsOf(row),
+  formerKey: row.accessKey ?? undefined,
+});
+
 /** For one file, since each taken seat becomes a placeholder row in `bookings`. */
 const MOST_SEATS_TAKEN = 1_000_000;
 
@@ -69,7 +76,7 @@ function knownEntry(
   now: number,
 ): SessionEntry {
   const { lastGiven, ...details } = given;
-  const before = { id: stored.id, ...detailsOf(stored) };
+  const before = restorable(stored);
   const { merged, changes, kept } = mergeSession(before, details, lastGiven);
   const after = { id: stored.id, ...merged, cancelled };
   const [outcome, label] = [outcomeOf(stored, after, now), labelOf(before)];
@@ -80,7 +87,9 @@ function knownEntry(
   if (outcome === 'unchanged') return kept.length > 0 ? { outcome: 'kept', label, kept } : { outcome, label };
   const isNews = outcome === 'cancelled' || changedFacts(before, after).length > 0;
   const isTold = isNews && stored.seatsTaken > 0 && Date.parse(after.endsAt) > now;
-  const note = isTold ? `Those who have booked (${stored.seatsTaken}) are told` : undefined;
+  const note = isTold
+    ? `Those who have booked (${stored.seatsTaken}) are told, if they gave a way to reach them`
+    : undefined;
   return { outcome, label, note, ...(outcome !== 'cancelled' && { changes, kept }), before, after };
 }
 
@@ -92,7 +101,7 @@ async function missingEntries({ db }: Context, sessions: SessionRow[], isInDoubt
       some.map(({ id }) => id),
     );
     for (const session of some) {
-      const before = { id: session.id, ...detailsOf(session) };
+      const before = restorable(session);
       const entry = { outcome: 'missing', id: session.id, label: labelOf(before) } as const;
       if (booked.has(session.id))
         entries.push({ ...entry, note: 'Stays: it has been booked. Cancel it instead' });

@@ -98,4 +98,20 @@ describe.each(databases)('private classes on %s', (database) => {
       audience: 'Secondary 2',
     });
   });
+
+  test('undoing an import that made it public brings back the same link', async () => {
+    const { clerk, clock, read } = await fullService(database);
+    const { id, accessKey } = (
+      await clerk.post('/sessions', sessionDetails(clock.now, { private: true }))
+    ).json();
+    const file = Buffer.from(`Session ID,Private
+${id},No`);
+    const preview = await clerk.post('/imports/sessions', file, {
+      'content-type': 'application/octet-stream',
+    });
+    await clerk.post(`/imports/sessions/${preview.json().id}/apply`, {});
+    expect((await read(`/sessions/${id}`)).accessKey).toBeUndefined();
+    await clerk.post(`/imports/sessions/${preview.json().id}/undo`);
+    expect(await read(`/sessions/${id}`)).toMatchObject({ accessKey });
+  });
 });

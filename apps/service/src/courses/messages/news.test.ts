@@ -2,6 +2,7 @@ import { DAY, HOUR, iso, MINUTE } from '@cpr/core/time';
 import { range } from 'es-toolkit';
 import { describe, expect, test } from 'vitest';
 import { databases } from '../../testing/vitest';
+import { forgetPastLearners } from '../bookings/forget';
 import { CONFIRMATIONS_PER_DAY } from '../bookings/limits';
 import { answer, fullService } from '../bookings/test-service';
 import { addBooking, bookingRequest, people } from '../bookings/testing';
@@ -55,6 +56,22 @@ describe.each(databases)('what a class is told on %s', (database) => {
     expect((await bookingsOf(later))[0].notices).toBeUndefined();
     clock.now = Date.parse(startsAt) - HOUR;
     expect([(await cancel(booking)).statusCode, (await cancel(later)).statusCode]).toEqual([200, 403]);
+  });
+
+  test('a message follows an address that is corrected, and is not kept after everyone is erased', async () => {
+    const { app, clerk, clock, context, db, path, booking, patch, newMail } = await bookedClass(database);
+    await clerk.post(`${path}/messages`, { text: 'Use the side gate' });
+    clock.now += MINUTE;
+    await patch(booking, { email: 'corrected@example.com' });
+    const mail = [...(await newMail()), ...(await newMail())];
+    expect(mail.filter(({ text }) => text.includes('side gate'))).toMatchObject([
+      { to: 'corrected@example.com' },
+    ]);
+
+    await app.inject({ method: 'DELETE', url: `/api/devices/${booking.deviceId}` });
+    clock.now += 200 * DAY;
+    await forgetPastLearners(context);
+    expect(await db.selectFrom('sessionNotices').selectAll().execute()).toEqual([]);
   });
 
   test('a message goes by mail, by notification and to the app, and stays text', async () => {

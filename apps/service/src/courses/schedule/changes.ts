@@ -23,6 +23,8 @@ export interface SessionToSave extends SessionDetails {
   seatsTaken?: number;
   sample?: boolean;
   seriesId?: string;
+  /** For an undo that makes a class private again. */
+  formerKey?: string;
 }
 
 export type SessionOutcome = 'added' | 'changed' | 'moved' | 'cancelled' | 'unchanged';
@@ -32,7 +34,7 @@ export type Saved = Record<SessionOutcome, string[]> & { toRing: BookingRow[] };
 
 const newAccessKey = () => randomBytes(12).toString('base64url');
 
-function columnsOf(session: SessionDetails, stored?: SessionRow) {
+function columnsOf(session: SessionToSave, stored?: SessionRow) {
   const isPrivate = session.private ?? Boolean(stored?.accessKey);
   const { title, description, venueName, venueAddress, area, lat, lon, capacity, language } = session;
   return {
@@ -43,7 +45,7 @@ function columnsOf(session: SessionDetails, stored?: SessionRow) {
     audience: session.audience ?? stored?.audience ?? '',
     room: session.room ?? stored?.room ?? '',
     instructors: session.instructors ? JSON.stringify(session.instructors) : (stored?.instructors ?? '[]'),
-    accessKey: isPrivate ? (stored?.accessKey ?? newAccessKey()) : null,
+    accessKey: isPrivate ? (stored?.accessKey ?? session.formerKey ?? newAccessKey()) : null,
   };
 }
 

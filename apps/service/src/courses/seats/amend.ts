@@ -3,9 +3,9 @@ import { foldText, isSameName } from '@cpr/core/bookings/names';
 import { isSeated, obstacleToBooking, obstacleToWaiting } from '@cpr/core/bookings/rules';
 import { isEqual, omitBy, pick } from 'es-toolkit';
 import { refuse } from '../refusals';
-import { toSession } from '../sessions/queries';
+import { readNotices, toSession } from '../sessions/queries';
 import type { SeatLock } from './lock';
-import { acknowledge, MAIL, reminderTime } from './notify';
+import { acknowledge, MAIL, reminderTime, resendMessage } from './notify';
 import { idsOf, readBookings, type Seat } from './queries';
 import { activeIn, isActive, isSamePerson, repeatsSomeone } from './same-person';
 import type { BookingRow } from './schema';
@@ -92,7 +92,12 @@ async function readdress(lock: SeatLock, { booking, session }: Seat, mailWithhel
     remindAt: booking.status === 'confirmed' ? reminderTime(session.startsAt, lock.now) : null,
   } as const;
   const readdressed = await updateBookings(lock, [booking], change);
-  if (lock.now < session.endsAt) await acknowledge(lock, readdressed);
+  if (lock.now >= session.endsAt) return;
+  await acknowledge(lock, readdressed);
+  if (booking.news !== 'message') return;
+  // A confirmation does not repeat what staff wrote to the class, so their latest message is sent again.
+  const latest = (await readNotices(lock.tx, [session.id])).findLast(({ text }) => text !== null);
+  if (latest) await resendMessage(lock, readdressed, latest.createdAt);
 }
 
 export const changesAddress = ({ booking, kept }: AmendmentPlan) =>

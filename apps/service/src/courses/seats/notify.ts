@@ -65,3 +65,17 @@ export function reminderTime(startsAt: number, now: number): number | null {
   const time = startsAt - CANCEL_NOTICE_HOURS * HOUR - DAY;
   return time > now ? time : null;
 }
+
+/** By mail alone. A queued message is matched to staff's words by the time when they were written. */
+export function resendMessage({ tx }: SeatLock, bookings: BookingRow[], writtenAt: number): Promise<void> {
+  const mails = bookings
+    .filter(({ email, mailWithheld }) => email !== null && !mailWithheld)
+    .map(({ id, version }) => ({
+      channel: MAIL,
+      recipient: id,
+      kind: 'message',
+      about: id,
+      sequence: version,
+    }));
+  return enqueue(tx, mails, writtenAt);
+}
