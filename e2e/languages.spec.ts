@@ -29,7 +29,7 @@ for (const [locale, lang, t] of [
       await open(page, '/tutorials');
       await expect(shown(page, t('lessons.spotting.title'))).toBeVisible();
       await open(page, '/news/volunteers');
-      await expect(shown(page, t('articles.volunteers.title'))).toBeVisible();
+      await expect(shown(page, t('articles.ambulance-calls.title'))).toBeVisible();
     });
   });
 }
@@ -37,17 +37,17 @@ for (const [locale, lang, t] of [
 test('a choice is kept, and the whole language then works offline', async ({ page, service }) => {
   await install(page);
   await link(page, 'News').click();
-  await expect(shown(page, en('articles.volunteers.title'))).toBeVisible();
+  await expect(shown(page, en('articles.ambulance-calls.title'))).toBeVisible();
   await page.goBack();
   await choose(page, 'Melayu');
   await link(page, ms('home.news.title')).click();
-  await expect(shown(page, ms('articles.volunteers.title'))).toBeVisible();
+  await expect(shown(page, ms('articles.ambulance-calls.title'))).toBeVisible();
   await open(page, '/tutorials');
   await expect(shown(page, ms('lessons.spotting.title'))).toBeVisible();
 
   await goOffline(page, service);
   await open(page, '/news');
-  await expect(shown(page, ms('articles.volunteers.title'))).toBeVisible();
+  await expect(shown(page, ms('articles.ambulance-calls.title'))).toBeVisible();
   await open(page, '/settings/about');
   await expect(shown(page, ms('language.notReviewed'))).toBeVisible();
 

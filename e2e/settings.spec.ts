@@ -128,7 +128,7 @@ if (realDataDir) {
     test("About has the registry's age, and the date on which each set was accessed", async ({ page }) => {
       await open(page, '/settings/about');
       await expect(page.getByText(/The registry is dated .* 2020/)).toBeVisible();
-      await expect(page.getByText(/^Contains information from .* accessed on \d/)).toHaveCount(5);
+      await expect(page.getByText(/^Contains information from .* accessed on \d/)).toHaveCount(6);
     });
   });
 }

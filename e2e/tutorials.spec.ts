@@ -259,9 +259,9 @@ test('on a small phone in Tamil, every lesson keeps Pause in sight and its words
   const split = await splitWords(page);
   for (const { id } of await (await page.request.get('/api/tutorials')).json()) {
     await open(page, `/tutorials/${id}`);
-    await expect(page.getByRole('button', { name: t('tutorials.player.pause'), exact: true })).toBeInViewport(
-      { ratio: 1 },
-    );
+    // It reads Play if the browser did not let the lesson start by itself.
+    const name = new RegExp(`^(${t('tutorials.player.pause')}|${t('tutorials.player.play')})$`);
+    await expect(page.getByRole('button', { name })).toBeInViewport({ ratio: 1 });
     await page.getByRole('button', { name: t('tutorials.transcript') }).click();
     split.push(...(await splitWords(page)));
   }

@@ -114,7 +114,7 @@ test.describe('a device that release 0.1.0 has used, with the service out of rea
     // The move has been seen, and the cancellation has not.
     await expect(shown(page, /^Your session (was cancelled|has changed)$/)).toHaveText([/cancelled/]);
     await open(page, '/courses');
-    await row(page, /10:00\sam – 11:00\sam Kept Hall Bishan 17 seats left Malay/).click();
+    await row(page, /10:00\sam – 11:00\sam Kept Hall Bishan Kept course 17 seats left Malay/).click();
     await row(page, 'Book').last().click();
     await expect(field(page, 'Full name')).toHaveValue('Half Typed');
     await expect(field(page, 'Mobile number')).toHaveValue('6123');

@@ -156,7 +156,7 @@ const courses = [
 const reading = [
   at('tutorials/index', '/tutorials', (page, t) => see(page, t('lessons.spotting.title'))),
   at('tutorials/[id]', '/tutorials/spotting', (page) => page.getByRole('slider').waitFor()),
-  at('news/index', '/news', (page, t) => see(page, t('articles.volunteers.title'))),
+  at('news/index', '/news', (page, t) => see(page, t('articles.ambulance-calls.title'))),
   at('news/[id]', '/news/volunteers', (page, t) => see(page, t('articles.volunteers.title'))),
   at('volunteer', '/volunteer'),
   at('settings/index', '/settings'),

@@ -25,7 +25,6 @@ const steps: Record<string, () => Promise<void>> = {
   rules: () => run('vitest run --project rules'),
   service: () => run('vitest run --project service'),
   async native() {
-    await writePhoneSnapshots({ allowEmpty: true });
     await run('jest', 'apps/mobile');
     await run(`expo export --platform android --platform ios --output-dir ${PHONE_BUNDLES}`, 'apps/mobile');
     checkByteBudgets();
@@ -44,7 +43,11 @@ if (difference(named, known).length > 0) throw new Error(`Choose from: quick, ${
 const chosen = named.length > 0 ? named : known;
 
 if (difference(chosen, ['lint', 'imports', 'types']).length > 0) await ensureSystemPrograms();
-if (difference(chosen, NEED_NO_BUILD).length > 0) await ensureBuilt(allTargets);
+if (difference(chosen, NEED_NO_BUILD).length > 0) {
+  // This also builds the real street map once, which every test that loads the real data would otherwise wait for.
+  await writePhoneSnapshots({ allowEmpty: true });
+  await ensureBuilt(allTargets);
+}
 
 // Every step runs, so that one failure does not hide the next.
 const failed: string[] = [];
