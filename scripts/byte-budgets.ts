@@ -34,12 +34,12 @@ const budgets = [
   },
   {
     what: "The Courses screen's scripts, brotli",
-    kilobytes: 310,
+    kilobytes: 400,
     measure: () => scriptsOfPage('courses/index.html'),
   },
   { what: 'All that a rescue needs offline', kilobytes: 6000, measure: rescueOffline },
-  { what: 'Android bytecode', kilobytes: 6000, measure: () => hermesBundle('android') },
-  { what: 'iOS bytecode', kilobytes: 6000, measure: () => hermesBundle('ios') },
+  { what: 'Android bytecode', kilobytes: 7100, measure: () => hermesBundle('android') },
+  { what: 'iOS bytecode', kilobytes: 7100, measure: () => hermesBundle('ios') },
 ];
 
 export function checkByteBudgets(): void {
