@@ -99,8 +99,14 @@ test('it installs what the service imports, and no tool', async ({ project, inst
 
 test('after one visit, its web app has the AEDs, the places and the CPR film offline', async ({
   page,
+  request,
   service,
 }) => {
+  test.slow();
+  // A first start builds these from the open data, which the visit should not have to wait for.
+  for (const name of ['aeds', 'places']) {
+    await expect(await request.get(`/api/snapshots/${name}`, { timeout: 120_000 })).toBeOK();
+  }
   await install(page);
   await snapshotsKept(page, ['aeds', 'places']);
   await goOffline(page, service);

@@ -126,7 +126,7 @@ test.describe('a device that release 0.1.0 has used, with the service out of rea
     await row(page, /M M 3 7 R 9/).click();
     await expect(heading(page, 'Booking confirmed')).toBeVisible();
     await expect(shown(page, 'Kept Learner')).toBeVisible();
-    await expect(shown(page, /It was at Former Hall/)).toBeVisible();
+    await expect(shown(page, /It was to be at Former Hall/)).toBeVisible();
     await button(page, 'Back').click();
     const [request] = await Promise.all([posted(page, '/api/bookings'), button(page, 'Try again').click()]);
     const { deviceId, bookingAttempts } = smallRecords;

@@ -155,7 +155,14 @@ export function RosterRow({
           )}
         </Box>
       </Box>
-      <Stack direction="row" gap={1} alignItems="center" flex={hasMarks ? '1 1 360px' : 'none'}>
+      <Stack
+        direction="row"
+        gap={1}
+        alignItems="center"
+        justifyContent="flex-end"
+        flexWrap="wrap"
+        flex={hasMarks ? '1 1 360px' : 'none'}
+      >
         {hasMarks ? (
           <Marks entry={entry} />
         ) : (

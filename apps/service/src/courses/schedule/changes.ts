@@ -34,7 +34,7 @@ export type Saved = Record<SessionOutcome, string[]> & { toRing: BookingRow[] };
 
 const newAccessKey = () => randomBytes(12).toString('base64url');
 
-function columnsOf(session: SessionToSave, stored?: SessionRow) {
+function columnsOf(session: Omit<SessionToSave, 'id'>, stored?: SessionRow) {
   const isPrivate = session.private ?? Boolean(stored?.accessKey);
   const { title, description, venueName, venueAddress, area, lat, lon, capacity, language } = session;
   return {
