@@ -39,7 +39,7 @@ function Marks({ entry }: { entry: RosterEntry }) {
       aria-pressed={shown === mark}
       aria-label={`${STATUS_WORDS[mark]}: ${nameOf(entry)}`}
       onClick={() => isPending || mutate(shown === mark ? 'confirmed' : mark)}
-      sx={{ flex: '1 1 0', px: 1, whiteSpace: 'nowrap' }}
+      sx={{ flex: '1 1 0', minWidth: 'max-content', px: 1 }}
     >
       {STATUS_WORDS[mark]}
     </Button>
