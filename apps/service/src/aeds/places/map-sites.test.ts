@@ -17,7 +17,6 @@ const addresses = [
   address('569870', 'Villa Walk', 900),
 ];
 const map = {
-  roads: [],
   houseNumbers: [
     { number: '105B', ...inTown(55, 0) },
     { number: '12', ...inTown(905, 0) },

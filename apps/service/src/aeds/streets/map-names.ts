@@ -1,5 +1,5 @@
 import type { Point } from '@cpr/core/geo';
-import { partWay, segmentsOf, toPoint, type XY } from '@cpr/core/streets/plane';
+import { toPoint, type XY } from '@cpr/core/streets/plane';
 import { featuresOf, isInTile, nameOf, textOf, unzipTiles, type MapFeature, type Tile } from './tiles';
 
 export interface MapNames {
@@ -7,8 +7,6 @@ export interface MapNames {
   houseNumbers: (Point & { number: string })[];
   /** `kind` and `subkind` are the tiles' `class` and `subclass`, as in "hospital" and "clinic", or are empty. */
   places: (Point & { name: string; kind: string; subkind: string })[];
-  /** The middle of each straight stretch of a named road. */
-  roads: (Point & { name: string })[];
 }
 
 /** Many blocks of flats are mapped as a place whose name is their number. */
@@ -44,12 +42,5 @@ export function parseMapNames(zip: Uint8Array): MapNames {
           ...toPoint(at),
         })),
       ),
-    roads: [...featuresOf(tiles, 'transportation_name')].filter(nameOf).flatMap((road) =>
-      road.parts
-        .flatMap(segmentsOf)
-        .map(([from, to]) => partWay(from, to, 0.5))
-        .filter((middle) => isInTile(middle, road.tile))
-        .map((middle) => ({ name: nameOf(road), ...toPoint(middle) })),
-    ),
   };
 }
