@@ -42,8 +42,10 @@ for (const language of ['en', 'zh', 'ms', 'ta']) {
       page,
       service,
     }) => {
+      // Home lies inert beneath a guide that has just opened, with links of the same names.
+      const inFront = page.getByRole('main').last();
       const tap = (role, key) =>
-        page.getByRole(role, { name: t(`emergency.${key}`), exact: true }).dispatchEvent('click');
+        inFront.getByRole(role, { name: t(`emergency.${key}`), exact: true }).dispatchEvent('click');
       async function atEachSize(check, sizes = SIZES) {
         for (const size of sizes) {
           await page.setViewportSize(size);
