@@ -14,7 +14,7 @@ export class Refusal extends Error {
     readonly status: number,
     readonly code: string,
     detail: string,
-    readonly extra: { errors?: Problem['errors']; retryAfterSeconds?: number } = {},
+    readonly extra: { errors?: Problem['errors']; retryAfterSeconds?: number; saved?: unknown } = {},
   ) {
     super(detail);
   }
@@ -93,6 +93,6 @@ export function problemSender(context: HttpContext) {
       .code(status)
       .type(PROBLEM_TYPE)
       .header('cache-control', 'no-store')
-      .send(JSON.stringify(problem));
+      .send(JSON.stringify({ ...problem, saved: extra.saved }));
   };
 }

@@ -9,11 +9,13 @@ export interface Write {
   attempt: string;
 }
 
-export const savedBefore = () =>
+/** `saved` is the reply that was lost, if it is known, so that the sender can carry on with that record. */
+export const savedBefore = (saved?: unknown) =>
   new Refusal(
     409,
     'saved-before',
     'Your earlier try was saved, though its answer was lost. Nothing more was saved now. Check what is there before you try again.',
+    { saved },
   );
 
 /** Call in the transaction of the change, so that of several tries exactly one commits, even across a crash. */

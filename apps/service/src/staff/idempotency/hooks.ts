@@ -41,7 +41,7 @@ export function answerRepeats(api: App, { db }: Context): void {
     if (!earlier) return undefined;
     if (!earlier.reply) throw savedBefore();
     const stored = JSON.parse(unseal(derive('secret', request), earlier.reply)) as StoredReply;
-    if (stored.request !== fingerprintOf(request)) throw savedBefore();
+    if (stored.request !== fingerprintOf(request)) throw savedBefore(JSON.parse(stored.body));
     return reply.code(stored.status).type('application/json').send(stored.body);
   }
 

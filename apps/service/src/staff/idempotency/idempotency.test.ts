@@ -61,8 +61,11 @@ describe.each(databases)('a change that is sent again on %s', (database) => {
     const { service, staff, count } = await desk();
     const key = newKey();
     expect((await staff.put('/aeds/none', { ...AED, version: 1 }, key)).statusCode).toBe(404);
-    expect((await staff.post('/aeds', AED, key)).statusCode).toBe(200);
-    expect((await staff.post('/aeds', { ...AED, floor: '3' }, key)).json().code).toBe('saved-before');
+    const { id } = (await staff.post('/aeds', AED, key)).json();
+    expect((await staff.post('/aeds', { ...AED, floor: '3' }, key)).json()).toMatchObject({
+      code: 'saved-before',
+      saved: { ...AED, id },
+    });
     expect((await staff.post('/aeds', AED, { 'idempotency-key': '1' })).statusCode).toBe(400);
     // A colleague's key is their own.
     expect((await (await signedIn(service)).post('/aeds', AED, key)).statusCode).toBe(200);
