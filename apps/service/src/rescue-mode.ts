@@ -30,8 +30,10 @@ export function saveRescueCopies(app: App): Job {
   return {
     name: 'save the copies for rescue mode',
     everyMs: MINUTE,
-    async run({ settings }) {
+    async run({ settings }, stopping) {
       for (const { url, file } of [CONFIG, AEDS]) {
+        // Fastify throws on a request once it has begun to close.
+        if (stopping.aborted) return;
         const reply = await app.inject({ url, headers: { 'if-none-match': savedTags.get(url) ?? '' } });
         if (reply.statusCode !== 200) continue;
         await replaceFile(pathOf(settings, file), reply.rawPayload);

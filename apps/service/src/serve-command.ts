@@ -4,9 +4,8 @@ import { SECOND } from '@cpr/core/time';
 import { describeDatabase } from './platform/db/database';
 import { troubleOf } from './platform/db/trouble';
 import { explainFailure } from './platform/explain-failure';
-import { startJobs } from './platform/jobs';
 import { savedMailRoot } from './platform/mail/mailer';
-import { saveRescueCopies, serveRescueMode, type RescueMode } from './rescue-mode';
+import { serveRescueMode, type RescueMode } from './rescue-mode';
 import { startService, type Service } from './service';
 import { readSettings, type Settings } from './platform/settings';
 import { modules } from './modules';
@@ -43,7 +42,10 @@ async function startOnceAble(settings: Settings, demo?: boolean): Promise<Servic
   for (;;) {
     try {
       const PORT = rescue ? Number(new URL(rescue.address).port || 80) : settings.PORT;
-      return await startService({ ...settings, PORT }, { demo, beforeListening: () => void rescue?.stop() });
+      return await startService(
+        { ...settings, PORT },
+        { demo, savesRescueCopies: true, beforeListening: () => void rescue?.stop() },
+      );
     } catch (error) {
       const trouble = troubleOf(error);
       if (trouble !== 'away' && trouble !== 'full') {
@@ -70,7 +72,6 @@ export async function serve({ demo }: { demo?: boolean }): Promise<void> {
   const service = await startOnceAble(readSettings(process.env), demo);
   const stopSignal = Promise.race([once(process, 'SIGINT'), once(process, 'SIGTERM')]);
   console.log(await describeStart(service));
-  const stopSaving = startJobs(service.context, [saveRescueCopies(service.app)]);
 
   await stopSignal;
   // Nothing is lost by this: an open transaction is undone, and a message's lease runs out.
@@ -78,5 +79,5 @@ export async function serve({ demo }: { demo?: boolean }): Promise<void> {
     service.context.log.error('Stopped without waiting for the work under way');
     process.exit(1);
   }, LONGEST_STOP_MS).unref();
-  await Promise.all([stopSaving(), service.stop()]);
+  await service.stop();
 }

@@ -11,6 +11,7 @@ import { listen } from './platform/http/listen';
 import { startJobs, type Job } from './platform/jobs';
 import type { Settings } from './platform/settings';
 import { modules } from './modules';
+import { saveRescueCopies } from './rescue-mode';
 
 export interface Service {
   app: App;
@@ -18,12 +19,14 @@ export interface Service {
   address: string;
   /** Where Prometheus can read, if METRICS_PORT is set. */
   metricsAddress?: string;
-  /** Finishes the requests and jobs under way, then closes the database. */
+  /** Lets the requests and jobs under way finish, ends any task that is left, and closes the database. */
   stop: () => Promise<void>;
 }
 
 export interface ServiceOptions extends ContextOptions {
   runJobs?: boolean;
+  /** Adds the job that keeps on disk what rescue mode serves. */
+  savesRescueCopies?: boolean;
   /** Is called when all is ready, just before the port is taken. */
   beforeListening?: () => void;
 }
@@ -47,7 +50,8 @@ async function prepareModules(context: Context): Promise<Job[]> {
 
 export async function startService(settings: Settings, options: ServiceOptions = {}): Promise<Service> {
   await inContext(settings, ({ db }) => migrate(db, modules), options);
-  const context = await openContext(settings, options);
+  const closing = new AbortController();
+  const context = await openContext(settings, { ...options, closed: closing.signal });
   let app: App | undefined;
   try {
     const unfinished = await prepareModules(context);
@@ -63,9 +67,10 @@ export async function startService(settings: Settings, options: ServiceOptions =
     context.baseUrl = settings.PUBLIC_URL ?? address;
 
     const jobs = [...unfinished, forgetOldUses, ...modules.flatMap(({ jobs = [] }) => jobs)];
+    if (options.savesRescueCopies) jobs.push(saveRescueCopies(app));
     const stopJobs = startJobs(context, options.runJobs === false ? [] : jobs);
     async function stop() {
-      await Promise.all([closeApp(started), stopJobs()]);
+      await Promise.all([closeApp(started).then(() => closing.abort()), stopJobs()]);
       await context.db.destroy();
     }
     return { app, context, address, metricsAddress, stop };

@@ -16,6 +16,8 @@ export interface Context {
   baseUrl: string;
   /** Whether labelled sample data is made and shown. */
   demo: boolean;
+  /** Aborted once a stopping service has answered its last request. Its tasks end then. */
+  closed: AbortSignal;
 }
 
 /** Enough to answer HTTP. There is no database in rescue mode. */
@@ -25,6 +27,7 @@ export interface ContextOptions {
   demo?: boolean;
   now?: () => number;
   logTo?: DestinationStream;
+  closed?: AbortSignal;
   /** Lets a query take as long as it needs. */
   noQueryTimeout?: boolean;
 }
@@ -34,11 +37,17 @@ export function openLog({ LOG_LEVEL }: Settings, logTo: DestinationStream = proc
 }
 
 export async function openContext(settings: Settings, options: ContextOptions = {}): Promise<Context> {
-  const { demo = false, now = Date.now, logTo, noQueryTimeout } = options;
+  const {
+    demo = false,
+    now = Date.now,
+    logTo,
+    closed = new AbortController().signal,
+    noQueryTimeout,
+  } = options;
   await mkdir(settings.DATA_DIR, { recursive: true, mode: 0o700 });
   const log = openLog(settings, logTo);
   const baseUrl = settings.PUBLIC_URL ?? localAddress(settings);
-  return { settings, db: await openDatabase(settings, log, noQueryTimeout), log, now, baseUrl, demo };
+  return { settings, db: await openDatabase(settings, log, noQueryTimeout), log, now, baseUrl, demo, closed };
 }
 
 /** For a command or a migration: opens the database as it is, runs the work, and closes it again. */

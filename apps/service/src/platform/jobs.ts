@@ -2,6 +2,7 @@ import { channel } from 'node:diagnostics_channel';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { MINUTE } from '@cpr/core/time';
 import type { Context } from './context';
+import { taskStopped } from './tasks/run';
 import { openTrustedClock, type TrustedClock } from './trusted-clock';
 
 /** Background work. Every process runs every job, so a job claims its work in the database. */
@@ -60,6 +61,7 @@ async function repeat(context: Context, job: Job, signal: AbortSignal) {
       if (lastFault) context.log.info({ job: job.name }, 'Job works again');
       lastFault = undefined;
     } catch (err) {
+      if (err === taskStopped && signal.aborted) return;
       jobFailures.publish(job.name);
       // Some jobs run every second, and would fill the log during an outage.
       if (String(err) !== lastFault) context.log.error({ err, job: job.name }, 'Job failed');

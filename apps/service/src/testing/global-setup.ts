@@ -1,3 +1,4 @@
+import { rm } from 'node:fs/promises';
 import { findPostgres, startPostgres } from './postgres';
 
 export default async function setUp() {
@@ -7,5 +8,9 @@ export default async function setUp() {
   }
   const postgres = await startPostgres();
   process.env.TEST_POSTGRES_URL = postgres.url;
-  return () => postgres.remove();
+  // Deleting a database for each test takes many seconds. Blocked that long, Vitest reports its last worker as hung.
+  return async () => {
+    postgres.halt();
+    await rm(postgres.folder, { recursive: true });
+  };
 }

@@ -43,6 +43,7 @@ export async function startPostgres({ durable = false, under = tmpdir() } = {}) 
   start();
   return {
     url: `postgres://postgres@127.0.0.1:${port}/postgres`,
+    folder,
     start,
     halt,
     remove() {
