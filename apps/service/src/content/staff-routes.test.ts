@@ -73,6 +73,7 @@ describe.each(databases)('content on %s', (database) => {
   test('text that a database cannot hold is refused, not a failure', async () => {
     const { admin } = await office(database);
     expect((await admin.post('/questions', { ...question, prompt: 'Pasted\0' })).statusCode).toBe(422);
+    expect((await admin.post('/questions', { ...question, prompt: 'C:\\u0000' })).statusCode).toBe(200);
     expect((await admin.get('/aeds?q=a%00b')).statusCode).toBe(200);
     expect((await admin.get('/aeds/a%00b')).statusCode).toBe(422);
   });

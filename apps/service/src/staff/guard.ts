@@ -19,6 +19,9 @@ declare module 'fastify' {
   }
 }
 
+/** After an escaped backslash, the same letters are only text. */
+const NUL_IN_JSON = /(?<!\\)(\\\\)*\\u0000/;
+
 export type StaffRoutes = (app: App, context: Context) => void;
 
 /** Browsers say where a request comes from; old ones only by `Origin`. Other clients have no cookie to abuse. */
@@ -38,7 +41,6 @@ export function staffApi(...groups: StaffRoutes[]) {
       route.schema = { tags: ['staff'], ...route.schema };
     });
     api.addHook('onRequest', async (request, reply) => {
-      reply.header('cache-control', 'no-store');
       if (isCrossSite(request, context.settings.PUBLIC_URL)) {
         throw new Refusal(403, 'cross-site', 'This request came from another site.');
       }
@@ -52,7 +54,7 @@ export function staffApi(...groups: StaffRoutes[]) {
     api.addHook('preValidation', ({ body, headers }, _reply, done) => {
       // PostgreSQL cannot store the NUL character, which comes along with text pasted from some PDFs.
       const hasNul =
-        headers['content-type']?.includes('json') && JSON.stringify(body ?? '').includes('\\u0000');
+        headers['content-type']?.includes('json') && NUL_IN_JSON.test(JSON.stringify(body ?? ''));
       done(
         hasNul
           ? new Refusal(422, 'invalid', 'Some pasted text holds a character that is not text. Type it again.')
