@@ -20,7 +20,6 @@ export async function serveConsole(app: App, { settings }: Context): Promise<voi
       reply.headers({
         'cache-control': path.endsWith('.html') ? 'no-cache' : 'public, max-age=31536000, immutable',
         'content-security-policy': policy,
-        'x-content-type-options': 'nosniff',
       });
     },
   });

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { sessionIdSchema } from '../courses/session';
 import type { SessionDetails } from '../courses/session-details';
-import { singaporeInstant } from '../time';
+import { iso, singaporeInstant } from '../time';
 import {
   cellFault,
   checked,
@@ -94,8 +94,8 @@ function readTimes(cells: Cells<SessionColumn>): Partial<SessionDetails> {
   if (startTime === undefined) throw new RowFault('Start time: Give a time of day, as in 19:00');
   if (endTime === undefined) throw new RowFault('End time: Give a time of day, as in 21:00');
   return {
-    startsAt: new Date(singaporeInstant(date) + startTime).toISOString(),
-    endsAt: new Date(singaporeInstant(end.date ?? lastDay.date ?? date) + endTime).toISOString(),
+    startsAt: iso(singaporeInstant(date) + startTime),
+    endsAt: iso(singaporeInstant(end.date ?? lastDay.date ?? date) + endTime),
   };
 }
 

@@ -10,7 +10,7 @@ import {
   sessionDetailsSchema,
   type SessionDetails,
 } from '../courses/session-details';
-import { WEEK } from '../time';
+import { iso, WEEK } from '../time';
 
 export const MOST_WEEKS = 52;
 const WEEKS_RULE = `Give a whole number from 1 to ${MOST_WEEKS}`;
@@ -24,7 +24,7 @@ export function weeklyRepeats<Each extends Pick<SessionDetails, 'startsAt' | 'en
   weeks: number,
 ): Each[] {
   return Array.from({ length: weeks }, (_, week) => {
-    const later = (instant: string) => new Date(Date.parse(instant) + week * WEEK).toISOString();
+    const later = (instant: string) => iso(Date.parse(instant) + week * WEEK);
     return { ...first, startsAt: later(first.startsAt), endsAt: later(first.endsAt) };
   });
 }

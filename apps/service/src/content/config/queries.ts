@@ -1,10 +1,10 @@
-import { setTimeout as sleep } from 'node:timers/promises';
 import { bundledConfig } from '@cpr/content/bundled-config';
 import { configOverridesSchema, type Config, type ConfigOverrides } from '@cpr/core/config';
 import { DEFAULT_EMERGENCY_NUMBER, emergencyNumber } from '@cpr/core/emergency';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
+import { endsWithin } from '../../platform/ends-within';
 
 export const CONFIG_REVISION = 'config';
 const LONGEST_WAIT_FOR_NUMBER_MS = 250;
@@ -44,7 +44,7 @@ export function followEmergencyNumber({ db }: Context): () => Promise<string> {
       .then((overrides) => (number = emergencyNumber(overrides.number)))
       .catch(() => undefined)
       .finally(() => (reading = undefined));
-    await Promise.race([reading, sleep(LONGEST_WAIT_FOR_NUMBER_MS, undefined, { ref: false })]);
+    await endsWithin(reading, LONGEST_WAIT_FOR_NUMBER_MS);
     return number;
   };
 }

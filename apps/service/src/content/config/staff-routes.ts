@@ -8,14 +8,14 @@ import { audited } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
 import { invalidField, staleSave } from '../../staff/records';
 
-async function readSettings(db: Database) {
+async function readAppSettings(db: Database) {
   const { number, responderAndroidUrl, responderIosUrl } = bundledConfig;
   const version = await readRevision(db, CONFIG_REVISION);
   return { id: 'app', version, number, responderAndroidUrl, responderIosUrl, ...(await readOverrides(db)) };
 }
 
 export const settingsRoutes: StaffRoutes = (app, context) => {
-  app.get('/settings/app', () => readSettings(context.db));
+  app.get('/settings/app', () => readAppSettings(context.db));
 
   app.put(
     '/settings/app',
@@ -23,7 +23,7 @@ export const settingsRoutes: StaffRoutes = (app, context) => {
     ({ staff, body }) =>
       audited(context, staff, async (tx, audit) => {
         await bumpRevision(tx, CONFIG_REVISION);
-        const before = await readSettings(tx);
+        const before = await readAppSettings(tx);
         if (before.version !== body.version + 1) throw staleSave();
         const problem = numberProblem(before.number, body);
         if (problem) throw invalidField('numberAgain', problem);
@@ -43,7 +43,7 @@ export const settingsRoutes: StaffRoutes = (app, context) => {
               : `Changed the emergency number to ${wanted.number}`,
           changes,
         });
-        return readSettings(tx);
+        return readAppSettings(tx);
       }),
   );
 };

@@ -3,6 +3,7 @@ import { dirname } from 'node:path';
 import { text } from 'node:stream/consumers';
 import { pipeline } from 'node:stream/promises';
 import { constants, createGunzip, createGzip } from 'node:zlib';
+import { iso } from '@cpr/core/time';
 import { zipObject } from 'es-toolkit';
 import { z } from 'zod';
 import manifest from '../../../../../package.json' with { type: 'json' };
@@ -49,8 +50,13 @@ export async function writeBackup(path: string, { migrations, batches }: Content
   if (!existsSync(dirname(path))) throw new UsageError(`There is no folder ${dirname(path)}.`);
   let rowCount = 0;
   async function* lines() {
-    const createdAt = new Date(now).toISOString();
-    yield asLine({ format: FORMAT, version: VERSION, release: manifest.version, createdAt, migrations });
+    yield asLine({
+      format: FORMAT,
+      version: VERSION,
+      release: manifest.version,
+      createdAt: iso(now),
+      migrations,
+    });
     for await (const { table, rows } of batches) {
       rowCount += rows.length;
       const columns = Object.keys(rows[0] ?? {});

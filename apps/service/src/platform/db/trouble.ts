@@ -1,6 +1,6 @@
-import { setTimeout as sleep } from 'node:timers/promises';
 import { SECOND } from '@cpr/core/time';
 import { sql } from 'kysely';
+import { endsWithin } from '../ends-within';
 import type { Database } from './database';
 
 /** How long a request's query may wait for a lock or for a silent server. */
@@ -33,10 +33,5 @@ export function troubleOf(error: unknown): Trouble | undefined {
   return kinds.find((kind) => SIGNS[kind].test(sign)) ?? troubleOf(error.cause);
 }
 
-export function isAnswering(db: Database): Promise<boolean> {
-  const answered = sql`select 1`.execute(db).then(
-    () => true,
-    () => false,
-  );
-  return Promise.race([answered, sleep(PATIENCE_MS, false, { ref: false })]);
-}
+export const isAnswering = (db: Database) =>
+  endsWithin(sql`select 1`.execute(db), PATIENCE_MS).catch(() => false);

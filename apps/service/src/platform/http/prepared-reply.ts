@@ -3,7 +3,7 @@ import { setImmediate } from 'node:timers/promises';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
 import { negotiate } from '@fastify/accept-negotiator';
-import { Mutex } from 'es-toolkit';
+import { limitAsync } from 'es-toolkit';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 
 type Encoding = 'br' | 'gzip' | 'identity';
@@ -45,19 +45,12 @@ export function prepareReply(content: string | Uint8Array, type: string): Prepar
   return withEncodings(body, type, hash('sha256', body, 'base64url'), 'kept');
 }
 
-const slicing = new Mutex();
-
 /** One slice for each round of the event loop, however many lists are being made. */
-async function inSlice(work: (isOver: () => boolean) => void): Promise<void> {
-  await slicing.acquire();
-  try {
-    await setImmediate();
-    const endsAt = performance.now() + SLICE_MS;
-    work(() => performance.now() > endsAt);
-  } finally {
-    slicing.release();
-  }
-}
+const inSlice = limitAsync(async (work: (isOver: () => boolean) => void) => {
+  await setImmediate();
+  const endsAt = performance.now() + SLICE_MS;
+  work(() => performance.now() > endsAt);
+}, 1);
 
 /** Gives the bytes of `prepareJson(items.map(present))`, a slice at a time, for a list that may be long. */
 export async function prepareJsonList<Item>(

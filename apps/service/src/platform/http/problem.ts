@@ -58,7 +58,7 @@ function asRefusal(error: FastifyError): Refusal | undefined {
   return new Refusal(status, title.toLowerCase().replaceAll(' ', '-'), error.message);
 }
 
-async function explainFailure(
+async function refusalForFailure(
   { db }: HttpContext,
   err: FastifyError,
   request: FastifyRequest,
@@ -80,7 +80,7 @@ export function problemSender(context: HttpContext) {
       code,
       message: detail,
       extra,
-    } = asRefusal(error) ?? (await explainFailure(context, error, request));
+    } = asRefusal(error) ?? (await refusalForFailure(context, error, request));
     const problem: Problem = {
       title: STATUS_CODES[status] ?? 'Error',
       status,

@@ -3,6 +3,7 @@ import {
   type ImportChoices,
   type ImportResult,
   type ImportTotals,
+  type PersonToRing,
 } from '@cpr/core/imports/report';
 import { singaporeInstant } from '@cpr/core/time';
 import { z } from 'zod';
@@ -11,7 +12,7 @@ import type { Database } from '../../platform/db/database';
 import { Refusal } from '../../platform/http/problem';
 import { audited, COMMAND_LINE, writeAudit, type Actor } from '../audit';
 import { runTask } from '../../platform/tasks/run';
-import type { ExportRequest, Importer, PersonToRing } from './kind';
+import type { ExportRequest, Importer } from './kind';
 import type { ImportRow } from './schema';
 import { readImport, toReport, writeEntries } from './store';
 

@@ -4,17 +4,14 @@ import type {
   ImportChoices,
   ImportKind,
   ImportReport,
-  ImportResult,
   ImportTotals,
+  PersonToRing,
 } from '@cpr/core/imports/report';
 import type { z } from 'zod';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import type { Task } from '../../platform/tasks/task';
 import type { ImportRow } from './schema';
-
-/** Someone who has booked, and whom staff must tell of a change by phone. */
-export type PersonToRing = ImportResult['toRing'][number];
 
 /** A file to preview. */
 export interface Upload {

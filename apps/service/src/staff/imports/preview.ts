@@ -19,7 +19,9 @@ function totalsOf({ entries, ignoredColumns, readAs, warnings, needsDate }: Plan
     removable: entries.filter(({ outcome, before }) => outcome === 'missing' && before).length,
     writes: entries.filter(({ after }) => after).length,
     ignoredColumns: ignoredColumns.map(shortened),
-    ...{ readAs, warnings, needsDate },
+    readAs,
+    warnings,
+    needsDate,
     removed: 0,
   };
 }

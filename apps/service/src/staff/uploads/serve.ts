@@ -26,7 +26,6 @@ export function serveUploads(app: App, { db }: Context): void {
           'accept-ranges': 'bytes',
           etag: `"${params.id}"`,
           'cache-control': 'public, max-age=31536000, immutable',
-          'x-content-type-options': 'nosniff',
         });
         if (method === 'HEAD') return reply.send();
         return reply.send(

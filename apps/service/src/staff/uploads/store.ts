@@ -1,7 +1,7 @@
 import { randomBytes } from 'node:crypto';
 import { setImmediate } from 'node:timers/promises';
 import type { Upload } from '@cpr/core/staff/uploads';
-import { Semaphore } from 'es-toolkit';
+import { limitAsync } from 'es-toolkit';
 import { sql } from 'kysely';
 import type { Context } from '../../platform/context';
 import { isPostgres, type Database } from '../../platform/db/database';
@@ -78,23 +78,18 @@ export async function sizeOfUpload(db: Database, name: string): Promise<number |
 }
 
 /** Viewers take turns, so that they leave the database's other connections, and the event loop, to the rest. */
-const readers = new Semaphore(2);
+const READERS_AT_ONCE = 2;
 
-async function readPiece(db: Database, name: string, from: number, length: number): Promise<Buffer> {
-  await readers.acquire();
-  try {
-    await setImmediate();
-    const { piece } = await db
-      .selectFrom('uploadChunks')
-      .select(sql<Buffer>`substr(data, ${(from % CHUNK_BYTES) + 1}, ${length})`.as('piece'))
-      .where('name', '=', name)
-      .where('position', '=', Math.floor(from / CHUNK_BYTES))
-      .executeTakeFirstOrThrow();
-    return piece;
-  } finally {
-    readers.release();
-  }
-}
+const readPiece = limitAsync(async (db: Database, name: string, from: number, length: number) => {
+  await setImmediate();
+  const { piece } = await db
+    .selectFrom('uploadChunks')
+    .select(sql<Buffer>`substr(data, ${(from % CHUNK_BYTES) + 1}, ${length})`.as('piece'))
+    .where('name', '=', name)
+    .where('position', '=', Math.floor(from / CHUNK_BYTES))
+    .executeTakeFirstOrThrow();
+  return piece;
+}, READERS_AT_ONCE);
 
 /** The bytes from `start` up to and including `end`, a piece at a time. */
 export async function* readUpload(db: Database, name: string, start: number, end: number) {
