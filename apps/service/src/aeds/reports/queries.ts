@@ -33,16 +33,20 @@ function isRepeatOf(one: string, other: string) {
     (${same('aedId')} or ${sql.ref(`${one}.kind`)} = 'found' and ${same('note')} and ${near('lat')} and ${near('lon')}))`;
 }
 
+/**
+ * Not written as NOT EXISTS, which PostgreSQL makes a join. It expects a search to match one report, so it would read
+ * every waiting report again for each match. This form uses the index.
+ */
+const hasNoLaterRepeat = sql<SqlBool>`(
+  select 1 from "aedReports" later where ${isRepeatOf('aedReports', 'later')} and later.status = 'waiting'
+  and (later."madeAt", later.id) > ("aedReports"."madeAt", "aedReports".id) limit 1) is null`;
+
 /** The reports for staff to decide. It leaves out a device's earlier repeats, and what `recordSightings` handles. */
 export function queuedReports(db: Database) {
   return db
     .selectFrom('aedReports')
     .where('status', '=', 'waiting')
-    .where(
-      sql<SqlBool>`not exists (
-        select 1 from "aedReports" later where ${isRepeatOf('aedReports', 'later')} and later.status = 'waiting'
-        and (later."madeAt", later.id) > ("aedReports"."madeAt", "aedReports".id))`,
-    )
+    .where(hasNoLaterRepeat)
     .where(
       sql<SqlBool>`not (kind = 'present' and exists (select 1 from aeds where aeds.id = "aedId" and "outOfService" = 0))`,
     );
