@@ -8,8 +8,6 @@ import { moveFocusTo } from '@/device/controls/focus';
 import { hideSheet, useSheetIsOpen } from '@/device/controls/Sheet';
 import { useScreenAwake } from '@/device/display/keep-awake';
 import { useAudibleSound } from '@/device/media/audio-session';
-import { PageTitle } from '@/device/navigation/PageTitle';
-import { useWords } from '@/ui/i18n';
 import { makeStyles } from '@/ui/styles';
 import { COLUMN_WIDTH, space } from '@/ui/tokens';
 import { CALL_SHEET } from '../shared/SignalButton';
@@ -24,19 +22,15 @@ import { usePlayback } from './use-playback';
 /** What a CPR guide shows. The other guides have only their steps. */
 type Mode = 'steps' | 'sending' | 'aed' | 'aedPaused';
 
-const titleOf = (id: GuideId) =>
-  isCprGuide(id) ? 'giveCprNow' : isChokingGuide(id) ? 'guide.choking' : 'guide.breathingAgain';
-
 /** Plays any guide. It stays mounted from one to the next, and so do the sound and the wake lock. */
 export function GuidePlayer({ id, onClose }: { id: GuideId; onClose: () => void }) {
-  const { t } = useWords();
   const styles = useStyles();
   const { top, bottom } = useSafeAreaInsets();
   const [chosenMode, setMode] = useState<Mode>('steps');
   const mode = isCprGuide(id) ? chosenMode : 'steps';
   const withAed = mode === 'aed' || mode === 'aedPaused';
   const showSteps = () => setMode('steps');
-  const [lastCpr, setLastCpr] = useState<CprGuideId>(id === 'breathingBaby' ? 'baby' : 'adult');
+  const [lastCpr, setLastCpr] = useState<CprGuideId>('adult');
   if (isCprGuide(id) && id !== lastCpr) setLastCpr(id);
 
   const [muted, setMuted] = useState(false);
@@ -53,15 +47,16 @@ export function GuidePlayer({ id, onClose }: { id: GuideId; onClose: () => void 
   const sheetIsOpen = useSheetIsOpen(CALL_SHEET);
   useDismissKey(sheetIsOpen ? () => hideSheet(CALL_SHEET) : mode === 'steps' ? onClose : showSteps);
   const heading = useRef<View>(null);
-  const title = titleOf(id);
   useEffect(() => moveFocusTo(heading.current), []);
   // Changing view unmounts the focused button, so the focus moves back to the heading.
   const isSending = mode === 'sending';
-  useEffect(() => void moveFocusTo(heading.current), [withAed, isSending, title]);
+  const [isCpr, isChoking] = [isCprGuide(id), isChokingGuide(id)];
+  useEffect(() => void moveFocusTo(heading.current), [withAed, isSending, isCpr, isChoking]);
 
   function view() {
     if (isChokingGuide(id)) return <ChokingView id={id} playback={playback} />;
-    if (!isCprGuide(id)) return <BreathingView playback={playback} backTo={lastCpr} />;
+    if (!isCprGuide(id))
+      return <BreathingView playback={playback} backTo={id === 'breathingBaby' ? 'baby' : lastCpr} />;
     if (isSending) return <SendView playback={playback} onAed={() => setMode('aed')} onBack={showSteps} />;
     if (!withAed)
       return (
@@ -80,7 +75,6 @@ export function GuidePlayer({ id, onClose }: { id: GuideId; onClose: () => void 
 
   return (
     <View role="main" style={[styles.guide, { paddingTop: top, paddingBottom: Math.max(bottom, space.sm) }]}>
-      <PageTitle title={t(`emergency.${title}`)} />
       <GuideHeader headingRef={heading} sound={sound} onMuted={setMuted} onClose={onClose} />
       {view()}
     </View>

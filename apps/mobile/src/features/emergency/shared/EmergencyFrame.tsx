@@ -1,5 +1,5 @@
 import { loops } from '@cpr/content/guides/media';
-import { useEffect, useLayoutEffect, type ReactNode } from 'react';
+import { useDeferredValue, useEffect, useLayoutEffect, type ReactNode } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { inertProps } from '@/device/controls/focus';
 import { useBehindSheet } from '@/device/controls/Sheet';
@@ -13,7 +13,7 @@ import { CallSheet } from '../CallSheet';
 import { EmergencyBar } from '../EmergencyBar';
 import { useFollowEmergencyNumber } from '../emergency-number';
 import { EarlyGuide } from '../guide/EarlyGuide';
-import { GuidePlayer } from '../guide/GuidePlayer';
+import { GuideLayer } from '../guide/GuideLayer';
 import { openGuide, useOpenGuide } from './open-guide';
 import { useHomeButtons } from './own-buttons';
 import { CALL_SHEET } from './SignalButton';
@@ -26,6 +26,8 @@ export function EmergencyFrame({ children }: { children: ReactNode }) {
   useReadySound();
   const guide = useOpenGuide();
   const isOpen = guide.id !== undefined;
+  // Making the screens inert restyles all of them, so it waits until the guide has been painted.
+  const isCovered = useDeferredValue(isOpen) && isOpen;
   const showsEarlyGuide = !useHydrated() && !isOpen;
   useLayoutEffect(() => {
     if (showsEarlyGuide && earlyBeatStart() !== undefined) openGuide('adult');
@@ -37,16 +39,11 @@ export function EmergencyFrame({ children }: { children: ReactNode }) {
   return (
     <View style={[styles.fill, ground]}>
       <View style={styles.fill} {...useBehindSheet(CALL_SHEET)}>
-        <KeyboardAvoidingView behavior="padding" style={styles.fill} {...inertProps(isOpen)}>
+        <KeyboardAvoidingView behavior="padding" style={styles.fill} {...inertProps(isCovered)}>
           {children}
           {!isOpen && !homeHasButtons && <EmergencyBar />}
         </KeyboardAvoidingView>
-        {showsEarlyGuide && <EarlyGuide />}
-        {guide.id && (
-          <View style={[StyleSheet.absoluteFill, ground]}>
-            <GuidePlayer id={guide.id} onClose={guide.close} />
-          </View>
-        )}
+        {showsEarlyGuide ? <EarlyGuide /> : <GuideLayer id={guide.id} onClose={guide.close} />}
       </View>
       <CallSheet overGuide={isOpen} />
     </View>
