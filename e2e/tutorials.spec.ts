@@ -26,7 +26,7 @@ test('a tutorial watched to 95% has a tick, and Progress shows 1 of N', async ({
   const ranges = [];
   page.on('response', (response) => response.url().includes('/lessons/') && ranges.push(response.status()));
   await watch(page, title);
-  await expect(page.getByTestId('caption')).toHaveText(captions[1].text, { timeout: 30_000 });
+  await expect(page.getByTestId('film-caption')).toHaveText(captions[1].text, { timeout: 30_000 });
   await expect(tick(page)).toHaveCount(0);
   await playsPast(page, durationSec * 0.95);
   await expect(tick(page)).toBeVisible();
@@ -81,17 +81,17 @@ test('the player works by keyboard, with captions and a transcript', async ({ pa
   await playsPast(page, 0);
   await button(page, 'Pause').press('Space');
   await button(page, 'Go to the start').press('Enter');
-  await expect(page.getByTestId('caption')).toHaveText('The first half');
+  await expect(page.getByTestId('film-caption')).toHaveText('The first half');
 
   const slider = page.getByRole('slider', { name: 'Place in the video' });
   for (let step = 0; step < 3; step++) await slider.press('ArrowRight');
   await expect(slider).toHaveAttribute('aria-valuetext', '0:15 of 0:24');
   expect(await position(page)).toBe(15);
-  await expect(page.getByTestId('caption')).toHaveText('The second <b>half</b>');
+  await expect(page.getByTestId('film-caption')).toHaveText('The second <b>half</b>');
   await button(page, 'Transcript').press('Enter');
   await expectAccessible(page);
   await page.getByRole('switch', { name: 'Captions' }).press('Space');
-  await expect(page.getByTestId('caption')).toHaveCount(0);
+  await expect(page.getByTestId('film-caption')).toHaveCount(0);
 
   await button(page, /The first half/).press('Enter');
   await expect.poll(() => isPaused(page)).toBe(false);

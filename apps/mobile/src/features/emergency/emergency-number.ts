@@ -33,7 +33,10 @@ export function useFollowEmergencyNumber(): void {
       followKeptConfig()
         .then(async ({ refresh }) => (hasFailed &&= !(await refresh())))
         .catch(() => (hasFailed = true));
-    void follow();
-    return watchOnline((online) => online && hasFailed && void follow());
+    let lastTry = follow();
+    // A request that was under way on the old network may fail only after the new one has been announced.
+    return watchOnline((online) => {
+      if (online) lastTry = lastTry.then(() => hasFailed && follow());
+    });
   }, []);
 }

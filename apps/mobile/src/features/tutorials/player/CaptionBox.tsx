@@ -23,7 +23,7 @@ export function CaptionBox({ captions, position }: { captions: Caption[]; positi
           {longest}
         </Text>
         <View style={styles.line}>
-          <Text testID="caption" color="onSignal" center>
+          <Text testID="film-caption" color="onSignal" center>
             {captionAt(captions, position)?.text}
           </Text>
         </View>
