@@ -26,10 +26,10 @@ function hermesBundle(platform: string): number {
 
 /** A little above today's sizes, so that growth is a decision. */
 const budgets = [
-  { what: "Home's scripts, brotli", kilobytes: 186, measure: () => scriptsOfPage('index.html') },
+  { what: "Home's scripts, brotli", kilobytes: 180, measure: () => scriptsOfPage('index.html') },
   {
     what: "The AED screen's scripts, brotli",
-    kilobytes: 186,
+    kilobytes: 180,
     measure: () => scriptsOfPage('aeds/index.html'),
   },
   {

@@ -1,5 +1,5 @@
 import './web/early-download';
-import 'expo';
+import './web/expo-runtime';
 import { start } from './web/start';
 
 // With no document, this is scripts/build/pages.ts running the bundle to write the pages.

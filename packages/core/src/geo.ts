@@ -1,4 +1,4 @@
-import { mean } from 'es-toolkit/math';
+import { mean } from 'es-toolkit/math/mean';
 
 export interface Point {
   lat: number;

@@ -1,4 +1,4 @@
-import { limitAsync } from 'es-toolkit/promise';
+import { limitAsync } from 'es-toolkit/promise/limitAsync';
 
 /** Makes a queue that runs async tasks one at a time. A task that fails does not block the next. */
 export const takingTurns = () =>

@@ -1,6 +1,6 @@
 import { beatSeconds } from '@cpr/content/guideline';
 import { drift } from '@cpr/core/beat';
-import { clamp } from 'es-toolkit/math';
+import { clamp } from 'es-toolkit/math/clamp';
 import { useEffect, useRef } from 'react';
 import { StyleSheet } from 'react-native';
 import { Video } from '@/device/media/Video';
