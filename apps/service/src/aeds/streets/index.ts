@@ -1,5 +1,6 @@
 import { serveSnapshot } from '../../platform/http/snapshot-route';
 import type { ServiceModule } from '../../platform/module';
+import { taskStopped } from '../../platform/tasks/run';
 import { loadStreetMap } from './street-map';
 
 export const streets: ServiceModule = {
@@ -14,9 +15,9 @@ export const streets: ServiceModule = {
     }
     // Building takes longer than an app waits for an answer, so it begins before any asks.
     app.addHook('onListen', (done) => {
-      loadStreetMap(context).catch((err: unknown) =>
-        context.log.error({ err }, 'The street map was not built'),
-      );
+      loadStreetMap(context).catch((err: unknown) => {
+        if (err !== taskStopped) context.log.error({ err }, 'The street map was not built');
+      });
       done();
     });
   },
