@@ -1,6 +1,7 @@
+// Refuses import cycles and wrong-way imports, types included. ESLint holds the app's own layers.
 import { join } from 'node:path';
 import { cruise, type IRegularForbiddenRuleType } from 'dependency-cruiser';
-import { root } from './shell';
+import { root } from '../shell';
 
 const FOLDERS = ['apps', 'packages', 'tools', 'e2e', 'bench', 'faults', 'scripts', 'deploy'];
 const SERVICE = '^apps/service/src';
@@ -61,29 +62,26 @@ const forbidden: IRegularForbiddenRuleType[] = [
   }),
 ];
 
-/** Refuses import cycles and wrong-way imports, types included. ESLint holds the app's own layers. */
-export async function checkImports(): Promise<void> {
-  // An import in the app may resolve to a `.native` or a `.web` file, so the graph is checked once with each.
-  for (const twin of ['.native', '.web']) {
-    const { output, exitCode } = await cruise(
-      FOLDERS,
-      {
-        baseDir: root,
-        validate: true,
-        ruleSet: { forbidden },
-        outputType: 'err',
-        exclude: '(^|/)(node_modules|dist|\\.cache|\\.expo)/',
-        tsPreCompilationDeps: true,
-      },
-      {
-        alias: { '@': join(root, 'apps/mobile/src') },
-        extensions: [`${twin}.ts`, `${twin}.tsx`, '.ts', '.tsx', '.js'],
-        exportsFields: ['exports'],
-        conditionNames: ['import', 'default'],
-        bustTheCache: true,
-      },
-    );
-    console.error(output);
-    if (exitCode !== 0) throw new Error('Some imports form a cycle or point the wrong way.');
-  }
+// An import in the app may resolve to a `.native` or a `.web` file, so the graph is checked once with each.
+for (const twin of ['.native', '.web']) {
+  const { output, exitCode } = await cruise(
+    FOLDERS,
+    {
+      baseDir: root,
+      validate: true,
+      ruleSet: { forbidden },
+      outputType: 'err',
+      exclude: '(^|/)(node_modules|dist|\\.cache|\\.expo)/',
+      tsPreCompilationDeps: true,
+    },
+    {
+      alias: { '@': join(root, 'apps/mobile/src') },
+      extensions: [`${twin}.ts`, `${twin}.tsx`, '.ts', '.tsx', '.js'],
+      exportsFields: ['exports'],
+      conditionNames: ['import', 'default'],
+      bustTheCache: true,
+    },
+  );
+  console.error(output);
+  if (exitCode !== 0) process.exit(1);
 }
