@@ -1,3 +1,4 @@
+import { clamp } from 'es-toolkit/math';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Circle, G, Line, Path, Rect, Svg, SvgText } from '@/device/display/svg';
@@ -33,7 +34,7 @@ export function LineChart({ label, values, range: [low, high], ticks, band, ends
   const spacing = plotWidth / values.length;
   const x = (index: number) => AXIS_WIDTH + spacing * (index + 0.5);
   const y = (value: number) =>
-    MARGIN + (plotHeight * (high - Math.min(high, Math.max(low, value)))) / (high - low);
+    MARGIN + (plotHeight * (high - clamp(value, low, high))) / (high - low);
   const isInBand = (value: number) => !band || (value >= band[0] && value <= band[1]);
 
   const line = values

@@ -2,11 +2,16 @@ import {
   mdiCheck,
   mdiCheckboxBlankOutline,
   mdiCheckboxMarked,
+  mdiRadioboxBlank,
+  mdiRadioboxMarked,
   mdiToggleSwitch,
   mdiToggleSwitchOffOutline,
 } from '@mdi/js';
+import type { Ref } from 'react';
+import type { View, ViewProps } from 'react-native';
+import { ChipGrid } from './ChipGrid';
 import { Icon } from './Icon';
-import { Row } from './layout';
+import { Column, Row } from './layout';
 import { ListRow } from './ListRow';
 import { makeStyles } from './styles';
 import { Tappable, type TappableProps } from './Tappable';
@@ -80,32 +85,38 @@ export function Chip({ label, selected, icon = selected ? mdiCheck : undefined, 
   );
 }
 
-interface RadioChipsProps<Value> {
+export interface RadioChipsProps<Value> {
+  /** The first choice, which takes the focus when none was made. */
+  ref?: Ref<View>;
   label: string;
   options: readonly { value: Value; label: string }[];
   value: Value | undefined;
   onChange: (value: Value) => void;
+  /** As in a form: chips of even width, each with a radio button. Without it they flow, as filters do. */
+  layout?: 'grid' | 'stacked';
 }
 
-export function RadioChips<Value extends string>({
-  label,
-  options,
-  value,
-  onChange,
-}: RadioChipsProps<Value>) {
+const WrappingRow = (props: ViewProps) => <Row wrap {...props} />;
+const groups = { grid: ChipGrid, stacked: Column };
+
+export function RadioChips<Value extends string>(props: RadioChipsProps<Value>) {
+  const { ref, label, options, value, onChange, layout } = props;
+  const Group = layout ? groups[layout] : WrappingRow;
   return (
-    <Row role="radiogroup" aria-label={label} wrap>
-      {options.map((option) => (
+    <Group role="radiogroup" aria-label={label}>
+      {options.map((option, index) => (
         <Chip
           key={option.value}
+          ref={index === 0 ? ref : undefined}
           role="radio"
           aria-checked={option.value === value}
           selected={option.value === value}
+          icon={layout && (option.value === value ? mdiRadioboxMarked : mdiRadioboxBlank)}
           label={option.label}
           onPress={() => onChange(option.value)}
         />
       ))}
-    </Row>
+    </Group>
   );
 }
 

@@ -1,5 +1,6 @@
 import { languages } from '@cpr/core/language';
-import { debriefOf, storyDue } from '@cpr/core/stories/debrief';
+import { debriefOf } from '@cpr/core/stories/debrief';
+import { storyDue } from '@cpr/core/stories/rehearsal';
 import {
   afterDeciding,
   afterPushing,

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-/** Text that staff must give. */
+/** A required text field. `name` is what its error messages call it. */
 export const words = (name: string, longest: number) =>
   z
     .string(`Write the ${name}`)

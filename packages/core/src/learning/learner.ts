@@ -1,5 +1,5 @@
-import type { PracticeRound } from '../practice/review';
-import type { Rehearsal } from '../stories/debrief';
+import type { PracticeRound } from '../practice/record';
+import type { Rehearsal } from '../stories/rehearsal';
 import type { GameKind } from './game';
 import type { GameScore } from './scores';
 import type { Watched } from './watching';

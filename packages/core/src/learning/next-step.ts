@@ -13,7 +13,7 @@ export type NextStep =
   | { kind: 'game'; game: GameKind; best?: number }
   | { kind: 'course' };
 
-/** The one thing most worth doing now. `tutorials` are those that can be watched now. */
+/** What Progress suggests doing next. `tutorials` are those that can be watched now. */
 export function nextStep(learner: Learner, tutorials: Tutorial[], isRefresherDue: boolean): NextStep {
   if (isRefresherDue) return { kind: 'refresher' };
 

@@ -9,7 +9,7 @@ const GAPS_IN_DAYS = [2, 5, 10, 20, 30];
 const REMINDER_MINUTE_OF_DAY = 19 * 60;
 
 export const refresherSchema = z.object({
-  /** Which of the gaps comes next. */
+  /** The index in `GAPS_IN_DAYS` of the wait before the next refresher. */
   stage: z.int().min(0),
   doneAt: z.number(),
 });

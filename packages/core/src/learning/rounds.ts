@@ -4,7 +4,7 @@ import { percentRight } from './scores';
 
 const QUESTIONS_IN_ROUND = 5;
 const LONGEST_STREAK = 3;
-/** A new question waits behind those last answered wrongly, and ahead of all the rest. */
+/** Sorts a question never asked after those last answered wrongly (0), and before those answered rightly (1 up). */
 const STREAK_OF_UNASKED = 0.5;
 
 /** Like `Math.random`. */

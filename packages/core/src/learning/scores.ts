@@ -32,7 +32,7 @@ export function bestScore(scores: GameScore[]): number | undefined {
   return scores.length > 0 ? Math.max(...scores.map(({ score }) => score)) : undefined;
 }
 
-/** Oldest first. Old scores make room for new ones, but the best one stays. */
+/** Adds a score to the end. Only the latest `SCORES_KEPT` are kept, and the best. */
 export function withScore<Round extends GameScore>(scores: Round[], latest: Round): Round[] {
   const all = [...scores, latest];
   const bestAt = all.map(({ score }) => score).lastIndexOf(bestScore(all) ?? 0);

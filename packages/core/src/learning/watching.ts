@@ -1,3 +1,4 @@
+import { sumBy } from 'es-toolkit/math';
 import { z } from 'zod';
 import { SECOND } from '../time';
 import type { Tutorial } from './tutorial';
@@ -78,7 +79,7 @@ export function afterWatching(
   now: number,
 ): TutorialProgress {
   const spans = merged([...playedSpans(progress, film), ...played], film.durationSec);
-  const seconds = spans.reduce((sum, [from, to]) => sum + to - from, 0);
+  const seconds = sumBy(spans, ([from, to]) => to - from);
   const watchedPct = Math.max(progress?.watchedPct ?? 0, Math.floor((seconds * 100) / film.durationSec));
   const after = { watchedPct, videoUrl: film.videoUrl, spans, positionSec, updatedAt: now };
   return isCompleted(after) ? { ...after, completedAt: completedAt(progress) ?? now } : after;

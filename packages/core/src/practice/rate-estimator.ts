@@ -2,9 +2,7 @@ import { SAME_PUSH_MS } from '../learning/rhythm';
 import { createBandPass } from './band-pass';
 import { createResampler, SAMPLE_MS, SAMPLES_PER_SECOND } from './even-samples';
 import { findRhythm, likenessOf, rateOfLag, strengthOf, type Channels, type Rhythm } from './periodicity';
-
-export const sensors = ['motion', 'camera', 'taps'] as const;
-export type Sensor = (typeof sensors)[number];
+import type { Sensor } from './record';
 
 interface SignalTraits {
   /** Whether it comes in jolts, as acceleration does, rather than as a speed. */
@@ -37,13 +35,15 @@ const samplesIn = (seconds: number) => Math.round(seconds * SAMPLES_PER_SECOND);
 const PROOF_LENGTHS = [3, 5, 8].map(samplesIn);
 /** A few gestures can look regular by chance, but many cannot. */
 const clarityNeeded = (periods: number) => Math.max(0.6, 1.01 - 0.03 * periods);
+/** This many readings in a row must find the same rhythm before a start is believed. */
 const PROOFS_RUNNING = 3;
 /** Once pushing is detected, it is tracked over a short window, so that a change of speed shows soon. */
 const FOLLOWING = { length: samplesIn(2.2), periods: 3.4, clarity: 0.45, likeness: 0.35 };
 /** While the speed holds, a longer stretch evens out single pushes. */
 const STEADY = { length: samplesIn(4.4), within: 0.04 };
-/** A push this much weaker than those around it is no push. */
+/** A movement below this share of the strength of the pushes around it does not count as a push. */
 const WEAKEST_SHARE = 0.35;
+/** Readings with no clear rhythm, less those with one, after which the pushing is taken to have stopped. */
 const DOUBTS_BEFORE_PAUSE = 4;
 const HISTORY = samplesIn(12);
 

@@ -1,10 +1,9 @@
 import { chunk } from 'es-toolkit/array';
-import { mean, median, sumBy } from 'es-toolkit/math';
-import { z } from 'zod';
+import { mean, median, sum } from 'es-toolkit/math';
 import { paceOf, SHORTEST_PAUSE_MS, type RateGuideline } from '../learning/rhythm';
-import { gameScoreSchema, GOOD_SCORE } from '../learning/scores';
+import { GOOD_SCORE } from '../learning/scores';
 import { SECOND } from '../time';
-import { READING_MS, sensors, type Reading } from './rate-estimator';
+import { READING_MS, type Reading } from './rate-estimator';
 
 export const ROUND_SECONDS = [30, 60, 120] as const;
 export const READINGS_PER_SECOND = Math.round(SECOND / READING_MS);
@@ -13,15 +12,6 @@ export const READINGS_PER_SECOND = Math.round(SECOND / READING_MS);
 const SHOWS_TIRING_SECONDS = 20;
 const TIRED_IF_SLOWER_BY = 8;
 const TIRED_IF_SIZE_BELOW = 0.7;
-
-/** A finished round, as it is stored. Its score is the percentage of its time within the guideline's range. */
-export const practiceRoundSchema = gameScoreSchema.extend({
-  sensor: z.enum(sensors),
-  seconds: z.number().positive(),
-  rate: z.number().positive(),
-});
-
-export type PracticeRound = z.infer<typeof practiceRoundSchema>;
 
 export type Tiring = 'slowed' | 'weakened' | 'no' | 'unknown';
 export type Improvement = 'pauses' | 'slow' | 'fast' | 'steady' | 'tiring' | 'nothing';
@@ -80,11 +70,11 @@ export function reviewRound(
   const percentInRange = Math.round((100 * secondsAt('good')) / seconds);
   const [rate, pauses, tiring] = [mean(rates), pausesIn(readings), tiringIn(rates, sizes, guideline)];
 
-  /** Whatever cost the most time. */
+  /** The fault that cost the most time out of the range. A second of pause counts as two at a wrong speed. */
   function improvement(): Improvement {
     const isTired = tiring === 'slowed' || tiring === 'weakened';
     const secondsOff = percentInRange >= GOOD_SCORE ? 0 : secondsAt('slow') + secondsAt('fast');
-    if (sumBy(pauses, Number) > secondsOff / 2) return 'pauses';
+    if (sum(pauses) > secondsOff / 2) return 'pauses';
     if (tiring === 'slowed' || (isTired && secondsOff === 0)) return 'tiring';
     if (percentInRange >= GOOD_SCORE) return 'nothing';
     const pace = paceOf(rate, guideline);

@@ -1,6 +1,7 @@
 import type { RateGuideline } from '../learning/rhythm';
 import { createCoach, type Coaching } from './coach';
-import { createRateEstimator, type Reading, type Sensor } from './rate-estimator';
+import { createRateEstimator, type Reading } from './rate-estimator';
+import type { Sensor } from './record';
 import { READINGS_PER_SECOND, reviewRound, type Review } from './review';
 
 export interface RoundState extends Coaching {

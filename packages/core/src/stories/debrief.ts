@@ -1,14 +1,8 @@
 import { uniqBy } from 'es-toolkit/array';
 import { mean, meanBy } from 'es-toolkit/math';
-import { z } from 'zod';
-import { gameScoreSchema, isLearntOverall, percentRight } from '../learning/scores';
+import { isLearntOverall, percentRight } from '../learning/scores';
 import { decisionsIn, factsOf, pushesIn, type Play } from './play';
 import type { Fact } from './story';
-
-/** A finished story, as it is stored. */
-export const rehearsalSchema = gameScoreSchema.extend({ story: z.string() });
-
-export type Rehearsal = z.infer<typeof rehearsalSchema>;
 
 const SETBACKS: Fact[] = ['noAed', 'noBreaths', 'late'];
 
@@ -37,16 +31,4 @@ export function debriefOf(play: Play): Debrief {
     score: Math.round(mean(scores)),
     learnt: isLearntOverall(scores) && !factsOf(play).some((fact) => SETBACKS.includes(fact)),
   };
-}
-
-export const storiesRehearsed = <Id extends string>(ids: readonly Id[], rehearsals: Rehearsal[]): Id[] =>
-  ids.filter((id) => rehearsals.some(({ story }) => story === id));
-
-/** The first that has never been played, or else the one played longest ago. */
-export function storyDue<Id extends string>(
-  [first, ...others]: readonly [Id, ...Id[]],
-  rehearsals: Rehearsal[],
-): Id {
-  const lastPlayed = (id: Id) => rehearsals.map(({ story }) => story).lastIndexOf(id);
-  return others.reduce((due, id) => (lastPlayed(id) < lastPlayed(due) ? id : due), first);
 }

@@ -8,7 +8,6 @@ import { Refresher } from './Refresher';
 import { SingleGame } from './SingleGame';
 import { useGameContent } from './use-game-content';
 
-/** One route for all the games, so that the code they share is loaded by no other page. */
 export function GameScreen() {
   const { t } = useWords();
   const { id } = useParams<'/games/:id'>();

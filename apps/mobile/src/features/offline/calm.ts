@@ -3,7 +3,10 @@ import { guideAt } from '@/features/emergency/shared/guide-paths';
 
 const RESCUE = /^\/(call|aeds|sms)(\/|$)/;
 
-/** Someone who has looked round the app, and has opened no rescue screen on this visit, is in no emergency. */
+/**
+ * Whether it is safe to interrupt with an offer or a question. `calm` means that the user has gone beyond Home and has
+ * opened no rescue screen on this visit.
+ */
 export const useMood = create<{ mood: 'unknown' | 'calm' | 'rescue' }>(() => ({ mood: 'unknown' }));
 
 export function noteScreen(pathname: string): void {

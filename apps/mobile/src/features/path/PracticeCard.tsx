@@ -2,7 +2,7 @@ import { storyIds } from '@cpr/content/stories/index';
 import type { Learner } from '@cpr/core/learning/learner';
 import type { PathStep } from '@cpr/core/learning/path';
 import { formatClock } from '@cpr/core/learning/watching';
-import { storiesRehearsed } from '@cpr/core/stories/debrief';
+import { storiesRehearsed } from '@cpr/core/stories/rehearsal';
 import { mdiHandBackRight, mdiMovieOpenPlay, mdiPlayCircleOutline, mdiShareVariant } from '@mdi/js';
 import { maxBy } from 'es-toolkit/array';
 import { trimEnd } from 'es-toolkit/string';

@@ -3,7 +3,7 @@ import type { Learner } from '@cpr/core/learning/learner';
 import { pathOf, stepsDone } from '@cpr/core/learning/path';
 import { bestScore } from '@cpr/core/learning/scores';
 import type { Tutorial } from '@cpr/core/learning/tutorial';
-import { storiesRehearsed } from '@cpr/core/stories/debrief';
+import { storiesRehearsed } from '@cpr/core/stories/rehearsal';
 import { mdiFlagCheckered, mdiHandBackRight, mdiMovieOpenPlay } from '@mdi/js';
 import { useWords } from '@/ui/i18n';
 import { RowGroup } from '@/ui/layout';

@@ -1,6 +1,7 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { megabytesOf } from '@cpr/core/megabytes';
 import { mdiClose, mdiDeleteOutline, mdiDownload } from '@mdi/js';
+import { mean, sumBy } from 'es-toolkit/math';
 import { useState } from 'react';
 import { useIsOnline } from '@/data/query-client';
 import { Button } from '@/ui/Button';
@@ -14,7 +15,7 @@ import { Text } from '@/ui/Text';
 import { download, removeDownload, useDownloadOf, type Download } from './shared/downloads';
 
 function sizeOf(tutorials: Tutorial[]): string {
-  return megabytesOf(tutorials.reduce((sum, { bytes }) => sum + bytes, 0));
+  return megabytesOf(sumBy(tutorials, ({ bytes }) => bytes));
 }
 
 /** Downloads one tutorial, or a whole list. One button stays throughout, so that it keeps the focus. */
@@ -38,7 +39,7 @@ export function DownloadPanel({ tutorials }: { tutorials: Tutorial[] }) {
     if (each.state === 'downloading') return each.percent;
     return each.state === 'saved' ? 100 : 0;
   });
-  const percent = Math.floor(shares.reduce((sum, share) => sum + share, 0) / count);
+  const percent = Math.floor(mean(shares));
 
   async function remove(unwanted: Tutorial[]) {
     setStuck((await Promise.all(unwanted.map(removeDownload))).includes(false));

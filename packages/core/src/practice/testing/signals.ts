@@ -1,5 +1,6 @@
 import { SECOND } from '../../time';
-import { createRateEstimator, READING_MS, type Reading, type Sensor } from '../rate-estimator';
+import { createRateEstimator, READING_MS, type Reading } from '../rate-estimator';
+import type { Sensor } from '../record';
 
 // Made-up signals for tests and benchmarks. The same seed gives the same signal.
 

@@ -1,11 +1,9 @@
-import { beatSeconds } from '@cpr/content/guideline';
 import { COUNT_IN_BEATS, guideVolumes } from '@cpr/core/learning/rhythm';
-import { SECOND } from '@cpr/core/time';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useClick } from '@/device/media/click';
 import { pulse } from '@/device/media/haptics';
+import { BEAT_MS, keepBeat } from '@/features/practice/shared/keep-beat';
 
-const BEAT_MS = beatSeconds * SECOND;
 /** Time to move a finger from Start to the chest. */
 const LEAD_IN_MS = 800;
 
@@ -20,21 +18,24 @@ export function useGuideBeat(): GuideBeat {
   const [beat, setBeat] = useState<number>();
   const [counting, setCounting] = useState(false);
   const click = useClick();
-  const sound = useEffectEvent((index: number, volume: number) => {
+  const sound = useEffectEvent((index: number) => {
     setBeat(index);
-    if (volume > 0) click(volume);
+    const volume = guideVolumes[index];
+    if (volume) click(volume);
     if (index < COUNT_IN_BEATS) pulse();
   });
 
   useEffect(() => {
-    // Each is timed from the start, so that one late beat does not delay the rest.
-    const at = (beats: number, work: () => void) => setTimeout(work, LEAD_IN_MS + beats * BEAT_MS);
-    const timers = [
-      ...[...guideVolumes, 0].map((volume, index) => at(index, () => sound(index, volume))),
-      // Half a beat early, so that an eager first push counts.
-      at(COUNT_IN_BEATS - 0.5, () => setCounting(true)),
-    ];
-    return () => timers.forEach(clearTimeout);
+    const stopBeat = keepBeat(LEAD_IN_MS, (index) => {
+      sound(index);
+      if (index >= guideVolumes.length) stopBeat();
+    });
+    // Half a beat early, so that an eager first push counts.
+    const countIn = setTimeout(() => setCounting(true), LEAD_IN_MS + (COUNT_IN_BEATS - 0.5) * BEAT_MS);
+    return () => {
+      stopBeat();
+      clearTimeout(countIn);
+    };
   }, []);
   return { beat, counting };
 }

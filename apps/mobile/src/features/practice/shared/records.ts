@@ -1,6 +1,5 @@
 import { roundsSchema } from '@cpr/core/learning/scores';
-import { sensors } from '@cpr/core/practice/rate-estimator';
-import { practiceRoundSchema } from '@cpr/core/practice/review';
+import { practiceRoundSchema, sensors } from '@cpr/core/practice/record';
 import { z } from 'zod';
 import { defineRecord } from '@/data/record';
 

@@ -1,14 +1,15 @@
-import { beatSeconds, guideline } from '@cpr/content/guideline';
+import { guideline } from '@cpr/content/guideline';
 import { COUNT_IN_BEATS } from '@cpr/core/learning/rhythm';
-import { READING_MS, type Sensor } from '@cpr/core/practice/rate-estimator';
+import { READING_MS } from '@cpr/core/practice/rate-estimator';
+import type { Sensor } from '@cpr/core/practice/record';
 import { createRound, type RoundState } from '@cpr/core/practice/round';
 import { SECOND } from '@cpr/core/time';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useClick } from '@/device/media/click';
 import { speak, stopSpeaking } from '@/device/media/speech';
 import { useWords } from '@/ui/i18n';
+import { keepBeat } from './keep-beat';
 
-const BEAT_MS = beatSeconds * SECOND;
 /** Time to bring the hands from Start to the cushion. */
 const LEAD_IN_MS = 1.5 * SECOND;
 /** With no pushing recognised after this many beats, something is probably set up wrongly. */
@@ -41,28 +42,14 @@ export function useRound(sensor: Sensor, seconds: number) {
     if (!isSensing) return;
     if (isOver) return say('done');
     say('ready');
-    const startMs = performance.now() + LEAD_IN_MS;
-    let nextBeat: ReturnType<typeof setTimeout>;
-    // Each is timed from the start, so that one late beat does not delay the rest.
-    function scheduleBeat(earliest: number) {
-      const sinceStart = performance.now() - startMs;
-      const index = Math.max(earliest, Math.ceil(sinceStart / BEAT_MS));
-      nextBeat = setTimeout(
-        () => {
-          sound(index);
-          scheduleBeat(index + 1);
-        },
-        index * BEAT_MS - sinceStart,
-      );
-    }
-    scheduleBeat(0);
+    const stopBeat = keepBeat(LEAD_IN_MS, (index) => sound(index));
     const reading = setInterval(() => {
       const now = round.stateAt(performance.now());
       setState(now);
       if (now?.say) say(now.say);
     }, READING_MS);
     return () => {
-      clearTimeout(nextBeat);
+      stopBeat();
       clearInterval(reading);
     };
   }, [isSensing, isOver, round]);

@@ -1,4 +1,4 @@
-import { sensors, type Sensor } from '@cpr/core/practice/rate-estimator';
+import { sensors, type Sensor } from '@cpr/core/practice/record';
 import { useState } from 'react';
 import { useRecord } from '@/data/record';
 import { hasCamera } from '@/device/sensors/camera';

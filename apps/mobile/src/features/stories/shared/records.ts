@@ -1,6 +1,6 @@
 import type { StoryId } from '@cpr/content/stories/index';
 import { roundsSchema } from '@cpr/core/learning/scores';
-import { rehearsalSchema } from '@cpr/core/stories/debrief';
+import { rehearsalSchema } from '@cpr/core/stories/rehearsal';
 import { z } from 'zod';
 import { defineRecord } from '@/data/record';
 

@@ -1,6 +1,7 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { resumePosition } from '@cpr/core/learning/watching';
 import { SECOND } from '@cpr/core/time';
+import { clamp } from 'es-toolkit/math';
 import { useEffect, useEffectEvent, useState, type RefObject } from 'react';
 import type { VideoHandle, VideoStatus } from '@/device/media/video-types';
 import { useInterruption } from '@/features/emergency/shared/interruption';
@@ -55,7 +56,7 @@ export function usePlayback(tutorial: Tutorial, video: RefObject<VideoHandle | n
   useInterruption(pause);
 
   function seek(target: number) {
-    const seconds = Math.min(tutorial.durationSec, Math.max(0, target));
+    const seconds = clamp(target, 0, tutorial.durationSec);
     video.current?.seek(seconds);
     log.jumpTo(seconds);
     log.save();

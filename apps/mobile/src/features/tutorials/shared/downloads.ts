@@ -1,5 +1,6 @@
 import type { Tutorial } from '@cpr/core/learning/tutorial';
 import { SECOND } from '@cpr/core/time';
+import { sum } from 'es-toolkit/math';
 import { useEffect } from 'react';
 import { create } from 'zustand';
 import { savedVideos } from '@/device/storage/saved-videos';
@@ -13,7 +14,7 @@ type Transfer = { state: 'downloading'; percent: number } | { state: 'failed' };
 export type Download = Transfer | { state: 'none' } | { state: 'saved' };
 
 interface Downloads {
-  /** Read from the device and never remembered, since the system may clear files without a word. */
+  /** Bytes by file name. Always read afresh from the device, since the system may delete files at any time. */
   sizes: Record<string, number>;
   transfers: Partial<Record<string, Transfer>>;
 }
@@ -146,5 +147,5 @@ export function useDownloadOf(): (film: Film) => Download {
 }
 
 export function useDownloadedBytes(): number {
-  return Object.values(useFreshDownloads().sizes).reduce((sum, bytes) => sum + bytes, 0);
+  return sum(Object.values(useFreshDownloads().sizes));
 }

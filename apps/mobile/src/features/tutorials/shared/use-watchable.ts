@@ -4,7 +4,7 @@ import { useWords } from '@/ui/i18n';
 import { useDownloadOf } from './downloads';
 import { useTutorials } from './use-tutorials';
 
-/** The tutorials that there are, and which of them would play now. */
+/** All the tutorials, and a test of whether one can be played now: streamed, or from a download. */
 export function useWatchable() {
   const { t } = useWords();
   const { data, trouble } = useTutorials();
