@@ -16,16 +16,22 @@ const ratesIn = ({ live }) => live.flatMap(({ rate }) => rate ?? []);
 describe.each(['motion', 'taps'])('from %s', (sensor) => {
   const traceOf = (pushes, seconds, random) =>
     sensor === 'taps' ? tapTrace(pushes) : motionTrace(pushes, seconds, random);
-  const trials = range(60, 161, 4).map((rate) => {
-    const random = seeded(rate);
-    const { pushes, seconds, score } = trial(rate, random);
-    return score(follow(sensor, traceOf(pushes, seconds, random), seconds).live);
-  });
+  const trialsOf = (unevenness) =>
+    range(60, 161, 4).map((rate) => {
+      const random = seeded(rate);
+      const { pushes, seconds, score } = trial(rate, random, unevenness);
+      return score(follow(sensor, traceOf(pushes, seconds, random), seconds).live);
+    });
+  const trials = trialsOf(0.02);
 
   test('a drifting rate of 60 to 160 is read to 1.3 a minute, and never as half or double', () => {
     const errors = trials.flatMap(({ errors }) => errors);
     expect(mean(errors)).toBeLessThan(1.3);
     expect(Math.max(...errors)).toBeLessThan(8);
+  });
+
+  test('uneven pushes are read to 1.3 a minute of the rate that was really pushed', () => {
+    expect(mean(trialsOf(0.05).flatMap(({ errorsFromMade }) => errorsFromMade))).toBeLessThan(1.3);
   });
 
   test('nine in ten are read within 4 s, and every pause is found within 2 s', () => {
