@@ -33,8 +33,7 @@ export function LineChart({ label, values, range: [low, high], ticks, band, ends
   const plotHeight = height - 2 * MARGIN - (ends ? ENDS_HEIGHT : 0);
   const spacing = plotWidth / values.length;
   const x = (index: number) => AXIS_WIDTH + spacing * (index + 0.5);
-  const y = (value: number) =>
-    MARGIN + (plotHeight * (high - clamp(value, low, high))) / (high - low);
+  const y = (value: number) => MARGIN + (plotHeight * (high - clamp(value, low, high))) / (high - low);
   const isInBand = (value: number) => !band || (value >= band[0] && value <= band[1]);
 
   const line = values

@@ -51,6 +51,9 @@ function publish(words: Words) {
   useWords.setState(words, true);
 }
 
+/** For a web chunk that brings its own English. */
+export const addEnglish = (messages: object): void => addMessages(translator, 'en', messages);
+
 /** Adds the messages that the first load leaves out. */
 export async function loadMessages(language: Language): Promise<void> {
   if (loaded.has(language)) return;
