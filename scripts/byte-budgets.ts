@@ -34,7 +34,7 @@ const budgets = [
   },
   {
     what: "The Courses screen's scripts, brotli",
-    kilobytes: 400,
+    kilobytes: 340,
     measure: () => scriptsOfPage('courses/index.html'),
   },
   { what: 'All that a rescue needs offline', kilobytes: 6000, measure: rescueOffline },

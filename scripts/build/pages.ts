@@ -1,6 +1,7 @@
-import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
-import { dirname, join } from 'node:path';
+import { mkdirSync, readdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import { dirname, join, sep } from 'node:path';
 import { createContext, runInContext } from 'node:vm';
+import { root } from '../shell';
 
 /** The globals that the app gets while it is prerendered. The lack of `window` and `document` tells it that this is no browser. */
 const PLATFORM = {
@@ -14,7 +15,6 @@ const PLATFORM = {
 
 /** What `apps/mobile/src/web/render-page.tsx` exports. */
 interface Renderer {
-  pages: string[];
   renderPage: (page: string, sharedCode: string) => Promise<string>;
 }
 
@@ -22,6 +22,12 @@ const expoHasChanged = (what: string) =>
   new Error(
     `Expo's web export has changed: ${what}. See "The web's build" in docs/contributing/architecture.md.`,
   );
+
+/** One for each of the app's route files: `aeds/[id].tsx` gives `aeds/[id].html`. */
+const listPages = () =>
+  readdirSync(join(root, 'apps/mobile/src/app'), { recursive: true, encoding: 'utf8' })
+    .filter((file) => /^(?!_layout).*\.tsx$/.test(file))
+    .map((file) => file.replaceAll(sep, '/').replace(/tsx$/, 'html'));
 
 /** Expo's one empty page, and the scripts that it starts with. */
 function readExport(output: string) {
@@ -69,8 +75,8 @@ export async function writePages(output: string): Promise<void> {
     return { ...renderer, rendererScript, asked };
   }
 
-  const { pages, rendererScript } = await startApp();
-  for (const page of pages) {
+  const { rendererScript } = await startApp();
+  for (const page of listPages()) {
     const { renderPage, asked } = await startApp();
     const html = await renderPage(page, shared);
     const later = asked.length > 0 ? [shared, ...asked] : [];

@@ -7,8 +7,6 @@ import { PageHead } from './PageHead';
 import { loadScreen, routes } from './routes';
 import { WebApp } from './WebApp';
 
-export { pages } from './routes';
-
 /** Runs at build time only, and gives the page without its scripts. `aeds/[id].html` is drawn with no real id. */
 export async function renderPage(page: string, sharedCode: string): Promise<string> {
   const route = routeOfPage(page);
