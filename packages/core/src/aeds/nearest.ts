@@ -2,12 +2,13 @@ import { EARTH_RADIUS_METRES, metresBetween, RADIANS_PER_DEGREE, type Point } fr
 import type { Aed } from './aed';
 import type { Availability } from './hours';
 import type { AedRegistry } from './registry';
-import { ROWS_PER_PAGE, UNITS_PER_DEGREE } from './snapshot-format';
+import { PAGES_PER_GROUP, ROWS_PER_PAGE, UNITS_PER_DEGREE } from './snapshot-format';
 
 export const LIST_LENGTH = 10;
 export const NEARBY_METRES = 5000;
-/** Most addresses have a full list this close, and a small first search skips nearly every row unread. */
-const FIRST_REACH_METRES = 600;
+/** With so many AEDs, most addresses have a full list this close. A small first search skips nearly every row unread. */
+const FIRST_REACH = { metres: 600, aeds: 10_000 };
+const UNITS_PER_METRE = UNITS_PER_DEGREE / RADIANS_PER_DEGREE / EARTH_RADIUS_METRES;
 
 export interface NearbyAed {
   aed: Aed;
@@ -29,75 +30,92 @@ interface Search {
   accepts?: (row: number) => boolean;
 }
 
+/** A row, a page or a group of pages, and how far away it is. */
 interface Found {
-  row: number;
-  metres: number;
+  index: number;
+  distance: number;
 }
 
-/** How far north or south, and east or west, a place within that distance can lie. */
-function boxAround({ lat }: Point, metres: number) {
-  const angle = metres / EARTH_RADIUS_METRES;
-  const sine = Math.sin(angle) / Math.cos(lat * RADIANS_PER_DEGREE);
-  const units = (radians: number) => (radians / RADIANS_PER_DEGREE) * UNITS_PER_DEGREE + 1;
-  // A wide circle may take in a pole or cross the date line.
-  return { height: units(angle), width: angle < 0.1 && sine < 0.1 ? units(Math.asin(sine)) : Infinity };
+/** The place searched from, in units. Differences of longitude are multiplied by `squeeze`. */
+interface FlatCentre extends Point {
+  squeeze: number;
 }
 
-/** The pages whose boxes come within that height and width of the centre, the nearest first. */
-function pagesInReach(boxes: Int32Array, lat: number, lon: number, height: number, width: number) {
-  const pages: { page: number; gap: number }[] = [];
-  const west = lon - width;
-  const east = lon + width;
-  for (let box = 0, end = boxes.length; box < end; box += 4) {
+/** A flat map needs no trigonometry. This one overstates no distance within the reach, so it can rule rows out. */
+function flatCentre({ lat, lon }: Point, reach: number): FlatCentre {
+  const farthestLatitude = Math.abs(lat) * RADIANS_PER_DEGREE + reach / EARTH_RADIUS_METRES;
+  const squeeze = Math.cos(Math.min(farthestLatitude, Math.PI / 2));
+  return { lat: lat * UNITS_PER_DEGREE, lon: lon * UNITS_PER_DEGREE, squeeze };
+}
+
+/** By distance, and then by index, which for rows is by id. */
+function insertInOrder(found: Found[], next: Found): void {
+  let place = found.length;
+  for (; place > 0; place--) {
+    const before = found[place - 1] ?? next;
+    if ((before.distance - next.distance || before.index - next.index) < 0) break;
+    found[place] = before;
+  }
+  found[place] = next;
+}
+
+/** Of `count` boxes from the `first`, those that come within so many units of the centre, the nearest first. */
+function boxesNear(
+  { lat, lon, squeeze }: FlatCentre,
+  units: number,
+  boxes: Int32Array,
+  first = 0,
+  count = Infinity,
+) {
+  const near: Found[] = [];
+  const west = lon - units / squeeze;
+  const east = lon + units / squeeze;
+  for (let box = first * 4, end = Math.min(boxes.length, box + count * 4); box < end; box += 4) {
     if ((boxes[box + 1] ?? 0) > east || (boxes[box + 3] ?? 0) < west) continue;
     const latGap = Math.max((boxes[box] ?? 0) - lat, lat - (boxes[box + 2] ?? 0));
-    if (latGap > height) continue;
+    if (latGap > units) continue;
     const lonGap = Math.max((boxes[box + 1] ?? 0) - lon, lon - (boxes[box + 3] ?? 0));
-    pages.push({ page: box / 4, gap: Math.max(latGap, lonGap) });
+    insertInOrder(near, { index: box / 4, distance: Math.max(latGap, lonGap * squeeze) });
   }
-  return pages.sort((a, b) => a.gap - b.gap);
+  return near;
 }
 
-/** Reads the nearest pages' rows, in a box that shrinks as nearer rows are found. */
+/** Reads the nearest pages of the nearest groups, within a reach that shrinks as nearer rows are found. */
 function scan(
-  { lats, lons, boxes, count }: AedRegistry,
+  { lats, lons, boxes, groupBoxes, count, pointAt }: AedRegistry,
   from: Point,
   wanted: number,
   reach: number,
   accepts?: (row: number) => boolean,
 ): Found[] {
   const found: Found[] = [];
-  const centreLat = from.lat * UNITS_PER_DEGREE;
-  const centreLon = from.lon * UNITS_PER_DEGREE;
-  let { height, width } = boxAround(from, reach);
+  const centre = flatCentre(from, reach);
+  const { lat, lon, squeeze } = centre;
+  // The extra unit allows for rounding.
+  let units = reach * UNITS_PER_METRE + 1;
 
-  for (const { page, gap } of pagesInReach(boxes, centreLat, centreLon, height, width)) {
-    if (gap > height && gap > width) break;
-    for (let row = page * ROWS_PER_PAGE, end = Math.min(count, row + ROWS_PER_PAGE); row < end; row++) {
-      const lon = lons[row] ?? 0;
-      if (lon - centreLon > width || centreLon - lon > width) continue;
-      const lat = lats[row] ?? 0;
-      if (lat - centreLat > height || centreLat - lat > height) continue;
-      const metres = metresBetween(from, { lat: lat / UNITS_PER_DEGREE, lon: lon / UNITS_PER_DEGREE });
-      if (metres > reach || (accepts && !accepts(row))) continue;
-      insertInOrder(found, { row, metres });
-      if (found.length > wanted) found.pop();
-      reach = found[wanted - 1]?.metres ?? reach;
+  for (const group of boxesNear(centre, units, groupBoxes)) {
+    if (group.distance > units) break;
+    for (const page of boxesNear(centre, units, boxes, group.index * PAGES_PER_GROUP, PAGES_PER_GROUP)) {
+      if (page.distance > units) break;
+      for (
+        let row = page.index * ROWS_PER_PAGE, end = Math.min(count, row + ROWS_PER_PAGE);
+        row < end;
+        row++
+      ) {
+        const north = (lats[row] ?? 0) - lat;
+        const east = ((lons[row] ?? 0) - lon) * squeeze;
+        if (north * north + east * east > units * units) continue;
+        const distance = metresBetween(from, pointAt(row));
+        if (distance > reach || (accepts && !accepts(row))) continue;
+        insertInOrder(found, { index: row, distance });
+        if (found.length > wanted) found.pop();
+        reach = found[wanted - 1]?.distance ?? reach;
+        units = reach * UNITS_PER_METRE + 1;
+      }
     }
-    if (found.length === wanted) ({ height, width } = boxAround(from, reach));
   }
   return found;
-}
-
-/** By distance, and then by row, which is by id. */
-function insertInOrder(found: Found[], next: Found): void {
-  let place = found.length;
-  for (; place > 0; place--) {
-    const before = found[place - 1] ?? next;
-    if ((before.metres - next.metres || before.row - next.row) < 0) break;
-    found[place] = before;
-  }
-  found[place] = next;
 }
 
 /** The nearest that `accepts` takes, nearest first, and no more than are wanted. */
@@ -108,13 +126,14 @@ export function nearestWhere(
   { wanted, within = Infinity, accepts }: Search,
 ): NearbyAed[] {
   let found: Found[] = [];
-  for (const reach of [FIRST_REACH_METRES, NEARBY_METRES, Infinity]) {
+  const firstReach = FIRST_REACH.metres * Math.sqrt(FIRST_REACH.aeds / registry.count);
+  for (const reach of [firstReach, NEARBY_METRES, Infinity]) {
     found = scan(registry, from, wanted, Math.min(reach, within), accepts);
     if (found.length === wanted || reach >= within) break;
   }
-  return found.map(({ row, metres }) => ({
+  return found.map(({ index: row, distance }) => ({
     aed: registry.aedAt(row),
-    metres,
+    metres: distance,
     availability: registry.availabilityAt(row, now),
   }));
 }

@@ -1,3 +1,4 @@
+import { range } from 'es-toolkit';
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { metresBetween, SINGAPORE_BOUNDS } from '../geo';
@@ -5,7 +6,7 @@ import { sealSnapshot } from '../snapshot';
 import { clusterAeds } from './clusters';
 import { publicAed } from './describe';
 import { ALWAYS_OPEN, testAed } from './fixtures';
-import { nearestAeds } from './nearest';
+import { nearestAeds, nearestWhere } from './nearest';
 import { readAedSnapshot } from './registry';
 import { writeAedSnapshot } from './write-snapshot';
 
@@ -120,6 +121,32 @@ describe('the nearest AEDs', () => {
         const near = all.filter(({ metres }) => metres <= 5000);
         const { list } = nearestAeds(registryOf(records), from, SUNDAY_NOON);
         expect(ids(list)).toEqual(ids((near.length > 0 ? near : all).slice(0, 10)));
+      }),
+      seeded,
+    );
+  });
+
+  test('equal a scan and sort among many pages, with a filter and a limit', () => {
+    const inTown = fc.record({
+      lat: millionths(1_300_000, 1_400_000),
+      lon: millionths(103_800_000, 103_900_000),
+    });
+    // In order of id they run east, so that each group of pages has ground of its own.
+    const records = fc
+      .sample(fc.noBias(inTown), { seed: 995, numRuns: 3000 })
+      .sort((a, b) => a.lon - b.lon)
+      .map((point, row) => testAed({ id: `a${1000 + row}`, ...point }));
+    const registry = registryOf(records);
+    const limits = fc.constantFrom(400, Infinity);
+    fc.assert(
+      fc.property(inTown, fc.constantFrom(1, 7, 500), limits, (from, every, within) => {
+        const accepts = (row) => row % every === 0;
+        const all = range(0, records.length, every)
+          .map((row) => ({ aed: records[row], metres: metresBetween(from, records[row]) }))
+          .filter(({ metres }) => metres <= within)
+          .sort((a, b) => a.metres - b.metres);
+        const found = nearestWhere(registry, from, SUNDAY_NOON, { wanted: 10, within, accepts });
+        expect(ids(found)).toEqual(ids(all.slice(0, 10)));
       }),
       seeded,
     );

@@ -11,6 +11,7 @@ import {
   AS_IN_ID,
   fromDayNumber,
   NOTHING_SHARED,
+  PAGES_PER_GROUP,
   partsOfId,
   ROWS_PER_PAGE,
   UNITS_PER_DEGREE,
@@ -25,6 +26,8 @@ export interface AedRegistry extends RegistryAbout {
   lons: Int32Array;
   /** South, west, north and east of each `ROWS_PER_PAGE` rows. */
   boxes: Int32Array;
+  /** The same, of each `PAGES_PER_GROUP` pages. */
+  groupBoxes: Int32Array;
   holidays: Holidays;
   pointAt: (row: number) => Point;
   recordAt: (row: number) => AedRecord;
@@ -56,6 +59,24 @@ function readPage(text: string): (line: number) => string[] {
   return rowAt;
 }
 
+function groupBoxesOf(boxes: Int32Array): Int32Array {
+  const { length } = boxes;
+  const groups = new Int32Array(4 * Math.ceil(length / 4 / PAGES_PER_GROUP));
+  for (let at = 0; at < groups.length; at++) {
+    const side = at % 4;
+    // South and west take the least of their pages' edges, and north and east the most.
+    const sign = side < 2 ? -1 : 1;
+    let outermost = -Infinity;
+    const first = (at - side) * PAGES_PER_GROUP + side;
+    for (let edge = first, end = Math.min(length, first + 4 * PAGES_PER_GROUP); edge < end; edge += 4) {
+      const outwards = sign * (boxes[edge] ?? 0);
+      if (outwards > outermost) outermost = outwards;
+    }
+    groups[at] = sign * outermost;
+  }
+  return groups;
+}
+
 /** Throws unless the bytes are a sound and whole snapshot, with at least one AED. */
 export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
   const registry = readAedExcerpt(bytes);
@@ -65,7 +86,7 @@ export function readAedSnapshot(bytes: Uint8Array): AedRegistry {
 
 /** Some of a snapshot's rows, or all, or none. Throws unless the bytes are sound. */
 export function readAedExcerpt(bytes: Uint8Array): AedRegistry {
-  const [about, latSteps, lonSteps, boxes, kindBytes, endBytes, texts, ...later] = openSnapshot(
+  const [about, latSteps, lonSteps, boxBytes, kindBytes, endBytes, texts, ...later] = openSnapshot(
     AED_SNAPSHOT,
     bytes,
   );
@@ -80,6 +101,7 @@ export function readAedExcerpt(bytes: Uint8Array): AedRegistry {
   const dates = viewAs(Float64Array, about);
   const lats = fromSteps(viewAs(Int32Array, latSteps));
   const lons = fromSteps(viewAs(Int32Array, lonSteps));
+  const boxes = viewAs(Int32Array, boxBytes);
   const kinds = viewAs(Uint16Array, kindBytes);
   const textEnds = viewAs(Uint32Array, endBytes);
   const count = lats.length;
@@ -156,7 +178,8 @@ export function readAedExcerpt(bytes: Uint8Array): AedRegistry {
     count,
     lats,
     lons,
-    boxes: viewAs(Int32Array, boxes),
+    boxes,
+    groupBoxes: groupBoxesOf(boxes),
     pointAt: (row) => ({
       lat: (lats[row] ?? 0) / UNITS_PER_DEGREE,
       lon: (lons[row] ?? 0) / UNITS_PER_DEGREE,

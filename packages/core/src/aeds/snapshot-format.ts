@@ -27,6 +27,8 @@ export const AED_SNAPSHOT: SnapshotFormat = { name: 'aeds', version: 1 };
 
 export const UNITS_PER_DEGREE = 1e6;
 export const ROWS_PER_PAGE = 32;
+/** Groups are not stored. A reader makes them, so that a search can skip many pages at once. */
+export const PAGES_PER_GROUP = 16;
 /** A cell's first character has this code plus the length of the prefix shared with the cell above. */
 export const NOTHING_SHARED = 32;
 /** In a postal code or a block, stands for what the id already says. */
