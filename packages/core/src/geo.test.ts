@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { metresBetween, roundDistance } from './geo';
+import { isInPolygon, metresBetween, roundDistance } from './geo';
 
 const degrees = (limit) => fc.double({ min: -limit, max: limit, noNaN: true });
 const point = fc.record({ lat: degrees(90), lon: degrees(180) });
@@ -26,4 +26,13 @@ test.each([
   [1450, '1.5', 'km'],
 ])('%d metres read %s %s', (metres, amount, unit) => {
   expect(roundDistance(metres)).toEqual({ amount, unit });
+});
+
+test('a point is in a polygon unless it is in a notch or a hole, whether or not the rings are closed', () => {
+  const outline = [[0, 0], [9, 0], [9, 9], [5, 5], [0, 9]]; // prettier-ignore
+  const hole = [[1, 1], [3, 1], [3, 3], [1, 3]]; // prettier-ignore
+  const points = [[4, 1], [1, 5], [8, 7], [5, 7], [2, 2], [-1, 5], [10, 0]]; // prettier-ignore
+  for (const rings of [[outline, hole], [outline, hole].map((ring) => [...ring, ring[0]])]) {
+    expect(points.filter((point) => isInPolygon(point, rings))).toEqual(points.slice(0, 3));
+  }
 });

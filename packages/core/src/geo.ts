@@ -24,6 +24,23 @@ export function isWithin({ south, west, north, east }: Bounds, { lat, lon }: Poi
 
 export const isInSingapore = (point: Point) => isWithin(SINGAPORE_BOUNDS, point);
 
+/** `[lon, lat]`, or `[x, y]` on a flat map. */
+export type Corner = readonly [number, number];
+
+/** A polygon is its outline and then its holes. A ring may or may not repeat its first corner at its end. */
+export function isInPolygon([x, y]: Corner, rings: readonly (readonly Corner[])[]): boolean {
+  let isInside = false;
+  for (const ring of rings) {
+    ring.forEach((to, at) => {
+      const from = ring[at - 1] ?? ring[ring.length - 1] ?? to;
+      // Each side that lies due east of the point is a step in or out.
+      if (from[1] > y !== to[1] > y && x < from[0] + ((y - from[1]) / (to[1] - from[1])) * (to[0] - from[0]))
+        isInside = !isInside;
+    });
+  }
+  return isInside;
+}
+
 /** About 11 cm. */
 const toSixPlaces = (degrees: number) => Number(degrees.toFixed(6));
 

@@ -8,7 +8,7 @@ type Address = Pick<AedFields, 'building' | 'block' | 'road' | 'unit' | 'postalC
 /** The registry gives parks codes from 900000 up, which are in no postal district. */
 const isRealPostalCode = (code: string) => /^[0-8]/.test(code);
 
-export const streetOf = ({ block, road }: Pick<Address, 'block' | 'road'>) => `${block} ${road}`.trim();
+export const streetOf = ({ block = '', road }: { block?: string; road: string }) => `${block} ${road}`.trim();
 
 export function aedAddress(aed: Address): string {
   const postal = isRealPostalCode(aed.postalCode) && `Singapore ${aed.postalCode}`;

@@ -6,7 +6,7 @@ import { nearestWhere, type NearbyAed } from './nearest';
 import type { AedRegistry } from './registry';
 
 /** The quickest on foot is nearly always among this many of the nearest. */
-const CANDIDATES = 24;
+export const CANDIDATES = 24;
 const WIDEST_GROUNDS_METRES = 400;
 /** With no outline of a school, someone this near to its AED is taken to be on its grounds. */
 const SURELY_ON_GROUNDS_METRES = 30;

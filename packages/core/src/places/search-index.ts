@@ -1,4 +1,4 @@
-import { atOnce, type Steps } from '../steps';
+import type { Steps } from '../steps';
 import { NO_NAME, type Gazetteer } from './gazetteer';
 import { initialsOf, nameWords } from './words';
 
@@ -26,8 +26,6 @@ export interface SearchIndex {
 
 const ENTRIES_PER_STEP = 100;
 const FEWEST_INITIALS = 3;
-
-export const indexAtOnce = (gazetteer: Gazetteer) => atOnce(buildSearchIndex(gazetteer));
 
 export function* buildSearchIndex(gazetteer: Gazetteer): Steps<SearchIndex> {
   const { names, addresses, roadMiddles, sites, exits } = gazetteer;

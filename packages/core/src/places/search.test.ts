@@ -2,7 +2,8 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { readGazetteer } from './gazetteer';
 import { searchPlaces } from './search';
-import { indexAtOnce } from './search-index';
+import { buildSearchIndex } from './search-index';
+import { atOnce } from '../steps';
 import { isOneTypoApart } from './words';
 import { writeGazetteer } from './write-gazetteer';
 
@@ -31,7 +32,7 @@ const exits = [
   { station: 'Orchard MRT Station', exit: 'A', lat: 1.3, lon: 103.5 },
   { station: 'Orchard MRT Station', exit: 'B', lat: 1.3, lon: 104 },
 ];
-const index = indexAtOnce(readGazetteer(writeGazetteer({ addresses, sites, exits, coast: [] })));
+const index = atOnce(buildSearchIndex(readGazetteer(writeGazetteer({ addresses, sites, exits, coast: [] }))));
 const best = (text) => searchPlaces(index, text)[0];
 
 describe('place search', () => {

@@ -1,3 +1,4 @@
+import { streetOf } from '../aeds/describe';
 import { centreOf, type Point } from '../geo';
 import { blockInEstate, findBlock, guessBlock } from './blocks';
 import { addressAt, addressesByCode, siteAddress, type Address, type Gazetteer } from './gazetteer';
@@ -36,8 +37,6 @@ const COST = {
 };
 /** Matches that cost this much more than the best are noise. */
 const COST_SPREAD = 1.45;
-
-const streetOf = ({ block, road }: Address) => (block ? `${block} ${road}` : road);
 
 function addressPlace(address: Address): Place {
   const { building, postalCode, lat, lon } = address;

@@ -1,8 +1,8 @@
-import type { Point } from '../geo';
+import { isInPolygon, type Corner, type Point } from '../geo';
 
 /** A rough line down the Straits of Johor and round the southern islands, as `[lon, lat]`. It is not the legal border. */
 // prettier-ignore
-export const BORDER: readonly (readonly [number, number])[] = [
+export const BORDER: readonly Corner[] = [
   [103.6, 1.15], [103.575, 1.2], [103.603, 1.29], [103.617, 1.325], [103.632, 1.351], [103.652, 1.38],
   [103.663, 1.41], [103.675, 1.43], [103.7, 1.449], [103.715, 1.459], [103.73, 1.459], [103.745, 1.452],
   [103.76, 1.448], [103.769, 1.4525], [103.79, 1.468], [103.812, 1.478], [103.835, 1.473], [103.858, 1.463],
@@ -12,11 +12,4 @@ export const BORDER: readonly (readonly [number, number])[] = [
 ];
 
 /** Tells Singapore from Johor, which a box around the islands cannot. */
-export function isWithinBorder({ lat, lon }: Point): boolean {
-  const sidesToTheEast = BORDER.filter(([fromLon, fromLat], at) => {
-    const [toLon, toLat] = BORDER[at + 1] ?? BORDER[0] ?? [fromLon, fromLat];
-    const spansLat = fromLat > lat !== toLat > lat;
-    return spansLat && lon < fromLon + ((lat - fromLat) / (toLat - fromLat)) * (toLon - fromLon);
-  });
-  return sidesToTheEast.length % 2 === 1;
-}
+export const isWithinBorder = ({ lat, lon }: Point) => isInPolygon([lon, lat], [BORDER]);

@@ -33,6 +33,9 @@ export const toPoint = ({ x, y }: XY): Point => ({
 /** One number for a pair of whole coordinates, to key a map by. */
 export const keyOf = (x: number, y: number) => x * 65_536 + y;
 
+/** The key of the grid square, of that side in units, that holds the point. */
+export const squareOf = ({ x, y }: XY, side: number) => keyOf(Math.floor(x / side), Math.floor(y / side));
+
 export function metresApart(a: XY, b: XY): number {
   const east = b.x - a.x;
   const north = b.y - a.y;
@@ -75,6 +78,9 @@ export function nearestShare(a: XY, b: XY, point: XY): number {
   return share > 1 ? 1 : share > 0 ? share : 0;
 }
 
+export const metresFromSegment = (point: XY, a: XY, b: XY) =>
+  metresApart(point, partWay(a, b, nearestShare(a, b, point)));
+
 /** How far from `a` to `b`, as a share of the way, the segment meets the one from `c` to `d`, if it does. */
 export function crossingShare(a: XY, b: XY, c: XY, d: XY): number | undefined {
   const turn = (b.x - a.x) * (d.y - c.y) - (b.y - a.y) * (d.x - c.x);
@@ -85,18 +91,11 @@ export function crossingShare(a: XY, b: XY, c: XY, d: XY): number | undefined {
 }
 
 /** Each point of a line with the next. */
-export const segmentsOf = <Corner>(line: Corner[]) =>
-  line.slice(1).map((to, at): [Corner, Corner] => [line[at] ?? to, to]);
+export const segmentsOf = <Item>(line: Item[]) =>
+  line.slice(1).map((to, at): [Item, Item] => [line[at] ?? to, to]);
 
 export const lengthOf = (line: XY[]) => segmentsOf(line).reduce((sum, [a, b]) => sum + metresApart(a, b), 0);
 
 export const rounded = ({ x, y }: XY): XY => ({ x: Math.round(x), y: Math.round(y) });
 
-/** The ring's last point joins its first. */
-export function isInRing({ x, y }: XY, ring: XY[]): boolean {
-  const sidesToTheEast = ring.filter((from, at) => {
-    const to = ring[at + 1] ?? ring[0] ?? from;
-    return from.y > y !== to.y > y && x < from.x + ((y - from.y) / (to.y - from.y)) * (to.x - from.x);
-  });
-  return sidesToTheEast.length % 2 === 1;
-}
+export const cornerOf = ({ x, y }: XY): [number, number] => [x, y];

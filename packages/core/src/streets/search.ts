@@ -7,8 +7,9 @@ let searches = 0;
 /**
  * Shortest paths from some starting nodes. One search serves many targets, since what it settled on the way to one
  * holds for the next. It keeps its state on the nodes, so starting another search ends this one.
+ * Without a `graph` to load more from, the nodes must have all of their edges already.
  */
-export function startSearch({ complete }: Pick<Graph, 'complete'>) {
+export function startSearch(graph?: Graph) {
   const search = ++searches;
   const reached: Node[] = [];
   const queue = new FlatQueue<Node>();
@@ -38,7 +39,7 @@ export function startSearch({ complete }: Pick<Graph, 'complete'>) {
       const node = queue.pop();
       if (!node || node.isSettled) continue;
       node.isSettled = true;
-      if (!node.isComplete) complete(node);
+      if (!node.isComplete) graph?.complete(node);
       const { edges, effort } = node;
       for (let at = 0, edge = edges[0]; edge; edge = edges[++at]) {
         offer(edge.from === node ? edge.to : edge.from, effort + edge.effort, edge);

@@ -1,5 +1,5 @@
 import { sumBy } from 'es-toolkit/math';
-import { metresBetween, type Point } from '../geo';
+import { isInPolygon, metresBetween, type Point } from '../geo';
 import { approachOf } from './approach';
 import { minutesThereAndBack } from './effort';
 import { readNetwork, type Network } from './formats';
@@ -7,11 +7,10 @@ import { createGraph } from './graph';
 import type { Shape } from './layer';
 import {
   boxOf,
-  isInRing,
+  cornerOf,
   lengthOf,
   metresApart,
-  nearestShare,
-  partWay,
+  metresFromSegment,
   segmentsOf,
   toXY,
   type XY,
@@ -51,9 +50,9 @@ export interface Streets {
 
 function isOnGrounds(place: XY, { points }: Shape<'school'>): boolean {
   return (
-    isInRing(place, points) ||
+    isInPolygon(cornerOf(place), [points.map(cornerOf)]) ||
     segmentsOf([...points, ...points.slice(0, 1)]).some(
-      ([a, b]) => metresApart(place, partWay(a, b, nearestShare(a, b, place))) <= GROUNDS_SLACK_METRES,
+      ([a, b]) => metresFromSegment(place, a, b) <= GROUNDS_SLACK_METRES,
     )
   );
 }

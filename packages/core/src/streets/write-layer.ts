@@ -82,7 +82,9 @@ export function writeLayer<Kind>(allKinds: readonly Kind[], drafts: Draft<Kind>[
   const nameNumbers = new Map(names.map((name, number) => [name, number]));
   const cells = new Map<number, typeof shapes>();
   for (const shape of shapes) {
-    if (!cells.get(shape.key)?.push(shape)) cells.set(shape.key, [shape]);
+    const inCell = cells.get(shape.key) ?? [];
+    inCell.push(shape);
+    cells.set(shape.key, inCell);
   }
 
   const writer = () => new PbfWriter();

@@ -7,7 +7,7 @@ import { mdiAccount, mdiHeartFlash, mdiMapMarker } from '@mdi/js';
 import { router } from '@/device/navigation/router';
 import { currentWords } from '@/ui/i18n';
 import type { MapPin, PinsInView } from '@/ui/map/Pin';
-import { availabilityNow, pinLook } from './availability';
+import { pinLook } from './availability';
 import { choosePlace, type Origin } from './origin';
 
 export const pathOfAed = ({ id }: Aed) => `/aeds/${id}` as const;
@@ -45,8 +45,7 @@ export function otherPins(registry: AedRegistry, pinnedIds: string[], now: numbe
     clusterAeds(registry, bounds, cellDegrees, (row) => pinnedRows.has(row)).map(
       ({ lat, lon, count, firstRow, corners }): MapPin => {
         if (count === 1) {
-          const aed = registry.aedAt(firstRow);
-          const pin = aedPin(aed, availabilityNow(aed, now));
+          const pin = aedPin(registry.aedAt(firstRow), registry.availabilityAt(firstRow, now));
           return { ...pin, look: { ...pin.look, small: true } };
         }
         return {

@@ -1,3 +1,4 @@
+import { dataSources } from '@cpr/content/data-sources';
 import { newPlaces } from '@cpr/core/places/merge';
 import type { Place } from '@cpr/core/places/search';
 import {
@@ -22,7 +23,6 @@ import { describePlace } from './describe-place';
 import { useOnlinePlaces } from './use-online-places';
 import { useOwnPlaces } from './use-own-places';
 
-const OPENSTREETMAP_COPYRIGHT = 'https://www.openstreetmap.org/copyright';
 const icons: Record<Place['kind'], string> = {
   address: mdiMapMarkerOutline,
   building: mdiOfficeBuildingOutline,
@@ -86,7 +86,10 @@ export function Suggestions({ text, onDeviceOnly, submitted, onChoose }: Suggest
       )}
       <PlaceList label={t('places.onlineHeading')} places={added} onChoose={onChoose} />
       {added.length > 0 && (
-        <Tappable url={OPENSTREETMAP_COPYRIGHT} style={{ alignSelf: 'flex-end', justifyContent: 'center' }}>
+        <Tappable
+          url={dataSources['map-tiles'].url}
+          style={{ alignSelf: 'flex-end', justifyContent: 'center' }}
+        >
           <Text variant="small" color="accent">
             {t('places.credit')}
           </Text>

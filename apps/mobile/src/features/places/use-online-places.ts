@@ -2,7 +2,6 @@ import { photonQuery, photonSearchUrl, readPhotonReply } from '@cpr/core/places/
 import { MINUTE, SECOND } from '@cpr/core/time';
 import { skipToken, useQuery } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
-import { withTimeout } from '@/data/api';
 import { useConfig } from '@/data/config';
 import { queryClient } from '@/data/query-client';
 import { userAgentHeader } from '@/device/network/user-agent';
@@ -13,16 +12,14 @@ const TIMEOUT_MS = 4 * SECOND;
 /** The public server is for fair use, so the same words are not asked twice in a row. */
 const KEPT_MS = 10 * MINUTE;
 
-function askPhoton(baseUrl: string, query: string) {
-  return withTimeout(async (signal) => {
-    const response = await fetch(photonSearchUrl(baseUrl, query), {
-      signal,
-      credentials: 'omit',
-      headers: userAgentHeader,
-    });
-    if (response.status !== 200) throw new Error(`Photon answered ${response.status}`);
-    return readPhotonReply(await response.json(), query);
-  }, TIMEOUT_MS);
+async function askPhoton(baseUrl: string, query: string) {
+  const response = await fetch(photonSearchUrl(baseUrl, query), {
+    signal: AbortSignal.timeout(TIMEOUT_MS),
+    credentials: 'omit',
+    headers: userAgentHeader,
+  });
+  if (response.status !== 200) throw new Error(`Photon answered ${response.status}`);
+  return readPhotonReply(await response.json(), query);
 }
 
 /** Photon's matches, asked for once typing pauses. Undefined while there is too little to ask. */

@@ -1,3 +1,4 @@
+import { dataSources } from '@cpr/content/data-sources';
 import { View } from 'react-native';
 import { Picture } from '@/device/media/Picture';
 import { useWords } from '../i18n';
@@ -30,9 +31,7 @@ export function TileCredit({ tileUrl }: { tileUrl: string }) {
 /** The licence of the offline map's data asks for this. */
 export function StreetDataCredit() {
   const { t } = useWords();
-  return (
-    <Credits credits={[{ text: t('streets.map.credit'), url: 'https://www.openstreetmap.org/copyright' }]} />
-  );
+  return <Credits credits={[{ text: t('streets.map.credit'), url: dataSources['map-tiles'].url }]} />;
 }
 
 function Credits({ credits, logo }: { credits: { text: string; url: string }[]; logo?: string }) {

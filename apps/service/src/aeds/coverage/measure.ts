@@ -12,9 +12,9 @@ import { readNetwork } from '@cpr/core/streets/formats';
 import {
   boxesMeet,
   boxOf,
-  keyOf,
   METRES_PER_UNIT,
   metresApart,
+  squareOf,
   toPoint,
   toXY,
   type XY,
@@ -39,10 +39,7 @@ const LONGEST = Math.max(...LIMITS);
 /** `band` is how many of the limits it is beyond. */
 type Measured = XY & { band: number };
 
-function squareOf({ x, y }: XY, sideMetres: number): number {
-  const side = sideMetres / METRES_PER_UNIT;
-  return keyOf(Math.floor(x / side), Math.floor(y / side));
-}
+const squareInMetres = (point: XY, side: number) => squareOf(point, side / METRES_PER_UNIT);
 
 function rowOf(area: string, addresses: Measured[]): CoverageRow {
   const within = LIMITS.map((_, limit) => addresses.filter(({ band }) => band <= limit).length);
@@ -50,11 +47,13 @@ function rowOf(area: string, addresses: Measured[]): CoverageRow {
 }
 
 function mapSquares(addresses: Measured[], sideMetres: number): CoverageReport['squares'] {
-  return Object.values(groupBy(addresses, (address) => squareOf(address, sideMetres))).map((inSquare) => {
-    const { lat, lon } = toPoint({ x: meanBy(inSquare, ({ x }) => x), y: meanBy(inSquare, ({ y }) => y) });
-    const bands = inSquare.map(({ band }) => band).sort((a, b) => a - b);
-    return [Number(lat.toFixed(5)), Number(lon.toFixed(5)), bands[Math.floor(bands.length / 2)] ?? 0];
-  });
+  return Object.values(groupBy(addresses, (address) => squareInMetres(address, sideMetres))).map(
+    (inSquare) => {
+      const { lat, lon } = toPoint({ x: meanBy(inSquare, ({ x }) => x), y: meanBy(inSquare, ({ y }) => y) });
+      const bands = inSquare.map(({ band }) => band).sort((a, b) => a - b);
+      return [Number(lat.toFixed(5)), Number(lon.toFixed(5)), bands[Math.floor(bands.length / 2)] ?? 0];
+    },
+  );
 }
 
 export interface CoverageInput {
@@ -118,7 +117,7 @@ export async function measureCoverage(
       .map(([area, inArea]) => rowOf(area, inArea))
       .sort((a, b) => a.area.localeCompare(b.area)),
     squares: mapSquares(measured, query.area ? MAP_SQUARE_METRES.area : MAP_SQUARE_METRES.island),
-    sites: rank(uniqBy(uncovered, (address) => squareOf(address, SITE_SPACING_METRES))).map(
+    sites: rank(uniqBy(uncovered, (address) => squareInMetres(address, SITE_SPACING_METRES))).map(
       ({ site, gained }) => ({
         ...roundedPosition(site),
         address: `${site.road}, Singapore ${site.postalCode}`,

@@ -1,7 +1,7 @@
+import { isInPolygon, type Point } from '@cpr/core/geo';
 import type { Address } from '@cpr/core/places/gazetteer';
-import { boxOf, toXY, type XY } from '@cpr/core/streets/plane';
+import { boxOf, cornerOf, toXY, type XY } from '@cpr/core/streets/plane';
 import { uniqBy } from 'es-toolkit';
-import pointInPolygon from 'point-in-polygon-hao';
 import simplify from 'simplify-js';
 import { DataError } from '../../platform/data-error';
 import { readSet } from '../open-data/folder';
@@ -24,13 +24,13 @@ function areaFinder(areas: PlanningArea[]) {
           BOUNDARY_TOLERANCE,
         ),
       );
-      return { name, corners: rings.flat(), rings: rings.map((ring) => ring.map(({ x, y }) => [x, y])) };
+      return { name, corners: rings.flat(), rings: rings.map((ring) => ring.map(cornerOf)) };
     }),
   );
   const outlinesIn = indexBy(outlines, ({ corners }) => corners);
-  return (point: Pick<Address, 'lat' | 'lon'>) => {
+  return (point: Point) => {
     const at = toXY(point);
-    const holder = outlinesIn(boxOf([at])).find(({ rings }) => pointInPolygon([at.x, at.y], rings) !== false);
+    const holder = outlinesIn(boxOf([at])).find(({ rings }) => isInPolygon(cornerOf(at), rings));
     return (holder ?? planningAreaAt(areas, point))?.name ?? '';
   };
 }

@@ -7,7 +7,7 @@ import { prepareReply, sendPrepared } from '../../platform/http/prepared-reply';
 import type { ServiceModule } from '../../platform/module';
 import { currentAedSnapshot } from '../registry/snapshot';
 import { followStreetMap } from '../streets/street-map';
-import { SHARE_PAGE_HEADERS, sharePage } from './page';
+import { PAGE_HEADERS, renderPage } from './page';
 
 /** A link that was cut short or mistyped still shows its AED. */
 const text = z.string().optional().catch(undefined);
@@ -37,16 +37,16 @@ export const helperPage: ServiceModule = {
           tried: [...tried, aed].map(({ id }) => id),
         });
 
-      const page = sharePage({
+      const page = renderPage({
         ...{ aed, tried, next, map, via, now },
         holidays: registry?.holidays,
         // Browsers list their languages in order of preference.
         language: bestLanguage(headers['accept-language']?.split(/[,; ]+/) ?? []),
         emergencyNumber: await currentNumber(),
       });
-      reply.headers(SHARE_PAGE_HEADERS).code(aed ? 200 : 404);
+      reply.headers(PAGE_HEADERS).code(aed ? 200 : 404);
       // Compressed, since the map is most of it and the helper may have one bar of signal.
-      return sendPrepared(request, reply, prepareReply(page, SHARE_PAGE_HEADERS['content-type']), 'no-store');
+      return sendPrepared(request, reply, prepareReply(page, PAGE_HEADERS['content-type']), 'no-store');
     });
   },
 };

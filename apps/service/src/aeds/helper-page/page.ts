@@ -62,7 +62,7 @@ const BODY = `
 `;
 
 const page = ownPage(STYLE, BODY);
-export const SHARE_PAGE_HEADERS = page.headers;
+export const PAGE_HEADERS = page.headers;
 
 interface PageFacts {
   /** Undefined if the AED has left the list since the link was made. */
@@ -80,7 +80,7 @@ interface PageFacts {
   now: number;
 }
 
-export function sharePage(facts: PageFacts): string {
+export function renderPage(facts: PageFacts): string {
   const { aed, tried, next, holidays, map, via, language, emergencyNumber, now } = facts;
   const t = translateInto(language);
   const call = t('aids.page.call', { number: emergencyNumber });

@@ -3,7 +3,8 @@ import { join } from 'node:path';
 import { EXPORT_FORMATS } from '@cpr/core/imports/report';
 import { readGazetteer } from '@cpr/core/places/gazetteer';
 import { searchPlaces } from '@cpr/core/places/search';
-import { indexAtOnce } from '@cpr/core/places/search-index';
+import { buildSearchIndex } from '@cpr/core/places/search-index';
+import { atOnce } from '@cpr/core/steps';
 import { describe, expect, test } from 'vitest';
 import { realDataDir } from '../../testing/real-data';
 import { databases } from '../../testing/vitest';
@@ -120,7 +121,7 @@ describe.each(databases)('importing AEDs on %s', (database) => {
     await edit(PLAZA, { hours: '24 hours' });
     expect((await apply(early)).json().code).toBe('stale');
 
-    const done = await run(file, { removeMissing: true });
+    const done = await run(file, { removeMissing: true, dated: '2024-12-31' });
     expect(await listed()).toMatchObject([{ hours: '24 hours', floor: '2' }]);
     await edit(PLAZA, { unit: '#02-01' });
     expect(await entries(await undo(done), 'left')).toMatchObject([{ id: PLAZA }]);
@@ -141,7 +142,9 @@ describe.each(databases)('importing AEDs on %s', (database) => {
     for (const file of files) expect((await preview(file)).counts).toEqual({ unchanged: 4 });
 
     expect((await listed())[1]).toMatchObject({ address: '9 New Road, #01-02, Singapore 560123' });
-    const places = indexAtOnce(readGazetteer((await service.app.inject('/api/snapshots/places')).rawPayload));
+    const places = atOnce(
+      buildSearchIndex(readGazetteer((await service.app.inject('/api/snapshots/places')).rawPayload)),
+    );
     expect(searchPlaces(places, 'zebra hall')[0]).toMatchObject({ name: 'Zebra Hall', postalCode: '560123' });
   });
 

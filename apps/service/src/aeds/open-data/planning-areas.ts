@@ -1,5 +1,4 @@
-import { metresBetween, type Point } from '@cpr/core/geo';
-import pointInPolygon from 'point-in-polygon-hao';
+import { isInPolygon, metresBetween, type Point } from '@cpr/core/geo';
 import { z } from 'zod';
 import { positionSchema, readFeatures } from '../../platform/tables/geojson';
 import { titleCase } from './names';
@@ -35,7 +34,7 @@ export function parsePlanningAreas(file: Uint8Array): PlanningArea[] {
 /** The area that holds the point or, for a point off the shore, the nearest. */
 export function planningAreaAt(areas: PlanningArea[], point: Point): PlanningArea | undefined {
   const holder = areas.find(({ polygons }) =>
-    polygons.some((polygon) => pointInPolygon([point.lon, point.lat], polygon) !== false),
+    polygons.some((polygon) => isInPolygon([point.lon, point.lat], polygon)),
   );
   if (holder) return holder;
 

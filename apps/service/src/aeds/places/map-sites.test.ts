@@ -1,6 +1,7 @@
 import { readGazetteer } from '@cpr/core/places/gazetteer';
 import { searchPlaces } from '@cpr/core/places/search';
-import { indexAtOnce } from '@cpr/core/places/search-index';
+import { buildSearchIndex } from '@cpr/core/places/search-index';
+import { atOnce } from '@cpr/core/steps';
 import { writeGazetteer } from '@cpr/core/places/write-gazetteer';
 import { expect, test } from 'vitest';
 import { inTown } from '../streets/testing/made-up-tiles';
@@ -32,8 +33,10 @@ const map = {
   ],
 };
 const exits = withStationNames([{ station: 'XX9 MRT Station', exit: 'A', ...inTown(2050, 0) }], map.places);
-const index = indexAtOnce(
-  readGazetteer(writeGazetteer({ addresses, sites: sitesOfMap(map, addresses, []), exits, coast: [] })),
+const index = atOnce(
+  buildSearchIndex(
+    readGazetteer(writeGazetteer({ addresses, sites: sitesOfMap(map, addresses, []), exits, coast: [] })),
+  ),
 );
 
 test.each([

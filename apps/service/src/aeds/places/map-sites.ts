@@ -1,9 +1,10 @@
-import { boxAround, metresBetween, type Point } from '@cpr/core/geo';
+import { metresBetween, type Point } from '@cpr/core/geo';
 import type { Address } from '@cpr/core/places/gazetteer';
 import { nameWords } from '@cpr/core/places/words';
 import { isWithinBorder } from '@cpr/core/streets/border';
+import { boxOf, toXY } from '@cpr/core/streets/plane';
 import { groupBy, minBy, sortBy, uniqBy } from 'es-toolkit';
-import Flatbush from 'flatbush';
+import { indexBy } from '../streets/geometry';
 import type { MapNames } from '../streets/map-names';
 
 /** A long block's number and its postal code may be drawn at its two ends. */
@@ -25,15 +26,10 @@ const BEING_BUILT = /\s*\(u\/c\)/i;
 const NOT_THERE = /\b(planning|planned|proposed|former|demolished|closed)\b/i;
 
 function searchNear(addresses: Address[]) {
-  const index = new Flatbush(addresses.length);
-  for (const { lon, lat } of addresses) index.add(lon, lat);
-  index.finish();
+  const addressesIn = indexBy(addresses, (address) => [toXY(address)]);
   /** The nearest first. */
-  return (point: Point, metres: number) => {
-    const { west, south, east, north } = boxAround(point, metres);
-    const found = index.search(west, south, east, north).flatMap((at) => addresses[at] ?? []);
-    return sortBy(found, [(address) => metresBetween(point, address)]);
-  };
+  return (point: Point, metres: number) =>
+    sortBy(addressesIn(boxOf([toXY(point)], metres)), [(address) => metresBetween(point, address)]);
 }
 
 function numberedSites({ houseNumbers }: MapNames, near: ReturnType<typeof searchNear>): Address[] {

@@ -1,7 +1,8 @@
 import { metresBetween } from '@cpr/core/geo';
 import { addressesByCode, readGazetteer } from '@cpr/core/places/gazetteer';
 import { searchPlaces } from '@cpr/core/places/search';
-import { indexAtOnce } from '@cpr/core/places/search-index';
+import { buildSearchIndex } from '@cpr/core/places/search-index';
+import { atOnce } from '@cpr/core/steps';
 import { beforeAll, describe, expect, it } from 'vitest';
 import { readSet } from '../open-data/folder';
 import { parsePostalCodes } from '../open-data/postal-codes';
@@ -27,7 +28,7 @@ describe.runIf(realDataDir)('search on the real data', () => {
   beforeAll(async () => {
     const installation = await createInstallation({ env: { OPEN_DATA_DIR: realDataDir } });
     const { app } = await installation.start({ runJobs: false });
-    index = indexAtOnce(readGazetteer((await app.inject('/api/snapshots/places')).rawPayload));
+    index = atOnce(buildSearchIndex(readGazetteer((await app.inject('/api/snapshots/places')).rawPayload)));
     await installation.remove();
   }, 60_000);
 

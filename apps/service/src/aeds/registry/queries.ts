@@ -28,16 +28,16 @@ export interface RegistryDates {
   accessedAt: number;
 }
 
-/** Those that the public may see, by id: all of them, or the one with this id. */
-export async function listAedsInService(db: Database, id?: string): Promise<AedRecord[]> {
-  const all = db
+/** Those that the public may see, by id. */
+export async function listAedsInService(db: Database): Promise<AedRecord[]> {
+  const rows = await db
     .selectFrom('aeds')
     .leftJoin('aedChecks', 'aedId', 'id')
     .select(['id', 'lat', 'lon', 'approximate', 'building', 'block', 'road', 'unit', 'postalCode'])
     .select(['floor', 'placement', 'hours', 'updatedAt', 'seenAt'])
     .where('outOfService', '=', 0)
-    .orderBy('id');
-  const rows = await (id === undefined ? all : all.where('id', '=', id)).execute();
+    .orderBy('id')
+    .execute();
   return rows.map((row) => ({ ...row, approximate: row.approximate === 1, seenAt: row.seenAt ?? undefined }));
 }
 

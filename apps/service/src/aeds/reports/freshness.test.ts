@@ -21,7 +21,7 @@ describe.each(databases)('what the public reports on %s', (database) => {
       report: (kind, fields) => addReport(service, { aedId: PLAZA, kind, madeAt: EARLIER, ...fields }),
       settle: async (status, ids) => (await staff.post('/reports/settle', { status, ids })).json(),
       shown: async () => (await desk.listed()).map(({ id }) => id),
-      seenAt: async () => (await listAedsInService(service.context.db, PLAZA))[0].seenAt,
+      seenAt: async () => (await listAedsInService(service.context.db)).find(({ id }) => id === PLAZA).seenAt,
     };
   }
 

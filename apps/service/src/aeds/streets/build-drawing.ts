@@ -9,7 +9,7 @@ import {
   type MajorLineKind,
   type WayKind,
 } from '@cpr/core/streets/formats';
-import { boxOf, keyOf, rounded, type Box, type XY } from '@cpr/core/streets/plane';
+import { boxOf, cornerOf, rounded, squareOf, type Box, type XY } from '@cpr/core/streets/plane';
 import { cutAtCells, writeLayer, type Draft } from '@cpr/core/streets/write-layer';
 import { groupBy, uniqBy } from 'es-toolkit';
 import clipping from 'polygon-clipping';
@@ -41,7 +41,7 @@ function ringsOf(features: Iterable<MapFeature>, narrowestMetres: number, tolera
 
 /** The land in pieces of a tile each, so that a close view need not draw the whole island. */
 function cutLand(tiles: Tile[], coast: XY[][]): XY[][] {
-  const land = coast.map((ring) => [ring.map(({ x, y }): [number, number] => [x, y])]);
+  const land = coast.map((ring) => [ring.map(cornerOf)]);
   const within = (polygons: clipping.MultiPolygon, boxes: Box[]) => {
     const corners = boxes.flatMap(({ minX, minY, maxX, maxY }) => [
       { x: minX, y: minY },
@@ -92,8 +92,7 @@ function readMajorLines(tiles: Tile[]): Draft<MajorLineKind>[] {
 }
 
 function readHouseNumbers(tiles: Tile[]): Draft<'plain'>[] {
-  const square = ({ x, y }: XY) => keyOf(Math.floor(x / SAME_HOUSE_SIDE), Math.floor(y / SAME_HOUSE_SIDE));
-  return uniqBy(houseNumbersOf(tiles), ({ number, at }) => `${number} ${square(at)}`)
+  return uniqBy(houseNumbersOf(tiles), ({ number, at }) => `${number} ${squareOf(at, SAME_HOUSE_SIDE)}`)
     .filter(({ number }) => number.length <= LONGEST_HOUSE_NUMBER)
     .map(({ number, at }) => ({ ...plain([rounded(at)]), name: number }));
 }

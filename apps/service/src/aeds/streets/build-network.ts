@@ -7,10 +7,11 @@ import {
   type BarrierKind,
   type WayKind,
 } from '@cpr/core/streets/formats';
-import { rounded, type XY } from '@cpr/core/streets/plane';
+import { cornerOf, rounded, type XY } from '@cpr/core/streets/plane';
 import { cutAtCells, writeLayer, type Draft } from '@cpr/core/streets/write-layer';
 import { partition } from 'es-toolkit';
 import clipping from 'polygon-clipping';
+import { DataError } from '../../platform/data-error';
 import { hasVoidDeck, isBridge, isFenced, isSchool, isTunnel, isWaterway, trafficBarrierOf } from './classes';
 import { addGaps } from './gaps';
 import { linesOf, simplified, simplifiedRings, widthInMetres } from './geometry';
@@ -58,9 +59,7 @@ function readSchools(tiles: Tile[]): XY[][] {
     parts.map((ring) => ({ ring: simplified(ring, BARRIER_TOLERANCE_METRES), tile })),
   );
   const [whole, cut] = partition(rings, ({ ring, tile }) => ring.every((corner) => isInTile(corner, tile)));
-  const pieces = cut
-    .filter(({ ring }) => ring.length > 3)
-    .map(({ ring }) => [ring.map(({ x, y }): [number, number] => [x, y])]);
+  const pieces = cut.filter(({ ring }) => ring.length > 3).map(({ ring }) => [ring.map(cornerOf)]);
   const joined = clipping.union([], ...pieces).map(([outline = []]) => outline.map(([x, y]) => ({ x, y })));
   return simplifiedRings([...whole.map(({ ring }) => ring), ...joined], BARRIER_TOLERANCE_METRES);
 }
@@ -69,7 +68,13 @@ function readSchools(tiles: Tile[]): XY[][] {
 export function buildNetwork(tiles: Tile[], coast: XY[][]) {
   const barriers = readBarriers(tiles, coast).flatMap(cutAtCells);
   const graph = readWays(tiles);
+  if (graph.edges.length === 0) {
+    throw new DataError(
+      'The tiles hold no road or path in Singapore. They must be in the OpenMapTiles schema, and named 14/x/y.pbf with y counted from the north.',
+    );
+  }
   dropSideWays(graph);
+  // Dropping a way removes junctions, which makes longer chains that may now be dropped too.
   dropSideWays(graph);
   addGaps(graph, [...barriers.map(({ points }) => points), ...readWalls(tiles)]);
   dropShortDeadEnds(graph);

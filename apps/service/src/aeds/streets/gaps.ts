@@ -1,7 +1,7 @@
 import { effortOverOpenGround } from '@cpr/core/streets/effort';
 import { levelOf, type WayKind } from '@cpr/core/streets/formats';
 import { connect, type Node } from '@cpr/core/streets/graph';
-import { boxOf, crossingShare, keyOf, metresApart, segmentsOf, type XY } from '@cpr/core/streets/plane';
+import { boxOf, crossingShare, metresApart, segmentsOf, squareOf, type XY } from '@cpr/core/streets/plane';
 import { startSearch } from '@cpr/core/streets/search';
 import { indexBy } from './geometry';
 import type { Line, LineGraph } from './way-graph';
@@ -19,8 +19,7 @@ const isOnMainRoad = (node: Node) => kindsAt(node).includes('mainRoad');
 function startsOfGaps(nodes: Node[]): Node[] {
   const sample = new Map<number, Node>();
   for (const node of nodes) {
-    if (node.edges.length > 1)
-      sample.set(keyOf(Math.floor(node.x / SAMPLE_SIDE), Math.floor(node.y / SAMPLE_SIDE)), node);
+    if (node.edges.length > 1) sample.set(squareOf(node, SAMPLE_SIDE), node);
   }
   return [...nodes.filter(({ edges }) => edges.length === 1), ...sample.values()];
 }
@@ -47,7 +46,7 @@ export function addGaps({ nodes, edges }: LineGraph<WayKind>, walls: XY[][]): vo
   const worthwhileBeyond = (metres: number) => effortOverOpenGround(metres) + LEAST_SAVING_METRES;
 
   for (const start of startsOfGaps(onGround)) {
-    const search = startSearch({ complete: () => undefined });
+    const search = startSearch();
     search.offer(start, 0);
     const near = nodesIn(boxOf([start], WIDEST_GAP_METRES))
       .map((node) => ({ node, metres: metresApart(start, node) }))

@@ -1,3 +1,4 @@
+import { dataSources } from '@cpr/content/data-sources';
 import { mapPalettes } from '@cpr/content/map-palette';
 import type { Point } from '@cpr/core/geo';
 import { cameraToFit, type Spot } from '@cpr/core/map-view';
@@ -84,6 +85,6 @@ export function drawLastStretch(
     ...lettering.labels.map(writeLabel),
     route ? writeWayIn(route, view) : '',
     writePin(pin),
-    `</svg><figcaption><a href="https://www.openstreetmap.org/copyright">${escape(t('streets.map.credit'))}</a></figcaption></figure>`,
+    `</svg><figcaption><a href="${dataSources['map-tiles'].url}">${escape(t('streets.map.credit'))}</a></figcaption></figure>`,
   ].join('');
 }

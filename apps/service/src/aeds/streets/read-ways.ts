@@ -1,5 +1,5 @@
 import type { WayKind } from '@cpr/core/streets/formats';
-import { boxOf, metresApart, nearestShare, partWay, segmentsOf, type XY } from '@cpr/core/streets/plane';
+import { boxOf, metresFromSegment, partWay, segmentsOf, type XY } from '@cpr/core/streets/plane';
 import type { Draft } from '@cpr/core/streets/write-layer';
 import { wayKindOf } from './classes';
 import { indexBy, linesOf } from './geometry';
@@ -20,10 +20,7 @@ function findNames(tiles: Tile[]): (from: XY, to: XY) => string {
   const namedIn = indexBy(named, ({ ends }) => ends);
   const namesAt = (point: XY) =>
     namedIn(boxOf([point], NAME_WITHIN_METRES))
-      .filter(
-        ({ ends: [a, b] }) =>
-          metresApart(point, partWay(a, b, nearestShare(a, b, point))) <= NAME_WITHIN_METRES,
-      )
+      .filter(({ ends: [a, b] }) => metresFromSegment(point, a, b) <= NAME_WITHIN_METRES)
       .map(({ name }) => name);
   // A way that only crosses a named road is near it at one probe at most.
   return (from, to) =>

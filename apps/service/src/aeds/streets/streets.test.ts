@@ -2,13 +2,15 @@ import { readdir, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { readDrawing } from '@cpr/core/streets/formats';
 import { readStreets } from '@cpr/core/streets/streets';
+import { mapKeys } from 'es-toolkit';
+import { zipSync } from 'fflate';
 import { describe, expect, test } from 'vitest';
 import { replaceFile } from '../../platform/replace-file';
 import { translateInto } from '../../platform/translate';
 import { testInstallation } from '../../testing/vitest';
 import { streetMapOf } from './build';
 import { drawLastStretch } from './last-stretch';
-import { inTown, line, MADE_UP_TOWN, writeMadeUpMap, zipOf } from './testing/made-up-tiles';
+import { encodeTiles, inTown, line, MADE_UP_TOWN, writeMadeUpMap, zipOf } from './testing/made-up-tiles';
 
 describe('the snapshots', () => {
   async function serve(installation) {
@@ -47,6 +49,22 @@ describe('the snapshots', () => {
     const { drawing, logs } = await serve(installation);
     expect(drawing.statusCode).toBe(503);
     expect(logs).toContain('map-tiles.zip: The file is not a zip');
+  });
+});
+
+describe('tiles that someone zipped', () => {
+  const tiles = encodeTiles(MADE_UP_TOWN);
+  const renamed = (rename) => mapKeys(tiles, (_, path) => rename(path));
+  const build = (files) => streetMapOf(zipSync(files));
+
+  test('give the same map in a folder, with backslashes and in capitals', () => {
+    expect(build(renamed((path) => `Map/${path}`.replaceAll('/', '\\').toUpperCase()))).toEqual(build(tiles));
+  });
+
+  test('are refused if rows count from the south, or a tile comes twice', () => {
+    const flipped = renamed((path) => path.replace(/\d+(?=\.pbf)/, (row) => 2 ** 14 - 1 - row));
+    expect(() => build(flipped)).toThrow('y counted from the north');
+    expect(() => build({ ...tiles, ...renamed((path) => `old/${path}`) })).toThrow('twice');
   });
 });
 

@@ -52,7 +52,7 @@ function detach(edges: WayEdge[]): void {
 
 function hasWayRound({ from, to, edges, metres }: Chain): boolean {
   const limit = metres + SMALL_DETOUR_METRES;
-  const search = startSearch({ complete: () => undefined });
+  const search = startSearch();
   search.aimAt(to);
   const all = from.edges;
   from.edges = all.filter((edge) => edge !== edges[0]);

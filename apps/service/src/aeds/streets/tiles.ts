@@ -2,6 +2,7 @@ import { RADIANS_PER_DEGREE, type Point } from '@cpr/core/geo';
 import { isWithinBorder } from '@cpr/core/streets/border';
 import { boxOf, toPoint, toXY, type Box, type XY } from '@cpr/core/streets/plane';
 import { VectorTile } from '@mapbox/vector-tile';
+import { uniqBy } from 'es-toolkit';
 import { unzipSync } from 'fflate';
 import { PbfReader } from 'pbf';
 import { DataError } from '../../platform/data-error';
@@ -9,7 +10,8 @@ import { DataError } from '../../platform/data-error';
 /** The closest zoom of the OpenMapTiles schema, and the only one that has every path. */
 export const TILE_ZOOM = 14;
 const TILES_ACROSS = 2 ** TILE_ZOOM;
-const TILE_PATH = new RegExp(`(?:^|/)${TILE_ZOOM}/(\\d+)/(\\d+)\\.(?:pbf|mvt)$`);
+/** Some Windows tools write a zip's paths with backslashes. */
+const TILE_PATH = new RegExp(String.raw`(?:^|[/\\])${TILE_ZOOM}[/\\](\d+)[/\\](\d+)\.(?:pbf|mvt)$`, 'i');
 /** Singapore's tiles come to 22 MB. */
 const LARGEST_TILES_BYTES = 500_000_000;
 const GEOMETRIES = [undefined, 'point', 'line', 'area'] as const;
@@ -63,10 +65,12 @@ export function unzipTiles(zip: Uint8Array): Tile[] {
     return { column: Number(column), row: Number(row), bytes };
   });
   if (tiles.length === 0) throw new DataError(`The zip holds no tiles named ${TILE_ZOOM}/x/y.pbf.`);
+  if (uniqBy(tiles, ({ column, row }) => `${column}/${row}`).length < tiles.length)
+    throw new DataError('The zip holds some tiles twice. Keep one folder of them.');
   return tiles.sort((a, b) => a.column - b.column || a.row - b.row);
 }
 
-const isInSingapore = (place: XY) => isWithinBorder(toPoint(place));
+const isInsideBorder = (place: XY) => isWithinBorder(toPoint(place));
 
 function featuresOfTile(source: Tile, layerName: string, isWanted: TagTest): MapFeature[] {
   const layer = new VectorTile(new PbfReader(source.bytes)).layers[layerName];
@@ -77,7 +81,7 @@ function featuresOfTile(source: Tile, layerName: string, isWanted: TagTest): Map
     x: minX + (x / layer.extent) * (maxX - minX),
     y: maxY - (y / layer.extent) * (maxY - minY),
   });
-  const isInland = [minX, maxX].every((x) => [minY, maxY].every((y) => isInSingapore({ x, y })));
+  const isInland = [minX, maxX].every((x) => [minY, maxY].every((y) => isInsideBorder({ x, y })));
 
   const features: MapFeature[] = [];
   for (let at = 0; at < layer.length; at++) {
@@ -87,7 +91,7 @@ function featuresOfTile(source: Tile, layerName: string, isWanted: TagTest): Map
     const parts = feature
       .loadGeometry()
       .map((part) => part.map(place))
-      .filter((part) => isInland || part.some(isInSingapore));
+      .filter((part) => isInland || part.some(isInsideBorder));
     if (parts.length > 0) features.push({ geometry, tags: feature.properties, parts, tile });
   }
   return features;

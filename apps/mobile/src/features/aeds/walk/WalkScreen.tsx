@@ -18,8 +18,9 @@ export function WalkScreen() {
   const now = useNow();
   const chosenPlace = useChosenPlace();
   const { fix, trouble } = usePosition(chosenPlace ? 'ifAllowed' : 'ask');
+  const liveFix = fix && !isOld(fix, now) ? fix : undefined;
   // The walker is where the device is. A chosen place stands in only while that is not known.
-  const place = fix && !isOld(fix, now) ? undefined : chosenPlace;
+  const place = liveFix ? undefined : chosenPlace;
   const from = place ?? fix;
   const [hasMovedOn, setHasMovedOn] = useState(false);
   useScreenAwake();
@@ -29,7 +30,7 @@ export function WalkScreen() {
     router.setParams({ id });
   }
   // With no live fix, the best guess is that they stand where this AED should have been.
-  const next = { from: fix && !isOld(fix, now) ? fix : undefined, onNext };
+  const next = { from: liveFix, onNext };
 
   return (
     <AedScreen title={t('aids.walk.title')} isErrand footer={(aed) => <NextAed aed={aed} {...next} />}>
