@@ -25,8 +25,8 @@ export interface AedEntry extends Entry<KnownAed> {
 }
 
 export interface AedFacts {
-  /** Whose file it is. The publisher is SCDF, and `outdated` is a list of theirs that is older than the registry. */
-  source: 'staff' | 'publisher' | 'outdated';
+  /** Whose file it is. SCDF's list is newer than the registry (`publisher`), not known to be, or older. */
+  source: 'staff' | 'publisher' | 'maybeOutdated' | 'outdated';
   known: KnownAed[];
   /** Rows held by earlier imports that wait for review. */
   waiting: ReadonlySet<string>;
@@ -100,6 +100,7 @@ function wantedOf(
 const KEPT_NOTES = {
   staff: 'The file holds values that were replaced since. To bring one back, edit a fresh export',
   publisher: 'Staff have corrected it',
+  maybeOutdated: 'Staff have corrected it, or the list holds a value that was replaced since',
   outdated: 'It has changed since this list was made',
 };
 

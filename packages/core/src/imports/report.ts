@@ -56,7 +56,7 @@ export interface Entry<Stored = unknown> {
 export interface ImportChoices {
   skipInvalid: boolean;
   removeMissing: boolean;
-  /** `2024-12-31`, for a list that `needsDate`. Left out, it is the day of the import. */
+  /** `2024-12-31`, for a list that `needsDate`. Left out, the registry keeps its date. */
   dated?: string;
 }
 

@@ -63,7 +63,7 @@ async function importFile(context: Context, importer: Importer, path: string, op
     const review = result.counts.held ? ['Review the held rows in the console, under Import.'] : [];
     const dating =
       result.needsDate && !options.dated
-        ? ['The list holds no date, so the registry is dated today. --dated gives another.']
+        ? ['The list holds no date, so the registry keeps its own. To set it, run this again with --dated.']
         : [];
     await print(
       context,
