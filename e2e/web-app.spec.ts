@@ -1,16 +1,6 @@
 import { replaceOverrides } from '@cpr/service/content/config/queries';
 import { expect, install, open, test } from './support/test';
-
-const setHidden = (page, hidden) =>
-  page.evaluate((value) => {
-    Object.defineProperty(document, 'hidden', { value, configurable: true });
-    Object.defineProperty(document, 'visibilityState', {
-      value: value ? 'hidden' : 'visible',
-      configurable: true,
-    });
-    document.dispatchEvent(new Event('visibilitychange'));
-  }, hidden);
-const isWaiting = (page) => page.evaluate(async () => Boolean((await navigator.serviceWorker.ready).waiting));
+import { isWaiting, leaveUntilUpdated, setHidden, untilUpdateWaits } from './support/updates';
 
 test('it can be installed', async ({ page }) => {
   await install(page);
@@ -31,7 +21,7 @@ test('a new release replaces the cached one, but never during CPR', async ({ pag
 
   // A new number changes the service worker and every page, just as a new build does.
   await replaceOverrides(service.context.db, { number: '112' });
-  await expect.poll(() => setHidden(page, false).then(() => isWaiting(page)), { timeout: 60_000 }).toBe(true);
+  await untilUpdateWaits(page);
   await setHidden(page, true);
   await setHidden(page, false);
   await page.getByRole('button', { name: 'Close the guide' }).click();
@@ -39,18 +29,7 @@ test('a new release replaces the cached one, but never during CPR', async ({ pag
   expect(await isWaiting(page)).toBe(true);
   expect(await page.evaluate('window.sameVisit')).toBe(true);
 
-  await setHidden(page, true);
-  // The old worker must go idle first, and one that a debugger is attached to never does by itself.
-  const session = await page.context().newCDPSession(page);
-  await session.send('ServiceWorker.enable');
-  await expect(async () => {
-    await expect(page.locator('html'))
-      .toHaveAttribute('data-served-number', '112', { timeout: 5000 })
-      .catch(async (error) => {
-        await session.send('ServiceWorker.stopAllWorkers');
-        throw error;
-      });
-  }).toPass({ timeout: 45_000 });
+  await leaveUntilUpdated(page, page.locator('html[data-served-number="112"]'));
 });
 
 test.describe(() => {
