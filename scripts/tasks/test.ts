@@ -102,6 +102,9 @@ const skipped = [
   ...difference(known, chosen).map((name) => `the ${name} step`),
   ...missingPrograms().map((name) => `the cases that need ${name}`),
   ...(realDataDir ? [] : ['the cases that need the real open data, which OPEN_DATA_DIR can name']),
+  ...(process.env.PREVIOUS_RELEASE_DIR
+    ? []
+    : ["the case that needs 0.2.0's build, which PREVIOUS_RELEASE_DIR can name"]),
   ...(chosen.includes('faults') && !canFillDisk() ? [FULL_DISK_CASES] : []),
 ];
 console.log(`\nTook: ${results.map(({ name, seconds }) => `${name} ${seconds} s`).join(', ')}.`);
