@@ -2,7 +2,6 @@ import { APP_VERSION_HEADER } from '@cpr/core/app-version';
 import { problemSchema, type Problem } from '@cpr/core/problem';
 import { readList } from '@cpr/core/read-list';
 import { ZodArray, type ZodType } from 'zod';
-import { ANSWER_TIMEOUT_MS } from '@/device/network/timeouts';
 import { appVersion } from '@/device/system/app-version';
 import { exchange } from './exchange';
 
@@ -30,16 +29,6 @@ export interface RequestOptions<Data> {
   schema: ZodType<Data>;
   /** What we already have, which comes back if the service says that it is unchanged. */
   cached?: { data: Data; etag?: string };
-}
-
-/** Runs `work` with a signal that aborts it after the time. */
-export async function withTimeout<Result>(
-  work: (signal: AbortSignal) => Promise<Result>,
-  timeoutMs = ANSWER_TIMEOUT_MS,
-): Promise<Result> {
-  const controller = new AbortController();
-  const timer = setTimeout(() => controller.abort(), timeoutMs);
-  return work(controller.signal).finally(() => clearTimeout(timer));
 }
 
 function readAnswer<Data>(schema: ZodType<Data>, answer: unknown, etag?: string): Reply<Data> {

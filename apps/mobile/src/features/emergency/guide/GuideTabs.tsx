@@ -7,7 +7,7 @@ import { makeStyles } from '@/ui/styles';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
-import { useIsShort } from '../shared/fit';
+import { useHasLongWords, useIsShort } from '../shared/fit';
 import { linkToGuide } from '../shared/open-guide';
 
 type TabId = CprGuideId | ChokingGuideId;
@@ -17,7 +17,7 @@ export function GuideTabs<Id extends TabId>({ among, current }: { among: Record<
   const { t, language } = useWords();
   const styles = useStyles();
   const isShort = useIsShort();
-  const hasLongWords = language === 'ms' || language === 'ta';
+  const hasLongWords = useHasLongWords();
   const nameOf = (id: TabId) => t(`emergency.guide.names.${id}`);
   const size = isShort ? 30 : 44;
   return (

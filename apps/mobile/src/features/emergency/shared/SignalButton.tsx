@@ -8,7 +8,7 @@ import { Tappable, type Action } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { radius, space } from '@/ui/tokens';
 import { useEmergencyNumber } from '../emergency-number';
-import { smaller } from './fit';
+import { smaller, useHasLongWords } from './fit';
 import { linkToGuide } from './open-guide';
 
 export const CALL_SHEET = 'call-sheet';
@@ -43,8 +43,7 @@ interface Placement {
 
 function Face({ label, icon, size }: FaceProps) {
   const { variant, icon: iconSize } = faces[size];
-  // Malay and Tamil words are long, and must not break on a narrow button.
-  const hasLongWords = ['ms', 'ta'].includes(useWords().language);
+  const hasLongWords = useHasLongWords();
   return (
     <>
       {icon && <Icon path={icon} size={iconSize} color="onSignal" />}

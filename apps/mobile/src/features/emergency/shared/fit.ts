@@ -11,6 +11,9 @@ export function useIsShort(): boolean {
   return useHydrated() && height < SHORT_SCREEN;
 }
 
+/** Malay and Tamil words are long, and must not break on a narrow button. */
+export const useHasLongWords = (): boolean => ['ms', 'ta'].includes(useWords().language);
+
 const LARGE = new Set<TextVariant>(['title', 'heading']);
 
 const nextSmaller: Partial<Record<TextVariant, TextVariant>> = {
