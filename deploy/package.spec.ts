@@ -6,6 +6,7 @@ import { tmpdir } from 'node:os';
 import { join, relative } from 'node:path';
 import { promisify } from 'node:util';
 import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
+import { shareStreetMapCache } from '@cpr/service/aeds/streets/testing/shared-cache';
 import { serveInProcess } from '@cpr/service/testing/processes';
 import { realDataDir } from '@cpr/service/testing/real-data';
 import * as esbuild from 'esbuild';
@@ -53,7 +54,8 @@ const test = base.extend({
   ],
   installed: ({ project }, use) => use(join(project, 'node_modules', manifest.name)),
   async service({ installation: { env }, project }, use) {
-    if (!realDataDir) await writeMadeUpSets(env.OPEN_DATA_DIR);
+    if (realDataDir) await shareStreetMapCache(env.DATA_DIR);
+    else await writeMadeUpSets(env.OPEN_DATA_DIR);
     const settings = { ...env, OPEN_DATA_DIR: realDataDir ?? env.OPEN_DATA_DIR };
     const service = await serveInProcess(settings, [], join(project, 'node_modules/.bin/cpr-training'));
     await use(service);

@@ -2,6 +2,7 @@ import { fork } from 'node:child_process';
 import { once } from 'node:events';
 import { get } from 'node:http';
 import { setTimeout as sleep } from 'node:timers/promises';
+import { percentile } from 'es-toolkit';
 
 export interface Flood {
   address: string;
@@ -25,12 +26,12 @@ function timeNewConnection(url: string): Promise<number> {
   });
 }
 
-/** How long a newcomer waits for these pages while `work` lasts, in milliseconds, at that quantile. */
+/** How long a newcomer waits for these pages while `work` lasts, in milliseconds, at that percentile. */
 export async function waitDuring(
   address: string,
   work: Promise<unknown>,
   pages = RESCUE,
-  quantile = 0.99,
+  percent = 99,
 ): Promise<number> {
   let isOver = false;
   const ended = work.finally(() => (isOver = true));
@@ -42,7 +43,7 @@ export async function waitDuring(
     } while (!isOver);
   }
   await Promise.all([ended, ...pages.map(probe)]);
-  return Math.round(times.sort((a, b) => a - b)[Math.ceil(times.length * quantile) - 1] ?? NaN);
+  return Math.round(percentile(times, percent));
 }
 
 /** Gives that wait under a flood, and how the flood's own requests were answered. */
