@@ -3,6 +3,7 @@ import type { BookingProblem, BookingRequest } from '@cpr/core/bookings/booking'
 import { MAX_UPCOMING_BOOKINGS, obstacleToBooking, obstacleToWaiting } from '@cpr/core/bookings/rules';
 import { isMove } from '@cpr/core/courses/changes';
 import { SECOND } from '@cpr/core/time';
+import { languageSchema } from '@cpr/core/translations';
 import { range, uniq } from 'es-toolkit';
 import { hashDeviceId } from '../../devices/device-hash';
 import type { Context } from '../../platform/context';
@@ -37,11 +38,21 @@ export interface Attempt {
 /** The booking that an attempt made, or the id of the one that it repeats. */
 export type Granted = { made: FullSeat } | { repeats: string };
 
+const knownLanguage = languageSchema.catch('en');
+
 function prepare({ request, clientAddress, orWait = false }: Attempt, { settings }: Context) {
   return {
-    ...request,
-    orWait,
     id: request.id ?? randomUUID(),
+    sessionId: request.sessionId,
+    key: request.key,
+    shown: request.shown,
+    fullName: request.fullName,
+    mobile: request.mobile,
+    email: request.email,
+    ageBand: request.ageBand,
+    others: request.others ?? [],
+    language: knownLanguage.parse(request.language),
+    orWait,
     seats: 1 + (request.others?.length ?? 0),
     deviceHash: hashDeviceId(request.deviceId),
     network: hashNetwork(clientAddress),
@@ -90,7 +101,7 @@ function admit(
   // Someone who waits may still take a seat that is free, which ends their wait. They may not wait twice.
   const rivals = obstacle ? inSession : seated;
   if (rivals.some(isOwn)) return 'already-booked';
-  const party = [request, ...(request.others ?? [])].map(({ fullName }) => ({ fullName, mobile }));
+  const party = [request, ...request.others].map(({ fullName }) => ({ fullName, mobile }));
   if (repeatsSomeone(party, rivals)) return 'same-person';
   if (upcoming.filter(isOwn).length >= MAX_UPCOMING_BOOKINGS) return 'too-many-bookings';
   if (session.accessKey === null && isOverSeatLimit(upcoming, mobile, seats)) return 'too-many-seats';
@@ -120,21 +131,17 @@ function decide(request: Prepared, state: State, now: number, demo: boolean): Gr
   const status = admit(request, session, state.upcoming, now);
   if (status !== 'confirmed' && status !== 'waiting') return refuse(status);
   // A whole school books its private class from one network. The class's key and its size are limit enough.
-  const isPublic = session.accessKey === null;
-  const overLimit = isPublic && limitNetwork(request, state, now);
+  const overLimit = session.accessKey === null && limitNetwork(request, state, now);
   if (overLimit) return overLimit;
 
   const line = status === 'waiting' ? state.lines.get(session.id) : undefined;
   const turn = line && ++line.lastTurn;
-  const [booking, ...others] = newParty(
-    session,
-    { ...request, status, turn, network: isPublic ? request.network : null },
-    now,
-  );
+  const party = newParty(session, { status, turn, ...request }, now);
+  const [booking, ...others] = party;
   if (state.tally.spend([request.mailUse])) booking.mailWithheld = 1;
   session[status === 'waiting' ? 'waiting' : 'seatsTaken'] += request.seats;
   state.earlier.push(booking);
-  state.upcoming.push(...[booking, ...others].map((person) => ({ ...person, accessKey: session.accessKey })));
+  state.upcoming.push(...party.map((person) => ({ accessKey: session.accessKey, ...person })));
   return { made: { booking, others, session, notices: [], place: line && ++line.parties } };
 }
 

@@ -59,7 +59,9 @@ export async function inFull(db: Database, seats: Seat[]): Promise<FullSeat[]> {
   for (const { booking, session } of seats) {
     const own = notices.filter((notice) => notice.sessionId === session.id && concerns(notice, booking));
     full.push({
-      ...{ booking, session, others: others[booking.id] ?? [] },
+      booking,
+      session,
+      others: others[booking.id] ?? [],
       notices: await Promise.all(
         own.slice(-MOST_NOTICES).map((notice) => toNotice(notice, booking.language)),
       ),
@@ -95,13 +97,26 @@ const unlessEmpty = <Item>(items: Item[]) => (items.length > 0 ? items : undefin
 /** For the device that holds it, and no other. */
 export function toBooking(seat: FullSeat, links: Links): Booking {
   const { booking, others, notices, place } = seat;
-  const { id, sessionId, fullName, mobile, email, ageBand, refCode, createdAt, cancelledBy } = booking;
+  const { fullName, mobile, email, ageBand } = booking;
   if (!fullName || !mobile || !email || !ageBand) throw new Error("A device's booking lacks its details");
+  const { status, moved, mayCancelLate, session } = stateOf(seat);
+  const { title, location, notes } = describeEntry(seat);
+  // Spreading the parts into this would be shorter, but is several times slower in a rush.
   return {
-    ...{ id, sessionId, fullName, mobile, email, ageBand, refCode, place },
+    id: booking.id,
+    sessionId: booking.sessionId,
+    fullName,
+    mobile,
+    email,
+    ageBand,
     consent: true,
-    createdAt: iso(createdAt),
-    cancelledBy: cancelledBy ?? undefined,
+    refCode: booking.refCode,
+    status,
+    createdAt: iso(booking.createdAt),
+    cancelledBy: booking.cancelledBy ?? undefined,
+    moved,
+    mayCancelLate,
+    place,
     others: unlessEmpty(
       others.map((other) => ({
         id: other.id,
@@ -114,7 +129,7 @@ export function toBooking(seat: FullSeat, links: Links): Booking {
     mailWithheld: booking.mailWithheld === 1 || undefined,
     notices: unlessEmpty(notices),
     records: unlessEmpty(links.recordsOf([booking, ...others])),
-    ...stateOf(seat),
-    calendar: { ...describeEntry(seat), icsPath: links.path('calendar', id) },
+    session,
+    calendar: { title, location, notes, icsPath: links.path('calendar', booking.id) },
   };
 }

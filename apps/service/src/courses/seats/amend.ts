@@ -11,7 +11,7 @@ import { activeIn, isActive, isSamePerson, repeatsSomeone } from './same-person'
 import type { BookingRow } from './schema';
 import { settleSeats } from './settle';
 import { newCompanion, storeBookings } from './take';
-import { updateBookings } from './update';
+import { deleteBookings, updateBookings } from './update';
 
 export type Amendment = Omit<Correction, 'email'> & { email?: string | null };
 
@@ -116,9 +116,7 @@ export async function amend(
     await updateBookings(lock, [person], { ...details, searchName: foldText(person.fullName ?? '') });
   }
   if (changesAddress(plan)) await readdress(lock, plan, mailWithheld);
-  // Nothing is kept of someone who is dropped, so adding and dropping cannot pile up rows.
-  if (plan.dropped.length > 0)
-    await lock.tx.deleteFrom('bookings').where('id', 'in', idsOf(plan.dropped)).execute();
+  await deleteBookings(lock, plan.dropped);
   await storeBookings(lock, plan.added);
   if (plan.dropped.length + plan.added.length > 0) await settleSeats(lock, [plan.session.id]);
 }

@@ -39,8 +39,11 @@ function toBeMailed(kind: LetterKind, bookings: BookingRow[]): BookingRow[] {
 /** Queues word of a change to each learner. Pass the bookings as they are after it. */
 export function notify({ tx, now }: SeatLock, kind: LetterKind, bookings: BookingRow[]): Promise<void> {
   const message = (channel: string, recipient: string, { id, version }: BookingRow) => ({
-    ...{ channel, recipient, kind },
-    ...{ about: id, sequence: version },
+    channel,
+    recipient,
+    kind,
+    about: id,
+    sequence: version,
   });
   const mails = toBeMailed(kind, bookings).map((booking) => message(MAIL, booking.id, booking));
   const pushes = bookings.flatMap((booking) =>

@@ -25,12 +25,12 @@ export function repeatsSomeone(party: Identity[], present: Identity[]): boolean 
   );
 }
 
+export const isSameDevice = (one: BookingRow, other: BookingRow) =>
+  one.deviceHash !== null && one.deviceHash === other.deviceHash;
+
 /** Whether the party's device, or one of its people, is among `present`. */
-export function isAmong(party: BookingRow[], present: BookingRow[]): boolean {
-  const isSame = (one: BookingRow, other: BookingRow) =>
-    (one.deviceHash !== null && one.deviceHash === other.deviceHash) || isSamePerson(one, other);
-  return party.some((person) => present.some((other) => isSame(person, other)));
-}
+export const isAmong = (party: BookingRow[], present: BookingRow[]) =>
+  party.some((person) => present.some((other) => isSameDevice(person, other) || isSamePerson(person, other)));
 
 /** Everyone who has a seat in a session or waits for one, as a query. */
 export const activeIn = (db: Database, sessionId: string) =>

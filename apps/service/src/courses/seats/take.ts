@@ -2,8 +2,7 @@ import { randomInt, randomUUID } from 'node:crypto';
 import type { ListedPerson } from '@cpr/core/bookings/form';
 import { foldText } from '@cpr/core/bookings/names';
 import { makeRefCode } from '@cpr/core/bookings/ref-code';
-import { languageSchema } from '@cpr/core/translations';
-import { chunk, pickBy, range } from 'es-toolkit';
+import { chunk, pick, range } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import type { SessionRow } from '../sessions/schema';
@@ -23,23 +22,43 @@ type Given =
   | 'mobile'
   | 'email'
   | 'ageBand'
+  | 'language'
   | 'network';
-type Learner = Partial<Pick<BookingRow, Given> & { language: string }>;
+type Learner = Partial<Pick<BookingRow, Given>>;
 
 export function newBooking(session: SessionRow, learner: Learner, now: number): BookingRow {
-  const { id = randomUUID(), partyId = null, turn = 0, status = 'confirmed', network = null } = learner;
-  const { deviceHash = null, fullName = null, mobile = null, email = null, ageBand = null } = learner;
+  const { status = 'confirmed', fullName = null, email = null } = learner;
   return {
-    ...{ id, partyId, turn, status, network, deviceHash, fullName, mobile, email, ageBand },
+    id: learner.id ?? randomUUID(),
     sessionId: session.id,
+    partyId: learner.partyId ?? null,
+    turn: learner.turn ?? 0,
     refCode: makeRefCode(randomInt),
+    status,
+    deviceHash: learner.deviceHash ?? null,
+    fullName,
     searchName: fullName && foldText(fullName),
-    language: languageSchema.catch('en').parse(learner.language),
+    mobile: learner.mobile ?? null,
+    email,
+    ageBand: learner.ageBand ?? null,
+    language: learner.language ?? 'en',
     createdAt: now,
+    // A private class is booked from one network, and is no burst.
+    network: session.accessKey === null ? (learner.network ?? null) : null,
+    mailWithheld: 0,
+    linkVersion: 0,
+    promotedAt: null,
+    mayCancelLate: 0,
+    news: null,
+    wasCheckedIn: 0,
+    rungAt: null,
+    cancelledBy: null,
+    movedAt: null,
+    movedFromStartsAt: null,
+    movedFromVenueName: null,
     remindAt: email && status === 'confirmed' ? reminderTime(session.startsAt, now) : null,
-    ...{ mailWithheld: 0, linkVersion: 0, mayCancelLate: 0, wasCheckedIn: 0, version: 1 },
-    ...{ promotedAt: null, news: null, rungAt: null, cancelledBy: null, forgottenAt: null },
-    ...{ movedAt: null, movedFromStartsAt: null, movedFromVenueName: null },
+    forgottenAt: null,
+    version: 1,
   };
 }
 
@@ -73,10 +92,10 @@ async function insertWithFreeCodes(tx: Database, bookings: BookingRow[]): Promis
   // Each value costs time to bind, so a column that all of them leave at its default is left out.
   const isUsed = (column: keyof BookingRow) =>
     column === 'createdAt' || bookings.some((booking) => booking[column]);
-  const columns = new Set((Object.keys(bookings[0] ?? {}) as (keyof BookingRow)[]).filter(isUsed));
+  const columns = (Object.keys(bookings[0] ?? {}) as (keyof BookingRow)[]).filter(isUsed);
   const stored = await tx
     .insertInto('bookings')
-    .values(bookings.map((booking) => pickBy(booking, (_, column) => columns.has(column)) as BookingRow))
+    .values(bookings.map((booking) => pick(booking, columns)))
     .onConflict((conflict) => conflict.column('refCode').doNothing())
     .returning('id')
     .execute();
