@@ -6,17 +6,12 @@ import type { Context } from '../platform/context';
 import { findBursts, listHolds } from './bursts/find';
 import { readCalls } from './roster/entries';
 import { toStaffSession } from './schedule/views';
-import { shownSessions } from './sessions/queries';
+import { heldBetween } from './sessions/queries';
+import { addUp, countsOf } from './totals/counts';
 
 const [WEEKS_BEFORE, WEEKS_AFTER] = [7, 3];
 const MOST_UNMARKED = 5;
 const total = (of: string) => sql<number>`coalesce(sum(${sql.ref(of)}), 0)`;
-
-const heldBetween = (context: Context, from: number, to: number) =>
-  shownSessions(context)
-    .where('startsAt', '>=', from)
-    .where('startsAt', '<', to)
-    .where('cancelledAt', 'is', null);
 
 async function readWeek(context: Context, from: number): Promise<WeekFigures> {
   const sessions = heldBetween(context, from, from + WEEK);
@@ -25,12 +20,12 @@ async function readWeek(context: Context, from: number): Promise<WeekFigures> {
     .executeTakeFirstOrThrow();
   const marks = await context.db
     .selectFrom('bookings')
-    .select(({ fn }) => ['status', fn.countAll<number>().as('people')])
+    .select(({ fn }) => ['status', 'cancelledBy', fn.countAll<number>().as('people')])
     .where('sessionId', 'in', sessions.select('id').where('startsAt', '<', context.now() + DAY))
-    .groupBy('status')
+    .groupBy(['status', 'cancelledBy'])
     .execute();
-  const marked = (as: string) => marks.find(({ status }) => status === as)?.people ?? 0;
-  return { from, ...seats, attended: marked('attended'), noShows: marked('noShow') + marked('replaced') };
+  const { attended, noShows } = addUp(marks.map((mark) => countsOf(mark, mark.people)));
+  return { from, ...seats, attended, noShows };
 }
 
 /** The courses' part of the console's Today page. */

@@ -3,7 +3,7 @@ import type { BookingProblem, BookingRequest } from '@cpr/core/bookings/booking'
 import { MAX_UPCOMING_BOOKINGS, obstacleToBooking, obstacleToWaiting } from '@cpr/core/bookings/rules';
 import { isMove } from '@cpr/core/courses/changes';
 import { SECOND } from '@cpr/core/time';
-import { languageSchema } from '@cpr/core/translations';
+import { languageSchema, sessionIn } from '@cpr/core/translations';
 import { range, uniq } from 'es-toolkit';
 import { hashDeviceId } from '../../devices/device-hash';
 import type { Context } from '../../platform/context';
@@ -12,9 +12,8 @@ import type { Refusal } from '../../platform/http/problem';
 import { readHeldNetworks } from '../bursts/find';
 import { refuse } from '../refusals';
 import { withSeats, type SeatLock } from '../seats/lock';
-import { isOnWaitingList, readBookings, readLine } from '../seats/queries';
+import { isOnWaitingList, readBookings, readLine, sessionWordsReader } from '../seats/queries';
 import { repeatsSomeone } from '../seats/same-person';
-import type { BookingRow } from '../seats/schema';
 import { newParty, storeBookings } from '../seats/take';
 import { isOpenTo, isShown, readSessions, toSession } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
@@ -40,6 +39,7 @@ export type Granted = { made: FullSeat } | { repeats: string };
 
 const knownLanguage = languageSchema.catch('en');
 
+/** The fields are listed, since V8 is several times slower to build an object that adds to a spread. */
 function prepare({ request, clientAddress, orWait = false }: Attempt, { settings }: Context) {
   return {
     id: request.id ?? randomUUID(),
@@ -151,9 +151,10 @@ export function bookSeats(context: Context, attempts: Attempt[]): Promise<(Grant
   return withSeats(context, async (lock) => {
     const state = await readState(lock, requests, context.demo);
     const answers = requests.map((request) => decide(request, state, lock.now, context.demo));
-    const people = answers.flatMap((answer): BookingRow[] =>
-      'made' in answer ? [answer.made.booking, ...answer.made.others] : [],
-    );
+    const made = answers.flatMap((answer) => ('made' in answer ? answer.made : []));
+    const wordsIn = sessionWordsReader(lock.tx);
+    for (const seat of made) seat.session = sessionIn(seat.session, await wordsIn(seat.booking.language));
+    const people = made.flatMap(({ booking, others }) => [booking, ...others]);
     await storeBookings(lock, people);
     await state.tally.save();
     return answers;

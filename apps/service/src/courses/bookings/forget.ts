@@ -3,13 +3,13 @@ import { DAY, SECOND } from '@cpr/core/time';
 import { chunk } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
+import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { isBusyWithOtherWork } from '../../platform/outbox/delivery';
 import { removeSavedMail } from '../../platform/mail/mailer';
 import { withdrawMessages } from '../../platform/outbox/outbox';
 import { cancelBookings } from '../seats/free';
 import { withSeats, type SeatLock } from '../seats/lock';
-import { findSeats, idsOf, withOthers, type Seat } from '../seats/queries';
-import { updateBookings } from '../seats/update';
+import { idsOf, readSeats, withOthers, type Seat } from '../seats/queries';
 import { keepAgeTotals } from '../totals/keep-ages';
 
 const SESSIONS_AT_A_TIME = 25;
@@ -21,6 +21,7 @@ const NOBODY = {
   mobile: null,
   email: null,
   ageBand: null,
+  remindAt: null,
 };
 
 interface Forgetting {
@@ -30,7 +31,11 @@ interface Forgetting {
   first?: (lock: SeatLock, ids: string[]) => Promise<unknown>;
 }
 
-/** Leaves of each booking only what the counts need. Other tables hold its id, and nothing of the person. */
+/**
+ * Leaves of each booking only what the counts need. Other tables hold its id, and nothing of the person.
+ * It needs the seat lock even for a past class. Without it, a correction under way could write a name back, and two
+ * processes could both add the same people to the age totals.
+ */
 async function forget(context: Context, { find, first }: Forgetting): Promise<string[]> {
   // Files go first, because once the details are gone nothing would lead back to them if this failed.
   await removeSavedMail(context.settings, await find(context.db));
@@ -38,12 +43,14 @@ async function forget(context: Context, { find, first }: Forgetting): Promise<st
     const { tx, now } = lock;
     const ids = await find(tx);
     await first?.(lock, ids);
-    await keepAgeTotals(lock, ids);
-    await updateBookings(
-      lock,
-      ids.map((id) => ({ id })),
-      { ...NOBODY, remindAt: null, forgottenAt: now },
-    );
+    for (const some of chunk(ids, ROWS_PER_STATEMENT)) {
+      await keepAgeTotals(lock, some);
+      await tx
+        .updateTable('bookings')
+        .set((row) => ({ ...NOBODY, forgottenAt: now, version: row('version', '+', 1) }))
+        .where('id', 'in', some)
+        .execute();
+    }
     await withdrawMessages(tx, ids);
     return ids;
   });
@@ -61,7 +68,7 @@ export function eraseSeats(
   return forget(context, {
     find: async (db) => withOthers(db, await find(db)),
     async first(lock, ids) {
-      const seats = await findSeats(lock.tx, 'id', ids);
+      const seats = await readSeats(lock.tx, ids);
       await alsoInTransaction(lock.tx, seats);
       const upcoming = seats.filter(({ session }) => lock.now < session.startsAt);
       await cancelBookings(lock, idsOf(upcoming.map(({ booking }) => booking)), {

@@ -6,7 +6,7 @@ import type { Database } from '../../platform/db/database';
 import { networkOf, type Use } from '../../platform/db/rate-limits';
 import type { Settings } from '../../platform/settings';
 import { mailboxOf } from '../seats/notify';
-import { ACTIVE_STATUSES } from '../seats/same-person';
+import { ACTIVE_STATUSES } from '../seats/active';
 
 /** Anyone can type a stranger's address. Past this many a day a booking is still made, but gets no mail. */
 export const CONFIRMATIONS_PER_DAY = 4;

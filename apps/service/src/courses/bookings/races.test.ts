@@ -6,7 +6,7 @@ import { cancelSession, saveSessions } from '../schedule/changes';
 import { Refusal } from '../../platform/http/problem';
 import { bookForCaller } from '../roster/desk';
 import { partiesOf } from '../seats/queries';
-import { activeIn } from '../seats/same-person';
+import { activeIn } from '../seats/active';
 import { readSession } from '../sessions/queries';
 import { addSession, sessionDetails } from '../sessions/testing';
 import { hashDeviceId } from '../../devices/device-hash';

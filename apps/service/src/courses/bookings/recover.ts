@@ -6,7 +6,7 @@ import { refuse } from '../refusals';
 import { withSeats } from '../seats/lock';
 import { BOOKING_PUSH, notify } from '../seats/notify';
 import { idsOf, readBookings } from '../seats/queries';
-import { isActive } from '../seats/same-person';
+import { isActive } from '../seats/active';
 import type { BookingRow } from '../seats/schema';
 import { linkRequest } from './limits';
 import type { Links } from './links';

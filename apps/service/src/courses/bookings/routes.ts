@@ -15,11 +15,11 @@ import type { App } from '../../platform/http/app';
 import { problems } from '../../platform/http/problem';
 import { refuse } from '../refusals';
 import {
-  findSeats,
-  latestOfDevice,
-  inLearnersLanguages,
   isOnWaitingList,
+  latestOfDevice,
   readBookings,
+  readSeats,
+  withSessions,
   type Seat,
 } from '../seats/queries';
 import type { BookingRow } from '../seats/schema';
@@ -56,7 +56,7 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
   }
 
   async function showOne(id: string): Promise<Booking> {
-    const seats = await findSeats(db, 'id', [id]);
+    const seats = await readSeats(db, [id]);
     const [seat] = await inFull(
       db,
       seats.filter(({ booking }) => booking.forgottenAt === null),
@@ -66,15 +66,13 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
   }
 
   async function listOf(deviceId: string, isWanted: (booking: BookingRow) => boolean): Promise<Booking[]> {
-    const seats = await findSeats(db, 'id', await latestOfDevice(db, hashDeviceId(deviceId)));
-    return show(seats.filter(({ booking }) => isWanted(booking)));
+    const bookings = await latestOfDevice(db, hashDeviceId(deviceId));
+    return show(await withSessions(db, bookings.filter(isWanted)));
   }
 
   async function book(attempt: Attempt): Promise<Booking> {
     const granted = await decide(attempt);
-    if ('repeats' in granted) return showOne(granted.repeats);
-    const [translated = granted.made] = await inLearnersLanguages(db, [granted.made]);
-    return toBooking(translated, links);
+    return 'repeats' in granted ? showOne(granted.repeats) : toBooking(granted.made, links);
   }
 
   /** Another device's booking is answered like one that does not exist. */
@@ -202,14 +200,10 @@ export async function bookingRoutes(app: App, context: Context): Promise<void> {
         response: { 200: bookingListSchema, ...problems(404, 409, 422) },
       },
     },
-    async ({ body }) =>
-      show(
-        await findSeats(
-          db,
-          'id',
-          await moveToDevice(context, links, body.token, hashDeviceId(body.deviceId)),
-        ),
-      ),
+    async ({ body }) => {
+      const moved = await moveToDevice(context, links, body.token, hashDeviceId(body.deviceId));
+      return show(await readSeats(db, moved));
+    },
   );
 
   app.get(

@@ -36,7 +36,7 @@ export async function addBooking(
   return { ...toBooking(answer.made, await openLinks(context.db)), deviceId: request.deviceId };
 }
 
-/** So many more people for a booking. */
+/** A booking's `others`. */
 export const people = (count: number) =>
   range(count).map((at) => ({
     fullName: `Test Child ${'ABCD'.charAt(at) || at}`,

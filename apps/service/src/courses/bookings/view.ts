@@ -2,10 +2,16 @@ import type { Booking, BookingStatus, Notice } from '@cpr/core/bookings/booking'
 import type { Language } from '@cpr/core/language';
 import { iso } from '@cpr/core/time';
 import { sessionIn } from '@cpr/core/translations';
-import { groupBy, memoize } from 'es-toolkit';
-import { readSessionWords } from '../../content/translations/queries';
+import { groupBy } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
-import { idsOf, isOnWaitingList, readBookings, waitingParties, type Seat } from '../seats/queries';
+import {
+  idsOf,
+  isOnWaitingList,
+  readBookings,
+  readPlace,
+  sessionWordsReader,
+  type Seat,
+} from '../seats/queries';
 import type { BookingRow } from '../seats/schema';
 import { readNotices, toSession } from '../sessions/queries';
 import type { NoticeRow } from '../sessions/schema';
@@ -29,12 +35,6 @@ function concerns({ createdAt, change }: NoticeRow, booking: BookingRow): boolea
   return booking.createdAt < createdAt || (booking.createdAt === createdAt && booking.news !== null);
 }
 
-async function placeOf(db: Database, { status, sessionId, turn }: BookingRow) {
-  if (status !== 'waiting') return undefined;
-  const ahead = waitingParties(db, sessionId).where('turn', '<=', turn);
-  return (await ahead.select(({ fn }) => fn.countAll<number>().as('place')).executeTakeFirstOrThrow()).place;
-}
-
 export async function inFull(db: Database, seats: Seat[]): Promise<FullSeat[]> {
   const companions = await readBookings(db, 'partyId', idsOf(seats.map(({ booking }) => booking)));
   const remembered = companions
@@ -42,7 +42,7 @@ export async function inFull(db: Database, seats: Seat[]): Promise<FullSeat[]> {
     .sort((a, b) => a.turn - b.turn);
   const others = groupBy(remembered, ({ partyId }) => partyId ?? '');
   const notices = await readNotices(db, idsOf(seats.map(({ session }) => session)));
-  const wordsIn = memoize((language: Language) => readSessionWords(db, language));
+  const wordsIn = sessionWordsReader(db);
 
   async function toNotice({ id, createdAt, text, change }: NoticeRow, language: Language): Promise<Notice> {
     if (change === null) return { id, at: iso(createdAt), text: text ?? '' };
@@ -65,7 +65,7 @@ export async function inFull(db: Database, seats: Seat[]): Promise<FullSeat[]> {
       notices: await Promise.all(
         own.slice(-MOST_NOTICES).map((notice) => toNotice(notice, booking.language)),
       ),
-      place: await placeOf(db, booking),
+      place: booking.status === 'waiting' ? await readPlace(db, booking) : undefined,
     });
   }
   return full;
@@ -101,7 +101,7 @@ export function toBooking(seat: FullSeat, links: Links): Booking {
   if (!fullName || !mobile || !email || !ageBand) throw new Error("A device's booking lacks its details");
   const { status, moved, mayCancelLate, session } = stateOf(seat);
   const { title, location, notes } = describeEntry(seat);
-  // Spreading the parts into this would be shorter, but is several times slower in a rush.
+  // Spreading those two into this would be shorter, but is several times slower, which shows in a rush.
   return {
     id: booking.id,
     sessionId: booking.sessionId,

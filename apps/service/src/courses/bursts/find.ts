@@ -53,7 +53,10 @@ export async function findBursts(db: Database, now: number): Promise<Burst[]> {
     const [first, last] = [bookings[0], bookings.at(-1)];
     if (!first || !last) continue;
     bursts.push({
-      ...{ id: network, from: first.createdAt, to: last.createdAt, seats: bookings.length },
+      id: network,
+      from: first.createdAt,
+      to: last.createdAt,
+      seats: bookings.length,
       sessions: uniq(bookings.map(({ sessionId }) => sessionId)).length,
       numbers: uniq(bookings.map(({ mobile }) => mobile)).length,
       names: uniq(bookings.flatMap(({ fullName }) => fullName ?? [])).slice(0, NAMES_SHOWN),

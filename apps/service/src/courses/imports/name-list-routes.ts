@@ -12,7 +12,7 @@ import { expectFiles, receiveFile } from '../../staff/uploads/receive';
 import { refuse } from '../refusals';
 import { nameOfSession } from '../schedule/views';
 import { auditedWithSeats } from '../seats/audited';
-import { activeIn } from '../seats/same-person';
+import { activeIn } from '../seats/active';
 import { newBooking, storeBookings } from '../seats/take';
 import { readSession } from '../sessions/queries';
 import { readNameList } from './tasks';

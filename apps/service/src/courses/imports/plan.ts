@@ -18,6 +18,7 @@ import {
 import { chunk, compact, memoize } from 'es-toolkit';
 import type { Context } from '../../platform/context';
 import { bookedSessions, planChange, type SessionToSave } from '../schedule/changes';
+import { idsOf } from '../seats/queries';
 import { detailsOf } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
@@ -96,10 +97,7 @@ function knownEntry(
 async function missingEntries({ db }: Context, sessions: SessionRow[], isInDoubt: boolean) {
   const entries: SessionEntry[] = [];
   for (const some of chunk(sessions, ROWS_PER_STATEMENT)) {
-    const booked = await bookedSessions(
-      db,
-      some.map(({ id }) => id),
-    );
+    const booked = await bookedSessions(db, idsOf(some));
     for (const session of some) {
       const before = restorable(session);
       const entry = { outcome: 'missing', id: session.id, label: labelOf(before) } as const;

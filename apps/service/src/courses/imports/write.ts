@@ -28,7 +28,7 @@ async function remember(tx: Database, sessions: { id?: string; given?: SessionDe
 }
 
 /** Whether this is a placeholder booking that the import made, and staff have not changed since. */
-const isHeldSeat = (booking: BookingRow, importedAt: number) =>
+const isPlaceholder = (booking: BookingRow, importedAt: number) =>
   booking.createdAt === importedAt && booking.version === 1 && !booking.mobile && !booking.deviceHash;
 
 type Undoing = { step: 'restore' | 'delete' | 'reopen' | 'none' } | { step: 'leave'; reason: string };
@@ -50,7 +50,7 @@ function planUndo(
     return leave('It has changed since');
   }
   if (!before) {
-    const isUnbooked = bookings.every((booking) => isHeldSeat(booking, importedAt));
+    const isUnbooked = bookings.every((booking) => isPlaceholder(booking, importedAt));
     return isUnbooked ? { step: 'delete' } : leave('It has been booked since');
   }
   if (outcome === 'cancelled') {

@@ -10,7 +10,7 @@ import { translateInto } from '../../platform/translate';
 import type { Links } from '../bookings/links';
 import { canBeInApp, stateOf } from '../bookings/view';
 import { isOnWaitingList, type Seat } from '../seats/queries';
-import { isActive } from '../seats/same-person';
+import { isActive } from '../seats/active';
 import type { Letter } from './letter-layout';
 import { changeBehind, newsLines } from './news';
 import type { Occasion } from './notices';

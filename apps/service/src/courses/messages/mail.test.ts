@@ -6,7 +6,7 @@ import { retryMessage, undelivered } from '../../platform/outbox/outbox';
 import { startMailServer } from '../../platform/mail/testing';
 import { databases } from '../../testing/vitest';
 import { bookingMail } from './mail';
-import { BOOKING_PUSH, MAIL } from './notices';
+import { BOOKING_PUSH, MAIL } from '../seats/notify';
 import { queueReminders } from './reminders';
 import { bookingService } from '../bookings/test-service';
 import { addBooking } from '../bookings/testing';

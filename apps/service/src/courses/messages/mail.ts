@@ -4,11 +4,12 @@ import type { Context } from '../../platform/context';
 import type { Channel, Message, Outcome } from '../../platform/outbox/delivery';
 import { openMailer, removeSavedMail } from '../../platform/mail/mailer';
 import { calendarFile } from '../bookings/calendar';
-import { isOnWaitingList } from '../seats/queries';
+import { MAIL } from '../seats/notify';
+import { idsOf, isOnWaitingList } from '../seats/queries';
 import { letterAsText, letterPage } from './letter-layout';
 import { letterFor } from './letters';
 import { openLinks, type Links } from '../bookings/links';
-import { MAIL, readOccasions, type Occasion } from './notices';
+import { readOccasions, type Occasion } from './notices';
 
 const changesCalendar = ({ kind, booking }: Occasion) =>
   !isOnWaitingList(booking) && !['reminder', 'message', 'recovery', 'attended'].includes(kind);
@@ -51,10 +52,7 @@ async function unsaveForgotten({ db, settings }: Context, messages: Message[]) {
     .where('id', 'in', ids)
     .where('forgottenAt', 'is not', null)
     .execute();
-  await removeSavedMail(
-    settings,
-    forgotten.map(({ id }) => id),
-  );
+  await removeSavedMail(settings, idsOf(forgotten));
 }
 
 export const bookingMail: Channel = {

@@ -4,8 +4,8 @@ import type { Database } from '../../platform/db/database';
 import type { Message } from '../../platform/outbox/delivery';
 import { inFull, stateOf, type FullSeat } from '../bookings/view';
 import { LETTER_KINDS, type LetterKind } from '../seats/notify';
-import { findSeats } from '../seats/queries';
-import { isActive } from '../seats/same-person';
+import { readSeats } from '../seats/queries';
+import { isActive } from '../seats/active';
 import { isShown } from '../sessions/queries';
 
 export { BOOKING_PUSH, MAIL } from '../seats/notify';
@@ -62,9 +62,7 @@ export async function readOccasions(
   messages: Message[],
 ): Promise<(Occasion | undefined)[]> {
   const ids = messages.map(({ about }) => about);
-  const seats = new Map(
-    (await inFull(db, await findSeats(db, 'id', ids))).map((seat) => [seat.booking.id, seat]),
-  );
+  const seats = new Map((await inFull(db, await readSeats(db, ids))).map((seat) => [seat.booking.id, seat]));
   const queued = await readQueued(db, ids);
   return messages.map(({ about, recipient, sequence, createdAt, ...message }) => {
     const seat = seats.get(about);

@@ -1,11 +1,11 @@
 import type { UndeliveredMail } from '@cpr/core/staff/overview';
 import { idSchema, listQuerySchema, type Page } from '@cpr/core/staff/records';
-import { MAIL } from './notices';
 import type { Database } from '../../platform/db/database';
 import { retryMessage, retryUndelivered, undelivered } from '../../platform/outbox/outbox';
 import { audited } from '../../staff/audit';
 import type { StaffRoutes } from '../../staff/guard';
 import { found, readPage } from '../../staff/records';
+import { MAIL } from '../seats/notify';
 
 const config = { role: 'coordinator' } as const;
 

@@ -8,7 +8,8 @@ import { amend, planAmendment, type Amendment } from '../seats/amend';
 import { cancelBookings } from '../seats/free';
 import type { SeatLock } from '../seats/lock';
 import { isOnWaitingList, readBookings, readLine, readSeat, type Seat } from '../seats/queries';
-import { activeIn, repeatsSomeone } from '../seats/same-person';
+import { activeIn } from '../seats/active';
+import { repeatsSomeone } from '../seats/same-person';
 import type { BookingRow } from '../seats/schema';
 import { settleSeats } from '../seats/settle';
 import { newParty, storeBookings } from '../seats/take';
@@ -16,7 +17,7 @@ import { updateBookings } from '../seats/update';
 import { readSession, toSession } from '../sessions/queries';
 import type { SessionRow } from '../sessions/schema';
 
-/** Makes room for so many by giving away no-shows' seats. Unless that is enough it changes nothing, and says so. */
+/** Gives away no-shows' seats until `seats` are free. If there are too few, it changes nothing and gives false. */
 async function makeRoom(lock: SeatLock, session: SessionRow, seats: number): Promise<boolean> {
   const lacking = session.seatsTaken + seats - session.capacity;
   if (lacking <= 0) return true;
@@ -56,14 +57,10 @@ export async function bookForCaller(
     turn: (await readLine(tx, sessionId)).lastTurn + 1,
   };
   const party = newParty(session, { fullName, mobile, email, ageBand, others, ...inLine }, now);
-  const namesakes = await activeIn(tx, sessionId).where('mobile', '=', mobile).execute();
-  if (
-    repeatsSomeone(
-      party,
-      namesakes.filter(({ status }) => mustWait || status !== 'waiting'),
-    )
-  )
-    throw refuse('same-person');
+  const withNumber = await activeIn(tx, sessionId).where('mobile', '=', mobile).execute();
+  // Someone who waits may be given a seat, but not a second place in line.
+  const rivals = withNumber.filter(({ status }) => mustWait || status !== 'waiting');
+  if (repeatsSomeone(party, rivals)) throw refuse('same-person');
   await storeBookings(lock, party);
   return party[0];
 }

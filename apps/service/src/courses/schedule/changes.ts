@@ -1,7 +1,7 @@
 import { randomBytes } from 'node:crypto';
 import { isMove } from '@cpr/core/courses/changes';
 import type { SessionDetails } from '@cpr/core/courses/session-details';
-import { chunk, isEqual } from 'es-toolkit';
+import { chunk, isEqual, pick } from 'es-toolkit';
 import type { Database } from '../../platform/db/database';
 import { ROWS_PER_STATEMENT } from '../../platform/db/sql';
 import { Refusal } from '../../platform/http/problem';
@@ -36,9 +36,9 @@ const newAccessKey = () => randomBytes(12).toString('base64url');
 
 function columnsOf(session: Omit<SessionToSave, 'id'>, stored?: SessionRow) {
   const isPrivate = session.private ?? Boolean(stored?.accessKey);
-  const { title, description, venueName, venueAddress, area, lat, lon, capacity, language } = session;
   return {
-    ...{ title, description, venueName, venueAddress, area, lat, lon, capacity, language },
+    ...pick(session, ['title', 'description', 'capacity', 'language']),
+    ...pick(session, ['venueName', 'venueAddress', 'area', 'lat', 'lon']),
     startsAt: Date.parse(session.startsAt),
     endsAt: Date.parse(session.endsAt),
     contactPhone: session.contactPhone ?? null,

@@ -6,7 +6,7 @@ import { z } from 'zod';
 import type { Context } from '../../platform/context';
 import type { Database } from '../../platform/db/database';
 import type { StaffRoutes } from '../../staff/guard';
-import { shownSessions } from '../sessions/queries';
+import { heldBetween } from '../sessions/queries';
 import { toStaffSession } from './views';
 
 const instant = z.iso.datetime({ offset: true });
@@ -33,13 +33,7 @@ export function withNames(changes: FieldChange[], staff: Staff): FieldChange[] {
 }
 
 const startingBetween = (context: Context, from: number, to: number) =>
-  shownSessions(context)
-    .selectAll()
-    .where('startsAt', '>=', from)
-    .where('startsAt', '<', to)
-    .where('cancelledAt', 'is', null)
-    .orderBy('startsAt')
-    .orderBy('venueName');
+  heldBetween(context, from, to).selectAll().orderBy('startsAt').orderBy('venueName');
 
 export const instructorRoutes: StaffRoutes = (app, context) => {
   const config = { role: 'instructor' } as const;

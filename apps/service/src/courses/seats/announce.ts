@@ -8,7 +8,7 @@ import { readNotices, toSession } from '../sessions/queries';
 import type { NoticeRow, SessionRow } from '../sessions/schema';
 import type { SeatLock } from './lock';
 import { notify, reminderTime } from './notify';
-import { activeIn } from './same-person';
+import { activeIn } from './active';
 import type { BookingRow } from './schema';
 import { settleSeats } from './settle';
 import { updateBookings } from './update';

@@ -1,3 +1,4 @@
+import { activeIn } from './active';
 import type { SeatLock } from './lock';
 import { notify } from './notify';
 import { readBookings, withOthers } from './queries';
@@ -37,12 +38,7 @@ export async function cancelBookings(
 
 /** Tells those still waiting for a session that no seat came free. */
 export async function closeWaitingList(lock: SeatLock, sessionId: string): Promise<void> {
-  const waiting = await lock.tx
-    .selectFrom('bookings')
-    .select('id')
-    .where('sessionId', '=', sessionId)
-    .where('status', '=', 'waiting')
-    .execute();
+  const waiting = await activeIn(lock.tx, sessionId).where('status', '=', 'waiting').execute();
   await notify(lock, 'listClosed', await updateBookings(lock, waiting, { status: 'closed' }));
   await recount(lock, [sessionId]);
 }

@@ -1,7 +1,7 @@
 import { CANCEL_NOTICE_HOURS } from '@cpr/core/bookings/rules';
 import { DAY, HOUR } from '@cpr/core/time';
 import { uniqBy } from 'es-toolkit';
-import { enqueue } from '../../platform/outbox/outbox';
+import { enqueue, type NewMessage } from '../../platform/outbox/outbox';
 import type { SeatLock } from './lock';
 import type { BookingRow } from './schema';
 
@@ -22,8 +22,8 @@ export const LETTER_KINDS = [
 ] as const;
 export type LetterKind = (typeof LETTER_KINDS)[number];
 
-const isAmong = (kinds: readonly LetterKind[], kind: LetterKind) => kinds.includes(kind);
-export const isOwnKind = (kind: LetterKind): kind is (typeof OWN_KINDS)[number] => isAmong(OWN_KINDS, kind);
+const isOneOf = (kinds: readonly LetterKind[], kind: LetterKind) => kinds.includes(kind);
+export const isOwnKind = (kind: LetterKind): kind is (typeof OWN_KINDS)[number] => isOneOf(OWN_KINDS, kind);
 
 /** Capitals, dots and a +tag mostly lead to the same mailbox. */
 export const mailboxOf = (email: string) => email.toLowerCase().replace(/\+[^@]*|\./g, '');
@@ -31,28 +31,30 @@ export const mailboxOf = (email: string) => email.toLowerCase().replace(/\+[^@]*
 function toBeMailed(kind: LetterKind, bookings: BookingRow[]): BookingRow[] {
   const addressed = bookings.filter(({ email }) => email !== null);
   if (kind === 'recovery') return addressed;
-  if (!isAmong(CLASS_KINDS, kind)) return addressed.filter(({ mailWithheld }) => !mailWithheld);
+  if (!isOneOf(CLASS_KINDS, kind)) return addressed.filter(({ mailWithheld }) => !mailWithheld);
   // A teacher who booked a whole class hears once for all the bookings whose mail was withheld.
   return uniqBy(addressed, ({ id, email, mailWithheld }) => (mailWithheld ? email?.toLowerCase() : id));
 }
 
+function message(
+  kind: LetterKind,
+  channel: string,
+  recipient: string,
+  { id, version }: BookingRow,
+): NewMessage {
+  return { channel, recipient, kind, about: id, sequence: version };
+}
+
 /** Queues word of a change to each learner. Pass the bookings as they are after it. */
 export function notify({ tx, now }: SeatLock, kind: LetterKind, bookings: BookingRow[]): Promise<void> {
-  const message = (channel: string, recipient: string, { id, version }: BookingRow) => ({
-    channel,
-    recipient,
-    kind,
-    about: id,
-    sequence: version,
-  });
-  const mails = toBeMailed(kind, bookings).map((booking) => message(MAIL, booking.id, booking));
+  const mails = toBeMailed(kind, bookings).map((booking) => message(kind, MAIL, booking.id, booking));
   const pushes = bookings.flatMap((booking) =>
-    booking.deviceHash && !isOwnKind(kind) ? message(BOOKING_PUSH, booking.deviceHash, booking) : [],
+    booking.deviceHash && !isOwnKind(kind) ? message(kind, BOOKING_PUSH, booking.deviceHash, booking) : [],
   );
   return enqueue(tx, [...mails, ...pushes], now);
 }
 
-/** Tells each learner that they have a seat, or a place on the waiting list. */
+/** Mails each learner that they have a seat, or a place on the waiting list. */
 export async function acknowledge(lock: SeatLock, bookings: BookingRow[]): Promise<void> {
   for (const kind of ['confirmed', 'waiting'] as const) {
     await notify(
@@ -73,12 +75,6 @@ export function reminderTime(startsAt: number, now: number): number | null {
 export function resendMessage({ tx }: SeatLock, bookings: BookingRow[], writtenAt: number): Promise<void> {
   const mails = bookings
     .filter(({ email, mailWithheld }) => email !== null && !mailWithheld)
-    .map(({ id, version }) => ({
-      channel: MAIL,
-      recipient: id,
-      kind: 'message',
-      about: id,
-      sequence: version,
-    }));
+    .map((booking) => message('message', MAIL, booking.id, booking));
   return enqueue(tx, mails, writtenAt);
 }

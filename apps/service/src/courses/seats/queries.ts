@@ -49,56 +49,61 @@ export function partiesOf(people: BookingRow[]): Party[] {
     .map((first) => [first, ...(others[first.id] ?? [])]);
 }
 
-/** Bookings with their sessions, each in its learner's language. */
-export async function findSeats(db: Database, column: Key, values: string[]): Promise<Seat[]> {
-  const bookings = await readBookings(db, column, values);
+/** Reads the translations of sessions once for each language that it is asked for. */
+export const sessionWordsReader = (db: Database) =>
+  memoize((language: Language) => readSessionWords(db, language));
+
+/** Gives each booking its session, in its learner's language. */
+export async function withSessions(db: Database, bookings: BookingRow[]): Promise<Seat[]> {
   const sessionIds = bookings.map(({ sessionId }) => sessionId);
   const sessions = await readSessions(db, sessionIds);
-  const seats = bookings.flatMap((booking) => {
+  const wordsIn = sessionWordsReader(db);
+  const seats: Seat[] = [];
+  for (const booking of bookings) {
     const session = sessions.get(booking.sessionId);
-    return session ? { booking, session } : [];
-  });
-  return inLearnersLanguages(db, seats);
+    if (session) seats.push({ booking, session: sessionIn(session, await wordsIn(booking.language)) });
+  }
+  return seats;
 }
 
-export function inLearnersLanguages<Each extends Seat>(db: Database, seats: Each[]): Promise<Each[]> {
-  const wordsIn = memoize((language: Language) => readSessionWords(db, language));
-  return Promise.all(
-    seats.map(async (seat) => ({
-      ...seat,
-      session: sessionIn(seat.session, await wordsIn(seat.booking.language)),
-    })),
-  );
+export async function readSeats(db: Database, ids: string[]): Promise<Seat[]> {
+  return withSessions(db, await readBookings(db, 'id', ids));
 }
 
 export async function readSeat(db: Database, id: string): Promise<Seat | undefined> {
-  return (await findSeats(db, 'id', [id]))[0];
+  return (await readSeats(db, [id]))[0];
 }
 
 /** A device can book and cancel without end, so its list is capped. Cancelled bookings are the first to be cut. */
 const MOST_LISTED = 200;
 
-export async function latestOfDevice(db: Database, deviceHash: string): Promise<string[]> {
-  const latest = db
+export function latestOfDevice(db: Database, deviceHash: string): Promise<BookingRow[]> {
+  return db
     .selectFrom('bookings')
-    .select('id')
+    .selectAll()
     .where('deviceHash', '=', deviceHash)
     .orderBy((row) => row('status', 'in', ['cancelled', 'left']))
-    .orderBy('createdAt', 'desc');
-  return idsOf(await latest.limit(MOST_LISTED).execute());
+    .orderBy('createdAt', 'desc')
+    .limit(MOST_LISTED)
+    .execute();
 }
 
-/** The parties that wait for a session, as a query. */
-export const waitingParties = (db: Database, sessionId: string) =>
-  db
+/** A waiting party's place in line, where 1 is next. */
+export async function readPlace(db: Database, { sessionId, turn }: BookingRow): Promise<number> {
+  const { place } = await db
     .selectFrom('bookings')
+    .select(({ fn }) => fn.countAll<number>().as('place'))
     .where('sessionId', '=', sessionId)
     .where('status', '=', 'waiting')
-    .where('partyId', 'is', null);
+    .where('partyId', 'is', null)
+    .where('turn', '<=', turn)
+    .executeTakeFirstOrThrow();
+  return place;
+}
 
 /** How long a session's line is, and the last turn that was ever given out in it. */
-export async function readLine(db: Database, sessionId: string) {
-  const { parties, lastTurn } = await db
+export function readLine(db: Database, sessionId: string) {
+  return db
     .selectFrom('bookings')
     .select(({ fn, eb }) => [
       fn.countAll<number>().filterWhere('status', '=', 'waiting').as('parties'),
@@ -107,5 +112,4 @@ export async function readLine(db: Database, sessionId: string) {
     .where('sessionId', '=', sessionId)
     .where('partyId', 'is', null)
     .executeTakeFirstOrThrow();
-  return { parties, lastTurn };
 }

@@ -7,7 +7,8 @@ import type { SessionRow } from '../sessions/schema';
 import type { SeatLock } from './lock';
 import { acknowledge, notify, reminderTime } from './notify';
 import { idsOf, partiesOf, type Party } from './queries';
-import { activeIn, isSameDevice, isSamePerson } from './same-person';
+import { activeIn } from './active';
+import { isSameDevice, isSamePerson } from './same-person';
 import type { BookingRow } from './schema';
 import { deleteBookings, updateBookings } from './update';
 

@@ -108,3 +108,10 @@ export function shownSessions({ db, demo }: Context) {
   const sessions = db.selectFrom('sessions');
   return demo ? sessions : sessions.where('sample', '=', 0);
 }
+
+/** The sessions that start from `from` until before `to` and are not cancelled, as a query. */
+export const heldBetween = (context: Context, from: number, to: number) =>
+  shownSessions(context)
+    .where('startsAt', '>=', from)
+    .where('startsAt', '<', to)
+    .where('cancelledAt', 'is', null);

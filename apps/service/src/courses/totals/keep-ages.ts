@@ -1,17 +1,24 @@
 import { groupBy } from 'es-toolkit';
 import type { SeatLock } from '../seats/lock';
-import { findSeats } from '../seats/queries';
 import { addUp, countsAnyone, countsOf, yearOf } from './counts';
 
 /** Call just before these people are forgotten. A booking keeps its outcome and its class, but not their age. */
 export async function keepAgeTotals({ tx }: SeatLock, ids: string[]): Promise<void> {
-  const people = (await findSeats(tx, 'id', ids)).flatMap(({ booking, session }) => {
-    const { ageBand } = booking;
-    const counts = countsOf(booking);
-    const isCounted = ageBand && countsAnyone(counts) && !session.sample && session.cancelledAt === null;
-    return isCounted ? { year: yearOf(session.startsAt), ageBand, ...counts } : [];
+  const facts = ['startsAt', 'ageBand', 'status', 'cancelledBy'] as const;
+  const tallies = await tx
+    .selectFrom('bookings')
+    .innerJoin('sessions', 'sessions.id', 'bookings.sessionId')
+    .select(({ fn }) => [...facts, fn.countAll<number>().as('people')])
+    .where('bookings.id', 'in', ids)
+    .where('sample', '=', 0)
+    .where('cancelledAt', 'is', null)
+    .groupBy(facts)
+    .execute();
+  const counted = tallies.flatMap(({ startsAt, ageBand, people, ...outcome }) => {
+    const counts = countsOf(outcome, people);
+    return ageBand && countsAnyone(counts) ? { year: yearOf(startsAt), ageBand, ...counts } : [];
   });
-  const groups = Object.values(groupBy(people, ({ year, ageBand }) => `${year} ${ageBand}`));
+  const groups = Object.values(groupBy(counted, ({ year, ageBand }) => `${year} ${ageBand}`));
   const rows = groups.flatMap((group) => (group[0] ? { ...group[0], ...addUp(group) } : []));
   if (rows.length === 0) return;
   await tx

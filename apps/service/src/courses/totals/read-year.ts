@@ -6,7 +6,7 @@ import { AGE_BAND_WORDS } from '@cpr/core/staff/sessions';
 import { singaporeInstant } from '@cpr/core/time';
 import { groupBy, mapValues, rangeRight, range, sortBy } from 'es-toolkit';
 import type { Context } from '../../platform/context';
-import { shownSessions } from '../sessions/queries';
+import { heldBetween, shownSessions } from '../sessions/queries';
 import { addUp, countsAnyone, countsOf, yearOf } from './counts';
 
 /** Month 12 is the next January. */
@@ -15,11 +15,8 @@ const startOfMonth = (year: number, month: number) =>
 
 async function readMonth(context: Context, year: number, month: number) {
   const facts = ['area', 'sessions.language', 'sample', 'ageBand', 'status', 'cancelledBy'] as const;
-  const rows = await shownSessions(context)
+  const rows = await heldBetween(context, startOfMonth(year, month), startOfMonth(year, month + 1))
     .innerJoin('bookings', 'bookings.sessionId', 'sessions.id')
-    .where('startsAt', '>=', startOfMonth(year, month))
-    .where('startsAt', '<', startOfMonth(year, month + 1))
-    .where('cancelledAt', 'is', null)
     .select(({ fn }) => [...facts, fn.countAll<number>().as('people')])
     .groupBy(facts)
     .execute();
