@@ -55,10 +55,12 @@ export function isHeld({ status }: OwnBooking): boolean {
   return isSeated(status) || status === 'pending' || status === 'waiting';
 }
 
+/** The rest of a party, without those whom staff have taken out of it. */
+export const othersComing = ({ others = [] }: Pick<Booking, 'others'>) =>
+  others.filter(({ status }) => status !== 'cancelled' && status !== 'left');
+
 /** The seats that a booking holds or waits for. */
-export function partySize({ others = [] }: Pick<Booking, 'others'>): number {
-  return 1 + others.filter(({ status }) => status !== 'cancelled' && status !== 'left').length;
-}
+export const partySize = (booking: Pick<Booking, 'others'>) => 1 + othersComing(booking).length;
 
 /** Upcoming ones soonest first, with those given up at their end; past ones latest first. */
 export function splitByTime(bookings: OwnBooking[], now: number) {

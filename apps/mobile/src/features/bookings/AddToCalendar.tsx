@@ -1,15 +1,14 @@
 import type { Booking } from '@cpr/core/bookings/booking';
 import { mdiCalendarPlus } from '@mdi/js';
-import { useMutation } from '@tanstack/react-query';
-import { queryClient } from '@/data/query-client';
 import { addToCalendar } from '@/device/system/calendar';
 import { Button } from '@/ui/Button';
 import { useWords } from '@/ui/i18n';
 import { Banner } from '@/ui/Notice';
+import { useAction } from './use-action';
 
 export function AddToCalendar({ booking }: { booking: Booking }) {
   const { t } = useWords();
-  const adding = useMutation({ mutationFn: () => addToCalendar(booking), gcTime: 0 }, queryClient);
+  const adding = useAction(() => addToCalendar(booking));
   const outcome = adding.data;
   return (
     <>

@@ -1,9 +1,8 @@
 import type { Booking } from '@cpr/core/bookings/booking';
 import { partySize } from '@cpr/core/bookings/on-device';
 import { canCancel, cancelDeadline, isUpcoming } from '@cpr/core/bookings/rules';
-import { useMutation } from '@tanstack/react-query';
 import { useNow } from '@/data/now';
-import { queryClient, useIsOnline } from '@/data/query-client';
+import { useIsOnline } from '@/data/query-client';
 import { CallCentreButton } from '@/features/courses/shared/VenueLinks';
 import { Button } from '@/ui/Button';
 import { confirm } from '@/ui/confirm';
@@ -13,13 +12,14 @@ import { Banner } from '@/ui/Notice';
 import { Text } from '@/ui/Text';
 import { RefusalBanner } from './RefusalBanner';
 import { cancel } from './requests';
+import { useAction } from './use-action';
 
 /** A Cancel button until the deadline, and after that how to contact the centre. */
 export function Cancelling({ booking }: { booking: Booking }) {
   const { t, formatDate } = useWords();
   const now = useNow();
   const online = useIsOnline();
-  const cancelling = useMutation({ mutationFn: () => cancel(booking), gcTime: 0 }, queryClient);
+  const cancelling = useAction(() => cancel(booking));
   const { session, status } = booking;
   const seats = partySize(booking);
 

@@ -1,11 +1,10 @@
 import type { Booking } from '@cpr/core/bookings/booking';
-import { isUnsettled } from '@cpr/core/bookings/on-device';
+import { isUnsettled, othersComing } from '@cpr/core/bookings/on-device';
 import { canChange } from '@cpr/core/bookings/rules';
 import { formatPhone } from '@cpr/core/courses/phone';
-import { useMutation } from '@tanstack/react-query';
 import { useCallback } from 'react';
 import { useNow } from '@/data/now';
-import { queryClient, useIsOnline } from '@/data/query-client';
+import { useIsOnline } from '@/data/query-client';
 import { Redirect } from '@/device/navigation/Redirect';
 import { router, useParams } from '@/device/navigation/router';
 import { CourseName, SessionFacts } from '@/features/courses/shared/SessionFacts';
@@ -19,15 +18,18 @@ import { RefusalBanner } from './RefusalBanner';
 import { correct } from './requests';
 import { useOwnBookings } from './shared/own-bookings';
 import { unsavedEdits, type Draft } from './shared/store';
+import { useAction } from './use-action';
 import { useDetailsForm, type Details } from './use-details-form';
 import { useInFront } from './use-in-front';
 
-function draftOf({ fullName, mobile, email, ageBand, others = [] }: Booking): Draft {
-  const coming = others.filter(({ status }) => status !== 'cancelled' && status !== 'left');
-  return {
-    ...{ fullName, mobile: formatPhone(mobile), email, ageBand },
-    others: coming.map((other) => ({ personId: other.id, fullName: other.fullName, ageBand: other.ageBand })),
-  };
+function draftOf(booking: Booking): Draft {
+  const { fullName, mobile, email, ageBand } = booking;
+  const others = othersComing(booking).map((other) => ({
+    personId: other.id,
+    fullName: other.fullName,
+    ageBand: other.ageBand,
+  }));
+  return { fullName, mobile: formatPhone(mobile), email, ageBand, others };
 }
 
 function EditForm({ booking }: { booking: Booking }) {
@@ -37,18 +39,13 @@ function EditForm({ booking }: { booking: Booking }) {
   const isInFront = useInFront();
   const keep = useCallback((typed: Draft) => unsavedEdits.set(id, typed), [id]);
   const form = useDetailsForm(unsavedEdits.get(id) ?? draftOf(booking), keep);
-  const saving = useMutation(
-    {
-      mutationFn: ({ consent, ...details }: Details) => correct(booking, details),
-      onSuccess(trouble) {
-        if (trouble) return;
-        unsavedEdits.delete(id);
-        if (isInFront.current) router.dismissTo(`/bookings/${id}`);
-      },
-      // The mutation holds personal details, so it is not kept in the cache.
-      gcTime: 0,
+  const saving = useAction(
+    ({ consent, ...details }: Details) => correct(booking, details),
+    (trouble) => {
+      if (trouble) return;
+      unsavedEdits.delete(id);
+      if (isInFront.current) router.dismissTo(`/bookings/${id}`);
     },
-    queryClient,
   );
   return (
     <>

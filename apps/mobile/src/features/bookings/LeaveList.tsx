@@ -1,17 +1,17 @@
 import type { Booking } from '@cpr/core/bookings/booking';
-import { useMutation } from '@tanstack/react-query';
-import { queryClient, useIsOnline } from '@/data/query-client';
+import { useIsOnline } from '@/data/query-client';
 import { Button } from '@/ui/Button';
 import { confirm } from '@/ui/confirm';
 import { useWords } from '@/ui/i18n';
 import { Column } from '@/ui/layout';
 import { RefusalBanner } from './RefusalBanner';
 import { leaveList } from './requests';
+import { useAction } from './use-action';
 
 export function LeaveList({ booking }: { booking: Booking }) {
   const { t, formatDate } = useWords();
   const online = useIsOnline();
-  const leaving = useMutation({ mutationFn: () => leaveList(booking), gcTime: 0 }, queryClient);
+  const leaving = useAction(() => leaveList(booking));
   const { startsAt, venueName: venue } = booking.session;
   if (booking.status !== 'waiting') return null;
 

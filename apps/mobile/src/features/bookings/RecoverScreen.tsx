@@ -1,9 +1,7 @@
 import { linkRequestSchema } from '@cpr/core/bookings/booking';
 import { formErrors } from '@cpr/core/bookings/form';
 import { mdiEmailOutline } from '@mdi/js';
-import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
-import { queryClient } from '@/data/query-client';
 import { router, useParams } from '@/device/navigation/router';
 import { useHydrated } from '@/features/emergency/shared/use-hydrated';
 import { Button } from '@/ui/Button';
@@ -16,13 +14,14 @@ import { TextField } from '@/ui/TextField';
 import { keyboards } from './DetailsFields';
 import { RefusalBanner } from './RefusalBanner';
 import { askForLink, recover } from './requests';
+import { useAction } from './use-action';
 import { useInFront } from './use-in-front';
 
 function AskForLink() {
   const { t } = useWords();
   const [email, setEmail] = useState('');
   const [wasPressed, setPressed] = useState(false);
-  const asking = useMutation({ mutationFn: askForLink, gcTime: 0 }, queryClient);
+  const asking = useAction(askForLink);
   const fault = wasPressed ? formErrors({ email }).email : undefined;
   const isSent = asking.isSuccess && !asking.data;
 
@@ -68,16 +67,12 @@ function AskForLink() {
 function FollowLink({ token }: { token: string }) {
   const { t } = useWords();
   const isInFront = useInFront();
-  const moving = useMutation(
-    {
-      mutationFn: () => recover(token),
-      onSuccess(moved) {
-        if (typeof moved === 'string' || !isInFront.current) return;
-        router.replace(moved.length === 1 && moved[0] ? `/bookings/${moved[0].id}` : '/bookings');
-      },
-      gcTime: 0,
+  const moving = useAction(
+    () => recover(token),
+    (moved) => {
+      if (typeof moved === 'string' || !isInFront.current) return;
+      router.replace(moved.length === 1 && moved[0] ? `/bookings/${moved[0].id}` : '/bookings');
     },
-    queryClient,
   );
   const trouble = typeof moving.data === 'string' ? moving.data : undefined;
   const banner = <RefusalBanner refusal={trouble} words={{ unanswered: t('bookings.recover.unanswered') }} />;

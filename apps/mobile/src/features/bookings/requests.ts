@@ -55,8 +55,12 @@ async function send({ session, details, toWait }: Order): Promise<Refusal | unde
   await setAttempt(attempt);
   const body = {
     ...details,
-    ...{ id, deviceId: device, language: currentWords().language },
-    ...{ sessionId: session.id, key: session.accessKey, shown: timeAndPlaceSchema.parse(session) },
+    id,
+    deviceId: device,
+    language: currentWords().language,
+    sessionId: session.id,
+    key: session.accessKey,
+    shown: timeAndPlaceSchema.parse(session),
   };
   const reply = await request(toWait ? '/api/waiting-list' : '/api/bookings', {
     method: 'POST',
