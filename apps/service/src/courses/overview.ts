@@ -11,21 +11,36 @@ import { addUp, countsOf } from './totals/counts';
 
 const [WEEKS_BEFORE, WEEKS_AFTER] = [7, 3];
 const MOST_UNMARKED = 5;
-const total = (of: string) => sql<number>`coalesce(sum(${sql.ref(of)}), 0)`;
+const total = (of: string) => sql<number>`sum(${sql.ref(of)})`;
 
-async function readWeek(context: Context, from: number): Promise<WeekFigures> {
-  const sessions = heldBetween(context, from, from + WEEK);
+async function readWeeks(context: Context, thisWeek: number): Promise<WeekFigures[]> {
+  const start = thisWeek - WEEKS_BEFORE * WEEK;
+  const weeks = range(WEEKS_BEFORE + 1 + WEEKS_AFTER);
+  const sessions = heldBetween(context, start, start + weeks.length * WEEK);
+  // Both databases round down when they divide whole numbers.
+  const week = sql<number>`("startsAt" - ${sql.lit(start)}) / ${sql.lit(WEEK)}`.as('week');
   const seats = await sessions
-    .select([total('capacity').as('seats'), total('seatsTaken').as('taken')])
-    .executeTakeFirstOrThrow();
-  const marks = await context.db
-    .selectFrom('bookings')
-    .select(({ fn }) => ['status', 'cancelledBy', fn.countAll<number>().as('people')])
-    .where('sessionId', 'in', sessions.select('id').where('startsAt', '<', context.now() + DAY))
-    .groupBy(['status', 'cancelledBy'])
+    .select([week, total('capacity').as('seats'), total('seatsTaken').as('taken')])
+    .groupBy('week')
     .execute();
-  const { attended, noShows } = addUp(marks.map((mark) => countsOf(mark, mark.people)));
-  return { from, ...seats, attended, noShows };
+  const marks = await sessions
+    .innerJoin('bookings', 'bookings.sessionId', 'sessions.id')
+    .select(({ fn }) => [week, 'status', 'cancelledBy', fn.countAll<number>().as('people')])
+    .where('startsAt', '<', context.now() + DAY)
+    .groupBy(['week', 'status', 'cancelledBy'])
+    .execute();
+  return weeks.map((at) => {
+    const offered = seats.find((row) => row.week === at);
+    const marked = marks.filter((row) => row.week === at);
+    const { attended, noShows } = addUp(marked.map((mark) => countsOf(mark, mark.people)));
+    return {
+      from: start + at * WEEK,
+      seats: offered?.seats ?? 0,
+      taken: offered?.taken ?? 0,
+      attended,
+      noShows,
+    };
+  });
 }
 
 /** The courses' part of the console's Today page. */
@@ -53,14 +68,11 @@ export async function sessionsOverview(context: Context) {
     .orderBy('startsAt', 'desc')
     .limit(MOST_UNMARKED)
     .execute();
-  const weeks = [];
-  for (const week of range(-WEEKS_BEFORE, WEEKS_AFTER + 1))
-    weeks.push(await readWeek(context, thisWeek + week * WEEK));
 
   return {
     today: today.map(toStaffSession),
     unmarked: unmarked.map(toStaffSession),
-    weeks,
+    weeks: await readWeeks(context, thisWeek),
     thisWeek,
     toRing: (await readCalls(context)).filter(({ mustRing }) => mustRing).length,
     bursts: await findBursts(context.db, now),

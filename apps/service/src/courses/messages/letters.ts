@@ -13,7 +13,7 @@ import { isOnWaitingList, type Seat } from '../seats/queries';
 import { isActive } from '../seats/active';
 import type { Letter } from './letter-layout';
 import { changeBehind, newsLines } from './news';
-import type { Occasion } from './notices';
+import type { Occasion } from './occasions';
 
 const RECOVERY_LINK_MS = DAY;
 

@@ -9,7 +9,7 @@ import { idsOf, isOnWaitingList } from '../seats/queries';
 import { letterAsText, letterPage } from './letter-layout';
 import { letterFor } from './letters';
 import { openLinks, type Links } from '../bookings/links';
-import { readOccasions, type Occasion } from './notices';
+import { readOccasions, type Occasion } from './occasions';
 
 const changesCalendar = ({ kind, booking }: Occasion) =>
   !isOnWaitingList(booking) && !['reminder', 'message', 'recovery', 'attended'].includes(kind);

@@ -2,7 +2,7 @@ import { describeChange } from '@cpr/content/session-changes';
 import { noticesOf } from '@cpr/core/bookings/on-device';
 import { translateInto } from '../../platform/translate';
 import { stateOf } from '../bookings/view';
-import type { Occasion } from './notices';
+import type { Occasion } from './occasions';
 
 /** An outbox message does not name its notice. Both are written with the same timestamp, so they are matched by that. */
 function noticesBehind(occasion: Occasion) {

@@ -4,7 +4,7 @@ import { pushChannel, type Notification } from '../../devices/push/send';
 import { translateInto } from '../../platform/translate';
 import { BOOKING_PUSH, isOwnKind } from '../seats/notify';
 import { newsLines } from './news';
-import { readOccasions, type Occasion } from './notices';
+import { readOccasions, type Occasion } from './occasions';
 
 /** A notification may hold 4 kB in all, and the app has the rest. */
 const LONGEST_BODY = 300;

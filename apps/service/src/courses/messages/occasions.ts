@@ -8,8 +8,6 @@ import { readSeats } from '../seats/queries';
 import { isActive } from '../seats/active';
 import { isShown } from '../sessions/queries';
 
-export { BOOKING_PUSH, MAIL } from '../seats/notify';
-
 /** One message from the outbox, with what it is about. */
 export interface Occasion extends FullSeat {
   kind: LetterKind;
