@@ -1,6 +1,7 @@
 import type { RosterEntry } from '@cpr/core/staff/sessions';
 import { Box } from '@mui/material';
-import { groupBy } from 'es-toolkit';
+import { groupBy, isEqual } from 'es-toolkit';
+import { memo } from 'react';
 import { RosterRow } from './RosterRow';
 
 interface RosterListProps {
@@ -14,13 +15,16 @@ interface RosterListProps {
 
 const partyKey = ({ id, partyId }: RosterEntry) => partyId ?? id;
 
+/** A school's class has hundreds of rows, and a mark or a keystroke changes few of them. */
+const Row = memo(RosterRow, isEqual);
+
 export function RosterList({ label, shown, all, isMarking = false, isOver }: RosterListProps) {
   const parties = groupBy(all, partyKey);
   const line = all.filter(({ status, partyId }) => status === 'waiting' && !partyId);
   return (
     <Box component="ul" aria-label={label} m={0} p={0}>
       {shown.map((entry) => (
-        <RosterRow
+        <Row
           key={entry.id}
           entry={entry}
           party={parties[partyKey(entry)] ?? []}
