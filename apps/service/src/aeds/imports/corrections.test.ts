@@ -136,6 +136,26 @@ describe.each(databases)('corrections and imports on %s', (database) => {
     expect(await listed()).toEqual(before);
   });
 
+  test('a list with no date is not taken for a new one', async () => {
+    const desk = await importDesk(database, 'aeds');
+    const { run, edit, listed } = desk;
+    const home = '98001,,Level 1 Lift Lobby';
+    await run(csv(TABLE, home, '569001,Newer Name,Level 1 Lift Lobby', '560123,,Gate'), {
+      dated: '2024-12-31',
+    });
+    await edit(HOME, { building: 'Corrected Name' });
+    const before = await listed();
+
+    const old = csv(TABLE, '98001,Old Name,Level 1 Lift Lobby', '569001,Sample Plaza,Level 1 Lift Lobby');
+    expect((await run(old, { removeMissing: true })).detail).toContain('give its date');
+    expect((await run(old, { removeMissing: true, dated: '2020-02-10' })).detail).toContain(
+      'dated 2024-12-31',
+    );
+    expect((await run(old)).counts).toEqual({ kept: 2, missing: 1 });
+    expect([await listed(), await datedAt(desk)]).toEqual([before, singaporeInstant('2024-12-31')]);
+    expect((await run(old, { removeMissing: true, dated: '2025-01-31' })).removed).toBe(1);
+  });
+
   test('staff delete an AED that they added, for good, and no other', async () => {
     const { run, staff, listed, exported } = await importDesk(database, 'aeds');
     const plaza = (await staff.get(`/aeds/${PLAZA}`)).json();
@@ -191,14 +211,14 @@ test.runIf(realDataDir && existsSync(table2024))(
     const before = await listed();
     const inBishan = (aeds) => aeds.filter(({ postalCode }) => /^57050[126]$/.test(postalCode));
 
-    const done = await run(readFileSync(table2024), { skipInvalid: true });
+    const done = await run(readFileSync(table2024), { skipInvalid: true, dated: '2024-12-31' });
     const taken = new Set();
     await answerAll(desk, (row) => {
       const answer = sameOrNew(row);
       return taken.has(answer.aedId) || !taken.add(answer.aedId) ? { decision: 'add' } : answer;
     });
     expect(inBishan(await listed())).toEqual(inBishan(before));
-    expect(await datedAt(desk)).toBeGreaterThan(Date.parse('2024-12-01'));
+    expect(await datedAt(desk)).toBe(singaporeInstant('2024-12-31'));
     expect((await undo(done)).counts.left).toBe(0);
     expect(await listed()).toEqual(before);
     expect((await upload(readFileSync(join(realDataDir, 'community-clubs.geojson')))).statusCode).toBe(422);

@@ -6,7 +6,6 @@ import { layoutOf } from '@cpr/core/imports/columns';
 import type { KnownAed } from '@cpr/core/imports/corrections';
 import { planAeds, type AedEntry } from '@cpr/core/imports/plan-aeds';
 import { SESSION_COLUMNS } from '@cpr/core/imports/session-rows';
-import { startOfDay } from '@cpr/core/time';
 import { compact } from 'es-toolkit';
 import { countAedEdits, readAeds, readRegistryDates } from '../registry/queries';
 import type { Context } from '../../platform/context';
@@ -15,7 +14,7 @@ import { loadPostalCodeLookup } from '../places/lookup';
 import { readTable } from '../../platform/tables/read-table';
 import { hashText } from '../../staff/imports/hash';
 import type { Plan } from '../../staff/imports/kind';
-import { dateOfList, type RegistryChange } from './registry-change';
+import { ageOfList, dateOfList, type RegistryChange } from './registry-change';
 
 /** The app's snapshot has room for 65,536, and the registry has under 200. */
 const MOST_HOURS_TEXTS = 60_000;
@@ -75,9 +74,8 @@ export async function planAedImport(
   const held = await db.selectFrom('heldAeds').select(['id', 'settled', 'aedId']).execute();
   const before = await readRegistryDates(db);
   const datedAt = dateOfList(rows, now);
-  const isOutdated = datedAt !== undefined && before !== undefined && datedAt < startOfDay(before.datedAt);
-  const publisher = isOutdated ? 'outdated' : 'publisher';
-  const source = origin === 'scdf' ? publisher : 'staff';
+  const source = origin === 'scdf' ? ageOfList(datedAt, before) : 'staff';
+  const isOutdated = source === 'outdated';
   const entries = planAeds(rows, {
     source,
     known,
@@ -99,11 +97,7 @@ export async function planAedImport(
     entries,
     ignoredColumns,
     readAs: READ_AS[origin === 'scdf' ? 'scdf' : 'staff'],
-    warnings: compact([
-      source === 'outdated' && OUTDATED,
-      isDoubtful && ONLY_PLACES,
-      overwriteWarning(entries),
-    ]),
+    warnings: compact([isOutdated && OUTDATED, isDoubtful && ONLY_PLACES, overwriteWarning(entries)]),
     needsDate: change !== undefined && datedAt === undefined,
     basis,
     registryDates: change ? JSON.stringify(change) : null,

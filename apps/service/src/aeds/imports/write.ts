@@ -1,11 +1,10 @@
 import type { AedEntry } from '@cpr/core/imports/plan-aeds';
-import { singaporeInstant } from '@cpr/core/time';
 import type { Database } from '../../platform/db/database';
 import { bumpRevision } from '../../platform/db/revisions';
 import type { Writer } from '../../staff/imports/kind';
-import { pagesOf, toReport } from '../../staff/imports/store';
+import { pagesOf } from '../../staff/imports/store';
 import { AEDS_REVISION, countAedEdits, deleteAeds, putAeds, writeRegistryDates } from '../registry/queries';
-import { registryChangeOf } from './registry-change';
+import { datesAfter } from './registry-change';
 import { undoAedImport } from './undo';
 
 async function hold(tx: Database, importId: string, entries: AedEntry[]): Promise<void> {
@@ -34,7 +33,8 @@ export const aedWriter: Writer = {
     return String((await countAedEdits(tx)) - 1);
   },
 
-  async apply(tx, plan, { removeMissing, dated }) {
+  async apply(tx, plan, choices) {
+    const dates = datesAfter(plan, choices);
     for await (const entries of pagesOf<AedEntry>(tx, plan.id, ['added', 'changed'])) {
       await putAeds(
         tx,
@@ -42,15 +42,13 @@ export const aedWriter: Writer = {
       );
     }
     for await (const entries of pagesOf<AedEntry>(tx, plan.id, ['held'])) await hold(tx, plan.id, entries);
-    for await (const entries of pagesOf<AedEntry>(tx, plan.id, removeMissing ? ['missing'] : [])) {
+    for await (const entries of pagesOf<AedEntry>(tx, plan.id, choices.removeMissing ? ['missing'] : [])) {
       await deleteAeds(
         tx,
         entries.flatMap(({ before }) => before ?? []),
       );
     }
-    const dates = registryChangeOf(plan);
-    const datedAt = dated && toReport(plan).needsDate ? singaporeInstant(dated) : undefined;
-    if (dates) await writeRegistryDates(tx, { ...dates.after, datedAt: datedAt ?? dates.after.datedAt });
+    if (dates) await writeRegistryDates(tx, dates);
     return [];
   },
 
