@@ -8,7 +8,7 @@ import { addSession } from '@cpr/service/courses/sessions/testing';
 import { translateInto } from '@cpr/service/platform/translate';
 import sharp from 'sharp';
 import { launchOptions } from '../support/browser';
-import { button, openConsole, signIn, test } from '../support/console';
+import { button, download, openConsole, signIn, test } from '../support/console';
 import { scan } from '../support/qr-code';
 import { expect, expectAccessible, open } from '../support/test';
 
@@ -107,9 +107,6 @@ test("the year's numbers show as charts, and export", async ({ desk, service }) 
   await expect(desk.getByRole('table', { name: 'By area' })).toContainText(/Bishan\s*1\s*0\s*0\s*0/);
   await expectAccessible(desk);
   await button(desk, 'Export').click();
-  const [download] = await Promise.all([
-    desk.waitForEvent('download'),
-    desk.getByText('Excel workbook').click(),
-  ]);
-  expect(download.suggestedFilename()).toMatch(/^classes-\d{4}\.xlsx$/);
+  const exported = await download(desk, 'Excel workbook');
+  expect(exported.suggestedFilename()).toMatch(/^classes-\d{4}\.xlsx$/);
 });

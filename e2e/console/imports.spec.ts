@@ -3,7 +3,7 @@ import { collection, pointFeature } from '@cpr/service/aeds/open-data/testing/ma
 import { startPublisher } from '@cpr/service/aeds/open-data/testing/publisher';
 import { writeSpreadsheet } from '@cpr/service/platform/tables/spreadsheet';
 import { locatedAt, nearestRows } from '../support/aeds';
-import { button, confirm, fill, openConsole, test, upload } from '../support/console';
+import { button, confirm, download, fill, openConsole, test, upload } from '../support/console';
 import { expect, expectAccessible, open } from '../support/test';
 
 const csv = (...lines: string[]) => Buffer.from(lines.join('\r\n'));
@@ -80,11 +80,8 @@ test('sessions come from a workbook, survive an export, and go again with undo',
 
   await openConsole(desk, '/imports');
   await button(desk, 'Export').first().click();
-  const [download] = await Promise.all([
-    desk.waitForEvent('download'),
-    desk.getByRole('menuitem', { name: 'CSV file' }).click(),
-  ]);
-  await upload(desk, 'Import sessions', 'again.csv', await readFile(await download.path()));
+  const exported = await download(desk, 'CSV file');
+  await upload(desk, 'Import sessions', 'again.csv', await readFile(await exported.path()));
   await expect(desk.getByText('The file holds nothing new.')).toBeVisible();
 
   await desk.getByRole('link', { name: 'Choose another file' }).click();

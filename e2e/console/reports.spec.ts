@@ -2,7 +2,7 @@ import { addReport } from '@cpr/service/aeds/reports/testing';
 import { recordSightings } from '@cpr/service/aeds/reports/sightings';
 import { readFile } from 'node:fs/promises';
 import { locatedAt, nearestRows } from '../support/aeds';
-import { button, confirm, field, openConsole, test } from '../support/console';
+import { button, confirm, download, field, openConsole, test } from '../support/console';
 import { expect, expectAccessible, open } from '../support/test';
 
 test('reports are accepted together, and a damaged AED is listed, exported, restocked and logged', async ({
@@ -21,11 +21,8 @@ test('reports are accepted together, and a damaged AED is listed, exported, rest
   await desk.getByRole('link', { name: 'Today' }).click();
   await desk.getByRole('link', { name: 'See which' }).click();
   await button(desk, 'Export these').click();
-  const [download] = await Promise.all([
-    desk.waitForEvent('download'),
-    desk.getByRole('menuitem', { name: 'CSV file' }).click(),
-  ]);
-  expect((await readFile(await download.path(), 'utf8')).trim().split('\n')).toHaveLength(2);
+  const exported = await download(desk, 'CSV file');
+  expect((await readFile(await exported.path(), 'utf8')).trim().split('\n')).toHaveLength(2);
 
   await desk.getByRole('link', { name: 'Today' }).click();
   await desk.getByRole('link', { name: 'See the list' }).click();

@@ -1,7 +1,17 @@
 import { DAY, HOUR } from '@cpr/core/time';
 import { addBooking, bookingRequest, people } from '@cpr/service/courses/bookings/testing';
 import { addSession } from '@cpr/service/courses/sessions/testing';
-import { button, confirm, field, fill, openConsole, save, signIn, test } from '../support/console';
+import {
+  button,
+  confirm,
+  field,
+  fill,
+  fillCaller,
+  openConsole,
+  save,
+  signIn,
+  test,
+} from '../support/console';
 import { expect, expectAccessible } from '../support/test';
 
 /** Noon on a Monday in Singapore. */
@@ -9,12 +19,6 @@ const NOW = Date.parse('2027-03-01T12:00+08:00');
 
 test.use({ serviceOptions: { now: () => NOW } });
 test.beforeEach(({ context }) => context.clock.setSystemTime(NOW));
-
-async function fillCaller(page, name, number) {
-  await button(page, 'Book someone').click();
-  await fill(page, { Name: name, 'Phone number': number });
-  await page.getByRole('checkbox', { name: /They agree/ }).check();
-}
 
 test('a clerk sees who will be told, messages the class, and ticks off the calls', async ({
   desk,

@@ -2,7 +2,18 @@ import { readFile } from 'node:fs/promises';
 import { HOUR } from '@cpr/core/time';
 import { addBooking } from '@cpr/service/courses/bookings/testing';
 import { addSession } from '@cpr/service/courses/sessions/testing';
-import { button, confirm, field, fill, openConsole, save, signIn, test } from '../support/console';
+import {
+  button,
+  confirm,
+  download,
+  field,
+  fill,
+  fillCaller,
+  openConsole,
+  save,
+  signIn,
+  test,
+} from '../support/console';
 import { expect, expectAccessible, open } from '../support/test';
 
 /** Noon on a Monday in Singapore. */
@@ -12,9 +23,7 @@ test.use({ serviceOptions: { now: () => NOW } });
 test.beforeEach(({ context }) => context.clock.setSystemTime(NOW));
 
 async function bookCaller(page, name, number) {
-  await button(page, 'Book someone').click();
-  await fill(page, { Name: name, 'Phone number': number });
-  await page.getByRole('checkbox', { name: /They agree/ }).check();
+  await fillCaller(page, name, number);
   await button(page, 'Book').click();
   await button(page, 'Done').click();
 }
@@ -135,12 +144,9 @@ test('an instructor works the door on a phone', async ({ page, service }) => {
   await expect(people.last()).toHaveText(/Test Leaver.*Cancelled/);
 
   await button(page, 'Export').tap();
-  const [download] = await Promise.all([
-    page.waitForEvent('download'),
-    page.getByRole('menuitem', { name: 'CSV file' }).tap(),
-  ]);
-  expect(download.suggestedFilename()).toBe('roster-2027-03-01-Test-Community-Club.csv');
-  expect(await readFile(await download.path(), 'utf8')).toMatch(/测试学员,81110000,.*No-show/);
+  const exported = await download(page, 'CSV file');
+  expect(exported.suggestedFilename()).toBe('roster-2027-03-01-Test-Community-Club.csv');
+  expect(await readFile(await exported.path(), 'utf8')).toMatch(/测试学员,81110000,.*No-show/);
 
   await page.emulateMedia({ media: 'print' });
   await expect(page.getByRole('row')).toHaveText([

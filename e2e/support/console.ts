@@ -2,7 +2,7 @@ import type { Role } from '@cpr/core/staff/roles';
 import { writeMadeUpSets } from '@cpr/service/aeds/open-data/testing/made-up-sets';
 import { addTestMember, TEST_PASSWORD } from '@cpr/service/staff/testing';
 import type { TestService } from '@cpr/service/testing/installation';
-import type { Page } from '@playwright/test';
+import type { Download, Page } from '@playwright/test';
 import { test as base, expect } from './test';
 
 export const DESK = { width: 1280, height: 900 };
@@ -44,6 +44,20 @@ export async function confirm(page: Page, name: string): Promise<void> {
 export async function upload(page: Page, label: string, name: string, buffer: Buffer): Promise<void> {
   const [chooser] = await Promise.all([page.waitForEvent('filechooser'), button(page, label).click()]);
   await chooser.setFiles({ name, buffer, mimeType: 'application/octet-stream' });
+}
+
+/** Chooses a format from an open Export menu. */
+export async function download(page: Page, format: string): Promise<Download> {
+  const choice = page.getByRole('menuitem', { name: format });
+  const [file] = await Promise.all([page.waitForEvent('download'), choice.click()]);
+  return file;
+}
+
+/** Opens "Book someone" on a roster, and fills it in. */
+export async function fillCaller(page: Page, name: string, number: string): Promise<void> {
+  await button(page, 'Book someone').click();
+  await fill(page, { Name: name, 'Phone number': number });
+  await page.getByRole('checkbox', { name: /They agree/ }).check();
 }
 
 /** `page` stays a phone, for the app. The service has made-up open data. */

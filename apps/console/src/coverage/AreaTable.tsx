@@ -3,8 +3,9 @@ import { Box, Table, TableBody, TableCell, TableHead, TableRow, TableSortLabel }
 import { orderBy } from 'es-toolkit';
 import { useState } from 'react';
 import { RowLink } from '../kit/Table';
+import { formatNumber } from '../kit/words';
 import { ExportablePanel } from './ExportablePanel';
-import { count, percent, searchOf } from './figures';
+import { percent, searchOf } from './figures';
 
 const COLUMNS: { heading: string; sortBy: (row: CoverageRow) => string | number }[] = [
   { heading: 'Planning area', sortBy: ({ area }) => area },
@@ -52,7 +53,7 @@ export function AreaTable({ report: { areas, query } }: { report: CoverageReport
                     {area}
                   </RowLink>
                 </TableCell>
-                <TableCell align="right">{count(addresses)}</TableCell>
+                <TableCell align="right">{formatNumber(addresses)}</TableCell>
                 {within.map((inReach, at) => (
                   <TableCell key={at} align="right">
                     {percent(inReach, addresses)}

@@ -4,8 +4,9 @@ import { sumBy } from 'es-toolkit';
 import type { ReactNode } from 'react';
 import { Empty, ListRow } from '../kit/layout';
 import { RowLink } from '../kit/Table';
+import { formatNumber } from '../kit/words';
 import { ExportablePanel } from './ExportablePanel';
-import { count, percent } from './figures';
+import { percent } from './figures';
 
 interface RankingProps<Site> {
   report: CoverageReport;
@@ -45,7 +46,7 @@ function Ranking<Site extends RankedSite>({
                 </Typography>
               </Box>
               <Box textAlign="right">
-                <Typography fontWeight={700}>+{count(site.gained)}</Typography>
+                <Typography fontWeight={700}>+{formatNumber(site.gained)}</Typography>
                 <Typography variant="body2" color="textSecondary">
                   {site.gained === 1 ? 'address' : 'addresses'}
                 </Typography>

@@ -1,7 +1,8 @@
 import { ROUND_TRIPS, timeOfQuery, type CoverageReport } from '@cpr/core/streets/coverage-report';
 import { Box, Typography } from '@mui/material';
 import { Columns, Panel } from '../kit/layout';
-import { count, percent } from './figures';
+import { formatNumber } from '../kit/words';
+import { percent } from './figures';
 
 export function Totals({ report: { total, query } }: { report: CoverageReport }) {
   return (
@@ -14,7 +15,7 @@ export function Totals({ report: { total, query } }: { report: CoverageReport })
             </Typography>
             <Typography>within {ROUND_TRIPS[at]} min there and back</Typography>
             <Typography variant="body2" color="textSecondary">
-              {count(within)} of {count(total.addresses)} addresses
+              {formatNumber(within)} of {formatNumber(total.addresses)} addresses
             </Typography>
           </Box>
         ))}

@@ -1,7 +1,5 @@
 import type { CoverageQuery } from '@cpr/core/streets/coverage-report';
 
-export const count = (number: number) => number.toLocaleString('en-SG');
-
 /** Rounded down, so that 100% means all of them. */
 export const percent = (part: number, whole: number) => `${Math.floor((100 * part) / whole)}%`;
 

@@ -41,7 +41,6 @@ export default function Coverage() {
     error,
     refetch,
   } = useApi<CoverageReport>(`/coverage?${search}`, {
-    retry: false,
     refetchOnWindowFocus: false,
   });
   const [areaNames, setAreaNames] = useState<string[]>([]);

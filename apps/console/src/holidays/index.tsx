@@ -1,9 +1,11 @@
 import { firstYearUnknown, holidaySchema, type ListedHoliday } from '@cpr/core/aeds/holiday-list';
 import type { Holiday } from '@cpr/core/aeds/holidays';
+import { changedFields } from '@cpr/core/staff/records';
 import { singaporeClock, singaporeInstant } from '@cpr/core/time';
 import { Box, Stack, Typography } from '@mui/material';
 import { useQueryClient } from '@tanstack/react-query';
 import { useNotify } from 'react-admin';
+import { useAdding } from '../kit/adding';
 import { api } from '../kit/api';
 import { useCheckedForm } from '../kit/checked-form';
 import { ConfirmButton } from '../kit/dialogs';
@@ -61,14 +63,22 @@ function Coming({ holidays }: { holidays: ListedHoliday[] }) {
   );
 }
 
+const post = (holiday: Holiday) => api<Holiday>('POST', '/holidays', holiday);
+
+async function planAmendment({ date }: Holiday, wanted: Holiday) {
+  const current = (await api<Holiday[]>('GET', '/holidays')).find((listed) => listed.date === date);
+  const apply = () => api('DELETE', `/holidays/${date}`).then(() => post(wanted));
+  return current && { current, changes: changedFields(current, wanted), apply };
+}
+
 function AddHoliday() {
   const form = useCheckedForm<Holiday>({ schema: holidaySchema }, { date: '', name: '' });
   const [queries, notify] = [useQueryClient(), useNotify()];
+  const adding = useAdding(post, planAmendment);
   async function add(holiday: Holiday) {
-    await api('POST', '/holidays', holiday);
+    await adding.add(holiday).finally(() => void queries.invalidateQueries());
     form.reset();
     notify('Added');
-    await queries.invalidateQueries();
   }
   return (
     <Panel title="Add a holiday">
@@ -77,9 +87,10 @@ function AddHoliday() {
         AED list.
       </Typography>
       <Form form={form} onSubmit={add} submit="Add">
-        <Text source="date" label="Date" type="date" slotProps={{ inputLabel: { shrink: true } }} />
+        <Text source="date" label="Date" type="date" />
         <Text source="name" label="Name" />
       </Form>
+      {adding.dialog}
     </Panel>
   );
 }

@@ -22,7 +22,7 @@ import { withQuery } from '../kit/api';
 import { Panel, Row } from '../kit/layout';
 import { Loaded } from '../kit/loading';
 import { useApi } from '../kit/queries';
-import { describeValue, nameOfField } from '../kit/words';
+import { describeValue, formatNumber, nameOfField } from '../kit/words';
 
 function Details({ note, changes = [], kept = [] }: Entry) {
   return (
@@ -78,7 +78,7 @@ export function Entries({ kind, id, status, counts }: ImportReport) {
   const query = useApi<Entry[]>(withQuery(`/imports/${kind}/${id}/entries`, { outcome, page }), {
     staleTime: Infinity,
   });
-  const nameOf = (which: Outcome) => `${counts[which]?.toLocaleString('en-SG')} ${OUTCOME_WORDS[which]}`;
+  const nameOf = (which: Outcome) => `${formatNumber(counts[which] ?? 0)} ${OUTCOME_WORDS[which]}`;
   const pages = Math.ceil((counts[outcome] ?? 0) / ENTRIES_PER_PAGE);
   return (
     <Panel title={status === 'undone' ? 'What it had done' : 'Row by row'}>

@@ -2,9 +2,8 @@ import { Box, Link as TextLink } from '@mui/material';
 import type { ReactNode } from 'react';
 import { DataTable, useResourceContext } from 'react-admin';
 import { Link } from 'react-router-dom';
+import { PHONE } from './layout';
 import { Listing } from './ListPage';
-
-const PHONE = '@media (max-width: 599px)';
 
 /** On a phone the columns would run off the screen, so each row's cells flow as lines under its first. */
 const stackedOnPhone = {

@@ -10,6 +10,7 @@ export class ApiError extends Error {
     readonly code: string,
     message: string,
     readonly errors: Problem['errors'] = [],
+    readonly saved?: unknown,
   ) {
     super(message);
   }
@@ -17,6 +18,10 @@ export class ApiError extends Error {
 
 export const hasCode = (error: unknown, code: string): error is ApiError =>
   error instanceof ApiError && error.code === code;
+
+/** The lost reply of an earlier try, if that try is why this one was refused. */
+export const savedEarlier = <Reply>(error: unknown) =>
+  hasCode(error, 'saved-before') ? (error.saved as Reply | undefined) : undefined;
 
 const UNREACHABLE = 'The service did not answer. Check the connection and try again.';
 
@@ -42,8 +47,8 @@ function send<Reply>(
       const { status } = request;
       if (request.response === null) return reject(new ApiError(status, 'unreachable', UNREACHABLE));
       if (status < 300) return resolve(request.response as Reply);
-      const { code, detail, errors } = request.response as Problem;
-      reject(new ApiError(status, code, detail, errors));
+      const { code, detail, errors, saved } = request.response as Problem & { saved?: unknown };
+      reject(new ApiError(status, code, detail, errors, saved));
     };
     signal?.addEventListener('abort', () => request.abort());
 

@@ -1,8 +1,10 @@
 import Add from '@mui/icons-material/Add';
 import FileDownload from '@mui/icons-material/FileDownloadOutlined';
 import FileUpload from '@mui/icons-material/FileUploadOutlined';
+import LinkIcon from '@mui/icons-material/Link';
 import { Button, Menu, MenuItem } from '@mui/material';
 import { useState } from 'react';
+import { useNotify } from 'react-admin';
 import { Link } from 'react-router-dom';
 import { STAFF_API, withQuery } from './api';
 
@@ -18,6 +20,23 @@ export function ImportButton({ kind }: { kind: 'aeds' | 'sessions' }) {
   return (
     <Button variant="outlined" component={Link} to={`/imports?kind=${kind}`} startIcon={<FileUpload />}>
       Import
+    </Button>
+  );
+}
+
+export function CopyLinkButton({ link }: { link: string }) {
+  const notify = useNotify();
+  async function copy() {
+    try {
+      await navigator.clipboard.writeText(link);
+      notify('The link is copied');
+    } catch {
+      notify('This browser would not copy it. Select the link, and copy it yourself.', { type: 'warning' });
+    }
+  }
+  return (
+    <Button variant="outlined" startIcon={<LinkIcon />} onClick={() => void copy()}>
+      Copy the link
     </Button>
   );
 }

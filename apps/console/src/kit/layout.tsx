@@ -1,11 +1,14 @@
 import { Box, Paper, Stack, Typography, type SxProps } from '@mui/material';
 import type { ReactNode } from 'react';
 
+export const PHONE = '@media (max-width: 599px)';
+export const ROOMY = '@media (min-width: 600px) and (min-height: 600px)';
+
 export const screenOnly = { '@media print': { display: 'none' } };
 
 /** For a row of buttons that stays in view, where the window has room. */
 export const stuckToBottom = {
-  '@media (min-width: 600px) and (min-height: 600px)': {
+  [ROOMY]: {
     position: 'sticky',
     bottom: 0,
     zIndex: 1,

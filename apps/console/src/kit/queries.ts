@@ -28,13 +28,13 @@ export function useLeaveIfSignedOut(error: Error | null): void {
 /** A change made by a button. A failure is shown, and whatever is on the page is read again either way. */
 export function useAction<Input = void, Reply = unknown>(
   act: (input: Input) => Promise<Reply>,
-  done?: string,
+  done?: string | ((reply: Reply) => string),
 ) {
   const queries = useQueryClient();
   const notify = useNotify();
   return useMutation({
     mutationFn: act,
-    onSuccess: () => void (done && notify(done)),
+    onSuccess: (reply) => void (done && notify(typeof done === 'string' ? done : done(reply))),
     onError: ({ message }) => notify(message, { type: 'error', autoHideDuration: 10_000 }),
     onSettled: () => queries.invalidateQueries(),
   });

@@ -3,8 +3,13 @@ import { dateAndTime } from './times';
 
 export const LANGUAGE_NAMES: Record<TranslatedLanguage, string> = { zh: 'Chinese', ms: 'Malay', ta: 'Tamil' };
 
+export const formatNumber = (amount: number) => amount.toLocaleString('en-SG');
+
 export const count = (amount: number, one: string, many = `${one}s`) =>
-  `${amount.toLocaleString('en-SG')} ${amount === 1 ? one : many}`;
+  `${formatNumber(amount)} ${amount === 1 ? one : many}`;
+
+/** The items of a field that takes one on each line. */
+export const linesOf = (text: string) => text.split('\n').filter((line) => line.trim());
 
 const MOST_LISTED = 4;
 

@@ -5,7 +5,7 @@ import { useState } from 'react';
 import { DataTable } from 'react-admin';
 import { useNavigate } from 'react-router-dom';
 import { api } from '../kit/api';
-import { AddButton } from '../kit/buttons';
+import { AddButton, CopyLinkButton } from '../kit/buttons';
 import { ConfirmButton, Modal } from '../kit/dialogs';
 import { useIdentity } from '../kit/identity';
 import { Choice, Text, Tick } from '../kit/inputs';
@@ -54,11 +54,10 @@ function List() {
 function LinkDialog({ link }: { link: string }) {
   const navigate = useNavigate();
   const address = location.origin + link;
-  const copy = useAction(() => navigator.clipboard.writeText(address), 'Copied');
   const close = () => void navigate('/members');
   const actions = (
     <>
-      <Button onClick={() => copy.mutate()}>Copy the link</Button>
+      <CopyLinkButton link={address} />
       <Button variant="contained" onClick={close}>
         Done
       </Button>

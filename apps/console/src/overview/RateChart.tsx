@@ -37,9 +37,7 @@ export function RateChart({ title, about, empty, color, thisWeek, weeks }: RateC
         <tbody>
           {weeks.slice(first).map(({ from, part, whole }) => (
             <Box key={from} component="tr" fontWeight={from === thisWeek ? 700 : 400}>
-              <th scope="row">
-                {from === thisWeek ? 'This week' : when(from, 'date').replace(/ \d{4}$/, '')}
-              </th>
+              <th scope="row">{from === thisWeek ? 'This week' : when(from, 'dayAndMonth')}</th>
               <Box component="td" width="100%">
                 <Stack direction="row" gap={1} alignItems="center">
                   <Box flex={1} height={20} borderRadius="5px" bgcolor={colors.sunken} overflow="hidden">

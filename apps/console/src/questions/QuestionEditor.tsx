@@ -11,6 +11,7 @@ import { Page } from '../kit/Page';
 import { useAction } from '../kit/queries';
 import { RecordForm } from '../kit/RecordForm';
 import { TranslateButton } from '../kit/Translations';
+import { linesOf } from '../kit/words';
 
 export const SCENES: Record<Scene, string> = {
   flat: 'Flat',
@@ -44,7 +45,7 @@ function toValues(question?: StaffQuestion) {
 }
 
 function toBody(values: ReturnType<typeof toValues>) {
-  return { ...values, wrongAnswers: values.wrongAnswers.split('\n').filter((line) => line.trim()) };
+  return { ...values, wrongAnswers: linesOf(values.wrongAnswers) };
 }
 
 function DeleteOrRestore({ question }: { question: StaffQuestion }) {

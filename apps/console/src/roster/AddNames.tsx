@@ -9,7 +9,7 @@ import { api, type Sending } from '../kit/api';
 import { Modal } from '../kit/dialogs';
 import { FileButton } from '../kit/FileButton';
 import { Row } from '../kit/layout';
-import { count } from '../kit/words';
+import { count, linesOf } from '../kit/words';
 
 const FAULTS_SHOWN = 10;
 
@@ -61,10 +61,7 @@ function AddNamesDialog({ session, onClose }: { session: StaffSession; onClose: 
   const path = `/sessions/${session.id}/names`;
   const read = async (file: Blob, sending?: Sending) =>
     setList(await api<NameListPreview>('POST', `${path}/preview`, file, sending));
-  const names = typed
-    .split('\n')
-    .filter((line) => line.trim())
-    .map((fullName) => ({ fullName }));
+  const names = linesOf(typed).map((fullName) => ({ fullName }));
   const reading = useMutation({ mutationFn: () => read(new Blob([JSON.stringify(names)])) });
   const adding = useMutation({
     mutationFn: () => api<{ added: number }>('POST', path, { people: list?.people }),

@@ -1,34 +1,35 @@
 import { MOST_OTHERS, staffBookingFormSchema } from '@cpr/core/bookings/form';
 import { obstacleToWaiting } from '@cpr/core/bookings/rules';
 import { seatsLeft } from '@cpr/core/courses/session';
-import { AGE_BAND_WORDS, type Roster, type RosterEntry } from '@cpr/core/staff/sessions';
+import { AGE_BAND_WORDS, type Roster } from '@cpr/core/staff/sessions';
 import { Alert, Button, Typography } from '@mui/material';
 import { useQueryClient } from '@tanstack/react-query';
 import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
+import { useAdding } from '../kit/adding';
 import { api } from '../kit/api';
 import { useCheckedForm } from '../kit/checked-form';
 import { Modal } from '../kit/dialogs';
 import { Form } from '../kit/Form';
 import { Select, Text, Toggle } from '../kit/inputs';
 import { useNow } from '../kit/now';
-import { count } from '../kit/words';
+import { count, linesOf } from '../kit/words';
+import { amendBooking, type Party } from './amend-booking';
+import { withStatus } from './entries';
 import { faultInWords } from './faults';
 
 const blank = { fullName: '', mobile: '', email: '', ageBand: '', others: '', consent: false };
-
-const namesIn = (lines: string) => lines.split('\n').filter((line) => line.trim());
 
 const toBody = (values: typeof blank) => ({
   ...values,
   email: values.email.trim() || undefined,
   ageBand: values.ageBand || undefined,
-  others: namesIn(values.others).map((fullName) => ({ fullName })),
+  others: linesOf(values.others).map((fullName) => ({ fullName })),
 });
 
 /** Where a party's seats would come from. */
 function sourceOfSeats({ session, entries }: Roster, seats: number, now: number) {
-  const noShows = entries.filter(({ status }) => status === 'noShow').length;
+  const noShows = withStatus(entries, 'noShow').length;
   if (seats <= seatsLeft(session)) return 'free';
   if (seats <= seatsLeft(session) + noShows) return 'noShows';
   return obstacleToWaiting(session, now, { seats, waiting: session.waiting }) ? 'none' : 'waitingList';
@@ -40,59 +41,62 @@ const NOTES = {
   none: 'To take them, mark someone who has not come as a no-show, or add seats to the session.',
 };
 
-/** For someone who rings up or walks in. */
-export function BookCaller({ roster, onClose }: { roster: Roster; onClose: () => void }) {
-  const queries = useQueryClient();
-  const [booked, setBooked] = useState<RosterEntry>();
-  const form = useCheckedForm({ schema: staffBookingFormSchema, toBody, inWords: faultInWords }, blank);
-  const seats = 1 + namesIn(useWatch({ control: form.control, name: 'others' })).length;
-  const source = sourceOfSeats(roster, seats, useNow());
-  const orWait = source === 'waitingList';
-  const free = seatsLeft(roster.session);
-
-  async function book(values: typeof blank) {
-    const booking = api<RosterEntry>('POST', `/sessions/${roster.session.id}/bookings`, {
-      ...toBody(values),
-      orWait,
-    });
-    setBooked(await booking.finally(() => void queries.invalidateQueries()));
-  }
-
-  if (booked) {
-    const done = (
-      <Button variant="contained" autoFocus onClick={onClose}>
-        Done
-      </Button>
-    );
-    if (booked.status === 'waiting') {
-      return (
-        <Modal title={`${booked.fullName} is on the waiting list`} onClose={onClose} actions={done}>
-          <Typography>
-            They have no seat yet. If one comes free,{' '}
-            {booked.email ? 'they are told by e-mail' : 'they appear among those to ring'}.
-          </Typography>
-        </Modal>
-      );
-    }
+function Booked({ party, onClose }: { party: Party; onClose: () => void }) {
+  const { fullName, status, email, refCode, others } = party;
+  const done = (
+    <Button variant="contained" autoFocus onClick={onClose}>
+      Done
+    </Button>
+  );
+  if (status === 'waiting') {
     return (
-      <Modal
-        title={`${booked.fullName} is booked${seats > 1 ? `, with ${count(seats - 1, 'other')}` : ''}`}
-        onClose={onClose}
-        actions={done}
-      >
-        <Typography>Give them this code. Their name or number is enough at the door too.</Typography>
-        <Typography
-          component="code"
-          fontSize="2.5rem"
-          fontWeight={800}
-          letterSpacing="0.15em"
-          textAlign="center"
-        >
-          {booked.refCode}
+      <Modal title={`${fullName} is on the waiting list`} onClose={onClose} actions={done}>
+        <Typography>
+          They have no seat yet. If one comes free,{' '}
+          {email ? 'they are told by e-mail' : 'they appear among those to ring'}.
         </Typography>
       </Modal>
     );
   }
+  const company = others.length > 0 ? `, with ${count(others.length, 'other')}` : '';
+  return (
+    <Modal title={`${fullName} is booked${company}`} onClose={onClose} actions={done}>
+      <Typography>Give them this code. Their name or number is enough at the door too.</Typography>
+      <Typography
+        component="code"
+        fontSize="2.5rem"
+        fontWeight={800}
+        letterSpacing="0.15em"
+        textAlign="center"
+      >
+        {refCode}
+      </Typography>
+    </Modal>
+  );
+}
+
+/** For someone who rings up or walks in. */
+export function BookCaller({ roster, onClose }: { roster: Roster; onClose: () => void }) {
+  const queries = useQueryClient();
+  const [booked, setBooked] = useState<Party>();
+  const form = useCheckedForm({ schema: staffBookingFormSchema, toBody, inWords: faultInWords }, blank);
+  const seats = 1 + linesOf(useWatch({ control: form.control, name: 'others' })).length;
+  const source = sourceOfSeats(roster, seats, useNow());
+  const orWait = source === 'waitingList';
+  const free = seatsLeft(roster.session);
+
+  const adding = useAdding(
+    async (body: ReturnType<typeof toBody>) => ({
+      ...(await api<Party>('POST', `/sessions/${roster.session.id}/bookings`, { ...body, orWait })),
+      others: body.others,
+    }),
+    (saved: Party, body) => amendBooking(saved, staffBookingFormSchema.parse(body)),
+  );
+  async function book(values: typeof blank) {
+    setBooked(await adding.add(toBody(values)).finally(() => void queries.invalidateQueries()));
+  }
+
+  if (booked) return <Booked party={booked} onClose={onClose} />;
   return (
     <Modal title="Book someone" onClose={onClose}>
       <Form
@@ -130,6 +134,7 @@ export function BookCaller({ roster, onClose }: { roster: Roster; onClose: () =>
           helperText="Under 18, a parent or guardian must agree."
         />
       </Form>
+      {adding.dialog}
     </Modal>
   );
 }

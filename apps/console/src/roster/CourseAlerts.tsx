@@ -10,11 +10,10 @@ import { when } from '../kit/times';
 import { count } from '../kit/words';
 
 function BurstAlert({ id, from, to, seats, sessions, numbers, names }: Burst) {
-  const notify = useNotify();
-  const stop = useAction(async () => {
-    const { cancelled } = await api<{ cancelled: number }>('POST', `/bursts/${id}/stop`);
-    notify(`Cancelled ${count(cancelled, 'seat')}`);
-  });
+  const stop = useAction(
+    () => api<{ cancelled: number }>('POST', `/bursts/${id}/stop`),
+    ({ cancelled }) => `Cancelled ${count(cancelled, 'seat')}`,
+  );
   const accept = useAction(() => api('POST', `/bursts/${id}/accept`), 'The bookings stay');
   const isBusy = stop.isPending || accept.isPending;
   return (

@@ -1,6 +1,6 @@
 import type { FoundBooking } from '@cpr/core/staff/sessions';
 import { Typography } from '@mui/material';
-import { DataTable, useNotify } from 'react-admin';
+import { DataTable } from 'react-admin';
 import { api } from '../kit/api';
 import { ConfirmButton } from '../kit/dialogs';
 import { useHasRole } from '../kit/identity';
@@ -9,18 +9,17 @@ import { useAction } from '../kit/queries';
 import { ownLineOnPhone, RowLink, Table, unbroken } from '../kit/Table';
 import { when } from '../kit/times';
 import { count } from '../kit/words';
+import { nameOf } from './entries';
 import { PhoneLink } from './PhoneLink';
-import { nameOf } from './RosterRow';
 import { StatusTag } from './StatusTag';
 
 const Col = DataTable.Col<FoundBooking>;
 
 function Erase({ id, fullName, mobile }: FoundBooking) {
-  const notify = useNotify();
-  const erase = useAction(async () => {
-    const { erased } = await api<{ erased: number }>('POST', `/bookings/${id}/erase`);
-    notify(`Erased from ${count(erased, 'booking')}`);
-  });
+  const erase = useAction(
+    () => api<{ erased: number }>('POST', `/bookings/${id}/erase`),
+    ({ erased }) => `Erased from ${count(erased, 'booking')}`,
+  );
   if (fullName === null) return null;
   return (
     <ConfirmButton

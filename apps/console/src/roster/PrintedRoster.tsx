@@ -1,7 +1,7 @@
 import { formatPhone } from '@cpr/core/courses/phone';
 import { STATUS_WORDS, type RosterEntry } from '@cpr/core/staff/sessions';
 import { Box } from '@mui/material';
-import { nameOf } from './RosterRow';
+import { nameOf } from './entries';
 
 const paperOnly = {
   display: 'none',

@@ -2,6 +2,7 @@ import type { RosterEntry } from '@cpr/core/staff/sessions';
 import { Box } from '@mui/material';
 import { groupBy, isEqual } from 'es-toolkit';
 import { memo } from 'react';
+import { partyOf } from './entries';
 import { RosterRow } from './RosterRow';
 
 interface RosterListProps {
@@ -13,13 +14,11 @@ interface RosterListProps {
   isOver?: boolean;
 }
 
-const partyKey = ({ id, partyId }: RosterEntry) => partyId ?? id;
-
 /** A school's class has hundreds of rows, and a mark or a keystroke changes few of them. */
 const Row = memo(RosterRow, isEqual);
 
 export function RosterList({ label, shown, all, isMarking = false, isOver }: RosterListProps) {
-  const parties = groupBy(all, partyKey);
+  const parties = groupBy(all, partyOf);
   const line = all.filter(({ status, partyId }) => status === 'waiting' && !partyId);
   return (
     <Box component="ul" aria-label={label} m={0} p={0}>
@@ -27,7 +26,7 @@ export function RosterList({ label, shown, all, isMarking = false, isOver }: Ros
         <Row
           key={entry.id}
           entry={entry}
-          party={parties[partyKey(entry)] ?? []}
+          party={parties[partyOf(entry)] ?? []}
           isMarking={isMarking}
           isOver={isOver}
           place={line.indexOf(entry) + 1 || undefined}

@@ -11,15 +11,9 @@ import { ListRow } from '../kit/layout';
 import { useAction } from '../kit/queries';
 import { count } from '../kit/words';
 import { CorrectBooking } from './CorrectBooking';
+import { hasEnded, markAs, nameOf, type Mark } from './entries';
 import { PhoneLink } from './PhoneLink';
 import { StatusTag } from './StatusTag';
-
-type Mark = 'attended' | 'noShow' | 'confirmed';
-
-export const nameOf = ({ fullName }: RosterEntry) => fullName ?? 'Details erased';
-
-export const markAs = ({ id, version }: RosterEntry, status: Mark) =>
-  api('POST', `/bookings/${id}/attendance`, { status, version });
 
 const MARKS = [
   { mark: 'attended', color: 'success', icon: <Check /> },
@@ -121,7 +115,6 @@ export function RosterRow({
   place,
 }: RowProps & { isMarking: boolean; isOver?: boolean; place?: number }) {
   const first = entry.partyId ? party[0] : undefined;
-  const hasEnded = entry.status === 'cancelled' || entry.status === 'closed';
   const hasMarks = isMarking && entry.status !== 'cancelled';
   return (
     <ListRow sx={{ rowGap: 0.5, py: 1.25, pl: first ? 4 : 2, pr: 0.5 }}>
@@ -168,7 +161,7 @@ export function RosterRow({
         ) : (
           entry.status !== 'confirmed' && entry.status !== 'waiting' && <StatusTag {...entry} />
         )}
-        {hasEnded ? (
+        {hasEnded(entry) ? (
           <span />
         ) : (
           <Stack direction="row">

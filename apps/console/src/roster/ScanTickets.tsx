@@ -10,8 +10,8 @@ import { useAction } from '../kit/queries';
 import { Scanner } from '../kit/Scanner';
 import { when } from '../kit/times';
 import { count } from '../kit/words';
+import { markAs, nameOf, partyOf } from './entries';
 import { RosterList } from './RosterList';
-import { markAs, nameOf } from './RosterRow';
 
 /** A ticket stays in view for a while, and is read again only once it has been away for this long. */
 const SAME_TICKET_MS = 3 * SECOND;
@@ -25,7 +25,7 @@ interface Verdict {
 }
 
 const isOnTicket = (id?: string) => (entry: RosterEntry) =>
-  (entry.partyId ?? entry.id) === id && entry.status !== 'cancelled';
+  partyOf(entry) === id && entry.status !== 'cancelled';
 
 async function findElsewhere(code: string): Promise<Verdict> {
   const { data } = await api<Page<FoundBooking>>('GET', withQuery('/bookings', { q: code }));
@@ -47,7 +47,7 @@ async function checkIn(sessionId: string, code: string): Promise<Verdict> {
     return { severity: 'error', title, text: nameOf(holder) };
   }
 
-  const partyId = holder.partyId ?? holder.id;
+  const partyId = partyOf(holder);
   const party = entries.filter(isOnTicket(partyId));
   if (holder.status === 'attended') return { severity: 'warning', title: 'Already checked in', partyId };
   const arriving = party.filter(({ status }) => status !== 'attended');

@@ -2,7 +2,7 @@ import { isSeated } from '@cpr/core/bookings/rules';
 import type { RosterEntry } from '@cpr/core/staff/sessions';
 import { Box, Typography } from '@mui/material';
 import { count } from '../kit/words';
-import { nameOf } from './RosterRow';
+import { nameOf } from './entries';
 
 const NAMES_SHOWN = 12;
 

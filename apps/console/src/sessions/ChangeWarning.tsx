@@ -3,6 +3,7 @@ import { sessionDetailsSchema } from '@cpr/core/courses/session-details';
 import type { Roster, StaffSession } from '@cpr/core/staff/sessions';
 import { Alert } from '@mui/material';
 import { useWatch } from 'react-hook-form';
+import { ROOMY } from '../kit/layout';
 import { Loaded } from '../kit/loading';
 import { useNow } from '../kit/now';
 import { useApi } from '../kit/queries';
@@ -21,9 +22,7 @@ const FACTS: Record<ChangedFact, string> = {
 };
 
 /** Where the window has room, the form's buttons stay in view, so this must too. */
-const aboveSave = {
-  '@media (min-width: 600px) and (min-height: 600px)': { position: 'sticky', bottom: 76, zIndex: 1 },
-};
+const aboveSave = { [ROOMY]: { position: 'sticky', bottom: 76, zIndex: 1 } };
 
 const listOf = new Intl.ListFormat('en-GB');
 

@@ -12,6 +12,7 @@ import { positionFaults } from '../kit/PositionInput';
 import { RecordForm } from '../kit/RecordForm';
 import { fromInputs, when } from '../kit/times';
 import { TranslateButton } from '../kit/Translations';
+import { amendSeries } from './amend-series';
 import { ChangeWarning } from './ChangeWarning';
 import { Endings } from './Endings';
 import { InstructorsInput } from './InstructorsInput';
@@ -47,6 +48,8 @@ function WhenInputs({ isNew }: { isNew: boolean }) {
 /** Edits `record`, or adds sessions, which start out as copies of `like`. */
 export function SessionEditor({ record, like }: { record?: OpenedSession; like?: OpenedSession }) {
   const navigate = useNavigate();
+  const toNewValues = (saved?: OpenedSession) =>
+    saved ? { ...toValues(saved), weeks: saved.series?.upcoming ?? 1 } : { ...toValues(like), date: '' };
   return (
     <Page
       title={record ? 'Edit the session' : 'Add a session'}
@@ -55,12 +58,13 @@ export function SessionEditor({ record, like }: { record?: OpenedSession; like?:
         record ? { to: `/sessions/${record.id}`, label: 'Roster' } : { to: '/sessions', label: 'Sessions' }
       }
     >
-      <RecordForm
+      <RecordForm<OpenedSession, SessionValues>
         record={record}
         schema={newSessionsSchema}
-        toValues={(session) => (session ? toValues(session) : { ...toValues(like), date: '' })}
+        toValues={record ? toValues : toNewValues}
         toBody={(values) => toBody(values, record ?? like)}
         check={(values) => ({ ...blankFaults(values), ...positionFaults(values) })}
+        amend={(saved, values) => amendSeries(saved, toBody(values, like))}
         onSaved={record && (() => navigate(`/sessions/${record.id}`))}
         phrasesIn={(values) => phrasesOf(values, sessionIn)}
         beside={record && <Endings session={record} />}

@@ -1,7 +1,8 @@
 import { MEASURES, type Counts, type Measure } from '@cpr/core/courses/totals';
 import { Box } from '@mui/material';
 import { useColors } from '../kit/colors';
-import { Panel } from '../kit/layout';
+import { Panel, PHONE } from '../kit/layout';
+import { formatNumber } from '../kit/words';
 
 /** The parts of a bar, which together are everyone who wanted a seat. */
 export const SEGMENTS = [
@@ -25,7 +26,7 @@ const cells = {
   '& tbody th': { fontWeight: 'inherit', overflowWrap: 'normal' },
   '& tbody th, & td': { pt: 1 },
   // On a phone, each name has a line of its own above its figures.
-  '@media (max-width: 599px)': {
+  [PHONE]: {
     '& tr': {
       display: 'grid',
       gridTemplateColumns: `repeat(${measures.length}, minmax(0, 1fr))`,
@@ -60,7 +61,7 @@ export function BreakdownChart({ name, rows }: { name: string; rows: (Counts & {
             <tr>
               <th scope="row">{row.label}</th>
               {measures.map((measure) => (
-                <td key={measure}>{row[measure].toLocaleString('en-SG')}</td>
+                <td key={measure}>{formatNumber(row[measure])}</td>
               ))}
             </tr>
             <tr aria-hidden>

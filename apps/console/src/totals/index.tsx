@@ -9,6 +9,7 @@ import { Columns, Empty, Panel, Row } from '../kit/layout';
 import { LoadedPage } from '../kit/loading';
 import { Page } from '../kit/Page';
 import { useLiveApi } from '../kit/queries';
+import { formatNumber } from '../kit/words';
 import { BreakdownChart, SEGMENTS } from './BreakdownChart';
 
 function Headline({ total }: YearTotals) {
@@ -20,7 +21,7 @@ function Headline({ total }: YearTotals) {
           <Box key={measure} role="group" aria-label={MEASURES[measure]}>
             <Typography color="textSecondary">{MEASURES[measure]}</Typography>
             <Typography variant="h1" component="p">
-              {total[measure].toLocaleString('en-SG')}
+              {formatNumber(total[measure])}
             </Typography>
           </Box>
         ))}
