@@ -77,6 +77,15 @@ for (const [colorScheme, viewport] of [
   });
 }
 
+test('a map stays in its frame when the device changes to dark', async ({ desk }) => {
+  await openConsole(desk, '/aeds/569001-001');
+  const map = desk.getByRole('group', { name: 'Map of the position' });
+  await map.locator('canvas').waitFor();
+  await desk.emulateMedia({ colorScheme: 'dark' });
+  await expect(desk.locator('html')).toHaveCSS('color-scheme', 'dark');
+  await expect(map).toHaveCSS('overflow', 'hidden');
+});
+
 test('the first page leads to mail that failed, and says how old the AED data is', async ({
   desk,
   service,

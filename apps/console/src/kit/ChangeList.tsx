@@ -28,7 +28,7 @@ interface ChangeListProps {
 
 export function ChangeList({ changes, nameOf = nameOfField }: ChangeListProps) {
   return (
-    <Box component="ul" my={1} sx={{ overflowWrap: 'anywhere' }}>
+    <Box component="ul" my={1} pl={3} sx={{ overflowWrap: 'anywhere' }}>
       {changes.map((change) => (
         <li key={change.field}>
           {nameOf(change.field)}: <Difference {...change} />

@@ -37,7 +37,7 @@ export function Page({ title, about, back, actions, children }: PageProps) {
         <Stack
           direction="row"
           flexWrap="wrap"
-          gap="8px 16px"
+          gap="12px 16px"
           alignItems="start"
           justifyContent="space-between"
         >

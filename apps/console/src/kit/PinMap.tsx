@@ -28,6 +28,7 @@ const { south, west, north, east } = SINGAPORE_BOUNDS;
 const singapore = leaflet.latLngBounds([south, west], [north, east]);
 const CLOSE_ZOOM = 18;
 const FEW_PINS = 200;
+const FILLS_FRAME = { height: '100%', zIndex: 0, borderRadius: 'inherit', background: 'none' };
 
 const ONEMAP = 'https://www.onemap.gov.sg';
 
@@ -111,15 +112,12 @@ export function PinMap({ label, pins, height, onPin, onPlace }: PinMapProps) {
     return () => void group.remove();
   }, [map, pins, colors]);
 
-  const frame = { height, zIndex: 0, borderRadius: 1, border: 1, borderColor: 'divider' };
   return (
     <>
-      <Box
-        ref={element}
-        role="group"
-        aria-label={label}
-        sx={{ ...frame, '&&': { bgcolor: colors.sunken } }}
-      />
+      <Box height={height} borderRadius={1} border={1} borderColor="divider" bgcolor={colors.sunken}>
+        {/* Leaflet adds classes to its element, which a themed one would lose on a change between light and dark. */}
+        <div ref={element} role="group" aria-label={label} style={FILLS_FRAME} />
+      </Box>
       {hasTiles === false && (
         <Typography variant="body2" color="warning">
           Map unavailable. The pins still work.

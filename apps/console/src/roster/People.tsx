@@ -42,7 +42,7 @@ export function People(roster: Roster) {
           <Stack direction="row" gap={1} alignItems="end">
             <TextField
               type="search"
-              label="Search by name, number or code"
+              label="Name, number or code"
               autoComplete="off"
               value={search}
               // Selects the last search, so that typing the next name replaces it.

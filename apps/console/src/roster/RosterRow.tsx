@@ -7,7 +7,7 @@ import { Box, Button, IconButton, Link, Stack, Typography } from '@mui/material'
 import { useState } from 'react';
 import { api, STAFF_API } from '../kit/api';
 import { Confirm } from '../kit/dialogs';
-import { ListRow } from '../kit/layout';
+import { ListRow, PHONE } from '../kit/layout';
 import { useAction } from '../kit/queries';
 import { count } from '../kit/words';
 import { CorrectBooking } from './CorrectBooking';
@@ -106,19 +106,22 @@ function Correct({ entry }: { entry: RosterEntry }) {
   );
 }
 
-/** `place` is for someone on the waiting list. */
-export function RosterRow({
-  entry,
-  party,
-  isMarking,
-  isOver,
-  place,
-}: RowProps & { isMarking: boolean; isOver?: boolean; place?: number }) {
+interface RosterRowProps extends RowProps {
+  isMarking: boolean;
+  isOver?: boolean;
+  /** In line, for someone on the waiting list. */
+  place?: number;
+}
+
+/** On a phone the marks have a line of their own, as wide as the row. */
+const marksLayout = { flex: '0 0 276px', px: 1, [PHONE]: { order: 1, flex: '1 1 100%', pl: 0, pr: 1.5 } };
+
+export function RosterRow({ entry, party, isMarking, isOver, place }: RosterRowProps) {
   const first = entry.partyId ? party[0] : undefined;
   const hasMarks = isMarking && entry.status !== 'cancelled';
   return (
-    <ListRow sx={{ rowGap: 0.5, py: 1.25, pl: first ? 4 : 2, pr: 0.5 }}>
-      <Box flex={hasMarks ? '999 1 220px' : '1 1 0'} minWidth={0}>
+    <ListRow sx={{ rowGap: 0.5, py: 1.25, pl: first ? 4 : 2, pr: hasEnded(entry) ? 2 : 0.5 }}>
+      <Box flex="1 1 0" minWidth={0}>
         <Typography fontWeight={700}>
           {place && `${place}. `}
           {nameOf(entry)}
@@ -148,28 +151,19 @@ export function RosterRow({
           )}
         </Box>
       </Box>
-      <Stack
-        direction="row"
-        gap={1}
-        alignItems="center"
-        justifyContent="flex-end"
-        flexWrap="wrap"
-        flex={hasMarks ? '1 1 360px' : 'none'}
-      >
-        {hasMarks ? (
+      {hasMarks ? (
+        <Stack direction="row" gap={1} sx={marksLayout}>
           <Marks entry={entry} />
-        ) : (
-          entry.status !== 'confirmed' && entry.status !== 'waiting' && <StatusTag {...entry} />
-        )}
-        {hasEnded(entry) ? (
-          <span />
-        ) : (
-          <Stack direction="row">
-            <Correct entry={entry} />
-            <CancelBooking entry={entry} party={party} />
-          </Stack>
-        )}
-      </Stack>
+        </Stack>
+      ) : (
+        entry.status !== 'confirmed' && entry.status !== 'waiting' && <StatusTag {...entry} />
+      )}
+      {!hasEnded(entry) && (
+        <Stack direction="row">
+          <Correct entry={entry} />
+          <CancelBooking entry={entry} party={party} />
+        </Stack>
+      )}
     </ListRow>
   );
 }

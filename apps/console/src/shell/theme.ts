@@ -1,5 +1,6 @@
 import { palettes } from '@cpr/content/palette';
 import type { RaThemeOptions } from 'react-admin';
+import { PHONE } from '../kit/layout';
 
 const CORNER = 14;
 const TOUCH = 48;
@@ -104,8 +105,10 @@ export function themeFor(mode: keyof typeof palettes): RaThemeOptions {
       },
       MuiAlert: {
         styleOverrides: {
-          root: { fontSize: '1rem', alignItems: 'center' },
-          action: { paddingTop: 0, flexShrink: 0 },
+          root: { fontSize: '1rem', alignItems: 'center', flexWrap: 'wrap' },
+          message: { flex: '1 1 0' },
+          // Beside the words, it would leave them only a narrow column on a phone.
+          action: { paddingTop: 0, flexShrink: 0, [PHONE]: { width: '100%', justifyContent: 'end' } },
           standardSuccess: soft('good'),
           standardWarning: soft('caution'),
           standardError: soft('danger'),

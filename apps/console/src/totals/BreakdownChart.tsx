@@ -29,13 +29,14 @@ const cells = {
   [PHONE]: {
     '& tr': {
       display: 'grid',
-      gridTemplateColumns: `repeat(${measures.length}, minmax(0, 1fr))`,
+      gridTemplateColumns: '7fr 9fr 7fr 9fr',
       alignItems: 'end',
     },
     '& th:first-of-type, & td[colspan]': { gridColumn: '1 / -1' },
     '& tbody th': { fontWeight: 600 },
     '& td': { pt: 0 },
-    '& td, & thead th': { pl: 0 },
+    '& td, & thead th': { pl: 0, minWidth: 0 },
+    '& thead th': { fontWeight: 400, overflowWrap: 'normal' },
   },
 };
 

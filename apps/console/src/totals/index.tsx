@@ -19,10 +19,10 @@ function Headline({ total }: YearTotals) {
       <Columns least={110}>
         {(Object.keys(MEASURES) as Measure[]).map((measure) => (
           <Box key={measure} role="group" aria-label={MEASURES[measure]}>
-            <Typography color="textSecondary">{MEASURES[measure]}</Typography>
             <Typography variant="h1" component="p">
               {formatNumber(total[measure])}
             </Typography>
+            <Typography color="textSecondary">{MEASURES[measure]}</Typography>
           </Box>
         ))}
       </Columns>

@@ -32,7 +32,7 @@ function TutorialRow({ tutorial, isLast }: { tutorial: Listed; isLast: boolean }
         borderRadius="8px"
         sx={{ objectFit: 'cover', opacity: published ? 1 : 0.4 }}
       />
-      <Box flex="1 1 140px">
+      <Box flex="1 1 120px" minWidth={0}>
         <Typography fontWeight={600}>{builtIn ? title : <RowLink to={id}>{title}</RowLink>}</Typography>
         <Typography variant="body2" color="textSecondary">
           {formatClock(durationSec)} · {builtIn ? 'Comes with the app' : 'Your own'}
