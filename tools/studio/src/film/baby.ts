@@ -2,7 +2,7 @@ import type { Camera } from '../kit/camera';
 import { floorMarker } from '../kit/marker';
 import { roundedBox } from '../kit/outlines';
 import { skins, tones } from '../kit/palette';
-import { actor, armsDown, lies } from '../kit/people/actors';
+import { actor, armsDown } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawFigure, drawForearm, drawReachingArm, type Actor, type HandPart } from '../kit/people/figure';
 import { feeling, lookingAt, placing, type Gesture } from '../kit/people/gestures';
@@ -13,7 +13,7 @@ import { drawTable, TABLE_HEIGHT, tableTop } from '../kit/places/flat';
 import { plain, type Setting } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
 import { add, standingAt } from '../kit/vector';
-import { pushDepth, type Rescue } from './rescue';
+import { beingPushed, pushDepth, type Rescue } from './rescue';
 
 export const baby: Person = {
   ...cast.infant,
@@ -27,7 +27,7 @@ export const onMat: Setting = (camera) =>
 
 export const babyRescue: Rescue = { setting: onMat, rescuer: mother, casualty: baby, bared: 2 };
 
-const limpBaby = (push = 0) => lies(baby, { bared: 2, pressed: pushDepth(baby, push) });
+const limpBaby = (push = 0) => beingPushed(babyRescue, push);
 
 /** A hand round the chest, with its thumb's tip on the breastbone. */
 function encircling(side: Side, push: number): Gesture {

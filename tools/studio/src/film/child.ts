@@ -1,11 +1,11 @@
 import type { Camera } from '../kit/camera';
-import { actor, lies } from '../kit/people/actors';
+import { actor } from '../kit/people/actors';
 import { drawWholeArm } from '../kit/people/figure';
 import { arm, touching } from '../kit/people/gestures';
 import { grips, headFrame } from '../kit/people/pose';
 import { lying } from '../kit/people/poses';
 import { drawScene } from '../kit/stage';
-import { compresses, drawRescue, pushDepth, type Rescue } from './rescue';
+import { beingPushed, compresses, drawRescue, type Rescue } from './rescue';
 
 /** The heel of the right hand alone, with the left steadying the forehead. */
 function pushesOneHanded({ rescuer, casualty }: Rescue, push: number) {
@@ -23,7 +23,5 @@ export const oneHanded = (camera: Camera, rescue: Rescue, push: number, inFront 
 
 /** For a close-up: only the arm that pushes. */
 export const oneHandOnChest = (camera: Camera, rescue: Rescue, push: number) =>
-  drawScene(camera, {
-    setting: rescue.setting,
-    casualty: lies(rescue.casualty, { bared: rescue.bared, pressed: pushDepth(rescue.casualty, push) }),
-  }) + drawWholeArm(camera, pushesOneHanded(rescue, push), 'right');
+  drawScene(camera, { setting: rescue.setting, casualty: beingPushed(rescue, push) }) +
+  drawWholeArm(camera, pushesOneHanded(rescue, push), 'right');

@@ -1,7 +1,7 @@
 import type { Camera } from '../kit/camera';
 import { actor } from '../kit/people/actors';
 import { drawFigure, drawForearm, type Actor } from '../kit/people/figure';
-import { feeling, lookingAt, placing, type Gesture } from '../kit/people/gestures';
+import { feeling, HEEL, lookingAt, PALM, placing, type Gesture } from '../kit/people/gestures';
 import { BODY, carriedTo, expressions, grips, headFrame, trunkFrame, type Pose } from '../kit/people/pose';
 import { eachSide, lying, mark, sitting } from '../kit/people/poses';
 import { chestMarker } from '../kit/people/trunk';
@@ -10,7 +10,7 @@ import type { Setting } from '../kit/places/setting';
 import { faded } from '../kit/svg';
 import { add, cos, cross, frame, sin, times, UP, type Vec } from '../kit/vector';
 import { baby, mother } from './baby';
-import { arrowOn, BETWEEN_SHOULDER_BLADES, HEEL, PALM, shadowAt, striking, target } from './choking';
+import { arrowOn, BETWEEN_SHOULDER_BLADES, shadowAt, striking, target } from './strokes';
 
 // The mother sits facing left, with her near leg stretched out so that its thigh slopes down to the knee.
 

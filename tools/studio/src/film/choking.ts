@@ -1,28 +1,30 @@
-import { STROKE_BEATS } from '@cpr/content/guides/patterns';
-import { beatsIn } from '../kit/beat';
-import { view, type Camera, type Point } from '../kit/camera';
-import { ease } from '../kit/curves';
-import { floorMarker, type Marker } from '../kit/marker';
-import { oval, type Spot } from '../kit/outlines';
-import { arrow, highlight, inset } from '../kit/overlays';
+import type { Camera } from '../kit/camera';
+import { arrow, highlight } from '../kit/overlays';
 import { colours, tones } from '../kit/palette';
 import { actor, stands } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { drawFigure, drawForearm, drawWholeArm, type Actor } from '../kit/people/figure';
-import { arm, feeling, lookingAt, placing, together, type Gesture } from '../kit/people/gestures';
+import { arm, feeling, FIST, lookingAt, PALM, placing, together, type Gesture } from '../kit/people/gestures';
 import { grips, headFrame, SIDES, signOf, trunkFrame, type Side } from '../kit/people/pose';
 import { mark, standing } from '../kit/people/poses';
 import { chestMarker } from '../kit/people/trunk';
 import { CHAIR_BACK_HEIGHT, drawChair } from '../kit/places/flat';
-import type { Setting } from '../kit/places/setting';
+import { plain, type Setting } from '../kit/places/setting';
 import { faded } from '../kit/svg';
-import { add, between, frame, times, UP, type Frame, type Vec } from '../kit/vector';
+import { add, frame, times, UP, type Frame, type Vec } from '../kit/vector';
+import { arrowOn, BETWEEN_SHOULDER_BLADES, shadowAt, striking, target } from './strokes';
 
-export interface Choking {
+interface Choking {
   setting: Setting;
   casualty: Person;
   rescuer: Person;
 }
+
+export const diner: Choking = {
+  setting: plain,
+  casualty: cast.indianGrandfather,
+  rescuer: { ...cast.malayMan, top: { tone: tones.sky, sleeves: 'short' } },
+};
 
 export const pregnantWoman: Person = {
   ...cast.chineseWoman,
@@ -30,60 +32,10 @@ export const pregnantWoman: Person = {
   top: { tone: tones.coral, sleeves: 'short' },
 };
 
-/** How far a blow or a thrust has gone, from 0 to 1: quick to land, halfway through its beats, and slow to leave. */
-export function strokeAt(time: number): number {
-  const beat = Math.round((beatsIn(time) % STROKE_BEATS) * 24) / 24;
-  const lands = STROKE_BEATS / 2;
-  return ease(beat, lands - 0.42, lands) - ease(beat, lands + 0.3, lands + 1.05);
-}
-
-/** Points of a hand, in its own space. */
-export const HEEL: Vec = [0, 2, 2.4];
-export const PALM: Vec = [0, 6, 2];
-const FIST: Vec = [0, 8, 2];
-
 export const cannotBreathe = feeling('pained', { eyes: 0.9, mouth: 0.7, smile: -0.5 });
 const winded = feeling('pained', { mouth: 0.7 });
 
 const trunkOf = ({ person, pose }: Actor) => trunkFrame(person.build, pose);
-
-export const BETWEEN_SHOULDER_BLADES: Spot = [48, 39];
-
-export const target = (skin: Marker, spot: Spot, size = 1) =>
-  skin.patch(oval(spot, 6.4 * size), `${colours.white}99`) + skin.patch(oval(spot, 4 * size), colours.teal);
-
-const PLACES = {
-  back: { heading: 180, spot: BETWEEN_SHOULDER_BLADES },
-  belly: { heading: 0, spot: [0, 20.5] },
-  chest: { heading: 0, spot: [0, 38] },
-} satisfies Record<string, { heading: number; spot: Spot }>;
-
-/** The place for the hands, square on, in a window. A man's chest is bare, to show the navel. */
-export function placeInset(at: Point, person: Person, place: keyof typeof PLACES): string {
-  const { heading, spot } = PLACES[place];
-  const model = stands(person, mark(0, 0, heading), feeling('worried'), (pose) => ({
-    ...pose,
-    bared: place === 'belly' ? 2 : 0,
-  }));
-  const skin = (camera: Camera) => chestMarker(camera, person, model.pose);
-  const draw = (camera: Camera) =>
-    drawFigure(camera, model).svg +
-    target(skin(camera), spot, place === 'belly' ? 0.65 : 0.9) +
-    (place === 'belly' ? skin(camera).patch(oval([0, 14], 0.9), person.skin.line) : '');
-  return inset(
-    at,
-    104,
-    view(trunkOf(model).point([0, spot[1] + 6, 0]), person.age === 'infant' ? 44 : 58, 0, 0),
-    draw,
-  );
-}
-
-export const shadowAt = (camera: Camera, x: number, z: number, halfWidth = 44) =>
-  floorMarker(camera).patch(oval([x, -z], halfWidth, 30), colours.shadow);
-
-/** An arrow between two points of a body's own space. */
-export const arrowOn = (camera: Camera, body: Frame, from: Vec, to: Vec) =>
-  arrow(camera.project(body.point(from)), camera.project(body.point(to)), colours.teal, 24);
 
 /** The sign for choking that people everywhere make. */
 const clutchingThroat =
@@ -106,18 +58,6 @@ const clutchingThroat =
     };
     return together(...SIDES.map(hand))(pose, person);
   };
-
-/** The heel of the right hand, from high above a back down to between its shoulder blades. */
-export function striking(back: Frame, stroke: number, lift: number, fingers: Vec): Gesture {
-  const target = back.point([0, 39, -11.5]);
-  const raised = add(target, times(back.forward, -lift), times(back.up, -lift * 0.25));
-  return placing('right', HEEL, between(raised, target, stroke), {
-    fingers: back.direction(fingers),
-    palm: back.forward,
-    elbow: [-1, 0.1, -0.4],
-    grip: { ...grips.flat, knuckles: -8 },
-  });
-}
 
 /** The casualty faces right, bent over the arm of a rescuer who stands at their far side. */
 export function backBlows(camera: Camera, { setting, casualty, rescuer }: Choking, stroke: number): string {

@@ -2,7 +2,7 @@ import { view, type Camera, type View } from '../kit/camera';
 import { box } from '../kit/outlines';
 import { arrow, dashed } from '../kit/overlays';
 import { colours } from '../kit/palette';
-import type { Person } from '../kit/people/cast';
+import { isYoung, type Person } from '../kit/people/cast';
 import { chestDepth } from '../kit/people/poses';
 import { faded, fill, polygon, polyline, stroke } from '../kit/svg';
 import { pushDepth } from './rescue';
@@ -26,8 +26,7 @@ export function depthGauge(
   const at = (x: number, y: number) => camera.project([x * unit, y, 0]);
   const block = (from: number, to: number) =>
     polygon(box([0, (from + to) / 2], 1.2, (to - from) / 2).map(([x, y]) => at(x, y)));
-  const inThirds = casualty.age === 'child' || casualty.age === 'infant';
-  const below = inThirds ? block(0, travel) + block(travel, 2 * travel) : '';
+  const below = isYoung(casualty) ? block(0, travel) + block(travel, 2 * travel) : '';
   const target = block(top - travel, top - pushDepth(casualty, push));
   const floor = polyline([at(-4.6, top - travel), at(2.4, top - travel)]);
   const [tail, tip] =

@@ -2,10 +2,10 @@ import { beatSeconds } from '@cpr/content/guideline';
 import { ease } from '../kit/curves';
 import { expressions, type Pose } from '../kit/people/pose';
 
-type Breath = Pick<Pose, 'expression' | 'pressed' | 'crown'>;
+type Gasp = Pick<Pose, 'expression' | 'pressed' | 'crown'>;
 
 /** A sudden gulp with the head tipped back, then a long stillness. The chest hardly moves. */
-export function gasping(time: number, beatsApart = 5): Breath {
+export function gasping(time: number, beatsApart = 5): Gasp {
   const sinceLast = time % (beatsApart * beatSeconds);
   const gulp = ease(sinceLast, 0.5, 0.7) - ease(sinceLast, 0.95, 1.5);
   return {

@@ -1,14 +1,20 @@
 import { range } from 'es-toolkit';
 import type { Camera } from '../kit/camera';
-import { colours } from '../kit/palette';
+import { colours, tones } from '../kit/palette';
 import { stands } from '../kit/people/actors';
-import type { Person } from '../kit/people/cast';
+import { cast, type Person } from '../kit/people/cast';
 import { drawFigure } from '../kit/people/figure';
 import { feeling, waving } from '../kit/people/gestures';
 import { carriedTo, headFrame } from '../kit/people/pose';
 import { mark, type Mark } from '../kit/people/poses';
 import { clipped, polygon, polyline, stroke } from '../kit/svg';
 import { sin, standingAt } from '../kit/vector';
+
+export const manInTrunks: Person = {
+  ...cast.eurasianMan,
+  bottom: { tone: tones.blue, legs: 'short' },
+  shoes: undefined,
+};
 
 /** Up to the shoulders in water whose surface is the set's floor, with both arms up. */
 export function struggling(camera: Camera, person: Person, where: Mark = mark(0, 0)): string {

@@ -2,13 +2,12 @@ import type { Camera } from '../kit/camera';
 import { actor } from '../kit/people/actors';
 import type { Person } from '../kit/people/cast';
 import { drawFigure, drawForearm, type Actor } from '../kit/people/figure';
-import { feeling, lookingAt, placing } from '../kit/people/gestures';
+import { feeling, lookingAt, PALM, placing } from '../kit/people/gestures';
 import { expressions, grips, headFrame, trunkFrame } from '../kit/people/pose';
 import { eachSide, lying, mark, standing } from '../kit/people/poses';
 import type { Setting } from '../kit/places/setting';
 import { add, DOWN, UP, type Vec } from '../kit/vector';
 import { baby, mother } from './baby';
-import { PALM } from './choking';
 
 const breathing = { ...expressions.unconscious, mouth: 0.25, smile: 0 };
 

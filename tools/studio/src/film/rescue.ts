@@ -1,7 +1,7 @@
 import { guideline } from '@cpr/content/guideline';
 import type { Camera, View } from '../kit/camera';
 import { lies, runs } from '../kit/people/actors';
-import { cast, type Person } from '../kit/people/cast';
+import { cast, isYoung, type Person } from '../kit/people/cast';
 import { drawArmsAlone, type Actor } from '../kit/people/figure';
 import { carryingAed } from '../kit/people/gestures';
 import { besideChest, chestDepth, compressing, pressPoint, type Mark } from '../kit/people/poses';
@@ -11,8 +11,7 @@ import type { Drawing, Shot } from './shot';
 
 /** How far a push has gone, in centimetres: the guideline's depth for an adult, and a third of a smaller chest. */
 export const pushDepth = (casualty: Person, push = 1) =>
-  push *
-  (casualty.age === 'child' || casualty.age === 'infant' ? chestDepth(casualty) / 3 : guideline.depthAimCm);
+  push * (isYoung(casualty) ? chestDepth(casualty) / 3 : guideline.depthAimCm);
 
 export const compresses = (
   rescuer: Person,
@@ -32,6 +31,10 @@ export interface Rescue {
   bared: number;
 }
 
+/** The casualty, with the chest as far down as the push has gone. */
+export const beingPushed = ({ casualty, bared }: Pick<Rescue, 'casualty' | 'bared'>, push: number) =>
+  lies(casualty, { bared, pressed: pushDepth(casualty, push) });
+
 /** CPR under way, with whoever and whatever else is in the scene. */
 export function drawRescue(
   camera: Camera,
@@ -39,11 +42,11 @@ export function drawRescue(
   push: number,
   extras: Partial<Scene> & Pick<Actor, 'onChest'> & { rescuer?: Actor } = {},
 ): string {
-  const { setting, rescuer, casualty, bared } = rescue;
+  const { setting, rescuer, casualty } = rescue;
   const { people = [], onChest, rescuer: posed = compresses(rescuer, casualty, push), ...rest } = extras;
   return drawScene(camera, {
     setting,
-    casualty: { ...lies(casualty, { bared, pressed: pushDepth(casualty, push) }), onChest },
+    casualty: { ...beingPushed(rescue, push), onChest },
     people: [posed, ...people],
     ...rest,
   });
@@ -52,11 +55,11 @@ export function drawRescue(
 /** For a close-up: the rescuer is only a pair of arms, so that no part of a kneeling body crowds the hands. */
 export const drawHandsOnChest = (
   camera: Camera,
-  { setting, rescuer, casualty, bared }: Rescue,
+  rescue: Rescue,
   push: number,
-  posed = compresses(rescuer, casualty, push),
+  posed = compresses(rescue.rescuer, rescue.casualty, push),
 ) =>
-  drawScene(camera, { setting, casualty: lies(casualty, { bared, pressed: pushDepth(casualty, push) }) }) +
+  drawScene(camera, { setting: rescue.setting, casualty: beingPushed(rescue, push) }) +
   drawArmsAlone(camera, posed);
 
 /** A shot of CPR to the click, with any signs drawn over it. */

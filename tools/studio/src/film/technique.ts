@@ -14,7 +14,7 @@ import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
 import { circle, faded, repeated } from '../kit/svg';
 import { add, type Vec } from '../kit/vector';
-import { compresses, type Rescue } from './rescue';
+import { beingPushed, compresses, type Rescue } from './rescue';
 import type { Moment } from './shot';
 
 // Demonstrations of compressions that several films share.
@@ -90,7 +90,7 @@ export function handOver(
   { time, push }: Moment,
   at: number,
 ): string {
-  const { rescuer, casualty, bared } = rescue;
+  const { rescuer, casualty } = rescue;
   const [far, near] = [besideChest(casualty), besideChest(casualty, 'near')];
   const rests = kneels(rescuer, mark(far.x, far.z - 16), 0, raisedHand('left'), raisedHand('right'));
   const people = [
@@ -103,7 +103,7 @@ export function handOver(
   ];
   return drawScene(camera, {
     setting: plain,
-    casualty: lies(casualty, { bared, pressed: push * guideline.depthAimCm }),
+    casualty: beingPushed(rescue, push),
     people,
   });
 }

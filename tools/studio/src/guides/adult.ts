@@ -30,6 +30,8 @@ export const adult: Rescue = {
 };
 const atHome: Rescue = { ...adult, setting: flat };
 
+/** In seconds. The second rescuer only waits, since a loop could not show a swap. */
+const LONG_AFTER_THE_LOOP = 1000;
 const PHONE: Vec = [46, 0, 36];
 const AED = lyingAt([52, 0, 34]);
 
@@ -137,7 +139,7 @@ export const adultShots = {
   'adult-swap': {
     view: view([0, 62, 6], 216, 82, 11),
     draw: (camera, moment) =>
-      handOver(camera, adult, cast.malayWoman, moment, 1000) +
+      handOver(camera, adult, cast.malayWoman, moment, LONG_AFTER_THE_LOOP) +
       sign(fromCentre(camera, 190, -180), mdiSwapHorizontalBold),
   },
   'adult-crew': {

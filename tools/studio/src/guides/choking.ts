@@ -4,27 +4,19 @@ import {
   chairSigns,
   chairThrusts,
   chokes,
+  diner,
   ownThrusts,
-  placeInset,
   pregnantWoman,
-  strokeAt,
   thrusts,
-  type Choking,
 } from '../film/choking';
 import { babyBackBlows, babyChestThrusts } from '../film/choking-baby';
 import type { Shot } from '../film/shot';
+import { placeInset, strokeAt } from '../film/strokes';
 import { fromCentre, view, type Camera, type View } from '../kit/camera';
-import { tones } from '../kit/palette';
-import { cast } from '../kit/people/cast';
 import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
 
-const diner: Choking = {
-  setting: plain,
-  casualty: cast.indianGrandfather,
-  rescuer: { ...cast.malayMan, top: { tone: tones.sky, sleeves: 'short' } },
-};
-const expecting: Choking = { ...diner, casualty: pregnantWoman };
+const expecting = { ...diner, casualty: pregnantWoman };
 
 const strokes = (from: View, draw: (camera: Camera, stroke: number) => string): Shot => ({
   view: from,

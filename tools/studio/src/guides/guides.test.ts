@@ -6,7 +6,7 @@ import { pictures } from '@cpr/content/guides/pictures';
 import { maxBy, range, sumBy } from 'es-toolkit';
 import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
-import { decodeSound, ffmpegOutput, SAMPLE_RATE, words } from '../render/ffmpeg';
+import { argsOf, decodeSound, ffmpegOutput, SAMPLE_RATE } from '../render/ffmpeg';
 import { mediaFolder } from '../render/folders';
 import { loudest } from '../render/soundtrack';
 import { inspect } from '../testing/inspect';
@@ -30,7 +30,7 @@ test('each picture has a square still and, if it moves, a loop; and there are no
 
 function smallGreyFrames(file) {
   const side = 64;
-  const bytes = ffmpegOutput('-i', file, ...words(`-vf scale=${side}:${side} -pix_fmt gray -f rawvideo`));
+  const bytes = ffmpegOutput('-i', file, ...argsOf(`-vf scale=${side}:${side} -pix_fmt gray -f rawvideo`));
   return range(bytes.length / side ** 2).map((index) =>
     bytes.subarray(index * side ** 2, (index + 1) * side ** 2),
   );

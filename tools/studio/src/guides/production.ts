@@ -10,16 +10,11 @@ import { encodeFilm, encodeSound } from '../render/encode';
 import { mediaFolder } from '../render/folders';
 import { rasterise } from '../render/rasterise';
 import { clickTrack } from './clicks';
-import { guideShots } from './shots';
+import { GUIDE_FORMAT, guideShots, SHIPPED_WIDTH } from './shots';
 import { tabPictures } from './tabs';
 
-/** Drawn at the size that the kit's signs are made for, and shipped smaller. */
-const SIZE = { width: 720, height: 720 };
-const WIDTH = 640;
-
 const loopOf = (shot: Shot): Film => ({
-  size: SIZE,
-  framesPerBeat: 12,
+  ...GUIDE_FORMAT,
   shots: [{ ...shot, from: 0, to: LOOP_BEATS * beatSeconds }],
 });
 
@@ -41,12 +36,16 @@ async function folder(name: string) {
 async function renderPicture(id: PictureId) {
   const file = join(await folder('pictures'), id);
   await rasterise(guideFrame(id, 'rest'))
-    .resize(WIDTH)
+    .resize(SHIPPED_WIDTH)
     .webp({ quality: 76, smartSubsample: true, effort: 6 })
     .toFile(`${file}.webp`);
   if (pictures[id] === 'still') return;
   // With a whole beat to look back on, the encoder finds each pose of a push again, and stores it once.
-  await encodeFilm(loopOf(guideShots[id]), `${file}.mp4`, { quality: 28, width: WIDTH, references: 16 });
+  await encodeFilm(loopOf(guideShots[id]), `${file}.mp4`, {
+    quality: 28,
+    width: SHIPPED_WIDTH,
+    references: 16,
+  });
 }
 
 /** The pictures of one guide, whose ids all begin with its name. */

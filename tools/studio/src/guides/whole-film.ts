@@ -9,10 +9,9 @@ import { rasterise } from '../render/rasterise';
 import { mixSoundtrack } from '../render/soundtrack';
 import { guideLines } from '../voice/lines';
 import { inEnglish } from '../voice/recordings';
-import { guideShots } from './shots';
+import { GUIDE_FORMAT, guideShots, SHIPPED_WIDTH } from './shots';
 
-const FORMAT = { size: { width: 720, height: 720 }, framesPerBeat: 12 };
-const ENCODING = { quality: 29, width: 640, references: 16 };
+const ENCODING = { quality: 29, width: SHIPPED_WIDTH, references: 16 };
 const CLICK_LEVEL = 0.88;
 const BEAT_ALONE_SECONDS = 24;
 
@@ -23,7 +22,7 @@ function adultGuide() {
     beats += step.beats;
     return { ...guideShots[step.picture], beat: true, line: step.line, from, to: beats * beatSeconds };
   });
-  return { ...FORMAT, shots } satisfies Film;
+  return { ...GUIDE_FORMAT, shots } satisfies Film;
 }
 
 /** The adult guide as plain films, for clients of the API: the config's `videoAssetPath` names one. The app plays neither. */
@@ -40,7 +39,7 @@ export const wholeFilm: Production = {
     });
 
     const beat: Film = {
-      ...FORMAT,
+      ...GUIDE_FORMAT,
       shots: [{ ...guideShots['adult-push'], beat: true, from: 0, to: BEAT_ALONE_SECONDS }],
     };
     await encodeFilm(beat, file('beat.mp4'), {

@@ -4,15 +4,15 @@ import { faceInset, givingBreath, openAirway, type Breath } from '../film/breath
 import { oneHanded, oneHandOnChest } from '../film/child';
 import { closeUp, handAt } from '../film/close-ups';
 import { depthGauge, depthView } from '../film/depth';
+import { manInTrunks } from '../film/in-the-water';
 import { frontAndBack, padsByAge } from '../film/pad-places';
 import { cpr, type Rescue } from '../film/rescue';
 import type { Shot } from '../film/shot';
 import { pushArrow, pushPlace, pushTarget } from '../film/technique';
-import { beatsIn } from '../kit/beat';
+import { beatInLoop } from '../kit/beat';
 import { fromCentre, view, type Camera, type View } from '../kit/camera';
 import { ease } from '../kit/curves';
 import { inset } from '../kit/overlays';
-import { tones } from '../kit/palette';
 import { lies } from '../kit/people/actors';
 import { cast } from '../kit/people/cast';
 import { flat } from '../kit/places/flat';
@@ -23,7 +23,7 @@ import { depthShot, handsShot, padsShot } from './adult';
 
 /** Starts with the lips sealed, so that the first frame, which is also the still, shows the breath. */
 function breathInLoop(time: number): Breath {
-  const beat = Math.round((beatsIn(time) % BREATH_BEATS) * 24) / 24;
+  const beat = beatInLoop(time, BREATH_BEATS);
   return {
     tilted: 1,
     pinched: 1,
@@ -97,7 +97,7 @@ export const childShots = {
 const drowning: Rescue = {
   setting: poolside,
   rescuer: cast.malayMan,
-  casualty: { ...cast.eurasianMan, bottom: { tone: tones.blue, legs: 'short' }, shoes: undefined },
+  casualty: manInTrunks,
   bared: 2,
 };
 const drowningCloseUp = { ...drowning, setting: plain };

@@ -2,20 +2,11 @@ import { STROKE_BEATS } from '@cpr/content/guides/patterns';
 import { mdiDoctor, mdiEye, mdiFoodDrumstick, mdiGestureTap, mdiSync } from '@mdi/js';
 import { baby } from '../film/baby';
 import { babyBackBlows, babyChestThrusts } from '../film/choking-baby';
-import {
-  backBlows,
-  chairSigns,
-  chairThrusts,
-  chokes,
-  placeInset,
-  pregnantWoman,
-  strokeAt,
-  thrusts,
-  type Choking,
-} from '../film/choking';
+import { backBlows, chairSigns, chairThrusts, chokes, diner, pregnantWoman, thrusts } from '../film/choking';
 import { startCpr } from '../film/first-steps';
 import type { Shot } from '../film/shot';
 import { pictograms } from '../film/signs';
+import { placeInset, strokeAt } from '../film/strokes';
 import { beatsIn, pulse } from '../kit/beat';
 import { beside, createCamera, fromCentre, view, type Camera, type View } from '../kit/camera';
 import { ease } from '../kit/curves';
@@ -41,10 +32,7 @@ import { plain } from '../kit/places/setting';
 import { drawScene } from '../kit/stage';
 import type { Storyboard } from './storyboard';
 
-const casualty = cast.indianGrandfather;
-const rescuer = { ...cast.malayMan, top: { tone: tones.sky, sleeves: 'short' as const } };
-const diner: Choking = { setting: plain, casualty, rescuer };
-
+const { casualty, rescuer } = diner;
 const WHERE = mark(-16, -30, 24);
 const atTheTable = view([10, 128, -30], 128, 0, 5);
 const blowsView = view([6, 124, 0], 128, 0, 22);

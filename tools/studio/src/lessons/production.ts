@@ -7,17 +7,17 @@ import { filmSeconds, frameAt, type Film } from '../film/shot';
 import { mix } from '../kit/curves';
 import type { Production } from '../production';
 import { encodeFilm } from '../render/encode';
-import { SAMPLE_RATE } from '../render/ffmpeg';
 import { contentFolder, mediaFolder } from '../render/folders';
 import { rasterise } from '../render/rasterise';
 import { mixSoundtrack } from '../render/soundtrack';
 import { writeSource } from '../render/write-source';
 import { lessonLine } from '../voice/lines';
+import { secondsOf } from '../voice/polish';
 import { inEnglish } from '../voice/recordings';
 import type { LineOf, Storyboard } from './storyboard';
 
 /** Seconds of quiet before and after each line. */
-const [LEAD_IN, BREATH] = [0.35, 0.55];
+const [LEAD_IN, LEAD_OUT] = [0.35, 0.55];
 const CLICK_LEVEL = 0.4;
 const QUALITY = 27;
 /** How far through each shot the contact sheet's frames are taken. */
@@ -32,13 +32,13 @@ function timeLesson<Id extends LessonId>(id: Id, storyboard: Storyboard<Id>) {
     const shot = storyboard.shots[line];
     const samples = inEnglish(lessonLine(id, line));
     const from = beats * beatSeconds;
-    beats += Math.ceil((LEAD_IN + samples.length / SAMPLE_RATE + BREATH + (shot.linger ?? 0)) / beatSeconds);
+    beats += Math.ceil((LEAD_IN + secondsOf(samples) + LEAD_OUT + (shot.linger ?? 0)) / beatSeconds);
     return { ...shot, line, samples, from, to: beats * beatSeconds };
   });
   return { size: { width: 960, height: 720 }, framesPerBeat: 12, shots } satisfies Film;
 }
 
-async function record(id: LessonId, timing: LessonTiming) {
+async function saveTiming(id: LessonId, timing: LessonTiming) {
   const recorded = JSON.parse(readFileSync(timingsFile, 'utf8')) as object;
   await writeSource(timingsFile, JSON.stringify({ ...recorded, [id]: timing }));
 }
@@ -70,7 +70,7 @@ export const lessonProduction = <Id extends LessonId>(id: Id, storyboard: Storyb
       .webp({ quality: 80 })
       .toFile(`${file}.webp`);
 
-    await record(id, {
+    await saveTiming(id, {
       seconds: hundredths(filmSeconds(film)),
       bytes: statSync(`${file}.mp4`).size,
       cues: film.shots.map(({ from, to, line, beat }) => ({

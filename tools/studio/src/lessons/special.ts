@@ -1,5 +1,6 @@
 import { mdiContentCut } from '@mdi/js';
 import { dispatcherInset } from '../film/dispatcher';
+import { manInTrunks } from '../film/in-the-water';
 import { cpr, drawRescue, type Rescue } from '../film/rescue';
 import { pictograms } from '../film/signs';
 import { views } from '../film/views';
@@ -10,7 +11,7 @@ import { icon } from '../kit/icons';
 import type { Marker } from '../kit/marker';
 import type { Spot } from '../kit/outlines';
 import { dashed, disc, highlight, inset, pop, verdict } from '../kit/overlays';
-import { colours, tones } from '../kit/palette';
+import { colours } from '../kit/palette';
 import { lies } from '../kit/people/actors';
 import { cast, type Person } from '../kit/people/cast';
 import { flat } from '../kit/places/flat';
@@ -35,12 +36,7 @@ import type { Storyboard } from './storyboard';
 const helper = cast.malayMan;
 const woman: Rescue = { setting: voidDeck, rescuer: helper, casualty: cast.chineseWoman, bared: 0 };
 const expecting: Person = { ...cast.malayWoman, build: { ...cast.malayWoman.build, belly: 2, womb: 9 } };
-const swimmer: Person = {
-  ...cast.eurasianMan,
-  bottom: { tone: tones.blue, legs: 'short' },
-  shoes: undefined,
-};
-const pool: Rescue = { setting: poolside, rescuer: helper, casualty: swimmer, bared: 2 };
+const pool: Rescue = { setting: poolside, rescuer: helper, casualty: manInTrunks, bared: 2 };
 
 const undressed = (person: Person) => lies(person, { bared: 2 }, 28);
 const womanOpen = (bared: number) => lies(woman.casualty, { bared }, 28);
@@ -115,7 +111,7 @@ export const special: Storyboard<'special'> = {
           fromCentre(camera, -290, -170),
           150,
           view([0, 20, 0], 40, 0, 84, 90),
-          (small) => closeUp(small, plain, undressed(swimmer), wetChest),
+          (small) => closeUp(small, plain, undressed(manInTrunks), wetChest),
           pop(time, 0.4),
         ),
     },
@@ -123,7 +119,7 @@ export const special: Storyboard<'special'> = {
       view: chestViews.whole,
       linger: 3,
       draw: (camera, { time }) =>
-        closeUp(camera, poolside, undressed(swimmer), (chest) => {
+        closeUp(camera, poolside, undressed(manInTrunks), (chest) => {
           const across = mix(-13, 12, ease(time, 0.9, 2.2));
           const towel = handAt(
             camera,

@@ -6,7 +6,7 @@ import { basename, dirname, join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import { beatSeconds } from '@cpr/content/guideline';
 import { filmSeconds, frameAt, type Film } from '../film/shot';
-import { SAMPLE_RATE, words } from './ffmpeg';
+import { argsOf, SAMPLE_RATE } from './ffmpeg';
 import { cacheFolder } from './folders';
 import { rasterise } from './rasterise';
 
@@ -41,9 +41,9 @@ async function writeMp4(
   const ffmpeg = spawn(
     'ffmpeg',
     [
-      ...words('-v error -y'),
+      ...argsOf('-v error -y'),
       ...options,
-      ...words('-movflags +faststart -map_metadata -1 -fflags +bitexact'),
+      ...argsOf('-movflags +faststart -map_metadata -1 -fflags +bitexact'),
       draftOf(file),
     ],
     { stdio: ['pipe', 'inherit', 'inherit'] },
@@ -71,15 +71,15 @@ export async function encodeFilm(film: Film, file: string, options: FilmOptions)
   await mkdir(cacheFolder, { recursive: true });
   if (soundtrack) await writeFile(sound, soundtrack);
   await writeMp4(file, pixels(film, framesPerSecond), [
-    ...words(
+    ...argsOf(
       `-f rawvideo -pix_fmt rgb24 -s ${film.size.width}x${film.size.height} -r ${framesPerSecond} -i -`,
     ),
-    ...(soundtrack ? [...words(RAW_SOUND), sound, ...words(AAC_FOR_SPEECH)] : []),
-    ...words(`-vf scale=${width}:-2:out_color_matrix=bt709,format=yuv420p`),
-    ...words('-colorspace bt709 -color_primaries bt709 -color_trc iec61966-2-1'),
+    ...(soundtrack ? [...argsOf(RAW_SOUND), sound, ...argsOf(AAC_FOR_SPEECH)] : []),
+    ...argsOf(`-vf scale=${width}:-2:out_color_matrix=bt709,format=yuv420p`),
+    ...argsOf('-colorspace bt709 -color_primaries bt709 -color_trc iec61966-2-1'),
     // Level 4 plays on any phone.
-    ...words(`-c:v libx264 -profile:v high -level 4.0 -tune animation -crf ${quality} -refs ${references}`),
-    ...words(`-g ${11 * framesPerSecond} -threads 2`),
+    ...argsOf(`-c:v libx264 -profile:v high -level 4.0 -tune animation -crf ${quality} -refs ${references}`),
+    ...argsOf(`-g ${11 * framesPerSecond} -threads 2`),
   ]);
   await rm(sound, { force: true });
 }
@@ -88,5 +88,5 @@ export const encodeSound = (samples: Float32Array, file: string, kind: keyof typ
   writeMp4(
     file,
     [new Uint8Array(samples.buffer, samples.byteOffset, samples.byteLength)],
-    words(`${RAW_SOUND} - ${SOUND_OPTIONS[kind]}`),
+    argsOf(`${RAW_SOUND} - ${SOUND_OPTIONS[kind]}`),
   );

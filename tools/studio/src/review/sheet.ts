@@ -5,7 +5,7 @@ import type { Source } from '@cpr/content/sources';
 import { languages, languageTag, ownNames } from '@cpr/core/language';
 import { escape } from 'es-toolkit';
 import sharp from 'sharp';
-import { ffmpegOutput, words } from '../render/ffmpeg';
+import { argsOf, ffmpegOutput } from '../render/ffmpeg';
 import { wordsIn } from '../words';
 import { sectionsIn, type Passage, type Row } from './rows';
 
@@ -47,7 +47,7 @@ async function embed({ file, seconds }: NonNullable<Row['picture']>): Promise<st
   const source =
     seconds === undefined
       ? file
-      : ffmpegOutput('-ss', String(seconds), '-i', file, ...words('-frames:v 1 -f image2pipe -c:v png'));
+      : ffmpegOutput('-ss', String(seconds), '-i', file, ...argsOf('-frames:v 1 -f image2pipe -c:v png'));
   const bytes = await sharp(source).resize(360).webp({ quality: 70 }).toBuffer();
   return `data:image/webp;base64,${bytes.toString('base64')}`;
 }

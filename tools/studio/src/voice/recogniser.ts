@@ -3,7 +3,7 @@ import { mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { sumBy } from 'es-toolkit';
 import { distance } from 'fastest-levenshtein';
-import { ffmpegOutput, words } from '../render/ffmpeg';
+import { argsOf, ffmpegOutput } from '../render/ffmpeg';
 import { cacheFolder } from '../render/folders';
 import { wordsSaid } from './synthesiser';
 
@@ -16,7 +16,7 @@ function recognise(files: string[]): string[] {
     const padded = ffmpegOutput(
       '-i',
       file,
-      ...words('-af adelay=250,apad=pad_dur=0.25 -ac 1 -ar 16000 -f s16le'),
+      ...argsOf('-af adelay=250,apad=pad_dur=0.25 -ac 1 -ar 16000 -f s16le'),
     );
     writeFileSync(join(folder, `${index}.raw`), padded);
   });
@@ -25,7 +25,7 @@ function recognise(files: string[]): string[] {
   execFileSync(
     'pocketsphinx_batch',
     [
-      ...words('-adcin yes -cepext .raw -cepdir . -ctl list -hyp heard -logfn log -dither yes -seed 1'),
+      ...argsOf('-adcin yes -cepext .raw -cepdir . -ctl list -hyp heard -logfn log -dither yes -seed 1'),
       ...[
         '-hmm',
         join(model, 'en-us'),

@@ -4,7 +4,7 @@ import { existsSync, mkdirSync, readdirSync, rmSync } from 'node:fs';
 import { dirname, join, parse } from 'node:path';
 import type { Language } from '@cpr/core/language';
 import { attempt } from 'es-toolkit';
-import { words } from '../render/ffmpeg';
+import { argsOf } from '../render/ffmpeg';
 import { recordingsFolder } from '../render/folders';
 import { spokenLines, type SpokenLine } from './lines';
 import { polish, secondsOf } from './polish';
@@ -60,7 +60,7 @@ export function keepRecordings(language: Language, files: string[], folder = rec
       'error',
       '-i',
       file,
-      ...words('-y -vn -ac 1 -ar 24000 -map_metadata -1'),
+      ...argsOf('-y -vn -ac 1 -ar 24000 -map_metadata -1'),
       master,
     ]);
     for (const name of readdirSync(dirname(master))) {

@@ -34,6 +34,8 @@ export interface Person {
   moustache?: boolean;
 }
 
+export const isYoung = ({ age }: Person) => age === 'child' || age === 'infant';
+
 const man: Build = { trunk: 1, limbs: 1, head: 1.06, girth: 1, shoulders: 1, bust: 0, belly: 0 };
 const woman: Build = {
   trunk: 0.94,

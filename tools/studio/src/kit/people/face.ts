@@ -5,7 +5,7 @@ import { bothSides, oval, roundedBox, sided, smooth, type Spot } from '../outlin
 import { tones } from '../palette';
 import { polygon, polyline, stroke } from '../svg';
 import { dot, type Frame, type Vec } from '../vector';
-import type { Person } from './cast';
+import { isYoung, type Person } from './cast';
 import type { Expression } from './pose';
 
 const EYE = '#2A2026';
@@ -101,7 +101,7 @@ export function drawFeatures(face: Marker, pen: number, person: Person, expressi
   return (
     bothSides(
       (side) =>
-        (person.feminine || age === 'infant' || age === 'child'
+        (person.feminine || isYoung(person)
           ? face.patch(oval([side * 4.5, -3.9], 1.4, 0.95), age === 'infant' ? '#E8606038' : '#E8606026')
           : '') +
         (age === 'senior'

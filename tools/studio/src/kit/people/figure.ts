@@ -61,9 +61,7 @@ function interlace(under: Arm, over: Arm): string {
   );
 }
 
-/**
- * One arm without its owner, reaching into a close-up from the given direction.
- */
+/** One arm without its owner, reaching into a close-up from the given direction. */
 export function drawReachingArm(
   camera: Camera,
   person: Person,

@@ -102,6 +102,11 @@ export const reachingFor =
     })(pose, person);
   };
 
+/** Points of a hand, in its own space, for `placing`. */
+export const HEEL: Vec = [0, 2, 2.4];
+export const PALM: Vec = [0, 6, 2];
+export const FIST: Vec = [0, 8, 2];
+
 /** A hand placed not by its wrist, but so that one of its own points lies on a target. */
 export const placing =
   (side: Side, own: Vec, target: Vec, hand: Omit<ArmPose, 'wrist'>): Gesture =>

@@ -8,7 +8,7 @@ import { paint } from '../paint';
 import { tones } from '../palette';
 import { surface, type Form, type Region } from '../surface';
 import { cos, sin } from '../vector';
-import type { Person } from './cast';
+import { isYoung, type Person } from './cast';
 import { BODY, trunkFrame, type Pose } from './pose';
 
 const SECTIONS: Section[] = [
@@ -78,7 +78,8 @@ function markerOn(camera: Camera, form: Form): Marker {
 export const chestMarker = (camera: Camera, person: Person, pose: Pose) =>
   markerOn(camera, trunkForm(person, pose));
 
-function anatomy(chest: Marker, { skin, build, age }: Person): string {
+function anatomy(chest: Marker, person: Person): string {
+  const { skin, build, age } = person;
   const navel = chest.line(
     [
       [-0.5, 14.6],
@@ -104,7 +105,7 @@ function anatomy(chest: Marker, { skin, build, age }: Person): string {
   const nipples = bothSides((side) =>
     chest.patch(oval([side * 9.4, age === 'infant' ? 39.5 : 36.4], 0.85, 0.75), `${skin.line}99`),
   );
-  if (age === 'infant' || age === 'child') return navel + nipples;
+  if (isYoung(person)) return navel + nipples;
   const muscle = (side: number) =>
     chest.line(
       sided(side, [

@@ -55,20 +55,17 @@ export function wetChest(chest: Marker, driedTo = -Infinity): string {
 
 export const PACEMAKER_SPOT: Spot = [9, 45.6];
 
-export const pacemakerLump = (chest: Marker, skin: Tone) => {
-  return (
-    chest.patch(oval([PACEMAKER_SPOT[0] + 0.4, PACEMAKER_SPOT[1] - 0.5], 2.8), skin.shade) +
-    chest.patch(oval(PACEMAKER_SPOT, 2.5), '#F6D2B2', skin.line) +
-    chest.line(
-      [
-        [6.8, 49.3],
-        [11.2, 49.3],
-      ],
-      skin.line,
-      0.8,
-    )
+export const pacemakerLump = (chest: Marker, skin: Tone) =>
+  chest.patch(oval([PACEMAKER_SPOT[0] + 0.4, PACEMAKER_SPOT[1] - 0.5], 2.8), skin.shade) +
+  chest.patch(oval(PACEMAKER_SPOT, 2.5), '#F6D2B2', skin.line) +
+  chest.line(
+    [
+      [6.8, 49.3],
+      [11.2, 49.3],
+    ],
+    skin.line,
+    0.8,
   );
-};
 
 export const PATCH_SPOT: Spot = [-6.6, 44];
 

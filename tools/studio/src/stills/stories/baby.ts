@@ -1,6 +1,6 @@
 import { baby, babyRescue, mother, pushingOnTable } from '../../film/baby';
 import { givingBreath } from '../../film/breaths';
-import { cannotBreathe, PALM } from '../../film/choking';
+import { cannotBreathe } from '../../film/choking';
 import { babyBackBlows, babyChestThrusts } from '../../film/choking-baby';
 import { speakerPhone } from '../../film/speaker-phone';
 import { view, type Camera } from '../../kit/camera';
@@ -10,6 +10,7 @@ import { drawFigure, drawForearm } from '../../kit/people/figure';
 import {
   feeling,
   lookingAt,
+  PALM,
   placing,
   raisedHand,
   reachingFor,
