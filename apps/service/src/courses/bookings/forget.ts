@@ -45,6 +45,7 @@ async function forget(context: Context, { find, first }: Forgetting): Promise<st
     await first?.(lock, ids);
     for (const some of chunk(ids, ROWS_PER_STATEMENT)) {
       await keepAgeTotals(lock, some);
+      // Not `updateBookings`, which would read every row back while bookings wait for the lock.
       await tx
         .updateTable('bookings')
         .set((row) => ({ ...NOBODY, forgottenAt: now, version: row('version', '+', 1) }))
